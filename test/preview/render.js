@@ -50,7 +50,7 @@ function sortTokens(tokens) {
     return { body: open[0], references, footnotes }
 }
 
-/** One parse and one pass from top to bottom, with no blocks, outline or caches. */
+/** One parse and one pass from top to bottom, with no blocks, cross references or caches. */
 export function renderWhole(source) {
     const { body, ...definitions } = sortTokens(parseBlocks(source, true).flatMap(({ tokens }) => tokens))
     const slugger = new Slugger()

@@ -64,7 +64,7 @@ md.renderer.renderInlineAsText = (tokens, ...rest) => renderAsText(tokens.map(fo
 
 /**
  * A block's HTML, not yet sanitised, and whether any of it `isRaw` HTML from the note.
- * `context` is the block's part of the outline. Elements get a `data-line` that counts from the block's first line.
+ * `context` is the block's part of the cross references. Elements get a `data-line` that counts from the block's first line.
  */
 export function renderBlock({ tokens, firstLine }, context, phrases) {
     const slugs = [...context.slugs]

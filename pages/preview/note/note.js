@@ -1,7 +1,7 @@
 import { ChangeSet, Text } from '@codemirror/state'
 import { FRONT_MATTER_LINES } from '../markdown/front-matter'
 import { renderBlock } from '../markdown/renderer'
-import { affectsOutline, createOutline } from './outline'
+import { affectsOthers, readCrossReferences } from './cross-references'
 import { passOnSlots, resplit } from './resplit'
 import { splitBlocks } from './split'
 import { createScope } from './tex-scope'
@@ -15,14 +15,14 @@ export function createNote(source) {
     let text = Text.of(source.split('\n'))
     let blocks = []
     let linesRead = 0
-    let outline = null
-    let isOutlineStale = true
+    let crossReferences = null
+    let areCrossReferencesStale = true
     let shown = null
     const firstScope = createScope()
 
     function replaceBlocks(from, to, fresh) {
         const old = blocks.slice(from, to)
-        isOutlineStale ||= old.some(affectsOutline) || fresh.some(affectsOutline)
+        areCrossReferencesStale ||= old.some(affectsOthers) || fresh.some(affectsOthers)
         if (old.length > 0) {
             passOnSlots(old, fresh)
             passOnSlots(old.flatMap((block) => block.footnotes), fresh.flatMap((block) => block.footnotes))
@@ -55,10 +55,10 @@ export function createNote(source) {
         replaceBlocks(change.from, change.to, change.fresh)
     }
 
-    function currentOutline() {
-        if (isOutlineStale) outline = createOutline(blocks, outline)
-        isOutlineStale = false
-        return outline
+    function currentCrossReferences() {
+        if (areCrossReferencesStale) crossReferences = readCrossReferences(blocks, crossReferences)
+        areCrossReferencesStale = false
+        return crossReferences
     }
 
     // A definition far below changes how the first screen reads.
@@ -70,11 +70,11 @@ export function createNote(source) {
         get lineCount() { return text.lines },
 
         /** A new object whenever an edit may have changed blocks that it did not touch. */
-        get outline() { return currentOutline() },
+        get crossReferences() { return currentCrossReferences() },
 
         /** What is shown, in order: the blocks that are more than definitions, then the footnotes. */
         get blocks() {
-            shown ??= blocks.filter((block) => block.tokens.length > 0).concat(currentOutline().footnotes)
+            shown ??= blocks.filter((block) => block.tokens.length > 0).concat(currentCrossReferences().footnotes)
             return shown
         },
 
@@ -93,8 +93,8 @@ export function createNote(source) {
             return text.lineAt(edits.at(-1)?.toB ?? 0).number - 1
         },
 
-        render: (block, phrases) => renderBlock(block, currentOutline().contextOf(block), phrases),
+        render: (block, phrases) => renderBlock(block, currentCrossReferences().contextOf(block), phrases),
 
-        scopeAt: (block) => currentOutline().scopeAt(block, firstScope)
+        scopeAt: (block) => currentCrossReferences().scopeAt(block, firstScope)
     }
 }

@@ -50,14 +50,14 @@ test('a long note is not read to its end for the first screen, unless it has def
     expect(createNote(`${paragraphs(5000)}[a]: /b`).linesRead).toBe(10_001)
 })
 
-test('an edit replaces only the block that it is in, and leaves the outline alone', () => {
+test('an edit replaces only the block that it is in, and leaves the cross references alone', () => {
     const source = `# Title\n\n${paragraphs(100)}`
     const note = createNote(source)
-    const [before, outline] = [note.blocks, note.outline]
+    const [before, crossReferences] = [note.blocks, note.crossReferences]
     edit(note, source, { from: source.indexOf('Paragraph 0'), insert: 'One more\nline. ' })
     expect(note.blocks.filter((block) => !before.includes(block))).toHaveLength(1)
     expect(note.blocks.map((block) => block.slot)).toEqual(before.map((block) => block.slot))
-    expect(note.outline).toBe(outline)
+    expect(note.crossReferences).toBe(crossReferences)
 })
 
 test('a macro inside an HTML comment serves nothing, and one after it does', () => {

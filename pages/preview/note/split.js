@@ -16,7 +16,7 @@ function mayReachOthers({ type, content }) {
 /**
  * - `line`: where the block starts in the note. `firstLine`: the same line as its tokens' `map` counts it.
  * - `isRestart`: parsing can start afresh here, whatever stands above.
- * - `links`, `footnotes`: what it defines. `reaches`: the outline must look inside.
+ * - `links`, `footnotes`: what it defines. `reaches`: it may have cross references.
  * - `rows`, `characters`: for a guess at its height.
  * - `slot`: the view's record of it, which passes to the block that replaces it.
  */

@@ -8,7 +8,7 @@ import { md } from '../markdown/parser'
  */
 export function targetOfAnchor(note, fragment) {
     note.readTo(Infinity)
-    const { anchors } = note.outline
+    const { anchors } = note.crossReferences
     const written = md.utils.lib.mdurl.decode(fragment, '').replace(ID_PREFIX, '')
     const name = [written, slug(written), slug(written.normalize('NFC')), slug(written.normalize('NFD'))].find((each) => anchors.has(each))
     if (name === undefined) return written === '' || written === 'top' ? { line: 0 } : null

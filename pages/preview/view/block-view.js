@@ -82,8 +82,8 @@ function restoreFolds(slot) {
  */
 export function updateBlock(shown, block, stamp, insert) {
     const { slot } = block
-    const { outline } = shown.note
-    const isCurrent = slot.element && slot.block === block && slot.outline === outline && slot.stamp === stamp
+    const { crossReferences } = shown.note
+    const isCurrent = slot.element && slot.block === block && slot.crossReferences === crossReferences && slot.stamp === stamp
     if (!isCurrent) {
         const rendered = shown.note.render(block, look.phrases)
         if (!slot.element || slot.html !== rendered.html) {
@@ -92,7 +92,7 @@ export function updateBlock(shown, block, stamp, insert) {
             else slot.element = next
             if (rendered.isRaw) restoreFolds(slot)
         }
-        Object.assign(slot, { block, outline, stamp, html: rendered.html })
+        Object.assign(slot, { block, crossReferences, stamp, html: rendered.html })
     }
     insert(slot.element)
     if (!isCurrent) fillWidgets(slot.element, shown, block)
@@ -101,5 +101,5 @@ export function updateBlock(shown, block, stamp, insert) {
 /** Takes a block's DOM away. Its height is remembered. */
 export function dropBlock(slot) {
     slot.element.remove()
-    Object.assign(slot, { element: null, block: null, outline: null, html: null })
+    Object.assign(slot, { element: null, block: null, crossReferences: null, html: null })
 }

@@ -8,7 +8,7 @@ const RAW_ANCHOR = /\s(?:id|name)\s*=\s*(?:"([^"]*)"|'([^']*)'|([^\s>]+))/gi
 const WORDS = new Set(['text', 'code_inline', 'formula'])
 const NO_MARKS = { slugs: [], calls: [] }
 
-export const affectsOutline = (block) => block.reaches || block.links.length > 0 || block.footnotes.length > 0
+export const affectsOthers = (block) => block.reaches || block.links.length > 0 || block.footnotes.length > 0
 
 function readFacts(block, definitions) {
     const facts = { headings: [], calls: [], anchors: [], formulas: [] }
@@ -46,17 +46,17 @@ function gatherDefinitions(blocks) {
     return { references, footnotes, labels: JSON.stringify([Object.keys(references), [...footnotes.keys()]]) }
 }
 
-/** Reads a note's blocks in order. Blocks that the `previous` outline has read are not parsed again. */
-export function createOutline(blocks, previous) {
-    const telling = blocks.filter(affectsOutline)
-    const definitions = gatherDefinitions(telling)
+/** Reads a note's blocks in order. Blocks that the `previous` result has read are not parsed again. */
+export function readCrossReferences(blocks, previous) {
+    const involved = blocks.filter(affectsOthers)
+    const definitions = gatherDefinitions(involved)
     // What a block's text means depends on which labels are defined, and on nothing else outside it.
     const factsOf = previous?.labels === definitions.labels ? previous.factsOf : new WeakMap()
     const slugger = new Slugger()
     const marks = new Map()
     const anchors = new Map()
     const called = new Map()
-    const queue = telling.filter((block) => block.reaches)
+    const queue = involved.filter((block) => block.reaches)
 
     function addAnchor(name, block) {
         if (!anchors.has(name)) anchors.set(name, block)
