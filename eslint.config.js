@@ -2,18 +2,30 @@ const stylistic = require('@stylistic/eslint-plugin')
 const expo = require('eslint-config-expo/flat')
 const globals = require('globals')
 const hermesRules = require('./scripts/hermes-rules.cjs')
+const layerRules = require('./scripts/layer-rules.cjs')
 
-const REACT_FREE = ['src/documents/**', 'src/folders/**', 'src/server/**', 'src/storage/**', 'pages/**']
+const formatting = stylistic.configs.customize({
+    indent: 4,
+    quotes: 'single',
+    semi: false,
+    jsx: true,
+    commaDangle: 'never',
+    braceStyle: '1tbs',
+    arrowParens: true,
+    quoteProps: 'as-needed'
+})
 
 module.exports = [
     { ignores: ['dist/', 'ios/', 'android/', '.expo/', 'pages/built/', 'test-results/'] },
     ...expo,
-    stylistic.configs.customize({ indent: 4, quotes: 'single', semi: false, jsx: true, commaDangle: 'never', braceStyle: '1tbs', arrowParens: true, quoteProps: 'as-needed' }),
+    formatting,
     {
         settings: { 'import/resolver': { typescript: { project: 'jsconfig.json' } } },
         rules: {
             '@stylistic/jsx-quotes': ['error', 'prefer-single'],
             '@stylistic/jsx-one-expression-per-line': 'off',
+            '@stylistic/max-len': ['warn', { code: 120 }],
+            'import/named': 'error',
             'import/no-unresolved': ['error', { ignore: ['/built/'] }],
             'import/namespace': 'off',
             'no-empty': 'error',
@@ -21,11 +33,15 @@ module.exports = [
             'prefer-const': 'error'
         }
     },
+    ...layerRules,
     {
-        files: REACT_FREE,
-        rules: { 'no-restricted-imports': ['error', { paths: ['react'], patterns: ['@/screens*', '@/components*', '@/hooks*', '@/context*'] }] }
+        files: ['app/**', 'markdown/**', 'modules/**', 'src/**'],
+        ignores: ['**/*.web.js', '**/*.test.js'],
+        rules: hermesRules
     },
-    { files: ['app/**', 'modules/**', 'src/**'], ignores: ['**/*.web.js', '**/*.test.js'], rules: hermesRules },
-    { files: ['*.js', 'scripts/**', 'desktop/**', 'e2e/**', 'bench/**', 'test/**'], languageOptions: { globals: globals.node } },
+    {
+        files: ['*.js', 'scripts/**', 'desktop/**', 'e2e/**', 'bench/**', 'test/**'],
+        languageOptions: { globals: globals.node }
+    },
     { files: ['**/*.test.js', 'test/**'], languageOptions: { globals: { ...globals.node, ...globals.jest } } }
 ]

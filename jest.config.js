@@ -1,7 +1,7 @@
 const expoPreset = require('jest-expo/jest-preset')
 
-const alias = { '^@/(.*)$': '<rootDir>/src/$1' }
-const roots = ['<rootDir>/src', '<rootDir>/pages', '<rootDir>/desktop', '<rootDir>/test']
+const alias = { '^@/(.*)$': '<rootDir>/src/$1', '^@markdown/(.*)$': '<rootDir>/markdown/$1' }
+const roots = ['src', 'markdown', 'pages', 'desktop', 'test'].map((folder) => `<rootDir>/${folder}`)
 
 // Packages that ship only ES modules, which Jest needs compiled.
 const ES_MODULES = ['github-slugger', 'mime', '@mdit']

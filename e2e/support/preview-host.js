@@ -2,7 +2,7 @@
 import { ChangeSet, Text } from '@codemirror/state'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import english from '@/translations/en.json'
-import { createPreviewSession } from '@/webview/preview-session'
+import { createPreviewSession } from '@/preview/session'
 
 const frame = document.querySelector('iframe')
 const heard = []

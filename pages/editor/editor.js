@@ -1,6 +1,6 @@
 import { EditorState, Transaction } from '@codemirror/state'
 import { EditorView } from '@codemirror/view'
-import { EDITOR_COMMAND, FROM_EDITOR } from '@/webview/editor-messages'
+import { EDITOR_COMMAND, FROM_EDITOR } from '@/editor/messages'
 import { COMMANDS } from './commands'
 import { Scroller, lineAt } from './scroller'
 import { countMatches, firstMatch, searchFor } from './search'

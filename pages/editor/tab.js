@@ -1,6 +1,6 @@
 import { isolateHistory } from '@codemirror/commands'
 import { Annotation, ChangeSet } from '@codemirror/state'
-import { FROM_EDITOR } from '@/webview/editor-messages'
+import { FROM_EDITOR } from '@/editor/messages'
 import { createState } from './state'
 
 /** Marks a change that the app made, and so need not hear of. */

@@ -3,7 +3,7 @@ import { AppState } from 'react-native'
 import { createDocuments } from '@/documents'
 import { platformParts } from '@/documents/platform'
 import { folderProvider } from '@/folders/provider'
-import { createInbox } from '@/utils/inbox'
+import { createInbox } from '@/inbox/inbox'
 import { buzzFor } from '@/utils/buzz'
 import { once } from '@/utils/once'
 

@@ -2,7 +2,7 @@ import { FAILURE, FolderError } from '@/folders/errors'
 import { attempt } from './failures'
 import { ACCESS_STATE, NOTICE } from './kinds'
 import { PROVIDER_WAIT_MS } from './limits'
-import { TIMED_OUT, within } from './timing'
+import { TIMED_OUT, within } from '@/utils/timing'
 
 const READS = ['list', 'stat', 'read']
 const WRITES = ['write', 'createFile', 'createFolder', 'move', 'remove']

@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { nameOf } from '@/folders/paths'
-import { decode } from './content'
+import { decode } from '@/text/content'
 import { MAX_FILE_BYTES } from './limits'
 
 /**

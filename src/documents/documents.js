@@ -59,6 +59,14 @@ export function createDocuments(parts) {
         subscribe: state.changes.listen,
         getSnapshot: () => state.snapshot,
         textOf: (tabId) => state.tab(tabId)?.content?.text ?? null,
+        positionOf(tabId) {
+            const { cursor = 0, scrollTop = 0 } = state.tab(tabId) ?? {}
+            return { cursor, scrollTop }
+        },
+        setPosition(tabId, position) {
+            Object.assign(state.tab(tabId) ?? {}, position)
+            drafts.keepRows()
+        },
         onText: core.texts.listen,
         onFiles: core.files.listen,
         start: () => launched ??= launch(core),

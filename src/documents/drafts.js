@@ -1,6 +1,6 @@
-import { encode } from './content'
+import { encode } from '@/text/content'
 import { createMirror } from './mirror'
-import { timestamp } from './timing'
+import { timestamp } from '@/utils/timing'
 
 /** Null unless the tab has unsaved text. A draft that is still on offer has no `content` here. */
 function draftOf(tab) {

@@ -1,6 +1,6 @@
-import { FROM_EDITOR } from '@/webview/editor-messages'
+import { FROM_EDITOR } from '@/editor/messages'
 import { EDITOR_WAIT_MS } from './limits'
-import { TIMED_OUT, within } from './timing'
+import { TIMED_OUT, within } from '@/utils/timing'
 
 /** Messages to one run of the editor page, and the requests that it has yet to answer. */
 export function createChannel(clock, post) {

@@ -1,6 +1,6 @@
 import { ChangeSet, Text } from '@codemirror/state'
-import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from '@/webview/editor-messages'
-import { changesBetween } from './difference'
+import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
+import { changesBetween } from '@/text/difference'
 import { createChannel } from './editor-channel'
 
 const isCount = (value) => Number.isInteger(value) && value >= 0

@@ -1,5 +1,5 @@
-import { FROM_EDITOR, TO_EDITOR } from '@/webview/editor-messages'
-import { changesBetween } from './difference'
+import { FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
+import { changesBetween } from '@/text/difference'
 import { EditorPage } from './editor-page'
 
 /** The editor as the rest of this folder sees it. Every call works whether or not a page is running. */

@@ -1,3 +1,3 @@
 export { createDocuments } from './documents'
-export { LANGUAGE, languageOf } from './language'
+export { ACCESS_STATE, TAB_STATUS, VIEW_MODE } from './kinds'
 export { SETTING_RULES } from './settings'

@@ -1,5 +1,5 @@
 import { FAILURE, failureOf } from '@/folders/errors'
-import { decode } from './content'
+import { decode } from '@/text/content'
 import { readUnlessCancelled } from './disk'
 import { attempt } from './failures'
 import { NOTICE, QUESTION, TAB_STATUS } from './kinds'

@@ -1,8 +1,8 @@
 import { nameOf } from '@/folders/paths'
-import { applyChanges } from './content'
-import { EndingHistory } from './ending-history'
+import { applyChanges } from '@/text/content'
+import { EndingHistory } from '@/text/ending-history'
 import { TAB_STATUS, VIEW_MODE } from './kinds'
-import { languageOf } from './language'
+import { languageOf } from '@/text/language'
 
 /** One open file: its text, and what is known of the file behind it. */
 export class Tab {

@@ -5,7 +5,7 @@ import { attempt } from './failures'
 import { ACCESS_STATE, NOTICE } from './kinds'
 import { withTabs } from './locks'
 import { closeTabs, refreshActive } from './tabs'
-import { timestamp } from './timing'
+import { timestamp } from '@/utils/timing'
 
 const failedNotice = (name = '') => ({ kind: NOTICE.actionFailed, name })
 

@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { foldName, joinPath, parentOf, segmentsOf } from '@/folders/paths'
-import { encode } from './content'
+import { encode } from '@/text/content'
 import { readVersion } from './disk'
 import { MAX_FILE_BYTES } from './limits'
 

@@ -1,5 +1,5 @@
 import { useEffect } from 'react'
-import { watchShortcuts } from '@/webview/shortcuts'
+import { watchShortcuts } from '@/utils/shortcuts'
 import { useLatest } from './use-latest'
 
 /** Hears the shortcuts that are pressed while focus is outside both frames. */

@@ -1,7 +1,7 @@
 import { useEffect, useImperativeHandle, useRef, useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { WebView } from 'react-native-webview'
-import { EDITOR_COMMAND, TO_EDITOR } from './editor-messages'
+import { EDITOR_COMMAND, TO_EDITOR } from '@/editor/messages'
 import { assetOfPage } from './page-assets'
 import { PageFailure } from './page-failure'
 import { useRevival } from './use-revival'

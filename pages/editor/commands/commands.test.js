@@ -1,6 +1,6 @@
 import { EditorSelection } from '@codemirror/state'
 import * as fc from 'fast-check'
-import { EDITOR_COMMAND } from '@/webview/editor-messages'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { createState, withSettings } from '../state'
 import { COMMANDS, enter } from '.'
 

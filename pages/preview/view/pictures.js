@@ -1,5 +1,5 @@
 // Pictures in the workspace come through the bridge, as data URLs. Others load as they would in a browser.
-import { FROM_PREVIEW } from '@/webview/preview-messages'
+import { FROM_PREVIEW } from '@/preview/messages'
 import { send } from '../../bridge'
 import { createCache } from './cache'
 import { createElement } from './dom'

@@ -1,4 +1,4 @@
-import { FROM_PREVIEW } from '@/webview/preview-messages'
+import { FROM_PREVIEW } from '@/preview/messages'
 import { send } from '../../bridge'
 
 /** The note's line for a diagram's error box, whose own line counts from the fence. */

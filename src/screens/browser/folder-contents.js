@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet } from 'react-native'
 import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, RegrantButton, Spinner } from '@/components'
 import { useListing } from '@/hooks'
-import { describeEntry, iconFor } from '@/utils/describe-entry'
+import { describeEntry, iconFor } from './describe-entry'
 
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()

@@ -4,7 +4,7 @@ import { useKeyboardState } from 'react-native-keyboard-controller'
 import { IconAction, Label, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
-import { EDITOR_COMMAND } from '@/webview/editor-messages'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { keepsFocus } from './keeps-focus'
 
 const HISTORY = ['undo', 'redo']

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { SPACE } from '@/constants'
 import { useDocumentsState, useLatest } from '@/hooks'
-import { tabLabels } from '@/utils/tab-labels'
+import { tabLabels } from './tab-labels'
 import { TabPill } from './tab-pill'
 
 const nodeIdOf = (tab) => `tab-${tab.id}`

@@ -2,7 +2,7 @@ import { useCallback, useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
 import { useDocuments, useDocumentsState } from '@/hooks'
-import { FROM_EDITOR, TO_EDITOR } from '@/webview/editor-messages'
+import { FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
 
 /** Joins the editor page to `documents`, which keeps its text, and to the settings. */
 export function useEditorPage({ onScroll, onShortcut }) {

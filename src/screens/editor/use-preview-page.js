@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { Linking } from 'react-native'
 import { useTheme } from 'react-native-paper'
 import { useDocuments, useDocumentsState, useInbox, useLatest } from '@/hooks'
-import { createPreviewSession } from '@/webview/preview-session'
+import { createPreviewSession } from '@/preview/session'
 
 /** Shows `tab`, or nothing, in the preview page, and feeds it the changes from `documents`. */
 export function usePreviewPage(tab, handlers) {

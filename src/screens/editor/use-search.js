@@ -1,5 +1,5 @@
 import { useEffect, useRef, useState } from 'react'
-import { EDITOR_COMMAND, TO_EDITOR } from '@/webview/editor-messages'
+import { EDITOR_COMMAND, TO_EDITOR } from '@/editor/messages'
 
 /** The search bar's state, kept in step with the editor page, which does the searching. It closes with its screen. */
 export function useSearch(editor, revealEditor, isFocused) {

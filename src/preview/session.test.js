@@ -1,7 +1,7 @@
 import { ChangeSet, Text } from '@codemirror/state'
 import { createMemoryFolder } from '@/folders/memory-folder'
-import { MAX_PICTURE_BYTES } from './preview-files'
-import { createPreviewSession } from './preview-session'
+import { MAX_PICTURE_BYTES } from './files'
+import { createPreviewSession } from './session'
 
 const LOOK = { theme: 'dark', fontSize: 14, phrases: {} }
 const settle = () => jest.advanceTimersByTimeAsync(0)

@@ -1,4 +1,4 @@
-import { TO_PREVIEW } from './preview-messages'
+import { TO_PREVIEW } from './messages'
 
 // The page keeps the latest notes parsed, so that going back to one costs no more than its edits.
 const MAX_HELD_NOTES = 20

@@ -1,4 +1,4 @@
-import { LANGUAGE, languageOf } from '@/documents'
+import { LANGUAGE, languageOf } from '@/text'
 import { extensionOf } from '@/folders/paths'
 
 const CODE = [LANGUAGE.html, LANGUAGE.css, LANGUAGE.js, LANGUAGE.json]

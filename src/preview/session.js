@@ -1,11 +1,11 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { nameOf, parentOf } from '@/folders/paths'
-import { findLinkedFile, outsideUrlOf, readPicture } from './preview-files'
-import { FROM_PREVIEW, isFromPreview, TO_PREVIEW } from './preview-messages'
-import { createHeldNotes } from './preview-notes'
+import { findLinkedFile, outsideUrlOf, readPicture } from './files'
+import { FROM_PREVIEW, isFromPreview, TO_PREVIEW } from './messages'
+import { createHeldNotes } from './notes'
 
 /** How long after the last keystroke the preview follows, in milliseconds. */
-const TYPING_PAUSE = 300
+export const TYPING_PAUSE = 300
 
 /** The app's side of the Markdown preview. It outlives the page, which the system may kill and start again. */
 export function createPreviewSession({ send, folderOf, onOpenFile, onOpenUrl, onGoToLine, onScroll, onShortcut, onFailure, typingPause = TYPING_PAUSE }) {

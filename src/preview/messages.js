@@ -1,7 +1,7 @@
 // What the app and the preview page say to each other. A message is `{ type, ...fields }`.
 // Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a fraction.
 // The page holds a few notes by `id`. `folder` is the relPath of a note's folder.
-import { APP_SHORTCUT } from './editor-messages'
+import { APP_SHORTCUT } from '@/utils/shortcuts'
 
 export const TO_PREVIEW = {
     /** `{ theme, fontSize, phrases }`. Comes before any note. */

@@ -60,6 +60,3 @@ export const EDITOR_COMMAND = Object.fromEntries([
     'undo', 'redo', 'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'link', 'formula', 'diagram',
     'indent', 'outdent', 'insert', 'nextMatch', 'previousMatch', 'focus', 'blur'
 ].map((name) => [name, name]))
-
-/** Shortcuts that the app carries out, wherever the keys are pressed. */
-export const APP_SHORTCUT = { save: 'save', search: 'search', nextMatch: 'nextMatch', previousMatch: 'previousMatch', switchMode: 'switchMode' }

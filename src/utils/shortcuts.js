@@ -1,4 +1,11 @@
-import { APP_SHORTCUT } from './editor-messages'
+/** Shortcuts that the app carries out, wherever the keys are pressed. */
+export const APP_SHORTCUT = {
+    save: 'save',
+    search: 'search',
+    nextMatch: 'nextMatch',
+    previousMatch: 'previousMatch',
+    switchMode: 'switchMode'
+}
 
 const PLAIN = { s: APP_SHORTCUT.save, f: APP_SHORTCUT.search, g: APP_SHORTCUT.nextMatch, e: APP_SHORTCUT.switchMode }
 const WITH_SHIFT = { g: APP_SHORTCUT.previousMatch }

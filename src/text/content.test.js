@@ -3,7 +3,7 @@ import * as fc from 'fast-check'
 import { Page } from '../../test/documents/page'
 import { applyChanges, decode, encode } from './content'
 import { changesBetween } from './difference'
-import { Tab } from './tab'
+import { Tab } from '@/documents/tab'
 
 const check = (...parts) => fc.assert(fc.property(...parts), { seed: 1, numRuns: 1000 })
 

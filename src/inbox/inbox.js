@@ -1,4 +1,4 @@
-import { createEmitter } from './emitter'
+import { createEmitter } from '@/utils/emitter'
 
 /** What `documents` has to say to the user: questions, which wait their turn, and the latest notice. */
 export function createInbox({ onEvent }) {
