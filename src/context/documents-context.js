@@ -6,6 +6,7 @@ import { folderProvider } from '@/folders/provider'
 import { createInbox } from '@/inbox/inbox'
 import { buzzFor } from '@/utils/buzz'
 import { once } from '@/utils/once'
+import { createFileLists } from '@/workspaces/files'
 
 export const DocumentsContext = createContext(null)
 
@@ -13,17 +14,19 @@ export const DocumentsContext = createContext(null)
 const getParts = once(() => {
     const inbox = createInbox({ onEvent: buzzFor })
     const documents = createDocuments({ ...platformParts, folderProvider, ask: inbox.ask, notify: inbox.notify })
-    return { inbox, documents }
+    const fileLists = createFileLists({ folderOf: documents.folderOf, onFiles: documents.onFiles })
+    return { inbox, documents, fileLists }
 })
 
 export function DocumentsProvider({ children }) {
     const parts = getParts()
 
     useEffect(() => {
-        const { documents } = parts
+        const { documents, fileLists } = parts
         documents.start()
         // iOS gives only `inactive` before the app switcher can kill the app, so that counts as leaving too.
         const watch = AppState.addEventListener('change', (state) => {
+            if (state === 'active') fileLists.refresh()
             if (state === 'active') documents.enterForeground()
             else documents.enterBackground()
         })

@@ -1,5 +1,6 @@
 export * from './use-back-button'
 export * from './use-documents'
+export * from './use-file-lists'
 export * from './use-inbox'
 export * from './use-keyboard-height'
 export * from './use-latest'

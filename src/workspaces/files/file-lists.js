@@ -1,0 +1,52 @@
+import { createEmitter } from '@/utils/emitter'
+import { findByName, findByPath, goesByName, missingTarget, pathsMeantBy } from '../links/resolve-link'
+import { createFileList } from './file-list'
+import { FileTree } from './file-tree'
+
+/** The one cached list of each workspace's files, which links and searches share. */
+export function createFileLists({ folderOf, onFiles }) {
+    const lists = new Map()
+    const changes = createEmitter()
+
+    function listOf(workspaceId) {
+        if (!lists.has(workspaceId)) lists.set(workspaceId, createFileList(folderOf(workspaceId)))
+        return lists.get(workspaceId)
+    }
+
+    onFiles(({ workspaceId, relPath }) => {
+        // Another workspace may hold the same file, by another path.
+        for (const id of [...lists.keys()]) {
+            if (id !== workspaceId) lists.delete(id)
+        }
+        lists.get(workspaceId)?.noteChange(relPath)
+        changes.emit()
+    })
+
+    return {
+        /** Calls back whenever an answer that was given may have changed. */
+        onChange: changes.listen,
+
+        /** Forgets everything, for when another app may have changed files. */
+        refresh() {
+            lists.clear()
+            changes.emit()
+        },
+
+        /** A workspace's FileTree. It also knows `relPaths`, even those in skipped folders. */
+        async treeOf(workspaceId, relPaths = []) {
+            const list = listOf(workspaceId)
+            const tree = await list.tree()
+            if (relPaths.length === 0) return tree
+            return new FileTree([...tree.listings, ...await list.listingsAlong(relPaths)], tree.isCut)
+        },
+
+        /** As `resolveLink`. Only a link that is found by name waits for the whole tree. */
+        async resolve(workspaceId, from, link) {
+            const list = listOf(workspaceId)
+            const near = new FileTree(await list.listingsAlong(['', ...pathsMeantBy(from, link)]))
+            const file = findByPath(near, from, link)
+                ?? (goesByName(near, link) ? findByName(await list.tree(), from, link) : null)
+            return file ? { file } : missingTarget(near, from, link)
+        }
+    }
+}

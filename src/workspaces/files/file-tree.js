@@ -1,0 +1,95 @@
+import { foldName, joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+
+const ROOT = { name: '', relPath: '', isDir: true }
+
+/** Folders that hold tools' files. They are listed only for a link that leads into them. */
+export const isSkippedFolder = (name) => name.startsWith('.') || name === 'node_modules'
+
+function groupByName(entries) {
+    const groups = new Map()
+    for (const entry of entries) {
+        const key = foldName(entry.name)
+        if (groups.has(key)) groups.get(key).push(entry)
+        else groups.set(key, [entry])
+    }
+    return groups
+}
+
+/** What one folder holds. Each entry is as `folder.list` gives it, with its `relPath`. */
+export class Listing {
+    #byName = null
+
+    /** `failure` is why the folder could not be listed. */
+    constructor(relPath, entries, failure = null) {
+        this.relPath = relPath
+        this.entries = entries.map((entry) => ({ ...entry, relPath: joinPath(relPath, entry.name) }))
+        this.failure = failure
+    }
+
+    /** The entry of exactly this name, or else one in another letter case or Unicode form. */
+    find(name) {
+        this.#byName ??= groupByName(this.entries)
+        const alike = this.#byName.get(foldName(name))
+        return alike?.find((entry) => entry.name === name) ?? alike?.[0] ?? null
+    }
+
+    get foldersToWalk() {
+        return this.entries.filter(({ isDir, name }) => isDir && !isSkippedFolder(name))
+    }
+}
+
+/** A workspace's files at one moment. It never changes. */
+export class FileTree {
+    #listings
+    #files = null
+    #byName = null
+
+    /** `isCut` says that the workspace has more than the listings hold. */
+    constructor(listings, isCut = false) {
+        this.#listings = new Map(listings.map((listing) => [listing.relPath, listing]))
+        this.isCut = isCut
+    }
+
+    /** The tree of some entries that have a `relPath`. The folders above them need not be given. */
+    static of(entries) {
+        const folders = new Map([['', new Map()]])
+        function add(entry) {
+            const parent = parentOf(entry.relPath)
+            if (!folders.has(parent)) {
+                folders.set(parent, new Map())
+                add({ relPath: parent, isDir: true })
+            }
+            folders.get(parent).set(entry.relPath, { ...entry, name: nameOf(entry.relPath) })
+        }
+        entries.forEach(add)
+        return new FileTree([...folders].map(([relPath, held]) => new Listing(relPath, [...held.values()])))
+    }
+
+    get listings() {
+        return [...this.#listings.values()]
+    }
+
+    /** Every file outside the skipped folders. */
+    get files() {
+        this.#files ??= this.listings
+            .filter(({ relPath }) => !segmentsOf(relPath).some(isSkippedFolder))
+            .flatMap(({ entries }) => entries.filter(({ isDir }) => !isDir))
+        return this.#files
+    }
+
+    /** The file or folder at a path, in any letter case or Unicode form. Null if there is none. */
+    at(relPath) {
+        let entry = ROOT
+        for (const name of segmentsOf(relPath)) {
+            entry = this.#listings.get(entry.relPath)?.find(name)
+            if (!entry) return null
+        }
+        return entry
+    }
+
+    /** Those of `files` that have this name, in any letter case or Unicode form. */
+    named(name) {
+        this.#byName ??= groupByName(this.files)
+        return this.#byName.get(foldName(name)) ?? []
+    }
+}

@@ -1,0 +1,1 @@
+export { anchorOf, resolveLink } from './resolve-link'

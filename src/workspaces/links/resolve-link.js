@@ -1,0 +1,132 @@
+// What a link means. The preview's taps, Linked from and Update links all ask here.
+// A link is `{ target, isWiki }`: an address as in `href` or `src`, or a wiki link's `note#heading`.
+// `from` is the relPath of the folder that holds the note.
+import { FAILURE } from '@/folders/errors'
+import { extensionOf, foldName, nameOf, parentOf, resolvePath, segmentsOf } from '@/folders/paths'
+
+const NOTE_ENDINGS = ['.md', '.markdown', '.mdx', '.qmd', '.Rmd']
+const FOLDER_PAGES = ['/README.md', '/index.md']
+const VAULT_SETTINGS = '.obsidian'
+
+const OTHER_PLACE = /^([a-z][a-z\d+.-]*:|\/\/)/i
+const ESCAPES = /(?:%[\da-f]{2})+/gi
+
+function decodeRun(escapes) {
+    try {
+        return decodeURIComponent(escapes)
+    } catch {
+        // These bytes are no UTF-8, so the percent signs belong to the name.
+        return escapes.replace(/%[0-7][\da-f]/gi, decodeURIComponent)
+    }
+}
+
+export const decodeAddress = (text) => text.replace(ESCAPES, decodeRun)
+
+/** A link's target without its `#heading` or `?query`. Empty for a link within its own note. */
+export function pathPartOf({ target, isWiki }) {
+    return isWiki ? target.replace(/#.*/s, '').trim() : target.replace(/[?#].*/s, '')
+}
+
+/** What follows the first `#`, as written. Undefined if there is none. */
+export const anchorOf = ({ target }) => /#(.*)/s.exec(target)?.[1]
+
+/** False for a link to the web, to another app or to its own note. */
+export function leadsToFile(link) {
+    return pathPartOf(link) !== '' && (link.isWiki || !OTHER_PLACE.test(link.target))
+}
+
+/** The path as its author most likely meant it. */
+export function plainPathOf(link) {
+    const path = pathPartOf(link)
+    return link.isWiki ? path : decodeAddress(path).replace(/\\/g, '/')
+}
+
+/** The paths that a link may spell, likeliest first. */
+function spellingsOf(link) {
+    const plain = plainPathOf(link)
+    const notes = NOTE_ENDINGS.map((ending) => plain + ending)
+    if (link.isWiki) return extensionOf(plain) ? [plain, ...notes] : [...notes, plain]
+
+    // A file's own name can hold `%20`, `#` or `?`.
+    const path = pathPartOf(link)
+    const literal = [decodeAddress(link.target), path, path.replace(/%25/g, '%')]
+    return [...new Set([plain, ...literal, ...notes, ...FOLDER_PAGES.map((page) => plain + page)])]
+}
+
+const isAnchored = (path) => /^\.{0,2}\//.test(path)
+
+/** The relPaths to try, likeliest first. A wiki link's `folder/note` starts at the root if it can. */
+export function pathsMeantBy(from, link) {
+    if (!leadsToFile(link)) return []
+    const plain = plainPathOf(link)
+    const startsAtRoot = link.isWiki && plain.includes('/') && !isAnchored(plain)
+    return (startsAtRoot ? ['', from] : [from])
+        .flatMap((start) => spellingsOf(link).map((spelling) => resolvePath(start, spelling)))
+        .filter((relPath) => relPath !== null)
+}
+
+export function findByPath(tree, from, link) {
+    for (const relPath of pathsMeantBy(from, link)) {
+        const entry = tree.at(relPath)
+        if (entry && !entry.isDir) return entry
+    }
+    return null
+}
+
+/** Wiki links are found anywhere by name. In an Obsidian vault, ordinary links are too. */
+export function goesByName(tree, link) {
+    if (!leadsToFile(link) || isAnchored(plainPathOf(link))) return false
+    return link.isWiki || tree.at(VAULT_SETTINGS) !== null
+}
+
+function stepsUp(from, relPath) {
+    const here = segmentsOf(from)
+    const there = segmentsOf(parentOf(relPath))
+    const fork = here.findIndex((name, depth) => name !== there[depth])
+    return fork < 0 ? 0 : here.length - fork
+}
+
+/** Nearest is fewest folders up from the note, and then fewest down. */
+export function findByName(tree, from, link) {
+    const found = spellingsOf(link).flatMap((spelling, likelihood) => {
+        const ending = foldName(`/${spelling}`)
+        return tree.named(nameOf(spelling))
+            .filter(({ relPath }) => foldName(`/${relPath}`).endsWith(ending))
+            .map((file) => ({
+                file,
+                likelihood,
+                up: stepsUp(from, file.relPath),
+                depth: segmentsOf(file.relPath).length,
+                isRespelt: Number(file.name !== nameOf(spelling))
+            }))
+    })
+    found.sort((a, b) => a.up - b.up
+        || a.depth - b.depth
+        || a.likelihood - b.likelihood
+        || a.isRespelt - b.isRespelt
+        || (a.file.relPath < b.file.relPath ? -1 : 1))
+    return found[0]?.file ?? null
+}
+
+/** Why a link finds no file, and the `relPath` at which one would be found. */
+export function missingTarget(tree, from, link) {
+    const [relPath] = pathsMeantBy(from, link)
+    const named = resolvePath(from, plainPathOf(link))
+    if (relPath === undefined || named === null) {
+        return { failure: FAILURE.outside, relPath: plainPathOf(link), isDir: false }
+    }
+    const folder = tree.at(named)
+    return folder?.isDir
+        ? { failure: FAILURE.notFound, relPath: folder.relPath, isDir: true }
+        : { failure: FAILURE.notFound, relPath, isDir: false }
+}
+
+/**
+ * Gives `{ file }`, the FileTree's entry, or `{ failure, relPath, isDir }`. An ordinary link may
+ * leave out `.md`, and a folder means its README or index. No link leaves the workspace.
+ */
+export function resolveLink(tree, from, link) {
+    const file = findByPath(tree, from, link)
+        ?? (goesByName(tree, link) ? findByName(tree, from, link) : null)
+    return file ? { file } : missingTarget(tree, from, link)
+}
