@@ -18,7 +18,8 @@ function takeSource(widget) {
     widget.replaceChildren()
 }
 
-function build(rendered) {
+/** A rendered block as an element whose widgets are still empty. */
+export function buildBlock(rendered) {
     const fragment = toFragment(rendered)
     holdPictures(fragment)
     // Bullets and quote bars go on the side where their text starts.
@@ -28,6 +29,13 @@ function build(rendered) {
     element.className = 'block'
     element.append(fragment)
     return element
+}
+
+/** The widgets in a built block, in order, each as `{ widget, kind, source }`. */
+export function widgetsIn(element) {
+    return [...element.querySelectorAll(WIDGETS)]
+        .filter((widget) => sources.has(widget))
+        .map((widget) => ({ widget, kind: widget.dataset.widget, source: sources.get(widget) }))
 }
 
 function keepWidget(current, next) {
@@ -87,7 +95,7 @@ export function updateBlock(shown, block, stamp, insert) {
     if (!isCurrent) {
         const rendered = shown.note.render(block, look.phrases)
         if (!slot.element || slot.html !== rendered.html) {
-            const next = build(rendered)
+            const next = buildBlock(rendered)
             if (slot.element) morphdom(slot.element, next, { childrenOnly: true, getNodeKey: () => undefined, onBeforeElUpdated: shouldMorph })
             else slot.element = next
             if (rendered.isRaw) restoreFolds(slot)

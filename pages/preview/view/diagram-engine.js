@@ -5,6 +5,7 @@ const TIME_LIMIT = 10_000
 
 let scriptUrl = null
 let worker = null
+let queue = Promise.resolve()
 
 /** Mermaid ships in the page as text, and is first evaluated here. */
 function startWorker() {
@@ -13,8 +14,7 @@ function startWorker() {
     return new Worker(scriptUrl)
 }
 
-/** Draws one diagram at a time. Gives `{ svg, width, paper }`, or `{ error, line }` with a line that counts from 1. */
-export function runMermaid(request) {
+function askWorker(request) {
     worker ??= startWorker()
     return new Promise((resolve) => {
         const timer = setTimeout(() => giveUp(look.phrases.diagramTooLarge), TIME_LIMIT)
@@ -31,4 +31,10 @@ export function runMermaid(request) {
         worker.onerror = ({ message }) => giveUp(message ?? look.phrases.diagramFailed)
         worker.postMessage(request)
     })
+}
+
+/** Draws one diagram at a time. Gives `{ svg, width, paper }`, or `{ error, line }` with a line that counts from 1. */
+export function runMermaid(request) {
+    queue = queue.then(() => askWorker(request))
+    return queue
 }

@@ -14,7 +14,7 @@ const waiting = new Set()
 let isDrawing = false
 let idsUsed = 0
 
-function showError(element, { error, line = 0 }) {
+export function showError(element, { error, line = 0 }) {
     const box = createElement('button', 'diagram-error', createElement('strong', '', look.phrases.diagramFailed), error)
     box.dataset.errorLine = line
     // A half-written diagram keeps its space, so that the text below stays still.
@@ -22,7 +22,8 @@ function showError(element, { error, line = 0 }) {
     element.replaceChildren(box)
 }
 
-function showDrawing(element, { svg, width, paper, boxes }) {
+/** `element` must be in the page, where formulas in labels find their places. */
+export function showDrawing(element, { svg, width, paper, boxes }) {
     const picture = createElement('div', 'drawing')
     picture.style.setProperty('--width', width)
     picture.style.background = paper
@@ -47,18 +48,27 @@ function cachedFor({ key, scope }) {
     return drawing?.boxes.length > 0 && drawing.macros !== scope.macros ? undefined : drawing
 }
 
+const requestFor = (source, scope, theme) => ({ key: `${theme}\n${source}`, source, theme, scope })
+
+/** A diagram as `showDrawing` takes it or, if it has no `svg`, as `showError` does. */
+export async function drawingOf(source, scope, theme) {
+    const request = requestFor(source, scope, theme)
+    const cached = cachedFor(request)
+    if (cached) return cached
+    const boxes = await measureFormulas(source, scope)
+    const drawing = { ...await runMermaid({ id: ID_MARK, source, theme, boxes }), boxes, macros: scope.macros }
+    drawings.set(request.key, drawing)
+    return drawing
+}
+
 async function drawWaiting() {
     for (const element of waiting) {
         waiting.delete(element)
         if (!element.isConnected) continue
         const request = wanted.get(element)
-        const { key, source, theme, scope } = request
-        if (!cachedFor(request)) {
-            const boxes = await measureFormulas(source, scope)
-            drawings.set(key, { ...await runMermaid({ id: ID_MARK, source, theme, boxes }), boxes, macros: scope.macros })
-        }
+        const drawing = await drawingOf(request.source, request.scope, request.theme)
         if (wanted.get(element) !== request || !element.isConnected) continue
-        show(element, drawings.get(key))
+        show(element, drawing)
         // As a picture does, so that the viewport makes room at once.
         element.dispatchEvent(new Event('load'))
     }
@@ -67,7 +77,7 @@ async function drawWaiting() {
 
 /** Draws a diagram that is in the page, unless it is drawn already. The old drawing stays until the new one is ready. */
 export function updateDiagram(element, source, scope) {
-    const request = { key: `${look.theme}\n${source}`, source, theme: look.theme, scope }
+    const request = requestFor(source, scope, look.theme)
     const current = wanted.get(element)
     if (current?.key === request.key && (current.scope.macros === scope.macros || !source.includes('$$'))) return
     wanted.set(element, request)
