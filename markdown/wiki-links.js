@@ -1,0 +1,39 @@
+// A name starts with no space or colon, so that `[[ -f x ]]` and `[[:alpha:]]` stay text.
+const WIKI_LINK = /(!?)\[\[(?![\s:|])([^[\]\n]{1,1000})\]\](?!\()/y
+// Code such as `rows[[1]]` or `table[["a"]]`.
+const INDEX = /^[\d"']/
+const ENDS_NAME_IN_CODE = /[A-Za-z\d)]/
+// Within a table the bar is written `\|`.
+const BAR = /\\?\|/
+
+/**
+ * The `[[name#anchor|label]]` or `![[…]]` that starts at `at`, or null.
+ * It comes as `{ from, to, isEmbed, name, nameFrom, nameTo, anchor, label }`.
+ * `name` is empty in a link within the note. `anchor` and `label` may be undefined.
+ */
+export function wikiLinkAt(text, at) {
+    WIKI_LINK.lastIndex = at
+    const match = WIKI_LINK.exec(text)
+    if (!match) return null
+    const [whole, bang, inside] = match
+    const before = bang || (text[at - 1] ?? '')
+    if (before === '[' || (INDEX.test(inside) && ENDS_NAME_IN_CODE.test(before))) return null
+
+    const [target, ...labels] = inside.split(BAR)
+    const [writtenName, ...anchors] = target.split('#')
+    const name = writtenName.trimEnd()
+    const anchor = anchors.join('#').trim() || undefined
+    if (!name && !anchor) return null
+
+    const nameFrom = at + bang.length + '[['.length
+    return {
+        from: at,
+        to: at + whole.length,
+        isEmbed: bang !== '',
+        name,
+        nameFrom,
+        nameTo: nameFrom + name.length,
+        anchor,
+        label: labels.join('|').trim() || undefined
+    }
+}
