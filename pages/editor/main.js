@@ -9,17 +9,11 @@ import { Editor } from './editor'
 const editor = new Editor(document.querySelector('main'), send)
 
 listen({
+    ...editor.tabs.handlers,
     [TO_EDITOR.configure](settings) {
         applyLook(settings)
         editor.configure(settings)
     },
-    [TO_EDITOR.open]: (file) => editor.open(file),
-    [TO_EDITOR.show]: ({ tabId }) => editor.show(tabId),
-    [TO_EDITOR.close]: ({ tabId }) => editor.close(tabId),
-    [TO_EDITOR.setLanguage]: ({ tabId, language }) => editor.setLanguage(tabId, language),
-    [TO_EDITOR.replace]: ({ requestId, ...edit }) => send(FROM_EDITOR.answer, { requestId, applied: editor.replace(edit) }),
-    [TO_EDITOR.collect]: ({ requestId }) => send(FROM_EDITOR.answer, { requestId, revisions: editor.collect() }),
-    [TO_EDITOR.resend]: ({ tabId }) => editor.resend(tabId),
     [TO_EDITOR.command]: ({ name, text }) => editor.run(name, text),
     [TO_EDITOR.search]: (search) => editor.search(search),
     [TO_EDITOR.scrollTo]: ({ line }) => editor.scrollTo(line),

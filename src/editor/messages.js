@@ -52,6 +52,8 @@ export const FROM_EDITOR = {
     scrolled: 'scrolled',
     /** `{ current, total }`. `current` counts from 1, and is 0 when no match is selected. Sent after `search`, and when either changes. */
     matches: 'matches',
+    /** `{ kind }`, one of CONTEXT or null: what the caret is in. Sent when that changes. */
+    context: 'context',
     /** `{ name }`, one of APP_SHORTCUT. */
     shortcut: 'shortcut'
 }
@@ -60,3 +62,6 @@ export const EDITOR_COMMAND = Object.fromEntries([
     'undo', 'redo', 'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'link', 'formula', 'diagram',
     'indent', 'outdent', 'insert', 'nextMatch', 'previousMatch', 'focus', 'blur'
 ].map((name) => [name, name]))
+
+/** The parts of a note that have rules of their own. */
+export const CONTEXT = { formula: 'formula', diagram: 'diagram', table: 'table', code: 'code' }

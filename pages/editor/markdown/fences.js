@@ -76,3 +76,5 @@ export function fenceAt(state, position) {
     })
     return found
 }
+
+export const isMarkdown = (state) => state.field(fences, false) !== undefined

@@ -20,6 +20,6 @@ function frontMatterMarks(text) {
 
 export const highlighting = visibleMarks((view) => {
     const frontMatter = readFrontMatter(view.state.doc)
-    const parse = (from, to) => parseAround(view.state, from, to, frontMatter.length)
+    const parse = (from, to) => parseAround(view.state, from, to, { earliest: frontMatter.length })
     return Decoration.set([...frontMatterMarks(frontMatter), ...screenTokens(view, parse, frontMatter.length)], true)
 })

@@ -11,4 +11,5 @@ const keyboard = EditorView.contentAttributes.of(({ state }) => {
 
 export const markdown = [fences, highlighting, keyboard]
 
-export const isMarkdown = (state) => state.field(fences, false) !== undefined
+export { contextAt } from './context'
+export { isMarkdown } from './fences'

@@ -26,7 +26,7 @@ const parser = commonmark.configure([GFM, math, parseCode({
     htmlParser: CODE_LANGUAGES.html.parser.configure({ dialect: 'noMatch' })
 })])
 
-function blockStart(doc, position) {
+export function blockStart(doc, position) {
     let line = doc.lineAt(position)
     while (line.number > 1) {
         const above = doc.line(line.number - 1)
@@ -47,14 +47,15 @@ function blockEnd(doc, position) {
 }
 
 /**
- * Parses the blocks around a range, but nothing before `earliest`.
+ * Parses the blocks around a range, but nothing before `earliest`, and as if `typed` stood at `to`.
  * A position in `tree` plus `offset` is a position in the note.
  */
-export function parseAround(state, from, to, earliest = 0) {
+export function parseAround(state, from, to, { earliest = 0, typed = '' } = {}) {
     const start = Math.max(earliest, blockStart(state.doc, from))
     const fence = fenceAt(state, start)
     const lead = fence && fence.from < start ? `${fence.marker}${fence.info}\n` : ''
-    const tree = parser.parse(lead + state.sliceDoc(start, blockEnd(state.doc, to)))
+    const text = state.sliceDoc(start, to) + typed + state.sliceDoc(to, blockEnd(state.doc, to))
+    const tree = parser.parse(lead + text)
     return { tree, offset: start - lead.length }
 }
 
@@ -78,4 +79,21 @@ export function nodeFinder(state, from, to) {
         })
         return found
     }
+}
+
+/**
+ * The nodes that a letter typed at a position would be in, innermost first, each as `{ name, from, to, marks }`.
+ * That finds what is half written too, such as `$a + $` or `****`, which are plain text until the next key.
+ */
+export function nodesOnTyping(state, position, typed = 'x') {
+    if (state.doc.lineAt(position).length > LONG_LINE) return []
+    const { tree, offset } = parseAround(state, position, position, { typed })
+    const inNote = (at) => at + offset - Math.max(0, Math.min(typed.length, at + offset - position))
+    const place = (node) => ({ from: inNote(node.from), to: inNote(node.to) })
+    const nodes = []
+    for (let node = tree.resolve(position - offset, 1); node; node = node.parent) {
+        const marks = node.firstChild ? node.getChildren(node.firstChild.name).map(place) : []
+        nodes.push({ name: node.name, ...place(node), marks })
+    }
+    return nodes
 }

@@ -1,13 +1,4 @@
-const LETTER_WITH_MARKS = /\P{M}\p{M}*|\p{M}+/gu
-const NO_ACCENT_FOLLOWS = '(?![\\u0300-\\u036f])'
-
-const escape = (text) => text.replace(/[\\^$.*+?()[\]{}|/]/g, '\\$&')
-
-/** An accent can be part of its letter or follow it. Both look the same, so both are found. */
-function inEitherForm(letter) {
-    const forms = new Set([letter, letter.normalize('NFC'), letter.normalize('NFD')])
-    return `(?:${[...forms].map(escape).join('|')})`
-}
+import { searchPattern } from '@/text/search-pattern'
 
 /**
  * Finds literal text, within lines, in a CodeMirror `Text`. That is a tree of whole lines whose
@@ -17,9 +8,8 @@ export class Matcher {
     #counts = new WeakMap()
     #places = new WeakMap()
 
-    constructor({ query, caseSensitive }) {
-        const source = query.replace(LETTER_WITH_MARKS, inEitherForm) + NO_ACCENT_FOLLOWS
-        this.pattern = new RegExp(source, caseSensitive ? 'gu' : 'giu')
+    constructor(search) {
+        this.pattern = searchPattern(search)
     }
 
     count(text) {

@@ -1,0 +1,35 @@
+import { start } from '../../../test/editor/marked-text'
+import { contextAt } from './context'
+
+test.each([
+    ['so $x‸^2$ is', 'formula', '$x^2$'],
+    ['so $‸$ is', 'formula', '$$'],
+    ['$‸$', 'formula', '$$'],
+    ['so $a + ‸$ is', 'formula', '$a + $'],
+    ['so $\\al‸', 'formula', '$\\al'],
+    ['so $a +\nb‸$', 'formula', '$a +\nb$'],
+    ['so \\(a‸\\)', 'formula', '\\(a\\)'],
+    ['a\n\n$$\n‸\n$$\nb', 'formula', '$$\n\n$$'],
+    ['> $$\n> x‸\n> $$', 'formula', '$$\n> x\n> $$'],
+    ['```math\nx‸\n```', 'formula', '```math\nx\n```'],
+    ['```Mermaid\npie‸\n```\na', 'diagram', '```Mermaid\npie\n```'],
+    ['```\n$x‸$\n```', 'code', '```\n$x$\n```'],
+    ['x | y\n| a‸ |\n| - |\n| 1 |\n\n| 2 |', 'table', '| a |\n| - |\n| 1 |'],
+    ['a | b\n:-|-:\n1 | 2\n3 | ‸4', 'table', 'a | b\n:-|-:\n1 | 2\n3 | 4'],
+    ['| a |\n| - |\n| $x‸$ |', 'formula', '$x$']
+])('in %j the caret is in a %s', (text, kind, source) => {
+    const state = start(text)
+    const context = contextAt(state)
+    expect([context.kind, state.sliceDoc(context.from, context.to)]).toEqual([kind, source])
+})
+
+test.each([
+    'plain‸', '$x$‸', '‸$x$', '$a$ and‸ $b$', 'from $5 to‸ $6', 'in $HOME_DIR‸', '`$x‸$`', '$$\nx\n$$‸',
+    '```\na\n```‸', '~~‸~~', 'a | b‸', '| a |\n| - |\n\n| b‸ |'
+])('in %j the caret is in nothing', (text) => {
+    expect(contextAt(start(text))).toBeNull()
+})
+
+test('a code file has no contexts', () => {
+    expect(contextAt(start('$x‸$', { language: 'js' }))).toBeNull()
+})

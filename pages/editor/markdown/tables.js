@@ -1,0 +1,38 @@
+// Reads a table from its lines, with no parser, so that one of any length costs little.
+import { readMargin } from './lines'
+
+const DELIMITER_ROW = /^[ \t>]*(?:\|[ \t]*)?:?-+:?[ \t]*(?:\|[ \t]*:?-+:?[ \t]*)*(?:\|[ \t]*)?$/
+const PIPE_OR_ESCAPE = /\\.|\|/g
+
+/** The lines with a pipe that follow one another from `from` towards `to`, which may lie before it. */
+function* pipedLines(doc, from, to) {
+    const cursor = doc.iterRange(from, to)
+    for (cursor.next(); !cursor.done; cursor.next()) {
+        if (!cursor.lineBreak || !cursor.next().value.includes('|')) return
+        yield cursor.value
+    }
+}
+
+/** The table that has this line as a row, as `{ from, to }`, or null. */
+export function tableAt({ doc }, line) {
+    if (!line.text.includes('|')) return null
+    const above = [...pipedLines(doc, line.from, 0)].reverse()
+    const rows = [...above, line.text, ...pipedLines(doc, line.to, doc.length)]
+    const header = rows.findIndex((text, index) => index > 0 && DELIMITER_ROW.test(text)) - 1
+    if (header < 0 || header > above.length) return null
+    const first = line.number - above.length
+    return { from: doc.line(first + header).from, to: doc.line(first + rows.length - 1).to }
+}
+
+/** The ranges between a row's pipes. The first and the last pipe may be left out. */
+export function cellsOf(line) {
+    const { itemTo } = readMargin(line)
+    const pipes = [...line.text.matchAll(PIPE_OR_ESCAPE)].filter(([text]) => text === '|')
+    const edges = [itemTo - 1, ...pipes.map(({ index }) => line.from + index), line.to]
+    const cells = edges.slice(1).map((to, index) => ({ from: edges[index] + 1, to }))
+    const isOutside = ({ from, to }, index) => {
+        const isAtEnd = index === 0 || index === cells.length - 1
+        return isAtEnd && line.text.slice(from - line.from, to - line.from).trim() === ''
+    }
+    return cells.filter((cell, index) => !isOutside(cell, index))
+}

@@ -1,0 +1,83 @@
+import { FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
+import { withLanguage } from './state'
+import { Tab } from './tab'
+
+/**
+ * The page's open tabs, and its side of the protocol that keeps their text. It needs no DOM.
+ * `screen` draws the shown tab: `isComposing()`, `willLeave(tab)`, `show(tab)` and `update(transactions)`.
+ */
+export class OpenTabs {
+    byId = new Map()
+    shown = null
+
+    constructor(send, screen) {
+        this.send = send
+        this.screen = screen
+    }
+
+    /** For each type of TO_EDITOR that is about tabs, the function that takes its message. */
+    get handlers() {
+        const answer = (requestId, fields) => this.send(FROM_EDITOR.answer, { requestId, ...fields })
+        return {
+            [TO_EDITOR.open]: (file) => this.#open(file),
+            [TO_EDITOR.show]: ({ tabId }) => this.#show(tabId),
+            [TO_EDITOR.close]: ({ tabId }) => this.#close(tabId),
+            [TO_EDITOR.setLanguage]: ({ tabId, language }) => this.#setLanguage(tabId, language),
+            [TO_EDITOR.replace]: ({ requestId, ...edit }) => answer(requestId, { applied: this.#replace(edit) }),
+            [TO_EDITOR.collect]: ({ requestId }) => answer(requestId, { revisions: this.#collect() }),
+            [TO_EDITOR.resend]: ({ tabId }) => this.byId.get(tabId)?.sendWhole()
+        }
+    }
+
+    /** Takes transactions that were made for the shown tab. */
+    apply(transactions) {
+        for (const transaction of transactions) this.shown?.accept(transaction)
+        this.screen.update(transactions)
+    }
+
+    #open(file) {
+        const old = this.byId.get(file.tabId)
+        this.byId.set(file.tabId, new Tab(file, this.send))
+        if (old === this.shown) this.#show(file.tabId)
+    }
+
+    #show(tabId) {
+        const tab = this.byId.get(tabId) ?? null
+        if (tab === this.shown) return
+        this.screen.willLeave(this.shown)
+        this.shown?.sendPosition()
+        this.shown = tab
+        this.screen.show(tab)
+    }
+
+    #close(tabId) {
+        if (this.byId.get(tabId) === this.shown) this.#show(null)
+        this.byId.delete(tabId)
+    }
+
+    #setLanguage(tabId, language) {
+        const tab = this.byId.get(tabId)
+        if (tab) this.#applyIn(tab, tab.state.update({ effects: withLanguage(language, tab.state) }))
+    }
+
+    #replace({ tabId, changes, ...version }) {
+        const tab = this.byId.get(tabId)
+        if (!tab?.isAt(version) || (tab === this.shown && this.screen.isComposing())) return false
+        const transaction = tab.replacement(changes)
+        // The app counts a revision even for changes that change nothing.
+        if (!transaction.docChanged) tab.revision += 1
+        this.#applyIn(tab, transaction)
+        return true
+    }
+
+    #collect() {
+        this.shown?.sendPosition()
+        const versions = [...this.byId].map(([tabId, { ids, revision }]) => [tabId, { loadId: ids.loadId, revision }])
+        return Object.fromEntries(versions)
+    }
+
+    #applyIn(tab, transaction) {
+        if (tab === this.shown) this.apply([transaction])
+        else tab.accept(transaction)
+    }
+}
