@@ -5,7 +5,7 @@ import { build } from 'esbuild'
 import { FOLDER_CONTRACT } from '../test/folders/contract'
 
 const ADDRESS = 'http://127.0.0.1/'
-const CALLS = ['list', 'stat', 'read', 'write', 'createFile', 'createFolder', 'move', 'remove']
+const CALLS = ['list', 'stat', 'read', 'readMany', 'write', 'createFile', 'createFolder', 'move', 'remove']
 
 let script
 
@@ -50,8 +50,8 @@ test('a browser folder keeps the contract of every folder', async ({ page }) => 
 test('a bookmark outlives a reload, and the release of its twin', async ({ page }) => {
     const [first, again, other] = [await pick(page, 'Notes'), await pick(page, 'Notes'), await pick(page, 'Other')]
     await page.reload()
-    expect(await provider(page, 'isSame', first, again)).toBe(true)
-    expect(await provider(page, 'isSame', first, other)).toBe(false)
+    expect(await provider(page, 'locate', first, again)).toBe('')
+    expect(await provider(page, 'locate', first, other)).toBeNull()
     await provider(page, 'release', again)
     expect(await provider(page, 'renew', first)).toBe(first)
     await expect(provider(page, 'renew', again)).rejects.toThrow('stale')

@@ -2,7 +2,9 @@ import { Directory, File, Paths } from 'expo-file-system'
 import { Platform } from 'react-native'
 import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
-import { parentOf, segmentsOf } from './paths'
+import { joinPath, parentOf, segmentsOf } from './paths'
+import { readEach } from './read-each'
+import { sha1 } from './sha1'
 
 // expo-file-system's errors have no kind, so only a full disk is told by its words. The rest is checked beforehand.
 const kindOf = (error) => /ENOSPC|enough space|out of space/i.test(error.message) ? FAILURE.noSpace : FAILURE.failed
@@ -14,10 +16,12 @@ function entryOf(item) {
     return { name, isDir: false, size: item.size, modifiedAt: new Date(item.modificationTime).toISOString() }
 }
 
+// Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses the URI.
+export const documentsUriOf = (relPath) => Paths.document.uri + segmentsOf(relPath).map(encodeURIComponent).join('/')
+
 /** The file-access interface over a folder in the app's own documents, which is made when it is missing. */
 export function createAppFolder(name) {
-    // Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses the URI.
-    const uriOf = (relPath) => Paths.document.uri + [name, ...segmentsOf(relPath)].map(encodeURIComponent).join('/')
+    const uriOf = (relPath) => documentsUriOf(joinPath(name, relPath))
 
     function itemAt(relPath) {
         new Directory(uriOf('')).create({ idempotent: true })
@@ -39,24 +43,34 @@ export function createAppFolder(name) {
         return uriOf(relPath)
     }
 
+    function read(relPath, start, end = Infinity) {
+        const handle = need(relPath, File).open()
+        try {
+            const length = Math.min(end, handle.size) - start
+            if (length <= 0) return new Uint8Array()
+            handle.offset = start
+            return handle.readBytes(length)
+        } finally {
+            handle.close()
+        }
+    }
+
     return createFolder({
         list: (relPath) => need(relPath, Directory).list().map(entryOf),
 
         stat: (relPath) => entryOf(need(relPath)),
 
-        read(relPath, start, end = Infinity) {
-            const handle = need(relPath, File).open()
-            try {
-                const length = Math.min(end, handle.size) - start
-                if (length <= 0) return new Uint8Array()
-                handle.offset = start
-                return handle.readBytes(length)
-            } finally {
-                handle.close()
-            }
-        },
+        read,
 
-        write: (relPath, bytes) => need(relPath, File).write(bytes),
+        readMany: (relPaths, { maxBytes }) => readEach(read, relPaths, maxBytes),
+
+        async write(relPath, bytes, { expectedHash, allowInPlace }) {
+            const isChanged = expectedHash && await sha1(read(relPath, 0)) !== expectedHash
+            if (isChanged) throw new FolderError(FAILURE.changed, relPath)
+            const file = need(relPath, File)
+            if (!allowInPlace) throw new FolderError(FAILURE.notAtomic, relPath)
+            file.write(bytes)
+        },
 
         createFile: (relPath) => new File(freeUri(relPath)).create(),
 
@@ -64,7 +78,7 @@ export function createAppFolder(name) {
 
         move(from, to) {
             const item = need(from)
-            item.move(item instanceof Directory ? new Directory(freeUri(to)) : new File(freeUri(to)))
+            return item.move(item instanceof Directory ? new Directory(freeUri(to)) : new File(freeUri(to)))
         },
 
         remove: (relPath) => need(relPath).delete()

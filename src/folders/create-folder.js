@@ -4,8 +4,11 @@ import { foldName, isWithin, parentOf } from './paths'
 const isPlainName = (name) => name !== '' && name !== '.' && name !== '..' && !name.includes('\0')
 
 function needInside(relPath) {
-    if (relPath !== '' && !relPath.split('/').every(isPlainName)) throw new FolderError(FAILURE.outside, relPath)
+    const isInside = relPath === '' || relPath.split('/').every(isPlainName)
+    if (!isInside) throw new FolderError(FAILURE.outside, relPath)
 }
+
+const withoutMark = (result) => result.text?.startsWith('\ufeff') ? { text: result.text.slice(1) } : result
 
 /**
  * The file-access interface, made of a platform's bare `calls` and the rules that all platforms share.
@@ -53,8 +56,23 @@ export function createFolder(calls, kindOf) {
         return calls.remove(relPath)
     }
 
+    const readBatch = guarded((_, relPaths, options) => calls.readMany(relPaths, options))
+
+    async function readMany(relPaths, { maxBytes, allowDownload = false }) {
+        relPaths.forEach(needInside)
+        const results = await readBatch('', relPaths, { maxBytes, allowDownload })
+        return results.map(withoutMark)
+    }
+
+    function write(relPath, bytes, { expectedHash = null, allowInPlace = false } = {}) {
+        return calls.write(relPath, bytes, { expectedHash, allowInPlace })
+    }
+
     return {
-        /** A folder's children as `{ name, isDir, size, modifiedAt }`, in no order. `modifiedAt` is null when unknown. */
+        /**
+         * A folder's children as `{ name, isDir, size, modifiedAt }`, in no order. `modifiedAt` is null when
+         * unknown. A file that is in a cloud, and not known to be on the device too, has `needsDownload: true`.
+         */
         list: guarded(calls.list),
 
         /** One entry, without reading it. */
@@ -63,8 +81,20 @@ export function createFolder(calls, kindOf) {
         /** A file's bytes, or those from `start` up to but not including `end`. */
         read: guarded((relPath, { start = 0, end } = {}) => calls.read(relPath, start, end)),
 
-        /** Replaces all of an existing file's bytes. Not atomic on Android, nor in a phone's sample folder. */
-        write: guarded(calls.write),
+        /**
+         * Reads files as text in one go, and gives `{ text }` or `{ failure }` for each, in order. A text has no
+         * byte-order mark. A file over `maxBytes` is `tooLarge`, and one that `needsDownload` is `notDownloaded`
+         * unless `allowDownload` is set. The call itself fails only when the whole folder cannot be reached.
+         */
+        readMany,
+
+        /**
+         * Replaces all of an existing file's bytes, atomically. The file is left untouched, and the call fails:
+         * - as `changed`, if `expectedHash` is given and is not the SHA-1 of the file's bytes;
+         * - as `notAtomic`, if it can only be written in place and `allowInPlace` is not set. That is so on
+         *   Android, in a phone's sample folder and on some drives. A crash there leaves a start of the new bytes.
+         */
+        write: guarded(write),
 
         /** Makes an empty file in an existing folder. Never replaces. */
         createFile: creating(calls.createFile),

@@ -14,6 +14,10 @@ export const FAILURE = {
     binary: 'binary',
     tooLarge: 'tooLarge',
     notWritten: 'notWritten',
+    changed: 'changed',
+    notAtomic: 'notAtomic',
+    notDownloaded: 'notDownloaded',
+    sameName: 'sameName',
     noPicker: 'noPicker',
     failed: 'failed'
 }

@@ -1,20 +1,29 @@
+import { createHash } from 'node:crypto'
 import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
 import { isWithin, nameOf, parentOf } from './paths'
+import { readEach } from './read-each'
 
-/** The file-access interface (see create-folder.js), in memory. `files` maps a relPath to its bytes or its text. */
-export function createMemoryFolder(files = {}) {
+const sha1 = (bytes) => createHash('sha1').update(bytes).digest('hex')
+
+/**
+ * The file-access interface (see create-folder.js) in memory, for tests. `files` maps a relPath to its bytes
+ * or its text. `isAtomic` is asked at each write, and `isInCloud` marks files that are not downloaded.
+ */
+export function createMemoryFolder(files = {}, { isAtomic = () => true, isInCloud = () => false } = {}) {
     const items = new Map()
     const put = (relPath, bytes) => items.set(relPath, { bytes, modifiedAt: new Date().toISOString() })
 
     function entryAt(relPath) {
         const { bytes, modifiedAt } = items.get(relPath)
-        return { name: nameOf(relPath), isDir: !bytes, size: bytes?.length ?? 0, modifiedAt }
+        const entry = { name: nameOf(relPath), isDir: !bytes, size: bytes?.length ?? 0, modifiedAt }
+        return bytes && isInCloud(relPath) ? { ...entry, needsDownload: true } : entry
     }
 
     function need(relPath, isDir) {
         const item = items.get(relPath)
-        if (!item || (isDir !== undefined && isDir !== !item.bytes)) throw new FolderError(FAILURE.notFound, relPath)
+        const isRightKind = isDir === undefined || isDir === !item?.bytes
+        if (!item || !isRightKind) throw new FolderError(FAILURE.notFound, relPath)
         return item
     }
 
@@ -24,6 +33,13 @@ export function createMemoryFolder(files = {}) {
     }
 
     const treeAt = (relPath) => [...items.keys()].filter((each) => isWithin(each, relPath))
+
+    const read = (relPath, start, end) => need(relPath, false).bytes.slice(start, end)
+
+    function readIfDownloaded(relPath, start, end) {
+        if (isInCloud(relPath)) throw new FolderError(FAILURE.notDownloaded, relPath)
+        return read(relPath, start, end)
+    }
 
     put('', null)
     for (const [relPath, content] of Object.entries(files)) {
@@ -42,10 +58,16 @@ export function createMemoryFolder(files = {}) {
             return entryAt(relPath)
         },
 
-        read: (relPath, start, end) => need(relPath, false).bytes.slice(start, end),
+        read,
 
-        write(relPath, bytes) {
-            need(relPath, false)
+        readMany(relPaths, { maxBytes, allowDownload }) {
+            return readEach(allowDownload ? read : readIfDownloaded, relPaths, maxBytes)
+        },
+
+        write(relPath, bytes, { expectedHash, allowInPlace }) {
+            const old = need(relPath, false).bytes
+            if (expectedHash && sha1(old) !== expectedHash) throw new FolderError(FAILURE.changed, relPath)
+            if (!allowInPlace && !isAtomic()) throw new FolderError(FAILURE.notAtomic, relPath)
             put(relPath, Uint8Array.from(bytes))
         },
 

@@ -1,25 +1,63 @@
 import { PickedFolders } from '../../modules/picked-folders'
 import { createFolder } from './create-folder'
 import { FAILURE } from './errors'
-import { segmentsOf } from './paths'
+import { nameOf, parentOf, segmentsOf } from './paths'
 
 export const kindOfNativeError = (error) => FAILURE[error.code] ?? FAILURE.failed
 
-const entryOf = ({ modified, ...entry }) => ({ ...entry, modifiedAt: modified > 0 ? new Date(modified).toISOString() : null })
+// These are told before anything is moved, or after it has been put back.
+const REFUSALS = [FAILURE.exists, FAILURE.notFound, FAILURE.badName, FAILURE.sameName, FAILURE.outside]
+
+function entryOf({ name, isDir, size, modified, needsDownload }) {
+    const entry = { name, isDir, size, modifiedAt: modified > 0 ? new Date(modified).toISOString() : null }
+    return needsDownload ? { ...entry, needsDownload } : entry
+}
 
 // The native side counts in whole numbers, which Infinity is not.
-const lengthOf = (start, end = Infinity) => Math.max(0, Math.min(end - start, Number.MAX_SAFE_INTEGER))
+const wholeNumber = (number) => Math.max(0, Math.min(number, Number.MAX_SAFE_INTEGER))
 
 /** The file-access interface over a folder that the user has picked on a phone. */
 export function createPickedFolder(bookmark) {
+    /** A provider may hold two items of one name. The name is listed once, and using it fails as `sameName`. */
+    async function list(relPath) {
+        const items = await PickedFolders.list(bookmark, segmentsOf(relPath))
+        return [...new Map(items.map((item) => [item.name, item])).values()].map(entryOf)
+    }
+
+    async function isListed(relPath) {
+        const siblings = await list(parentOf(relPath))
+        return siblings.some(({ name }) => name === nameOf(relPath))
+    }
+
+    /** Some of Android's providers throw from a rename that has worked, so the folder has the last word. */
+    async function move(from, to) {
+        try {
+            await PickedFolders.move(bookmark, segmentsOf(from), segmentsOf(to))
+        } catch (error) {
+            if (REFUSALS.includes(error.code)) throw error
+            const hasMoved = await isListed(to) && !await isListed(from)
+            if (!hasMoved) throw error
+        }
+    }
+
     return createFolder({
-        list: async (relPath) => (await PickedFolders.list(bookmark, segmentsOf(relPath))).map(entryOf),
+        list,
+        move,
         stat: async (relPath) => entryOf(await PickedFolders.stat(bookmark, segmentsOf(relPath))),
-        read: (relPath, start, end) => PickedFolders.read(bookmark, segmentsOf(relPath), start, lengthOf(start, end)),
-        write: (relPath, bytes) => PickedFolders.write(bookmark, segmentsOf(relPath), bytes),
         createFile: (relPath) => PickedFolders.createFile(bookmark, segmentsOf(relPath)),
         createFolder: (relPath) => PickedFolders.createFolder(bookmark, segmentsOf(relPath)),
-        move: (from, to) => PickedFolders.move(bookmark, segmentsOf(from), segmentsOf(to)),
-        remove: (relPath) => PickedFolders.remove(bookmark, segmentsOf(relPath))
+        remove: (relPath) => PickedFolders.remove(bookmark, segmentsOf(relPath)),
+
+        read(relPath, start, end = Infinity) {
+            return PickedFolders.read(bookmark, segmentsOf(relPath), start, wholeNumber(end - start))
+        },
+
+        readMany(relPaths, { maxBytes, allowDownload }) {
+            return PickedFolders.readTexts(bookmark, relPaths.map(segmentsOf), wholeNumber(maxBytes), allowDownload)
+        },
+
+        write(relPath, bytes, { expectedHash, allowInPlace }) {
+            return PickedFolders.write(bookmark, segmentsOf(relPath), bytes, expectedHash, allowInPlace)
+        }
     }, kindOfNativeError)
 }

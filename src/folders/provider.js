@@ -1,12 +1,15 @@
 import { t } from 'i18next'
+import { Platform } from 'react-native'
 import { PickedFolders } from '../../modules/picked-folders'
-import { createAppFolder } from './app-folder'
+import { createAppFolder, documentsUriOf } from './app-folder'
 import { FolderError } from './errors'
 import { createPickedFolder, kindOfNativeError } from './picked-folder'
 import { providerLabelOf } from './provider-label'
 import { fillSample, SAMPLE } from './sample'
 
 const isSample = (bookmark) => bookmark === SAMPLE.bookmark
+
+const placeOf = (bookmark) => isSample(bookmark) ? documentsUriOf(SAMPLE.name) : bookmark
 
 function rethrow(error) {
     throw new FolderError(kindOfNativeError(error), '', error)
@@ -17,7 +20,9 @@ export const folderProvider = {
     /** Opens the system's picker. Gives `{ bookmark, name, providerLabel }`, or null when it is cancelled. */
     async pick() {
         const picked = await PickedFolders.pick().catch(rethrow)
-        return picked ? { bookmark: picked.bookmark, name: picked.name, providerLabel: providerLabelOf(picked.location) } : null
+        if (!picked) return null
+        const { bookmark, name, location } = picked
+        return { bookmark, name, providerLabel: providerLabelOf(location) }
     },
 
     /** The same for the sample folder. Its missing files are made, and edited ones are kept. */
@@ -32,8 +37,17 @@ export const folderProvider = {
     /** Checks access. Gives the bookmark to keep, which may be a new one, or fails as `stale` or `denied`. */
     renew: async (bookmark) => isSample(bookmark) ? bookmark : PickedFolders.renew(bookmark).catch(rethrow),
 
-    /** Whether two bookmarks lead to one folder. Each pick makes a new bookmark. */
-    isSame: async (one, other) => isSample(one) || isSample(other) ? one === other : PickedFolders.isSame(one, other).catch(rethrow),
+    /**
+     * The relPath of the `inner` folder within the `outer` one, which is '' for the same folder: each pick makes
+     * a new bookmark. Null if it lies elsewhere, or if the platform cannot tell.
+     */
+    async locate(outer, inner) {
+        if (outer === inner) return ''
+        // Only iOS shows the sample folder in its picker.
+        if (Platform.OS !== 'ios' && [outer, inner].some(isSample)) return null
+        const names = await PickedFolders.locate(placeOf(outer), placeOf(inner)).catch(rethrow)
+        return names ? names.join('/') : null
+    },
 
     /** Gives up a bookmark. Other bookmarks of the same folder go on working, and no file is touched. */
     async release(bookmark) {

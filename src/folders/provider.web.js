@@ -13,6 +13,8 @@ async function sampleHandle() {
     return (await navigator.storage.getDirectory()).getDirectoryHandle(SAMPLE.name, { create: true })
 }
 
+const handleOf = (bookmark) => bookmark === SAMPLE.bookmark ? sampleHandle() : get(bookmark, handles)
+
 async function openRoot(bookmark) {
     if (bookmark === SAMPLE.bookmark) return sampleHandle()
     const handle = await get(bookmark, handles)
@@ -50,10 +52,12 @@ export const folderProvider = {
         return bookmark
     },
 
-    async isSame(one, other) {
-        if (one === other) return true
-        const [first, second] = await Promise.all([get(one, handles), get(other, handles)])
-        return Boolean(first && second) && first.isSameEntry(second)
+    async locate(outer, inner) {
+        if (outer === inner) return ''
+        const [outerHandle, innerHandle] = await Promise.all([handleOf(outer), handleOf(inner)])
+        if (!outerHandle || !innerHandle) return null
+        const names = await outerHandle.resolve(innerHandle)
+        return names && names.join('/')
     },
 
     release: (bookmark) => del(bookmark, handles)

@@ -7,9 +7,14 @@ const textAt = async (folder, relPath) => new TextDecoder().decode(await folder.
 /** The kind that a call fails with, or 'none'. */
 const failureOf = (promise) => promise.then(() => 'none', (error) => error.kind)
 
+const IN_PLACE = { allowInPlace: true }
+
+// The SHA-1 of `alpha`, which is what a.md starts with.
+const ALPHA_HASH = 'be76331b95dfc399cd776d2fc68021e0db03cc4f'
+
 async function put(folder, relPath, text) {
     await folder.createFile(relPath)
-    await folder.write(relPath, bytesOf(text))
+    await folder.write(relPath, bytesOf(text), IN_PLACE)
 }
 
 /** Every relPath below `relPath`, with a file's text or null for a folder. */
@@ -23,7 +28,14 @@ async function contentsOf(folder, relPath = '') {
     return contents
 }
 
-const START = { 'a.md': 'alpha', docs: null, 'docs/b.md': 'beta', 'docs/deep': null, 'docs/deep/c.md': 'gamma', empty: null }
+const START = {
+    'a.md': 'alpha',
+    docs: null,
+    'docs/b.md': 'beta',
+    'docs/deep': null,
+    'docs/deep/c.md': 'gamma',
+    empty: null
+}
 
 const CASES = {
     async 'a listing has each child once, with its kind, size and date'(folder, expect) {
@@ -31,22 +43,58 @@ const CASES = {
         const file = entries.find(({ name }) => name === 'b.md')
         expect(entries).toHaveLength(2)
         expect(entries.find(({ name }) => name === 'deep')).toMatchObject({ isDir: true, size: 0 })
-        expect(file).toEqual({ name: 'b.md', isDir: false, size: 4, modifiedAt: new Date(file.modifiedAt).toISOString() })
+        const modifiedAt = new Date(file.modifiedAt).toISOString()
+        expect(file).toEqual({ name: 'b.md', isDir: false, size: 4, modifiedAt })
         expect(await folder.stat('docs/b.md')).toEqual(file)
         expect(await folder.stat('')).toMatchObject({ isDir: true })
     },
 
     async 'every byte value comes back as it was written'(folder, expect) {
         const bytes = Uint8Array.from({ length: 1024 }, (_, index) => index % 256)
-        await folder.write('a.md', bytes)
+        await folder.write('a.md', bytes, IN_PLACE)
         expect([...await folder.read('a.md')]).toEqual([...bytes])
     },
 
     async 'a shorter or empty write leaves no tail'(folder, expect) {
-        await folder.write('a.md', bytesOf('(ab)').subarray(1, 3))
+        await folder.write('a.md', bytesOf('(ab)').subarray(1, 3), IN_PLACE)
         expect(await textAt(folder, 'a.md')).toBe('ab')
-        await folder.write('a.md', new Uint8Array())
+        await folder.write('a.md', new Uint8Array(), IN_PLACE)
         expect(await folder.read('a.md')).toHaveLength(0)
+    },
+
+    async 'a write that expects other bytes fails and writes nothing'(folder, expect) {
+        const expectingAlpha = { ...IN_PLACE, expectedHash: ALPHA_HASH }
+        await folder.write('a.md', bytesOf('omega'), expectingAlpha)
+        expect(await failureOf(folder.write('a.md', bytesOf('late'), expectingAlpha))).toBe('changed')
+        expect(await failureOf(folder.write('no.md', bytesOf('late'), expectingAlpha))).toBe('notFound')
+        expect(await contentsOf(folder)).toEqual({ ...START, 'a.md': 'omega' })
+    },
+
+    async 'a write is atomic, or is refused with the file untouched'(folder, expect, { isAtomic = true }) {
+        const failure = await failureOf(folder.write('a.md', bytesOf('omega')))
+        expect([failure, await textAt(folder, 'a.md')]).toEqual(isAtomic ? ['none', 'omega'] : ['notAtomic', 'alpha'])
+    },
+
+    async 'a batch gives each file its text or its failure, in order'(folder, expect) {
+        await put(folder, 'marked.md', '\ufeffé\r\n🙂')
+        await put(folder, 'blank.md', '')
+        await put(folder, 'nul.md', 'a\0b')
+        await put(folder, 'long.md', '12345678901 ')
+        await put(folder, 'latin.md', '')
+        await folder.write('latin.md', Uint8Array.of(0x63, 0xe9), IN_PLACE)
+        const expected = {
+            'docs/deep/c.md': { text: 'gamma' },
+            'no/a.md': { failure: 'notFound' },
+            'marked.md': { text: 'é\r\n🙂' },
+            'blank.md': { text: '' },
+            'nul.md': { failure: 'binary' },
+            'long.md': { failure: 'tooLarge' },
+            'latin.md': { failure: 'notUtf8' },
+            docs: { failure: 'notFound' }
+        }
+        expect(await folder.readMany(Object.keys(expected), { maxBytes: 11 })).toEqual(Object.values(expected))
+        expect(await folder.readMany([], { maxBytes: 11 })).toEqual([])
+        expect(await failureOf(folder.readMany(['../x'], { maxBytes: 11 }))).toBe('outside')
     },
 
     async 'a range stops before its end, or where the file does'(folder, expect) {
@@ -62,12 +110,15 @@ const CASES = {
     async 'names keep their spaces, accents and punctuation'(folder, expect) {
         const names = ['café 100%.md', 'a%20b.md', '[draft] #1 & more.md', '日本語 🙂.txt', '.hidden', 'README']
         for (const name of names) await put(folder, `empty/${name}`, name)
-        expect(await contentsOf(folder, 'empty')).toEqual(Object.fromEntries(names.map((name) => [`empty/${name}`, name])))
+        const expected = Object.fromEntries(names.map((name) => [`empty/${name}`, name]))
+        expect(await contentsOf(folder, 'empty')).toEqual(expected)
     },
 
     async 'what is missing or of the wrong kind is not found, and is not made'(folder, expect) {
         for (const relPath of ['no.md', 'no/a.md', 'a.md/b.md']) {
-            for (const call of ['list', 'stat', 'read', 'remove']) expect(await failureOf(folder[call](relPath))).toBe('notFound')
+            for (const call of ['list', 'stat', 'read', 'remove']) {
+                expect(await failureOf(folder[call](relPath))).toBe('notFound')
+            }
             expect(await failureOf(folder.write(relPath, bytesOf('x')))).toBe('notFound')
             expect(await failureOf(folder.move(relPath, 'new.md'))).toBe('notFound')
         }
@@ -112,7 +163,8 @@ const CASES = {
     async 'a name can change in letter case alone'(folder, expect) {
         await folder.move('docs/b.md', 'docs/B.md')
         await folder.move('docs/deep', 'docs/Deep')
-        expect(await contentsOf(folder, 'docs')).toEqual({ 'docs/B.md': 'beta', 'docs/Deep': null, 'docs/Deep/c.md': 'gamma' })
+        expect(await contentsOf(folder, 'docs'))
+            .toEqual({ 'docs/B.md': 'beta', 'docs/Deep': null, 'docs/Deep/c.md': 'gamma' })
     },
 
     async 'a folder cannot move into itself'(folder, expect) {
@@ -128,7 +180,9 @@ const CASES = {
 
     async 'no path leaves the root, and the root cannot be removed'(folder, expect) {
         for (const relPath of ['..', '../x', 'docs/../a.md', '/a.md', 'a.md\0']) {
-            for (const call of ['list', 'stat', 'read', 'createFile', 'remove']) expect(await failureOf(folder[call](relPath))).toBe('outside')
+            for (const call of ['list', 'stat', 'read', 'createFile', 'remove']) {
+                expect(await failureOf(folder[call](relPath))).toBe('outside')
+            }
             expect(await failureOf(folder.move('a.md', relPath))).toBe('outside')
         }
         expect(await failureOf(folder.remove(''))).toBe('outside')
@@ -136,8 +190,12 @@ const CASES = {
     }
 }
 
-/** Pairs of a sentence and `check(emptyFolder, expect)`. */
-export const FOLDER_CONTRACT = Object.entries(CASES).map(([sentence, check]) => [sentence, async (folder, expect) => {
-    for (const [relPath, text] of Object.entries(START)) await (text === null ? folder.createFolder(relPath) : put(folder, relPath, text))
-    await check(folder, expect)
-}])
+const fromStart = (check) => async (folder, expect, traits = {}) => {
+    for (const [relPath, text] of Object.entries(START)) {
+        await (text === null ? folder.createFolder(relPath) : put(folder, relPath, text))
+    }
+    await check(folder, expect, traits)
+}
+
+/** Pairs of a sentence and `check(emptyFolder, expect, { isAtomic })`. */
+export const FOLDER_CONTRACT = Object.entries(CASES).map(([sentence, check]) => [sentence, fromStart(check)])

@@ -14,9 +14,11 @@ const { FAILURE } = await importSource('src/folders/errors.js')
 setFlagsFromString('--liftoff-only')
 await Parser.init()
 
+const matchesOf = (source, pattern) => [...source.matchAll(pattern)].map(([, found]) => found)
+
 const LANGUAGES = [
-    { name: 'swift', ending: '.swift', kindsIn: (source) => source.match(/^ {2}case (.+)$/m)[1].split(', ') },
-    { name: 'kotlin', ending: '.kt', kindsIn: (source) => [...source.matchAll(/^ {2}[A-Z_]+\("(\w+)"\)/gm)].map(([, kind]) => kind) }
+    { name: 'swift', ending: '.swift', kindsIn: (source) => matchesOf(source, /^ {2}case (.+)$/gm).join(', ').split(', ') },
+    { name: 'kotlin', ending: '.kt', kindsIn: (source) => matchesOf(source, /^ {2}[A-Z\d_]+\("(\w+)"\)/gm) }
 ]
 
 const countOf = (list) => list.split(',').filter((item) => item.trim() && !item.includes('Promise')).length
@@ -45,7 +47,8 @@ for (const { name, ending, kindsIn } of LANGUAGES) {
     })
 
     test(`the ${name} module has the calls that its JavaScript describes`, () => {
-        assert.deepEqual(callsIn(sourceOf('PickedFoldersModule'), /AsyncFunction\("(\w+)"\).*?\{(.*?)(?:->| in$)/gm), describedCalls)
+        const calls = callsIn(sourceOf('PickedFoldersModule'), /AsyncFunction\("(\w+)"\).*?\{\s*(.*?)(?:->| in$)/gm)
+        assert.deepEqual(calls, describedCalls)
     })
 
     test(`the ${name} module fails only with kinds that the app can word`, () => {

@@ -30,7 +30,7 @@ export async function fillSample(folder) {
     for (const [relPath, text] of Object.entries(SAMPLE_FILES)) {
         await unlessTaken(async () => {
             await folder.createFile(relPath)
-            await folder.write(relPath, new TextEncoder().encode(text))
+            await folder.write(relPath, new TextEncoder().encode(text), { allowInPlace: true })
         })
     }
 }
