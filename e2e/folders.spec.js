@@ -15,7 +15,8 @@ test.beforeAll(async () => {
 })
 
 test.beforeEach(async ({ page }) => {
-    await page.route('**', (route) => route.fulfill({ contentType: 'text/html; charset=utf-8', body: `<script>${script}</script>` }))
+    const response = { contentType: 'text/html; charset=utf-8', body: `<script>${script}</script>` }
+    await page.route('**', (route) => route.fulfill(response))
     await page.goto(ADDRESS)
 })
 
@@ -24,7 +25,8 @@ async function callInPage(page, name, args, bookmark) {
     const { value, kind } = await page.evaluate((call) => {
         const { folderProvider } = window.app
         const target = call.bookmark ? folderProvider.open(call.bookmark) : folderProvider
-        return target[call.name](...call.args).then((result) => ({ value: result }), (error) => ({ kind: error.kind ?? error.message }))
+        return target[call.name](...call.args)
+            .then((result) => ({ value: result }), (error) => ({ kind: error.kind ?? error.message }))
     }, { name, args, bookmark })
     if (kind) throw Object.assign(new Error(kind), { kind })
     return value
@@ -32,11 +34,17 @@ async function callInPage(page, name, args, bookmark) {
 
 const provider = (page, name, ...args) => callInPage(page, name, args)
 
-const open = (page, bookmark) => Object.fromEntries(CALLS.map((name) => [name, (...args) => callInPage(page, name, args, bookmark)]))
+function open(page, bookmark) {
+    return Object.fromEntries(CALLS.map((name) => [name, (...args) => callInPage(page, name, args, bookmark)]))
+}
 
 async function pick(page, name) {
     await page.evaluate((picked) => {
-        window.showDirectoryPicker = async () => (await navigator.storage.getDirectory()).getDirectoryHandle(picked, { create: true })
+        window.showDirectoryPicker = async () => {
+            let directory = await navigator.storage.getDirectory()
+            for (const each of picked.split('/')) directory = await directory.getDirectoryHandle(each, { create: true })
+            return directory
+        }
     }, name)
     return (await provider(page, 'pick')).bookmark
 }
@@ -52,6 +60,9 @@ test('a bookmark outlives a reload, and the release of its twin', async ({ page 
     await page.reload()
     expect(await provider(page, 'locate', first, again)).toBe('')
     expect(await provider(page, 'locate', first, other)).toBeNull()
+    const blog = await pick(page, 'Notes/site/blog')
+    expect(await provider(page, 'locate', first, blog)).toBe('site/blog')
+    expect(await provider(page, 'locate', blog, first)).toBeNull()
     await provider(page, 'release', again)
     expect(await provider(page, 'renew', first)).toBe(first)
     await expect(provider(page, 'renew', again)).rejects.toThrow('stale')
@@ -61,7 +72,10 @@ test('lost access is stale or denied, and never a missing file', async ({ page }
     const bookmark = await pick(page, 'Notes')
     await page.evaluate(async () => (await navigator.storage.getDirectory()).removeEntry('Notes'))
     await expect(provider(page, 'renew', bookmark)).rejects.toThrow('stale')
-    for (const name of ['list', 'stat', 'read', 'createFile', 'remove']) await expect(open(page, bookmark)[name]('a.md')).rejects.toThrow('stale')
+    for (const name of ['list', 'stat', 'read', 'createFile', 'remove']) {
+        await expect(open(page, bookmark)[name]('a.md')).rejects.toThrow('stale')
+    }
+    await expect(open(page, bookmark).readMany(['a.md'], { maxBytes: 9 })).rejects.toThrow('stale')
 
     const kept = await pick(page, 'Kept')
     for (const [permission, kind] of [['prompt', 'stale'], ['denied', 'denied']]) {
@@ -85,7 +99,9 @@ test('a cancelled picker gives nothing, and a missing one says so', async ({ pag
 
 test('a folder whose move fails half way is put back whole', async ({ page }) => {
     const folder = open(page, (await provider(page, 'sample')).bookmark)
-    const listing = async () => [...await folder.list(''), ...await folder.list('site')].map(({ name, size }) => `${name} ${size}`).sort()
+    const listing = async () => [...await folder.list(''), ...await folder.list('site')]
+        .map(({ name, size }) => `${name} ${size}`)
+        .sort()
     const before = await listing()
     await page.evaluate(() => {
         const { move } = FileSystemFileHandle.prototype

@@ -4,7 +4,7 @@ import { ACCESS_STATE, NOTICE } from './kinds'
 import { PROVIDER_WAIT_MS } from './limits'
 import { TIMED_OUT, within } from '@/utils/timing'
 
-const READS = ['list', 'stat', 'read']
+const READS = ['list', 'stat', 'read', 'readMany']
 const WRITES = ['write', 'createFile', 'createFolder', 'move', 'remove']
 
 export const isLostAccess = (error) => error.kind === FAILURE.stale || error.kind === FAILURE.denied

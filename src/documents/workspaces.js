@@ -13,7 +13,7 @@ const granted = (workspace, { bookmark, name, providerLabel }) => ({ ...workspac
 
 /** A bookmark that no longer resolves is not known to be the picked folder. */
 function isSameFolder(core, workspace, picked) {
-    return core.folderProvider.isSame(workspace.bookmark, picked.bookmark).catch((error) => {
+    return core.folderProvider.locate(workspace.bookmark, picked.bookmark).then((at) => at === '', (error) => {
         if (error instanceof FolderError) return false
         throw error
     })

@@ -4,6 +4,8 @@ import { encode } from '@/text/content'
 import { readVersion } from './disk'
 import { MAX_FILE_BYTES } from './limits'
 
+const IN_PLACE = { allowInPlace: true }
+
 /** Makes the file again, and any folder above it that went with it. */
 async function recreate(folder, relPath) {
     let parent = ''
@@ -40,9 +42,9 @@ export async function write(core, tab) {
         }
 
         if (found.isMissing) await recreate(folder, relPath)
-        await folder.write(relPath, bytes).catch(async (error) => {
+        await folder.write(relPath, bytes, IN_PLACE).catch(async (error) => {
             // A full disk fails the draft too. Then a stump would be the only copy, and the old bytes are known to fit.
-            if (found.bytes && core.drafts.isFailing(tab.id)) await folder.write(relPath, found.bytes)
+            if (found.bytes && core.drafts.isFailing(tab.id)) await folder.write(relPath, found.bytes, IN_PLACE)
             throw error
         })
         const written = await readVersion(core, tab)

@@ -3,8 +3,8 @@ import { Platform } from 'react-native'
 import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
 import { joinPath, parentOf, segmentsOf } from './paths'
+import { sha1 } from './platform'
 import { readEach } from './read-each'
-import { sha1 } from './sha1'
 
 // expo-file-system's errors have no kind, so only a full disk is told by its words. The rest is checked beforehand.
 const kindOf = (error) => /ENOSPC|enough space|out of space/i.test(error.message) ? FAILURE.noSpace : FAILURE.failed

@@ -47,7 +47,7 @@ async function entryOf(handle) {
 
 async function hashOf(handle) {
     const file = await handle.getFile()
-    return toHex(await crypto.subtle.digest('SHA-1', await file.arrayBuffer()))
+    return toHex(await window.crypto.subtle.digest('SHA-1', await file.arrayBuffer()))
 }
 
 async function textOf(handle, maxBytes) {

@@ -14,7 +14,8 @@ export async function findEntry(folder, relPath) {
     let found = { isDir: true, relPath: '' }
     for (const name of segmentsOf(relPath)) {
         const entries = found.isDir ? await folder.list(found.relPath) : []
-        const entry = entries.find((each) => each.name === name) ?? entries.find((each) => foldName(each.name) === foldName(name))
+        const entry = entries.find((each) => each.name === name)
+            ?? entries.find((each) => foldName(each.name) === foldName(name))
         if (!entry) throw new FolderError(FAILURE.notFound, relPath)
         found = { ...entry, relPath: joinPath(found.relPath, entry.name) }
     }

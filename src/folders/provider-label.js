@@ -1,6 +1,7 @@
 import { t } from 'i18next'
 
-// What a folder's path on iOS, or its provider's authority on Android, tells of where it is kept. The first match counts.
+// What a folder's path on iOS, or its provider's authority on Android, tells of where it is kept.
+// The first match counts.
 const PROVIDERS = [
     ['icloud', /\/Mobile Documents\/|\/CloudStorage\/iCloud/],
     ['drive', /\/LiveFiles\//],

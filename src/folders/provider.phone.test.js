@@ -143,7 +143,7 @@ describe('the sample folder', () => {
         expect(fs.readFileSync(path.join(disk, 'Sample/site/index.html'), 'utf8')).toContain('style.css')
     })
 
-    test.each([['ios', 'Sample'], ['android', null]])('on %s lies at %s in the app\'s documents', async (system, at) => {
+    test.each([['ios', 'Sample'], ['android', null]])('on %s lies at %s among the documents', async (system, at) => {
         jest.replaceProperty(Platform, 'OS', system)
         expect(await folderProvider.locate(disk, 'sample')).toBe(at)
         expect(await folderProvider.locate('sample', disk)).toBeNull()

@@ -36,7 +36,7 @@ export class Device {
 
     /** Writes as another app would. */
     write(relPath, content) {
-        return this.folder.write(relPath, Buffer.from(content))
+        return this.folder.write(relPath, Buffer.from(content), { allowInPlace: true })
     }
 
     drafts() {
@@ -132,7 +132,7 @@ class App {
             pick,
             sample: pick,
             renew: async (bookmark) => await this.gate('renew') && bookmark,
-            isSame: async (a, b) => device.folders[a] === device.folders[b],
+            locate: async (outer, inner) => device.folders[outer] === device.folders[inner] ? '' : null,
             release: async (bookmark) => device.released.push(bookmark)
         }
     }

@@ -1,4 +1,5 @@
-// Stands in for the native half of expo-file-system, under its real JavaScript. It follows that package's Kotlin and Swift.
+// Stands in for the native half of expo-file-system, under its real JavaScript.
+// It follows that package's Kotlin and Swift.
 import fs from 'node:fs'
 import path from 'node:path'
 
