@@ -10,7 +10,7 @@ import { createNote } from './note/note'
 import { targetOfAnchor } from './view/anchors'
 import { afterPaint } from './view/dom'
 import { look } from './view/look'
-import { doubtPictures, receivePicture } from './view/pictures'
+import { markPicturesStale, receivePicture } from './view/pictures'
 import { watchTaps } from './view/taps'
 import { createViewport } from './view/viewport'
 
@@ -18,7 +18,7 @@ const LINES_A_STEP = 3000
 // A line of source may be short, so this many are read to be sure of a full screen.
 const LINES_A_SCREEN = 100
 
-// By id: `{ id, note, place, line }`. The app decides which notes are held.
+// By id: `{ id, note, place }`. The app decides which notes are held.
 const held = new Map()
 let shown = null
 
@@ -41,19 +41,12 @@ function goToAnchor(fragment) {
     reportLine(viewport.line)
 }
 
-function show({ id, text, workspaceId, folder, line, anchor }) {
-    if (shown) shown.line = viewport.line
-    if (text !== undefined) held.set(id, { id, note: createNote(text), line: held.get(id)?.line ?? 0 })
+function show({ id, text, workspaceId, folder, line = 0, anchor }) {
+    if (text !== undefined) held.set(id, { id, note: createNote(text) })
     const entry = held.get(id)
-    const isSame = entry === shown
     shown = Object.assign(entry, { place: { workspaceId, folder } })
-
-    if (isSame && line === undefined) {
-        viewport.redraw()
-    } else {
-        entry.note.readTo((line ?? entry.line) + LINES_A_SCREEN)
-        viewport.show(entry, line ?? entry.line)
-    }
+    entry.note.readTo(line + LINES_A_SCREEN)
+    viewport.show(entry, line)
     if (anchor !== undefined) goToAnchor(anchor)
     afterPaint(() => readOn(entry))
 }
@@ -78,15 +71,18 @@ listen({
         viewport.moveTo({ line })
     },
     [TO_PREVIEW.picture]: receivePicture,
-    [TO_PREVIEW.refreshPictures]() {
-        doubtPictures()
+    [TO_PREVIEW.refreshFiles]() {
+        markPicturesStale()
         viewport.redraw()
     }
 })
 
-watchTaps(viewport, (href) => {
-    if (href.startsWith('#')) goToAnchor(href.slice(1))
-    else send(FROM_PREVIEW.link, { id: shown.id, href })
+watchTaps(viewport, {
+    onLink(link) {
+        if (link.target.startsWith('#')) goToAnchor(link.target.slice(1))
+        else send(FROM_PREVIEW.link, { id: shown.id, ...link })
+    },
+    onError: (line) => send(FROM_PREVIEW.goToLine, { id: shown.id, line })
 })
 watchShortcuts(window, (name) => send(FROM_PREVIEW.shortcut, { name }))
 send(FROM_PREVIEW.ready)

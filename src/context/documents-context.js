@@ -4,6 +4,7 @@ import { createDocuments } from '@/documents'
 import { platformParts } from '@/documents/platform'
 import { folderProvider } from '@/folders/provider'
 import { createInbox } from '@/inbox/inbox'
+import { createPlace } from '@/preview'
 import { buzzFor } from '@/utils/buzz'
 import { once } from '@/utils/once'
 import { createFileLists } from '@/workspaces/files'
@@ -15,7 +16,7 @@ const getParts = once(() => {
     const inbox = createInbox({ onEvent: buzzFor })
     const documents = createDocuments({ ...platformParts, folderProvider, ask: inbox.ask, notify: inbox.notify })
     const fileLists = createFileLists({ folderOf: documents.folderOf, onFiles: documents.onFiles })
-    return { inbox, documents, fileLists }
+    return { inbox, documents, fileLists, place: createPlace({ documents }) }
 })
 
 export function DocumentsProvider({ children }) {

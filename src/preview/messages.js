@@ -8,7 +8,7 @@ export const TO_PREVIEW = {
     configure: 'configure',
     /**
      * `{ id, workspaceId, folder, text, line, anchor }`. Without `text`, shows a note that the page holds.
-     * Without `line` or `anchor`, shows it where it was left.
+     * `line` goes to the top, or else the heading that `anchor` names, whose line is then reported.
      */
     show: 'show',
     /** `{ id, changes, line }`, for a note that the page holds. `line`, if there is one, then goes to the top. */
@@ -17,10 +17,10 @@ export const TO_PREVIEW = {
     forget: 'forget',
     /** `{ line }`. Puts that line at the top, without a `scrolled` in return. */
     scrollTo: 'scrollTo',
-    /** `{ key, url, version }` with a data URL, or null if there is no picture; or `{ key, isSame }`. */
+    /** `{ key, url, version }` with a data URL, `{ key, url: null, failure }` or `{ key, isSame }`. */
     picture: 'picture',
-    /** The page asks for its pictures again. */
-    refreshPictures: 'refreshPictures'
+    /** The workspace's files may have changed, so the page asks about them again. */
+    refreshFiles: 'refreshFiles'
 }
 
 export const FROM_PREVIEW = {
@@ -28,11 +28,14 @@ export const FROM_PREVIEW = {
     ready: 'ready',
     /** `{ id, line }`. The line at the top, after the user has scrolled or followed a link. */
     scrolled: 'scrolled',
-    /** `{ key, workspaceId, folder, source, version }`. `source` is as written; `version` is that of the page's copy. */
+    /**
+     * `{ key, workspaceId, folder, source, isWiki, version }`. `source` is as written, and `version` is that of
+     * the page's copy.
+     */
     needPicture: 'needPicture',
-    /** `{ id, href }`. The user has tapped a link that leads out of the note. */
+    /** `{ id, target, isWiki }`. The user has tapped a link that leads out of the note. */
     link: 'link',
-    /** `{ line }`. The user has tapped a diagram's error box. */
+    /** `{ id, line }`. The user has tapped a diagram's error box. */
     goToLine: 'goToLine',
     /** `{ name }`, one of APP_SHORTCUT. */
     shortcut: 'shortcut'
@@ -45,7 +48,7 @@ const CHECKS = new Map([
     [FROM_PREVIEW.ready, () => true],
     [FROM_PREVIEW.scrolled, ({ line }) => isLine(line)],
     [FROM_PREVIEW.needPicture, ({ key, folder, source }) => [key, folder, source].every(isText)],
-    [FROM_PREVIEW.link, ({ href }) => isText(href)],
+    [FROM_PREVIEW.link, ({ target }) => isText(target)],
     [FROM_PREVIEW.goToLine, ({ line }) => isLine(line)],
     [FROM_PREVIEW.shortcut, ({ name }) => Object.values(APP_SHORTCUT).includes(name)]
 ])

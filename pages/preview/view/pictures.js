@@ -82,6 +82,6 @@ export function receivePicture({ key, url, version, isSame }) {
 }
 
 /** Makes the next `updatePicture` ask again. */
-export function doubtPictures() {
+export function markPicturesStale() {
     round++
 }

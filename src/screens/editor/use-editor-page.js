@@ -1,13 +1,17 @@
 import { useCallback, useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
-import { useDocuments, useDocumentsState } from '@/hooks'
-import { FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
+import { useDocuments, useDocumentsState, usePlace } from '@/hooks'
+import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
+import { moveEditor } from '@/editor/move'
+import { PANE } from '@/preview'
+import { useFollowing } from './use-following'
 
-/** Joins the editor page to `documents`, which keeps its text, and to the settings. */
-export function useEditorPage({ onScroll, onShortcut }) {
+/** Joins the editor page to `documents`, the settings and the place. `tabId` is null while it is out of sight. */
+export function useEditorPage(tabId, { onShortcut }) {
     const { t } = useTranslation()
     const documents = useDocuments()
+    const place = usePlace()
     const { name: theme } = useTheme()
     const { fontSize, tabWidth, wrap } = useDocumentsState((state) => state.settings)
     const ref = useRef(null)
@@ -33,6 +37,15 @@ export function useEditorPage({ onScroll, onShortcut }) {
         return link.current.detach
     }, [documents, send])
 
+    // Text that cannot be seen must not take keystrokes, and an empty file is opened to be typed in.
+    useEffect(() => {
+        if (!tabId) run(EDITOR_COMMAND.blur)
+        else if (documents.textOf(tabId)?.length === 0) run(EDITOR_COMMAND.focus)
+    }, [documents, run, tabId])
+
+    const moveTo = useCallback((line, target) => moveEditor(send, line, target), [send])
+    useFollowing(PANE.editor, starts > 0 ? tabId : null, moveTo)
+
     function receive(message) {
         if (message.type === FROM_EDITOR.ready) {
             configure()
@@ -40,7 +53,7 @@ export function useEditorPage({ onScroll, onShortcut }) {
         }
         link.current.receive(message)
         if (message.type === FROM_EDITOR.matches) setMatches({ current: message.current, total: message.total })
-        if (message.type === FROM_EDITOR.scrolled) onScroll(message.tabId, message.line)
+        if (message.type === FROM_EDITOR.scrolled) place.report(PANE.editor, message.tabId, message.line)
         if (message.type === FROM_EDITOR.shortcut) onShortcut(message.name)
     }
 

@@ -2,13 +2,16 @@ import { useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Linking } from 'react-native'
 import { useTheme } from 'react-native-paper'
-import { useDocuments, useDocumentsState, useInbox, useLatest } from '@/hooks'
-import { createPreviewSession } from '@/preview/session'
+import { useDocuments, useDocumentsState, useFileLists, useInbox, useLatest, usePlace } from '@/hooks'
+import { createPreviewSession, PANE } from '@/preview'
+import { useFollowing } from './use-following'
 
 /** Shows `tab`, or nothing, in the preview page, and feeds it the changes from `documents`. */
 export function usePreviewPage(tab, handlers) {
     const { t } = useTranslation()
     const documents = useDocuments()
+    const fileLists = useFileLists()
+    const place = usePlace()
     const { notify } = useInbox()
     const { name: theme } = useTheme()
     const fontSize = useDocumentsState((state) => state.settings.fontSize)
@@ -19,10 +22,12 @@ export function usePreviewPage(tab, handlers) {
     const [session] = useState(() => createPreviewSession({
         send: (message) => ref.current?.send(message),
         folderOf: documents.folderOf,
-        onOpenFile: (file) => latest.current.onOpenFile(file),
+        fileLists,
+        lineOf: place.lineOf,
+        onOpenFile: place.followLink,
         onOpenUrl: (url) => Linking.openURL(url).catch(() => notify({ kind: 'linkFailed', name: url })),
-        onGoToLine: (line) => latest.current.onGoToLine(line),
-        onScroll: (line) => latest.current.onScroll(line),
+        onGoToLine: ({ id, line }) => place.goTo(id, { line, edit: true }),
+        onScroll: ({ id, line }) => place.report(PANE.preview, id, line),
         onShortcut: (name) => latest.current.onShortcut(name),
         onFailure: (details) => notify({ kind: 'openFailed', ...details })
     }))
@@ -40,8 +45,9 @@ export function usePreviewPage(tab, handlers) {
         })
     }, [session, documents, id, workspaceId, relPath])
 
-    useEffect(() => documents.onFiles(() => session.refreshFiles()), [session, documents])
+    useFollowing(PANE.preview, id, session.moveTo)
+    useEffect(() => fileLists.onChange(session.refreshFiles), [session, fileLists])
     useEffect(() => () => session.dispose(), [session])
 
-    return { ref, receive: session.receive, scrollTo: session.scrollTo }
+    return { ref, receive: session.receive }
 }

@@ -1,0 +1,3 @@
+export { TYPING_PAUSE } from './notes'
+export { createPlace, PANE } from './place'
+export { createPreviewSession } from './session'

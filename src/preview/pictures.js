@@ -1,0 +1,43 @@
+import { fromByteArray } from 'base64-js'
+import mime from 'mime/lite'
+import { FAILURE, failureOf, FolderError } from '@/folders/errors'
+import { TO_PREVIEW } from './messages'
+
+export const MAX_PICTURE_BYTES = 20 * 1024 * 1024
+
+export const isPicture = (relPath) => mime.getType(relPath)?.startsWith('image/') ?? false
+
+/** The picture in a folder's `{ relPath, size }` entry, as a data URL. */
+export async function readPicture(folder, { relPath, size }) {
+    if (!isPicture(relPath)) throw new FolderError(FAILURE.notFound, relPath)
+    if (size > MAX_PICTURE_BYTES) throw new FolderError(FAILURE.tooLarge, relPath)
+    // A provider may not know a file's size until it is read.
+    const bytes = await folder.read(relPath, { start: 0, end: MAX_PICTURE_BYTES + 1 })
+    if (bytes.length > MAX_PICTURE_BYTES) throw new FolderError(FAILURE.tooLarge, relPath)
+    return `data:${mime.getType(relPath)};base64,${fromByteArray(bytes)}`
+}
+
+/** Answers the page's requests for pictures. The page decides their order, and asks for a few at a time. */
+export function createPictures({ send, folderOf, fileLists }) {
+    const allowedWorkspaces = new Set()
+
+    async function read({ workspaceId, folder, source, isWiki, version: knownVersion }) {
+        if (!allowedWorkspaces.has(workspaceId)) throw new FolderError(FAILURE.outside, source)
+        const { file, failure } = await fileLists.resolve(workspaceId, folder, { target: source, isWiki })
+        if (!file) throw new FolderError(failure, source)
+
+        const version = `${file.relPath} ${file.size} ${file.modifiedAt}`
+        if (file.modifiedAt && version === knownVersion) return { isSame: true }
+        return { url: await readPicture(folderOf(workspaceId), file), version }
+    }
+
+    return {
+        /** The page may ask for pictures only where it has been given a note. */
+        allow: (workspaceId) => allowedWorkspaces.add(workspaceId),
+
+        async answer(request) {
+            const picture = await read(request).catch((error) => ({ url: null, failure: failureOf(error) }))
+            send({ type: TO_PREVIEW.picture, key: request.key, ...picture })
+        }
+    }
+}
