@@ -1,56 +1,69 @@
 // Runs in the browser, in the app's place: the real session and an in-memory folder around the preview's frame.
-import { ChangeSet, Text } from '@codemirror/state'
 import { createMemoryFolder } from '@/folders/memory-folder'
+import { createPlace, createPreviewSession, PANE } from '@/preview'
 import english from '@/translations/en.json'
-import { createPreviewSession } from '@/preview/session'
+import { createFileLists } from '@/workspaces/files'
+import { createDocumentsStandIn } from '../../test/preview/documents-stand-in'
+
+const HEARD = ['onOpenFile', 'onOpenUrl', 'onGoToLine', 'onShortcut', 'onFailure']
 
 const frame = document.querySelector('iframe')
 const heard = []
-const texts = new Map()
+const documents = createDocumentsStandIn()
+const place = createPlace({ documents })
+const fileLists = createFileLists({ folderOf: () => host.folder, onFiles: () => {} })
 let sent = 0
 const hear = (type) => (value) => heard.push({ type, value })
 
+const session = createPreviewSession({
+    send(message) {
+        sent++
+        frame.contentWindow.postMessage(JSON.stringify(message), '*')
+    },
+    typingPause: 0,
+    folderOf: () => host.folder,
+    fileLists,
+    lineOf: place.lineOf,
+    onScroll({ id, line }) {
+        hear('onScroll')(line)
+        place.report(PANE.preview, id, line)
+    },
+    ...Object.fromEntries(HEARD.map((name) => [name, hear(name)]))
+})
+
 const host = {
     heard,
+    session,
     pings: 0,
     folder: createMemoryFolder(),
-
-    session: createPreviewSession({
-        send(message) {
-            sent++
-            frame.contentWindow.postMessage(JSON.stringify(message), '*')
-        },
-        typingPause: 0,
-        folderOf: () => host.folder,
-        ...Object.fromEntries(['onOpenFile', 'onOpenUrl', 'onGoToLine', 'onScroll', 'onShortcut', 'onFailure'].map((name) => [name, hear(name)]))
-    }),
 
     /** How many messages the page has been sent, once the session's timers have run. */
     countSent: () => new Promise((resolve) => setTimeout(() => resolve(sent))),
 
-    textOf: (relPath) => texts.get(relPath).toString(),
+    textOf: (relPath) => documents.textOf(relPath).toString(),
+    edit: documents.edit,
+    scrollTo: (line) => place.goTo(documents.getSnapshot().activeTabId, { line }),
+    configure: (look) => session.configure({ theme: 'light', fontSize: 14, phrases: english.preview, ...look }),
 
     setFiles(files) {
         host.folder = createMemoryFolder(files)
+        fileLists.refresh()
     },
 
-    configure: (look) => host.session.configure({ theme: 'light', fontSize: 14, phrases: english.preview, ...look }),
-
-    /** Shows the note at `relPath`, with new `source` if that is given. */
+    /** Shows the note at `relPath`. A `source` makes it a new note, which starts at its top. */
     show(relPath, source) {
-        if (typeof source === 'string') texts.set(relPath, Text.of(source.replace(/^\ufeff/, '').split(/\r\n?|\n/)))
-        host.session.show({ id: relPath, workspaceId: 'notes', relPath, text: texts.get(relPath) })
-    },
-
-    edit(relPath, edits) {
-        const changes = ChangeSet.of(edits, texts.get(relPath).length)
-        texts.set(relPath, changes.apply(texts.get(relPath)))
-        host.session.change(relPath, changes, texts.get(relPath))
+        documents.load(relPath, source)
+        if (typeof source === 'string') documents.setPosition(relPath, { scrollTop: 0 })
+        session.show({ id: relPath, workspaceId: 'notes', relPath, text: documents.textOf(relPath) })
+        place.follow(PANE.preview, relPath, session.moveTo)
     }
 }
 
+documents.onText(({ tabId, changes, text }) => changes && session.change(tabId, changes, text))
+fileLists.onChange(session.refreshFiles)
+
 addEventListener('message', ({ data }) => {
     if (data === '"ping"') host.pings++
-    else host.session.receive(JSON.parse(data))
+    else session.receive(JSON.parse(data))
 })
 window.host = host

@@ -9,6 +9,11 @@ const SHELL = `<!doctype html><html lang="en"><title>Host</title><meta name="vie
 
 let hostScript = null
 
+function buildHost() {
+    const entryPoints = ['e2e/support/preview-host.js']
+    return buildSync({ absWorkingDir: ROOT, entryPoints, bundle: true, write: false }).outputFiles[0].text
+}
+
 /** In the page: waits for `sent` messages and for what they draw, and sums up what is there. */
 async function lookAtPage(sent) {
     const nextPaint = () => new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)))
@@ -21,7 +26,7 @@ async function lookAtPage(sent) {
 }
 
 async function openPreviewPage(page) {
-    hostScript ??= buildSync({ absWorkingDir: ROOT, entryPoints: ['e2e/support/preview-host.js'], bundle: true, write: false }).outputFiles[0].text
+    hostScript ??= buildHost()
     await page.setContent(SHELL)
     await page.addScriptTag({ content: hostScript })
     await page.evaluate((html) => new Promise((resolve) => {
@@ -68,7 +73,8 @@ async function openPreviewPage(page) {
         /** What the session has passed to one of its callbacks so far. */
         async heard(type) {
             await preview.settle()
-            return page.evaluate((wanted) => window.host.heard.filter((each) => each.type === wanted).map((each) => each.value), type)
+            const heard = await page.evaluate(() => window.host.heard)
+            return heard.filter((each) => each.type === type).map((each) => each.value)
         }
     }
     return preview

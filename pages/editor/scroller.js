@@ -13,8 +13,9 @@ export class Scroller {
     line = 0
     /** The top line when last seen, or null while a scroll of our own is under way. */
     seenLine = null
-    /** The view's width when last seen, which is 0 while it is hidden. */
+    /** The view's size when last seen. Its width is 0 while it is hidden. */
     width = 0
+    height = 0
     wantsFocus = false
 
     /** `onScroll(line)` hears of every move but those asked for here. */
@@ -84,11 +85,23 @@ export class Scroller {
         this.onScroll(line)
     }
 
+    /** Goes by the heights of before a resize, which CodeMirror has yet to measure anew. */
+    #wasCaretInSight() {
+        const { view } = this
+        const top = view.lineBlockAt(lineAt(view.state.doc, this.line).from)
+        const screenTop = top.top + top.height * (this.line % 1)
+        const caret = view.lineBlockAt(view.state.selection.main.head)
+        return caret.bottom > screenTop && caret.top < screenTop + this.height
+    }
+
+    /** A caret that the user could see stays in sight. Otherwise the top line stays where it is. */
     #resized() {
         const { view, width: oldWidth } = this
+        const keepsCaret = view.hasFocus && oldWidth > 0 && this.#wasCaretInSight()
         this.width = this.#isHidden() ? 0 : view.scrollDOM.offsetWidth
+        this.height = view.scrollDOM.clientHeight
         if (this.width === 0) this.seenLine = null
-        else if (view.hasFocus && oldWidth > 0) view.dispatch({ scrollIntoView: true })
+        else if (keepsCaret) view.dispatch({ scrollIntoView: true })
         else if (this.width !== oldWidth) this.restore()
     }
 }
