@@ -4,7 +4,8 @@ const path = require('node:path')
 const { buildSync } = require('esbuild')
 
 const ROOT = path.join(__dirname, '../..')
-const SHELL = `<!doctype html><html lang="en"><title>Host</title><meta name="viewport" content="width=device-width"><body style="margin:0">
+const SHELL = `<!doctype html><html lang="en"><title>Host</title>
+<meta name="viewport" content="width=device-width"><body style="margin:0">
 <iframe title="Preview" style="position:fixed;width:100%;height:100%;border:0" sandbox="allow-scripts"></iframe>`
 
 let hostScript = null

@@ -3,7 +3,10 @@ import { PHONE } from './driver.cjs'
 import { openPreviewPage } from './preview-page.cjs'
 
 /** A picture of one pixel. */
-export const PIXEL = [...Buffer.from('iVBORw0KGgoAAAANSUhEUgAAAAEAAAABCAYAAAAfFcSJAAAADUlEQVR42mNk+M9QDwADhgGAWjR9awAAAABJRU5ErkJggg==', 'base64')]
+export const PIXEL = [...Buffer.from(
+    'iVBORw0KGgoAAAANSUhEUgAAAAEAAAABCAYAAAAfFcSJAAAADUlEQVR42mNk+M9QDwADhgGAWjR9awAAAABJRU5ErkJggg==',
+    'base64'
+)]
 
 export const fence = (language, source) => `\`\`\`${language}\n${source}\n\`\`\``
 

@@ -1,4 +1,4 @@
-import { EditorState, Transaction } from '@codemirror/state'
+import { EditorSelection, EditorState, Transaction } from '@codemirror/state'
 import { EditorView } from '@codemirror/view'
 import { EDITOR_COMMAND, FROM_EDITOR } from '@/editor/messages'
 import { COMMANDS } from './commands'
@@ -68,11 +68,15 @@ export class Editor {
         this.#sendPositionAtRest()
     }
 
-    goToLine(line) {
+    goToLine({ line, from = 0, to = from, leavesFocus }) {
         if (!this.shown) return
-        this.view.dispatch({ selection: { anchor: lineAt(this.view.state.doc, line).from } })
+        const { from: start, length } = lineAt(this.view.state.doc, line)
+        const selection = EditorSelection.range(start + Math.min(from, length), start + Math.min(to, length))
         this.scrollTo(Math.floor(line))
-        this.scroller.focus()
+        // A range may lie far down a wrapped line, so it is placed as a search's match is.
+        const inMiddle = { effects: EditorView.scrollIntoView(selection, { y: 'center' }), userEvent: 'select' }
+        this.view.dispatch({ selection, ...to > 0 && inMiddle })
+        if (!leavesFocus) this.scroller.focus()
     }
 
     /** The keyboard would otherwise finish its word in the next tab. */
@@ -85,9 +89,7 @@ export class Editor {
         tab?.accept(tab.state.update({ effects: Object.values(this.shared) }))
         this.view.setState(tab?.state ?? EditorState.create())
         this.#reportState()
-        if (!tab) return
-        this.scroller.scrollTo(tab.topLine)
-        this.#scrolled(tab.topLine)
+        if (tab) this.scroller.scrollTo(tab.topLine)
     }
 
     #update(transactions) {

@@ -17,7 +17,7 @@ listen({
     [TO_EDITOR.command]: ({ name, text }) => editor.run(name, text),
     [TO_EDITOR.search]: (search) => editor.search(search),
     [TO_EDITOR.scrollTo]: ({ line }) => editor.scrollTo(line),
-    [TO_EDITOR.goToLine]: ({ line }) => editor.goToLine(line)
+    [TO_EDITOR.goToLine]: (target) => editor.goToLine(target)
 })
 
 watchShortcuts(window, (name) => send(FROM_EDITOR.shortcut, { name }))

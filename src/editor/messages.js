@@ -30,7 +30,7 @@ export const TO_EDITOR = {
     search: 'search',
     /** `{ line }`. Puts that line at the top, without a `scrolled` in return. */
     scrollTo: 'scrollTo',
-    /** `{ line }`. Puts the caret on that line, shows it and takes focus. */
+    /** `{ line, from, to, leavesFocus }`. Shows that line, with the caret on it or its columns selected. */
     goToLine: 'goToLine'
 }
 
@@ -48,7 +48,7 @@ export const FROM_EDITOR = {
     answer: 'answer',
     /** `{ tabId, loadId, cursor, scrollTop }`, when they have come to rest, and before `show` and a `collect` answer. */
     position: 'position',
-    /** `{ tabId, line }`. The line at the top, when a tab is shown and after the user has scrolled or typing has moved the view. */
+    /** `{ tabId, line }`. The line at the top, after the user has scrolled or typing has moved the view. */
     scrolled: 'scrolled',
     /** `{ current, total }`. `current` counts from 1, and is 0 when no match is selected. Sent after `search`, and when either changes. */
     matches: 'matches',

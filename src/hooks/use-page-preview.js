@@ -2,7 +2,7 @@ import { useContext, useEffect, useRef, useState, useSyncExternalStore } from 'r
 import { AppState } from 'react-native'
 import { ServerContext } from '@/context/server-context'
 import { asServerError } from '@/server'
-import { TYPING_PAUSE } from '@/preview/session'
+import { TYPING_PAUSE } from '@/preview'
 import { useDocuments } from './use-documents'
 import { useLatest } from './use-latest'
 
