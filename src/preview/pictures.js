@@ -26,9 +26,12 @@ export function createPictures({ send, folderOf, fileLists }) {
         const { file, failure } = await fileLists.resolve(workspaceId, folder, { target: source, isWiki })
         if (!file) throw new FolderError(failure, source)
 
-        const version = `${file.relPath} ${file.size} ${file.modifiedAt}`
-        if (file.modifiedAt && version === knownVersion) return { isSame: true }
-        return { url: await readPicture(folderOf(workspaceId), file), version }
+        // The list of files is cached, and an app beside this one may have replaced the picture since.
+        const { relPath } = file
+        const { size, modifiedAt } = await folderOf(workspaceId).stat(relPath)
+        const version = `${relPath} ${size} ${modifiedAt}`
+        if (modifiedAt && version === knownVersion) return { isSame: true }
+        return { url: await readPicture(folderOf(workspaceId), { relPath, size }), version }
     }
 
     return {

@@ -37,11 +37,10 @@ test('an oversized picture is not read', async () => {
 })
 
 test('a picture crosses the bridge again only if its file has changed', async () => {
-    const { picture, folder, fileLists } = await startSession(FILES)
+    const { picture, folder } = await startSession(FILES)
     const { version } = await picture('a b.png')
     expect(await picture('a b.png', { version })).toEqual({ type: 'picture', key: 'k', isSame: true })
     await folder.write('docs/a b.png', [1, 2])
-    fileLists.refresh()
     expect((await picture('a b.png', { version })).url).toBe('data:image/png;base64,AQI=')
 })
 
