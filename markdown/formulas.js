@@ -110,7 +110,7 @@ function hasBlanksOnlyInEnvironments(tex) {
 }
 
 /**
- * The formula that has lines of its own, as `{ lineCount, opener, closer, tex }`, or null.
+ * The formula that has lines of its own, as `{ lineCount, opener, closer, tex, hasBlankLine }`, or null.
  * `lineAt(index)` counts from its first line. It gives a line without its indent or quote marks,
  * or undefined past the end of the note, quote or list item.
  *
@@ -122,11 +122,12 @@ export function formulaBlockAt(lineAt) {
     const tex = lines?.join('\n').trim()
     if (!tex) return null
 
-    if (lines.slice(1, -1).includes('')) {
+    const hasBlankLine = lines.slice(1, -1).includes('')
+    if (hasBlankLine) {
         if (!hasBlanksOnlyInEnvironments(tex)) return null
         // The `$$` that seemed to close this formula may be the start of the next.
         const fromLast = (index) => lineAt(lines.length - 1 + index)
         if (fromLast(0).startsWith('$$') && readLines(fromLast, block, false)) return null
     }
-    return { lineCount: lines.length, opener: block.opener, closer: block.closer, tex }
+    return { lineCount: lines.length, opener: block.opener, closer: block.closer, tex, hasBlankLine }
 }

@@ -3,7 +3,7 @@ import { extensionOf } from '@/folders/paths'
 export const LANGUAGE = { markdown: 'markdown', html: 'html', css: 'css', js: 'js', json: 'json', plain: 'plain' }
 
 const EXTENSIONS = {
-    markdown: ['md', 'markdown', 'mdown', 'mkd'],
+    markdown: ['md', 'markdown', 'mdown', 'mkd', 'mdx', 'rmd', 'qmd'],
     html: ['html', 'htm'],
     css: ['css'],
     js: ['js', 'mjs', 'cjs'],
