@@ -27,7 +27,7 @@ main .cm-editor .cm-scroller {
 
 main .cm-editor .cm-content {
     caret-color: var(--accentText);
-    padding: 0 0 3em;
+    padding: 0 0 max(3em, var(--lensRoom, 0px) + 1em);
 }
 
 /* Wrapped text takes the width that is left. Sizing it from its content would lay it out twice at each key. */

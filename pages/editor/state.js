@@ -6,6 +6,7 @@ import { SPACE } from '@/constants/tokens'
 import { commandSupport } from './commands'
 import { dropNul } from './drop-nul'
 import { languageSupport } from './languages'
+import { lensReporter } from './lens'
 
 const UNDO_STEPS = 1000
 
@@ -48,11 +49,12 @@ export const withLanguage = (language, { doc }) => parts.language.reconfigure(la
 
 export const withSearch = (extension) => parts.search.reconfigure(extension)
 
-export function withSettings({ tabWidth = 4, wrap, label }) {
+export function withSettings({ tabWidth = 4, wrap, label, lens }) {
     return parts.settings.reconfigure([
         EditorState.tabSize.of(tabWidth),
         indentUnit.of(' '.repeat(tabWidth)),
         wrap ? EditorView.lineWrapping : [],
+        lens ? lensReporter : [],
         EditorView.contentAttributes.of({ 'aria-label': label })
     ])
 }

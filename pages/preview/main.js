@@ -6,7 +6,10 @@ import { FROM_PREVIEW, TO_PREVIEW } from '@/preview/messages'
 import { watchShortcuts } from '@/utils/shortcuts'
 import { listen, send } from '../bridge'
 import { applyLook } from '../theme'
+import { createLens } from './lens'
 import { createNote } from './note/note'
+import { createAnswerer } from './questions'
+import { readStep } from './steps'
 import { targetOfAnchor } from './view/anchors'
 import { afterPaint } from './view/dom'
 import { look } from './view/look'
@@ -14,7 +17,6 @@ import { markPicturesStale, receivePicture } from './view/pictures'
 import { watchTaps } from './view/taps'
 import { createViewport } from './view/viewport'
 
-const LINES_A_STEP = 3000
 // A line of source may be short, so this many are read to be sure of a full screen.
 const LINES_A_SCREEN = 100
 
@@ -24,12 +26,15 @@ let shown = null
 
 const reportLine = (line) => send(FROM_PREVIEW.scrolled, { id: shown.id, line })
 const viewport = createViewport(document.querySelector('main'), reportLine)
+const lens = createLens()
+
+const hold = ({ id, text }) => held.set(id, { id, note: createNote(text) })
 
 /** Reads the rest of a long note, a step at a time. */
 function readOn(entry) {
     const { note } = entry
     if (entry !== shown || note.linesRead === note.lineCount) return
-    note.readTo(note.linesRead + LINES_A_STEP)
+    readStep(note)
     viewport.extend()
     setTimeout(readOn, 0, entry)
 }
@@ -42,7 +47,8 @@ function goToAnchor(fragment) {
 }
 
 function show({ id, text, workspaceId, folder, line = 0, anchor }) {
-    if (text !== undefined) held.set(id, { id, note: createNote(text) })
+    lens.makeWay()
+    if (text !== undefined) hold({ id, text })
     const entry = held.get(id)
     shown = Object.assign(entry, { place: { workspaceId, folder } })
     entry.note.readTo(line + LINES_A_SCREEN)
@@ -65,6 +71,8 @@ listen({
         const editedLine = held.get(id).note.edit(changes)
         if (id === shown?.id) viewport.showEdit(editedLine, line)
     },
+    [TO_PREVIEW.hold]: hold,
+    [TO_PREVIEW.question]: createAnswerer({ noteOf: (id) => held.get(id)?.note, lens }),
     [TO_PREVIEW.forget]: ({ id }) => held.delete(id),
     [TO_PREVIEW.scrollTo]({ line }) {
         shown.note.readTo(line + LINES_A_SCREEN)

@@ -4,7 +4,7 @@
 // A tab's `revision` is 0 at `open` and rises by one with each change. `loadId` is new at each `open`.
 
 export const TO_EDITOR = {
-    /** `{ theme, fontSize, tabWidth, wrap, label }`. `label` is the text area's accessible name. */
+    /** `{ theme, fontSize, tabWidth, wrap, label, lens }`. `label` is the text area's accessible name. */
     configure: 'configure',
     /** `{ tabId, loadId, text, language, readOnly, cursor, scrollTop }`. Makes the tab's state anew, with its own undo history. */
     open: 'open',
@@ -54,6 +54,12 @@ export const FROM_EDITOR = {
     matches: 'matches',
     /** `{ kind }`, one of CONTEXT or null: what the caret is in. Sent when that changes. */
     context: 'context',
+    /**
+     * `{ subject, room, textLength }`, at each key while the caret is in a formula, diagram or table, and with a null
+     * `subject` when it leaves. `subject` is `{ kind, from, to, head, isDisplay, cellIndex }`, and `room` is
+     * `{ isAtTop, width, maxHeight }`: where a card leaves the caret in sight.
+     */
+    lens: 'lens',
     /** `{ name }`, one of APP_SHORTCUT. */
     shortcut: 'shortcut'
 }

@@ -29,6 +29,12 @@ export function createHeldNotes(send) {
         return true
     }
 
+    function keep(id, text) {
+        held.delete(id)
+        held.set(id, { text, unsent: null, isOutdated: false })
+        makeRoom()
+    }
+
     return {
         catchUp,
         isBehind: (id) => Boolean(held.get(id)?.unsent),
@@ -48,9 +54,13 @@ export function createHeldNotes(send) {
         show(id, text, fields) {
             const isHeld = catchUp(id, text)
             send({ type: TO_PREVIEW.show, id, ...fields, text: isHeld ? undefined : text.toString() })
-            held.delete(id)
-            held.set(id, { text, unsent: null, isOutdated: false })
-            makeRoom()
+            keep(id, text)
+        },
+
+        /** Sees to it that the page has this text, without showing it. */
+        hold(id, text) {
+            if (!catchUp(id, text)) send({ type: TO_PREVIEW.hold, id, text: text.toString() })
+            keep(id, text)
         }
     }
 }

@@ -1,3 +1,5 @@
+export { createLens } from './lens'
 export { TYPING_PAUSE } from './notes'
 export { createPlace, PANE } from './place'
+export { QUESTION } from './questions'
 export { createPreviewSession } from './session'

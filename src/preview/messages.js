@@ -13,6 +13,10 @@ export const TO_PREVIEW = {
     show: 'show',
     /** `{ id, changes, line }`, for a note that the page holds. `line`, if there is one, then goes to the top. */
     change: 'change',
+    /** `{ id, text }`. The page takes a note without showing it. */
+    hold: 'hold',
+    /** `{ requestId, name, id, fields }`. `name` is one of QUESTION in questions.js, and `id` a held note. */
+    question: 'question',
     /** `{ id }`. The page lets go of a note that is not shown. */
     forget: 'forget',
     /** `{ line }`. Puts that line at the top, without a `scrolled` in return. */
@@ -37,6 +41,8 @@ export const FROM_PREVIEW = {
     link: 'link',
     /** `{ id, line }`. The user has tapped a diagram's error box. */
     goToLine: 'goToLine',
+    /** `{ requestId, answer }`, or `{ requestId, error }` with a message. */
+    answer: 'answer',
     /** `{ name }`, one of APP_SHORTCUT. */
     shortcut: 'shortcut'
 }
@@ -50,6 +56,7 @@ const CHECKS = new Map([
     [FROM_PREVIEW.needPicture, ({ key, folder, source }) => [key, folder, source].every(isText)],
     [FROM_PREVIEW.link, ({ target }) => isText(target)],
     [FROM_PREVIEW.goToLine, ({ line }) => isLine(line)],
+    [FROM_PREVIEW.answer, ({ requestId }) => Number.isInteger(requestId)],
     [FROM_PREVIEW.shortcut, ({ name }) => Object.values(APP_SHORTCUT).includes(name)]
 ])
 

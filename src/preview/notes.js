@@ -65,6 +65,12 @@ export function createNotes({ send, canSend, lineOf, typingPause = TYPING_PAUSE 
             else if (!dueShow) send({ type: TO_PREVIEW.scrollTo, line })
         },
 
+        /** Brings the page's copy of a note up to date now, whether it is shown or not. */
+        hold(id, text) {
+            if (id === shown?.id) sendChanges()
+            held.hold(id, text)
+        },
+
         /** The page holds no note, and can now take one. */
         startAfresh() {
             held.clear()

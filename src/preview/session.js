@@ -2,6 +2,7 @@ import { createLinks } from './links'
 import { FROM_PREVIEW, isFromPreview, TO_PREVIEW } from './messages'
 import { createNotes } from './notes'
 import { createPictures } from './pictures'
+import { createQuestions } from './questions'
 
 /**
  * The app's side of the Markdown preview: it hands each message of the page to the part that deals with it.
@@ -28,8 +29,14 @@ export function createPreviewSession({
     const notes = createNotes({ send, canSend, lineOf, typingPause })
     const pictures = createPictures({ send, folderOf, fileLists })
     const links = createLinks({ fileLists, onOpenFile, onOpenUrl, onFailure })
+    const questions = createQuestions({ send, hold: notes.hold })
 
     const sendLook = () => send({ type: TO_PREVIEW.configure, ...look })
+
+    function startAfresh() {
+        notes.startAfresh()
+        if (canSend()) questions.pageStarted()
+    }
 
     /** A message that was sent about another note, before the page heard of this one, is dropped. */
     const aboutShown = (handle) => (message) => {
@@ -40,7 +47,7 @@ export function createPreviewSession({
         [FROM_PREVIEW.ready]() {
             isRunning = true
             sendLook()
-            notes.startAfresh()
+            startAfresh()
         },
         [FROM_PREVIEW.scrolled]: aboutShown(({ id, line }) => onScroll({ id, line })),
         [FROM_PREVIEW.needPicture]: pictures.answer,
@@ -48,6 +55,7 @@ export function createPreviewSession({
         [FROM_PREVIEW.goToLine]: aboutShown(({ id, line }, { text }) => {
             onGoToLine({ id, line: Math.min(Math.floor(line), text.lines - 1) })
         }),
+        [FROM_PREVIEW.answer]: questions.receiveAnswer,
         [FROM_PREVIEW.shortcut]: ({ name }) => onShortcut(name)
     }
 
@@ -65,13 +73,19 @@ export function createPreviewSession({
             const isFirst = look === null
             look = next
             sendLook()
-            if (isFirst) notes.startAfresh()
+            if (isFirst) startAfresh()
         },
 
         /** Takes `{ id, workspaceId, relPath, text }`, or null while no Markdown is previewed. */
         show(note) {
             if (note) pictures.allow(note.workspaceId)
             notes.show(note)
+        },
+
+        /** Gives the page's answer to one of QUESTION. `note`, if it is about one, is `{ id, text }`. */
+        ask(name, fields, note) {
+            if (fields?.place) pictures.allow(fields.place.workspaceId)
+            return questions.ask(name, fields, note)
         },
 
         /** The workspace's files may have changed. */

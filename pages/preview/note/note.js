@@ -66,6 +66,7 @@ export function createNote(source) {
 
     return {
         readTo,
+        get text() { return text },
         get linesRead() { return linesRead },
         get lineCount() { return text.lines },
 

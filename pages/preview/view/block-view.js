@@ -1,5 +1,6 @@
 // Gives one block its DOM, and changes only the parts of it that differ.
 import morphdom from 'morphdom'
+import { scopeAfter } from '../note/tex-scope'
 import { updateDiagram } from './diagrams'
 import { updateFormula } from './formulas'
 import { look } from './look'
@@ -31,11 +32,18 @@ export function buildBlock(rendered) {
     return element
 }
 
-/** The widgets in a built block, in order, each as `{ widget, kind, source }`. */
-export function widgetsIn(element) {
-    return [...element.querySelectorAll(WIDGETS)]
-        .filter((widget) => sources.has(widget))
-        .map((widget) => ({ widget, kind: widget.dataset.widget, source: sources.get(widget) }))
+/**
+ * The widgets of a built block, in order, each as `{ widget, kind, source, scope, scopeBelow }`.
+ * `findScope()` gives the TeX scope at the block's start, and is called only if there is a widget.
+ */
+export function scopedWidgets(element, findScope) {
+    let scopeBelow = null
+    return [...element.querySelectorAll(WIDGETS)].filter((widget) => sources.has(widget)).map((widget) => {
+        const [kind, source] = [widget.dataset.widget, sources.get(widget)]
+        const scope = scopeBelow ?? findScope()
+        scopeBelow = kind === 'formula' ? scopeAfter(scope, source, widget.classList.contains('display')) : scope
+        return { widget, kind, source, scope, scopeBelow }
+    })
 }
 
 function keepWidget(current, next) {

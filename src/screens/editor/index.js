@@ -11,6 +11,7 @@ import { FormatBar } from './format-bar'
 import { HtmlPane } from './html-pane'
 import { ModeToggle } from './mode-controls'
 import { Pane, PreviewCard } from './pane'
+import { PreviewPane } from './preview-pane'
 import { SearchBar } from './search-bar'
 import { TabNotice, TabPlaceholder } from './tab-state'
 import { TabStrip } from './tab-strip'
@@ -20,7 +21,7 @@ export function EditorScreen() {
     const { t } = useTranslation()
     const isFocused = useIsFocused()
     const tab = useActiveTab()
-    const { view, editor, preview, search, save } = useWorkbench(tab, isFocused)
+    const { view, editor, preview, lens, search, save } = useWorkbench(tab, isFocused)
     const hasToggle = view.modes.length === 2
     const { height } = useWindowDimensions()
     const keyboardHeight = useKeyboardHeight()
@@ -43,11 +44,7 @@ export function EditorScreen() {
                     <PageView ref={editor.ref} page='editor' title={t('editor.title')} onMessage={editor.receive} />
                     {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} onCommand={editor.run} />}
                 </Pane>
-                <Pane isShown={view.showsMarkdown}>
-                    <PreviewCard isBeside={view.showsEditor}>
-                        <PageView ref={preview.ref} page='preview' title={t('mode.preview')} onMessage={preview.receive} />
-                    </PreviewCard>
-                </Pane>
+                <PreviewPane view={view} preview={preview} lens={lens} />
                 {view.showsHtml && (
                     <Pane isShown>
                         <PreviewCard isBeside={view.showsEditor}><HtmlPane key={tab.id} tab={tab} /></PreviewCard>

@@ -3,14 +3,17 @@ import { RADIUS, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
 
 /** Holds a WebView. A hidden pane is only made invisible: `display: none` would take its page down on a phone. */
-export function Pane({ isShown, children }) {
-    return <View collapsable={false} aria-hidden={!isShown} style={isShown ? styles.shown : styles.hidden}>{children}</View>
+export function Pane({ isShown, style, children }) {
+    const layout = isShown ? style ?? styles.shown : styles.hidden
+
+    return <View collapsable={false} aria-hidden={!isShown} style={layout}>{children}</View>
 }
 
-export function PreviewCard({ isBeside, children }) {
+export function PreviewCard({ isBeside, style, children }) {
     const palette = usePalette()
+    const look = [styles.card, { backgroundColor: palette.surface }, isBeside && styles.beside, style]
 
-    return <View style={[styles.card, { backgroundColor: palette.surface }, isBeside && styles.beside]}>{children}</View>
+    return <View style={look}>{children}</View>
 }
 
 const styles = StyleSheet.create({

@@ -8,7 +8,7 @@ import { PANE } from '@/preview'
 import { useFollowing } from './use-following'
 
 /** Joins the editor page to `documents`, the settings and the place. `tabId` is null while it is out of sight. */
-export function useEditorPage(tabId, { onShortcut }) {
+export function useEditorPage(tabId, { onShortcut, onLens }) {
     const { t } = useTranslation()
     const documents = useDocuments()
     const place = usePlace()
@@ -24,7 +24,7 @@ export function useEditorPage(tabId, { onShortcut }) {
     const run = useCallback((name, text) => send({ type: TO_EDITOR.command, name, text }), [send])
     const label = t('editor.text')
     const configure = useCallback(
-        () => send({ type: TO_EDITOR.configure, theme, fontSize, tabWidth, wrap, label }),
+        () => send({ type: TO_EDITOR.configure, theme, fontSize, tabWidth, wrap, label, lens: true }),
         [send, theme, fontSize, tabWidth, wrap, label]
     )
 
@@ -49,11 +49,13 @@ export function useEditorPage(tabId, { onShortcut }) {
     function receive(message) {
         if (message.type === FROM_EDITOR.ready) {
             configure()
+            onLens(null)
             setStarts((count) => count + 1)
         }
         link.current.receive(message)
         if (message.type === FROM_EDITOR.matches) setMatches({ current: message.current, total: message.total })
         if (message.type === FROM_EDITOR.scrolled) place.report(PANE.editor, message.tabId, message.line)
+        if (message.type === FROM_EDITOR.lens) onLens(message)
         if (message.type === FROM_EDITOR.shortcut) onShortcut(message.name)
     }
 

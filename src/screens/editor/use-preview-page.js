@@ -49,5 +49,5 @@ export function usePreviewPage(tab, handlers) {
     useEffect(() => fileLists.onChange(session.refreshFiles), [session, fileLists])
     useEffect(() => () => session.dispose(), [session])
 
-    return { ref, receive: session.receive }
+    return { ref, receive: session.receive, ask: session.ask }
 }

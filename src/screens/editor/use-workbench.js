@@ -1,6 +1,7 @@
 import { useDocuments } from '@/hooks'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 import { useEditorPage } from './use-editor-page'
+import { useLens } from './use-lens'
 import { usePreviewPage } from './use-preview-page'
 import { useSearch } from './use-search'
 import { useShortcuts } from './use-shortcuts'
@@ -19,9 +20,13 @@ export function useWorkbench(tab, isFocused) {
         [APP_SHORTCUT.previousMatch]: () => search.previous(),
         [APP_SHORTCUT.switchMode]: view.switchByKeyboard
     })
-    const editor = useEditorPage(view.showsEditor && isFocused ? tab.id : null, { onShortcut })
+    const editor = useEditorPage(view.showsEditor && isFocused ? tab.id : null, {
+        onShortcut,
+        onLens: (report) => lens.follow(report)
+    })
     const preview = usePreviewPage(view.showsMarkdown ? tab : null, { onShortcut })
+    const lens = useLens(view.showsEditor && view.mode === 'edit' ? tab : null, preview.ask)
     const search = useSearch(editor, view.revealEditor, isFocused)
 
-    return { view, editor, preview, search, save }
+    return { view, editor, preview, lens, search, save }
 }

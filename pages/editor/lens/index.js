@@ -1,0 +1,109 @@
+// The editor's part in the lens: it tells the app what the caret is in, and where a card would not cover the caret.
+//
+// Typing never takes the caret further down into the card's room, so a card that appears has nothing to push away.
+// Nor does it lift a caret that the user has put there, which would make the text jump.
+import { EditorView, ViewPlugin } from '@codemirror/view'
+import { SIZE, SPACE } from '@/constants/tokens'
+import { FROM_EDITOR } from '@/editor/messages'
+import { send } from '../../bridge'
+import { isMarkdown } from '../markdown'
+import { placeCard, tallestCard } from './room'
+import { subjectAt } from './subject'
+
+// CodeMirror leaves this much under the caret, beyond any scroll margin.
+const CARET_GAP = 5
+const NOTHING = JSON.stringify({ subject: null })
+
+class LensReporter {
+    tallest = 0
+    /** The room under the caret that scrolling keeps free. It is at most `tallest`. */
+    underCaret = 0
+    width = 0
+    isDragging = false
+    reported = NOTHING
+
+    constructor(view) {
+        this.view = view
+        this.resizing = new ResizeObserver(() => this.#resized())
+        this.resizing.observe(view.scrollDOM)
+    }
+
+    update({ docChanged, selectionSet, focusChanged, transactions }) {
+        // A key does not wait for the layout.
+        if (docChanged) this.#report({ isNewText: true })
+        const hasMoved = docChanged ? this.underCaret < this.tallest : selectionSet || focusChanged
+        if (hasMoved || transactions.some(({ reconfigured }) => reconfigured)) this.measureSoon()
+    }
+
+    destroy() {
+        this.resizing.disconnect()
+        this.view.scrollDOM.style.removeProperty('--lensRoom')
+        this.isDestroyed = true
+        this.#report()
+    }
+
+    /** A drag that comes near a scroll margin scrolls, so there is none meanwhile. */
+    startDrag() {
+        this.isDragging = true
+        addEventListener('mouseup', () => (this.isDragging = false), { once: true })
+    }
+
+    /** Measures once CodeMirror has drawn and scrolled. */
+    measureSoon() {
+        this.view.requestMeasure({ key: this, read: () => null, write: () => queueMicrotask(() => this.#measure()) })
+    }
+
+    #measure() {
+        if (this.isDestroyed) return
+        const { view } = this
+        this.#measureEditor()
+        const { bottom } = view.scrollDOM.getBoundingClientRect()
+        const caret = view.hasFocus ? view.coordsAtPos(view.state.selection.main.head) : null
+        const clear = caret && caret.top < bottom ? Math.floor(bottom - caret.bottom - CARET_GAP) : Infinity
+        const isAsBefore = clear < this.tallest && Math.abs(clear - this.underCaret) <= CARET_GAP
+        if (!isAsBefore) this.underCaret = Math.max(0, Math.min(this.tallest, clear))
+        this.#report()
+    }
+
+    #measureEditor() {
+        const { state, scrollDOM, defaultLineHeight } = this.view
+        const hasLens = isMarkdown(state) && !state.readOnly
+        const tallest = hasLens ? tallestCard(scrollDOM.offsetHeight, defaultLineHeight) : 0
+        this.width = Math.min(scrollDOM.offsetWidth - 2 * SPACE.gutter, SIZE.column)
+        if (tallest !== this.tallest) scrollDOM.style.setProperty('--lensRoom', `${tallest}px`)
+        this.tallest = tallest
+    }
+
+    /** The text moves anyway when the keyboard comes up, so the caret is given the whole room again. */
+    #resized() {
+        this.#measureEditor()
+        this.underCaret = this.tallest
+        this.measureSoon()
+    }
+
+    #report({ isNewText } = {}) {
+        const { state, hasFocus } = this.view
+        const subject = hasFocus && this.tallest > 0 && !this.isDestroyed ? subjectAt(state) : null
+        const room = { ...placeCard(this.tallest, this.underCaret), width: this.width }
+        const fields = subject ? { subject, room, textLength: state.doc.length } : { subject }
+        const json = JSON.stringify(fields)
+        if (json === this.reported && !(subject && isNewText)) return
+        this.reported = json
+        send(FROM_EDITOR.lens, fields)
+    }
+}
+
+export const lensReporter = ViewPlugin.fromClass(LensReporter, {
+    eventObservers: {
+        mousedown() {
+            this.startDrag()
+        },
+        scroll() {
+            if (this.view.hasFocus) this.measureSoon()
+        }
+    },
+    provide: (plugin) => EditorView.scrollMargins.of((view) => {
+        const reporter = view.plugin(plugin)
+        return reporter && !reporter.isDragging ? { bottom: reporter.underCaret } : null
+    })
+})

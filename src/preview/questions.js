@@ -1,0 +1,66 @@
+import { TO_PREVIEW } from './messages'
+
+/** What the preview page can be asked, with the fields of each question and of its answer. */
+export const QUESTION = {
+    /** About a note. Answer: `{ headings }`, each as `{ level, text, line }`. */
+    outline: 'outline',
+    /** About a note. Answer: `{ words }`. */
+    wordCount: 'wordCount',
+    /**
+     * About a note: `{ subjectId, place, width, maxHeight }` and the `subject` of the editor's `lens` message.
+     * The page shows that formula, diagram or table in place of a note. Answer: `{ height }`, once it is drawn.
+     */
+    lens: 'lens',
+    /** The page takes the lens away. */
+    closeLens: 'closeLens',
+    /** `{ exportId, text, place, title }`. The page starts to export that text. */
+    startExport: 'startExport',
+    /**
+     * `{ exportId }`. Answer: `{ html, progress }` with the next part of the file. The last part comes with
+     * `head`, which goes before the first, and `broken`, a count of formulas, diagrams and pictures.
+     */
+    exportNext: 'exportNext',
+    /** `{ exportId }`. The page lets go of that export. */
+    endExport: 'endExport'
+}
+
+/** Asks the preview page things that only its renderer knows. `hold(id, text)` brings its copy of a note up to date. */
+export function createQuestions({ send, hold }) {
+    const open = new Map()
+    let lastId = 0
+    let isReady = false
+
+    function put(requestId) {
+        const question = open.get(requestId)
+        const { name, fields, note } = question
+        if (note) hold(note.id, note.text)
+        send({ type: TO_PREVIEW.question, requestId, name, id: note?.id, fields })
+        question.isSent = true
+    }
+
+    function close({ requestId, answer, error }) {
+        const question = open.get(requestId)
+        open.delete(requestId)
+        if (error === undefined) question?.resolve(answer ?? {})
+        else question?.reject(new Error(error))
+    }
+
+    return {
+        /** Takes one of QUESTION, and the `{ id, text }` of its note. It waits for the page to start. */
+        ask: (name, fields, note) => new Promise((resolve, reject) => {
+            open.set(++lastId, { name, fields, note, resolve, reject, isSent: false })
+            if (isReady) put(lastId)
+        }),
+
+        receiveAnswer: close,
+
+        /** What an earlier page left unanswered fails. It is not asked again, since it may be what ended that page. */
+        pageStarted() {
+            isReady = true
+            for (const [requestId, { isSent }] of [...open]) {
+                if (isSent) close({ requestId, error: 'The preview page was restarted' })
+                else put(requestId)
+            }
+        }
+    }
+}

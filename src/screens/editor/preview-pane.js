@@ -1,0 +1,41 @@
+import { useTranslation } from 'react-i18next'
+import { StyleSheet } from 'react-native'
+import { Tappable } from '@/components'
+import { RADIUS, SIZE, SPACE } from '@/constants'
+import { usePalette } from '@/hooks'
+import { PageView } from '@/webview/page-view'
+import { keepsFocus } from './keeps-focus'
+import { Pane, PreviewCard } from './pane'
+
+/** The preview page: as the preview or, in Edit mode, as the lens's card, which lies over the editor's edge. */
+export function PreviewPane({ view, preview, lens: { card, enlarge } }) {
+    const { t } = useTranslation()
+    const palette = usePalette()
+    const edge = card?.isAtTop ? styles.atTop : styles.overBar
+    const paneStyle = card && [styles.lens, edge, { backgroundColor: palette.background }]
+    const cardStyle = card && [styles.card, { width: card.width, height: card.height, backgroundColor: palette.raised }]
+
+    return (
+        <Pane isShown={view.showsMarkdown || Boolean(card)} style={paneStyle}>
+            <PreviewCard isBeside={view.mode === 'split'} style={cardStyle}>
+                <PageView ref={preview.ref} page='preview' title={t('mode.preview')} onMessage={preview.receive} />
+                {/* A tap on the page itself would take the keyboard from the editor. */}
+                {card && (
+                    <Tappable
+                        {...keepsFocus}
+                        aria-label={t(`lens.enlarge.${card.kind}`)}
+                        style={StyleSheet.absoluteFill}
+                        onPress={enlarge}
+                    />
+                )}
+            </PreviewCard>
+        </Pane>
+    )
+}
+
+const styles = StyleSheet.create({
+    lens: { position: 'absolute', left: 0, right: 0, alignItems: 'center' },
+    atTop: { top: 0 },
+    overBar: { bottom: SIZE.bar + 2 * SPACE.near },
+    card: { flex: 0, flexBasis: 'auto', borderRadius: RADIUS.card }
+})
