@@ -3,13 +3,15 @@ const { version } = require('./package.json')
 
 const APP_ID = 'app.markdownhtmleditor'
 
-// The backgrounds of src/constants/tokens.js, which Expo cannot import from here. `npm run test:phone` compares them.
+// The backgrounds of src/constants/tokens.js, which Expo cannot import from here.
+// `npm run test:phone` compares them.
 const BACKGROUND = { light: '#d7d8d8', dark: '#06080a' }
 
 /** Android's WebView otherwise adds the app to the usage figures that it may send to Google. */
 const withoutWebViewMetrics = (config) => withAndroidManifest(config, (result) => {
     const { addMetaDataItemToMainApplication, getMainApplicationOrThrow } = AndroidConfig.Manifest
-    addMetaDataItemToMainApplication(getMainApplicationOrThrow(result.modResults), 'android.webkit.WebView.MetricsOptOut', 'true')
+    const application = getMainApplicationOrThrow(result.modResults)
+    addMetaDataItemToMainApplication(application, 'android.webkit.WebView.MetricsOptOut', 'true')
     return result
 })
 
@@ -29,12 +31,17 @@ module.exports = {
             NSLocalNetworkUsageDescription: 'Lets other devices on your Wi-Fi open the folder that you choose to share.',
             // The service that modules/local-network looks for, to raise the prompt.
             NSBonjourServices: ['_mdhtml-probe._tcp'],
-            // A WebView's own menus offer "Save to Photos" and "Take Photo or Video". Without these, iOS kills the app at that tap.
+            // A WebView's own menus offer "Save to Photos" and "Take Photo or Video".
+            // Without these, iOS kills the app at that tap.
             NSPhotoLibraryAddUsageDescription: 'Saves the picture that you chose in a preview.',
             NSCameraUsageDescription: 'Takes a picture for a file field in the page that you are previewing.',
             NSMicrophoneUsageDescription: 'Records a video for a file field in the page that you are previewing.',
             // Plain HTTP for the HTML preview on loopback, and for "Open in app" on the LAN address.
-            NSAppTransportSecurity: { NSAllowsArbitraryLoads: false, NSAllowsLocalNetworking: true, NSAllowsArbitraryLoadsInWebContent: true }
+            NSAppTransportSecurity: {
+                NSAllowsArbitraryLoads: false,
+                NSAllowsLocalNetworking: true,
+                NSAllowsArbitraryLoadsInWebContent: true
+            }
         }
     },
     android: {
@@ -48,15 +55,18 @@ module.exports = {
         },
         // Expo's template and libraries ask for these, and the app uses none.
         blockedPermissions: [
+            'android.permission.CAMERA',
             'android.permission.CHANGE_NETWORK_STATE',
             'android.permission.READ_EXTERNAL_STORAGE',
+            'android.permission.RECORD_AUDIO',
             'android.permission.SYSTEM_ALERT_WINDOW',
             'android.permission.WRITE_EXTERNAL_STORAGE'
         ]
     },
     web: { output: 'single', favicon: './assets/favicon.png' },
     plugins: [
-        'expo-router',
+        // The system's picker needs no permission. The App Store asks for the text anyway, as the library could ask.
+        ['expo-image-picker', { photosPermission: 'Adds the picture that you choose to your note.' }],
         ['expo-file-system', { enableFileSharing: true, supportsOpeningDocumentsInPlace: true }],
         ['expo-splash-screen', {
             image: './assets/splash-light.png',
@@ -66,7 +76,8 @@ module.exports = {
         }],
         ['expo-build-properties', {
             // Mermaid uses lookbehind in regular expressions, which WebKit has had since 16.4.
-            ios: { deploymentTarget: '16.4' },
+            // An app built with Xcode 27 stops at launch without UIKit's scene life cycle.
+            ios: { deploymentTarget: '16.4', enableSceneSupport: true },
             // Android cannot name a range of addresses, and the LAN address is not known beforehand.
             android: { usesCleartextTraffic: true }
         }],

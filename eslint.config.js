@@ -29,6 +29,8 @@ module.exports = [
             'import/no-unresolved': ['error', { ignore: ['/built/'] }],
             'import/namespace': 'off',
             'no-empty': 'error',
+            // A rule of the React Compiler, which is not in use. It takes any object that holds a ref for a ref.
+            'react-hooks/refs': 'off',
             'no-unused-vars': ['error', { ignoreRestSiblings: true, argsIgnorePattern: '^_$' }],
             'prefer-const': 'error'
         }

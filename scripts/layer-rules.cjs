@@ -1,7 +1,9 @@
 // Which folder may import which. docs/architecture.md says what each is for.
 
 // A folder imports only from those after it.
-const WITH_REACT = ['screens', 'components', 'icons', 'hooks', 'context', 'webview', 'i18n', 'translations']
+const WITH_REACT = [
+    'screens', 'components', 'icons', 'hooks', 'context', 'navigation', 'webview', 'i18n', 'translations'
+]
 const WITHOUT_REACT = [
     'sharing', 'editor', 'preview', 'documents', 'workspaces', 'settings', 'server',
     'inbox', 'text', 'folders', 'storage'

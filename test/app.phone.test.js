@@ -3,11 +3,13 @@
 import fs from 'node:fs'
 import os from 'node:os'
 import path from 'node:path'
-import { router } from 'expo-router'
-import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library'
+import { act, configure, fireEvent, render, screen, waitFor } from '@testing-library/react-native'
 import { useKeepAwake } from 'expo-keep-awake'
 import { AppState, BackHandler, Dimensions } from 'react-native'
 import { useKeyboardState } from 'react-native-keyboard-controller'
+import 'react-native-gesture-handler/jestSetup'
+import { go, navigationRef, ROUTE } from '@/navigation'
+import { App } from '../app/app'
 import { freePort, isRefused, rawRequest, sendRaw } from '../e2e/support/raw-http'
 import { requestLocalNetwork } from '../modules/local-network'
 import { Page } from './documents/page'
@@ -16,6 +18,7 @@ import { webViews } from './web-view-stand-in'
 
 jest.mock('../modules/picked-folders', () => jest.requireActual('./folders/picked-folders-stand-in'))
 jest.mock('react-native-webview', () => jest.requireActual('./web-view-stand-in'))
+jest.mock('react-native-safe-area-context', () => jest.requireActual('react-native-safe-area-context/jest/mock').default)
 jest.mock('react-native-worklets', () => jest.requireActual('react-native-worklets/lib/module/mock'))
 jest.mock('react-native-keyboard-controller', () => jest.requireActual('react-native-keyboard-controller/jest'))
 jest.mock('@gorhom/bottom-sheet', () => ({ __esModule: true, ...jest.requireActual('@gorhom/bottom-sheet/mock') }))
@@ -48,11 +51,12 @@ jest.mock('expo-sqlite', () => {
 
 // The first test also compiles the app.
 jest.setTimeout(180_000)
+configure({ asyncUtilTimeout: 30_000 })
 
 // What libraries say of their own code, or of their own mocks.
 const NOT_OURS = /InteractionManager has been deprecated|callbacks in the gesture are worklets/
 
-const launch = () => renderRouter('./app')
+const launch = () => render(<App />)
 
 async function press(name) {
     const button = await screen.findByRole('button', { name })
@@ -114,7 +118,7 @@ test('Android\'s back button closes the search bar, and stays in the editor', as
     const [, onBack] = listening.mock.lastCall
     await act(async () => expect(onBack()).toBe(true))
     expect(screen.queryByLabelText('Find')).toBeNull()
-    expect(screen).toHavePathname('/editor')
+    expect(navigationRef.getCurrentRoute().name).toBe(ROUTE.editor)
 })
 
 test('a double tap on a folder goes down one level', async () => {
@@ -123,7 +127,7 @@ test('a double tap on a folder goes down one level', async () => {
     await press('Add folder')
     const row = await screen.findByRole('button', { name: /^docs/ })
     for (let tap = 0; tap < 2; tap++) await act(async () => fireEvent.press(row))
-    await act(async () => router.back())
+    await act(async () => go.back())
     expect(await screen.findByRole('heading', { name: 'Notes' })).toBeTruthy()
 })
 
@@ -149,7 +153,7 @@ test('a folder that is gone asks for access again', async () => {
 test.each([['Settings', /^font size/i], ['Server', /^port/i]])('the %s screen is drawn', async (name, text) => {
     launch()
     await press('Add folder')
-    await act(async () => router.navigate(`/${name.toLowerCase()}`))
+    await act(async () => go[`to${name}`]())
     expect(await screen.findByLabelText(text)).toBeTruthy()
 })
 
@@ -158,7 +162,7 @@ test('the server needs local network access, keeps the screen awake, and stops f
     const become = (state) => act(async () => watching.mock.calls.forEach(([name, listener]) => name === 'change' && listener(state)))
     const port = await freePort()
     await openNote('a.txt', 'shared')
-    await act(async () => router.navigate('/server'))
+    await act(async () => go.toServer())
     fireEvent.changeText(screen.getByLabelText('Port'), String(port))
 
     requestLocalNetwork.mockResolvedValueOnce('denied').mockResolvedValue('granted')

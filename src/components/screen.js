@@ -1,17 +1,17 @@
 import { useIsFocused } from '@react-navigation/native'
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
+import { go } from '@/navigation'
 import { IconAction } from './icon-action'
 import { Label } from './label'
 import { Notices } from './notices'
 
 /** A screen's frame: header, banners, and a body that stays clear of the system's bars and the keyboard. */
-export function Screen({ title, onBack = router.back, leading, actions, hidesHeader, children }) {
+export function Screen({ title, onBack = go.back, leading, actions, hidesHeader, children }) {
     const { t } = useTranslation()
     const palette = usePalette()
     const isFocused = useIsFocused()

@@ -1,3 +1,2 @@
-export * from './hrefs'
 export * from './tokens'
 export * from './typefaces'

@@ -1,1 +1,2 @@
-export * from './app-providers'
+export * from './documents-context'
+export * from './server-context'

@@ -1,33 +1,33 @@
 import { DrawerContentScrollView, useDrawerStatus } from '@react-navigation/drawer'
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Label, Tappable } from '@/components'
-import { HREF, SPACE } from '@/constants'
+import { SPACE } from '@/constants'
 import { Icon } from '@/icons'
+import { go } from '@/navigation'
 
 const DESTINATIONS = [
-    { name: 'workspaces', icon: 'folder' },
-    { name: 'editor', icon: 'edit' },
-    { name: 'server', icon: 'serverOn' },
-    { name: 'settings', icon: 'settings' }
+    { name: 'workspaces', icon: 'folder', show: go.toWorkspaces },
+    { name: 'editor', icon: 'edit', show: go.toEditor },
+    { name: 'server', icon: 'serverOn', show: go.toServer },
+    { name: 'settings', icon: 'settings', show: go.toSettings }
 ]
 
 export function DrawerMenu({ navigation }) {
     const { t } = useTranslation()
     const isClosed = useDrawerStatus() === 'closed'
 
-    function go(name) {
+    function choose(show) {
         navigation.closeDrawer()
-        router.navigate(HREF[name])
+        show()
     }
 
     return (
         <DrawerContentScrollView>
             <View role='navigation' aria-hidden={isClosed}>
                 <Label size='title' style={styles.name}>{t('common.appName')}</Label>
-                {DESTINATIONS.map(({ name, icon }) => (
-                    <Tappable key={name} tabIndex={isClosed ? -1 : 0} style={styles.row} onPress={() => go(name)}>
+                {DESTINATIONS.map(({ name, icon, show }) => (
+                    <Tappable key={name} tabIndex={isClosed ? -1 : 0} style={styles.row} onPress={() => choose(show)}>
                         <Icon name={icon} />
                         <Label caps>{t(`${name}.title`)}</Label>
                     </Tappable>
@@ -39,5 +39,11 @@ export function DrawerMenu({ navigation }) {
 
 const styles = StyleSheet.create({
     name: { padding: SPACE.gutter, paddingTop: SPACE.tight },
-    row: { flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-start', gap: SPACE.gutter, padding: SPACE.gutter }
+    row: {
+        flexDirection: 'row',
+        alignItems: 'center',
+        justifyContent: 'flex-start',
+        gap: SPACE.gutter,
+        padding: SPACE.gutter
+    }
 })

@@ -36,6 +36,14 @@ test('the app runs on iPhone and iPad from iOS 16.4, in any orientation and in S
     assert.equal(info.UIRequiresFullScreen, false)
 })
 
+test('iOS starts the app through a scene, as Xcode 27 requires', () => {
+    const { UISceneConfigurations, UIApplicationSupportsMultipleScenes } = info.UIApplicationSceneManifest
+    const [scene] = UISceneConfigurations.UIWindowSceneSessionRoleApplication
+    assert.equal(scene.UISceneDelegateClassName, 'EXExpoAppSceneDelegate')
+    assert.equal(UIApplicationSupportsMultipleScenes, false)
+    assert.match(readText(ios, 'AppDelegate.swift'), /ExpoReactNativeFactoryProvider/)
+})
+
 test('Android rotates without restarting the app', () => {
     const [{ $: activity }] = application.activity
     assert.equal(activity['android:screenOrientation'], 'unspecified')
@@ -48,10 +56,11 @@ test('iOS can ask for the local network, and knows the service that the probe lo
     assert.ok(info.NSBonjourServices.includes(service))
 })
 
-test('iOS can ask for nothing else but what a WebView\'s own menus offer', () => {
+test('iOS can ask for nothing else but a picture for a note, and what a WebView\'s own menus offer', () => {
     const described = Object.keys(info).filter((key) => key.endsWith('UsageDescription'))
-    const used = ['Camera', 'LocalNetwork', 'Microphone', 'PhotoLibraryAdd']
-    assert.deepEqual(described.sort(), used.map((name) => `NS${name}UsageDescription`))
+    const used = ['Camera', 'LocalNetwork', 'Microphone', 'PhotoLibrary', 'PhotoLibraryAdd']
+    assert.deepEqual(described.sort(), used.map((name) => `NS${name}UsageDescription`).sort())
+    assert.deepEqual(described.filter((key) => info[key].includes('PRODUCT_NAME')), [])
 })
 
 test('the app\'s documents are visible in Files', () => {

@@ -1,11 +1,10 @@
-import { useState } from 'react'
-import { useIsFocused, useRoute } from '@react-navigation/native'
-import { Redirect, router } from 'expo-router'
+import { useEffect, useState } from 'react'
+import { useIsFocused, useNavigation, useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { IconAction, Screen } from '@/components'
-import { HREF } from '@/constants'
 import { nameOf, parentOf } from '@/folders/paths'
-import { useDocuments, useShowEditor, useWorkspace } from '@/hooks'
+import { useDocuments, useWorkspace } from '@/hooks'
+import { go, ROUTE } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { ServerButton } from '../server'
 import { Breadcrumb } from './breadcrumb'
@@ -15,28 +14,31 @@ import { useGoUp } from './use-go-up'
 
 export function BrowserScreen() {
     const { t } = useTranslation()
-    // useLocalSearchParams would decode a second time, and take the folder `a%20b` for `a b`.
     const { workspaceId, relPath = '' } = useRoute().params ?? {}
+    const navigation = useNavigation()
     const isFocused = useIsFocused()
     const documents = useDocuments()
     const workspace = useWorkspace(workspaceId)
     const goUpTo = useGoUp(workspaceId)
-    const showEditor = useShowEditor()
     const [task, setTask] = useState(null)
 
-    if (!workspace) return <Redirect href={HREF.workspaces} />
+    useEffect(() => {
+        if (isFocused && !workspace) navigation.popTo(ROUTE.workspaces)
+    }, [isFocused, workspace, navigation])
+
+    if (!workspace) return null
 
     async function open(entry) {
         // A screen that is sliding away still takes the second half of a double tap.
         if (!isFocused) return
-        if (entry.isDir) router.push(HREF.browser(workspaceId, entry.relPath))
-        else if (await documents.openFile(workspaceId, entry.relPath)) showEditor()
+        if (entry.isDir) go.toFolder(workspaceId, entry.relPath)
+        else if (await documents.openFile(workspaceId, entry.relPath)) go.toEditor()
     }
 
     return (
         <Screen
             title={nameOf(relPath) || workspace.name}
-            onBack={() => (relPath ? goUpTo(parentOf(relPath)) : router.dismissTo(HREF.workspaces))}
+            onBack={() => (relPath ? goUpTo(parentOf(relPath)) : go.toWorkspaces())}
             actions={(
                 <>
                     <OpenTabsButton />

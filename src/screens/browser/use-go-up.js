@@ -1,5 +1,5 @@
-import { router, useNavigation } from 'expo-router'
-import { HREF } from '@/constants'
+import { useNavigation } from '@react-navigation/native'
+import { ROUTE } from '@/navigation'
 
 /** Goes to a folder above this one: back to its screen, or in place of this one when a reload has left it none. */
 export function useGoUp(workspaceId) {
@@ -7,8 +7,10 @@ export function useGoUp(workspaceId) {
 
     return (relPath) => {
         const { routes } = navigation.getState()
-        const index = routes.findIndex(({ params }) => params?.workspaceId === workspaceId && (params.relPath ?? '') === relPath)
+        const index = routes.findIndex(({ name, params }) => (
+            name === ROUTE.browser && params.workspaceId === workspaceId && (params.relPath ?? '') === relPath
+        ))
         if (index >= 0) navigation.pop(routes.length - 1 - index)
-        else router.replace(HREF.browser(workspaceId, relPath))
+        else navigation.replace(ROUTE.browser, { workspaceId, relPath })
     }
 }

@@ -1,9 +1,9 @@
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Label, Tappable } from '@/components'
-import { HREF, SIZE, SPACE } from '@/constants'
+import { SIZE, SPACE } from '@/constants'
 import { useDocumentsState, usePalette } from '@/hooks'
+import { go } from '@/navigation'
 import { UnsavedDot } from './unsaved-dot'
 
 /** The way back to the editor from the other screens: the number of open tabs, with a dot if any is unsaved. */
@@ -16,7 +16,7 @@ export function OpenTabsButton() {
     if (count === 0) return null
 
     return (
-        <Tappable aria-label={t('editor.showTabs', { count })} style={styles.button} onPress={() => router.navigate(HREF.editor)}>
+        <Tappable aria-label={t('editor.showTabs', { count })} style={styles.button} onPress={go.toEditor}>
             <View style={[styles.box, { borderColor: palette.text }]}>
                 <Label strong size='small'>{count}</Label>
                 {hasUnsaved && <UnsavedDot style={styles.dot} />}

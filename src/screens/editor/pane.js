@@ -19,7 +19,7 @@ export function PreviewCard({ isBeside, style, children }) {
 const styles = StyleSheet.create({
     shown: { flex: 1 },
     // `visibility` keeps a browser's Tab key out; a phone ignores it.
-    hidden: { ...StyleSheet.absoluteFillObject, opacity: 0, pointerEvents: 'none', visibility: 'hidden' },
+    hidden: { ...StyleSheet.absoluteFill, opacity: 0, pointerEvents: 'none', visibility: 'hidden' },
     card: { flex: 1, borderTopLeftRadius: RADIUS.card, borderTopRightRadius: RADIUS.card, overflow: 'hidden' },
     beside: { marginRight: SPACE.gutter, marginBottom: SPACE.near, borderRadius: RADIUS.card }
 })

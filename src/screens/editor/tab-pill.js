@@ -45,6 +45,6 @@ const INSET = (TOUCH_TARGET - SIZE.pill) / 2
 
 const styles = StyleSheet.create({
     pill: { flexDirection: 'row' },
-    shape: { ...StyleSheet.absoluteFillObject, marginVertical: INSET, borderWidth: 1, borderRadius: RADIUS.pill },
+    shape: { ...StyleSheet.absoluteFill, marginVertical: INSET, borderWidth: 1, borderRadius: RADIUS.pill },
     tab: { flexDirection: 'row', alignItems: 'center', gap: SPACE.near, maxWidth: SIZE.tab, paddingLeft: SPACE.gutter, paddingVertical: SPACE.near }
 })

@@ -1,8 +1,8 @@
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { Callout, EmptyState, Pill, Spinner, TabRemedies } from '@/components'
 import { nameOf } from '@/folders/paths'
 import { useDocuments, useInboxState, useWorkspace } from '@/hooks'
+import { go } from '@/navigation'
 
 /** Stands in for the text while there is none to show. */
 export function TabPlaceholder({ tab }) {
@@ -13,7 +13,7 @@ export function TabPlaceholder({ tab }) {
     if (!tab) {
         return (
             <EmptyState title={t('editor.emptyTitle')} text={t('editor.emptyText')}>
-                <Pill tone='solid' label={t('editor.browse')} onPress={() => router.back()} />
+                <Pill tone='solid' label={t('editor.browse')} onPress={go.back} />
             </EmptyState>
         )
     }

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
 import { Label, Pill, Prompt } from '@/components'
 import { SPACE } from '@/constants'
-import { useShowEditor } from '@/hooks'
+import { go } from '@/navigation'
 
 // Each question's answers, in order, with the tone of their buttons.
 const ANSWERS = {
@@ -17,13 +17,12 @@ const SHOWS_EDITOR = ['restore', 'finish']
 
 export function QuestionPrompt({ question }) {
     const { t } = useTranslation()
-    const showEditor = useShowEditor()
     const { kind, name, names, isDir, unsavedNames, canReload } = question
     const answers = Object.entries(ANSWERS[kind]).filter(([answer]) => answer !== 'reload' || canReload)
 
     function choose(answer) {
         question.answer(answer === 'cancel' ? null : answer)
-        if (SHOWS_EDITOR.includes(answer)) showEditor()
+        if (SHOWS_EDITOR.includes(answer)) go.toEditor()
     }
 
     return (

@@ -1,11 +1,11 @@
 import { useState } from 'react'
 import { setStringAsync } from 'expo-clipboard'
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import QRCode from 'react-native-qrcode-svg'
 import { Group, GroupRow, Label, Pill } from '@/components'
-import { HREF, PALETTES, RADIUS, SIZE, SPACE } from '@/constants'
+import { PALETTES, RADIUS, SIZE, SPACE } from '@/constants'
+import { go } from '@/navigation'
 
 // Dark on light in both themes, because some cameras cannot read a code the other way round.
 const { text: INK, raised: PAPER } = PALETTES.light
@@ -27,7 +27,7 @@ export function Address({ url }) {
                 </View>
                 <View style={styles.actions}>
                     <Pill label={t(copyLabel)} onPress={copy} />
-                    <Pill label={t('server.openInApp')} onPress={() => router.navigate(HREF.page)} />
+                    <Pill label={t('server.openInApp')} onPress={() => go.toPage()} />
                 </View>
             </GroupRow>
         </Group>

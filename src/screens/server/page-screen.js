@@ -1,4 +1,4 @@
-import { useLocalSearchParams } from 'expo-router'
+import { useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { EmptyState, Screen } from '@/components'
 import { nameOf } from '@/folders/paths'
@@ -33,7 +33,7 @@ function ServedPage() {
 
 /** A page on the whole screen: the text of the tab `tabId`, or else what the LAN server shows to other devices. */
 export function PageScreen() {
-    const { tabId } = useLocalSearchParams()
+    const { tabId } = useRoute().params ?? {}
 
     return tabId ? <TabPage tabId={tabId} /> : <ServedPage />
 }

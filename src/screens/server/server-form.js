@@ -1,5 +1,5 @@
 import { useState } from 'react'
-import { useLocalSearchParams } from 'expo-router'
+import { useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { Keyboard, StyleSheet, View } from 'react-native'
 import { Field, Group, GroupRow, Label, Pill } from '@/components'
@@ -12,7 +12,7 @@ import { ServerProblem } from './server-problem'
 /** What to share and on which port, and the switch. The choices are locked while the server is on. */
 export function ServerForm() {
     const { t } = useTranslation()
-    const { place, chooseFolder, portText, setPortText, start, stop } = useServer(useLocalSearchParams().workspaceId)
+    const { place, chooseFolder, portText, setPortText, start, stop } = useServer(useRoute().params?.workspaceId)
     const state = useServerStatus((status) => status.state)
     const error = useServerStatus((status) => status.error)
     const shared = useServerStatus((status) => status.shared)

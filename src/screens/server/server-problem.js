@@ -1,6 +1,5 @@
-import { openSettings } from 'expo-linking'
 import { useTranslation } from 'react-i18next'
-import { StyleSheet } from 'react-native'
+import { Linking, StyleSheet } from 'react-native'
 import { Callout, Pill, RegrantButton } from '@/components'
 import { useWorkspace } from '@/hooks'
 import { SERVER_FAILURE } from '@/server'
@@ -10,7 +9,7 @@ export function ServerProblem({ kind, workspaceId }) {
     const { t } = useTranslation()
     const hasAccess = useWorkspace(workspaceId).accessState === 'ok'
     let remedy = null
-    if (kind === SERVER_FAILURE.networkDenied) remedy = <Pill tone='solid' label={t('server.openSettings')} onPress={openSettings} />
+    if (kind === SERVER_FAILURE.networkDenied) remedy = <Pill tone='solid' label={t('server.openSettings')} onPress={() => Linking.openSettings()} />
     if (kind === SERVER_FAILURE.noFolder && !hasAccess) remedy = <RegrantButton workspaceId={workspaceId} />
 
     return <Callout isProblem title={t(`server.failure.${kind}`)} text={t(`server.advice.${kind}`)} style={styles.flush}>{remedy}</Callout>

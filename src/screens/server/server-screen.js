@@ -1,8 +1,7 @@
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { EmptyState, Pill, Screen, ScreenScroll } from '@/components'
-import { HREF } from '@/constants'
 import { useDocumentsState, useServerStatus } from '@/hooks'
+import { go } from '@/navigation'
 import { Address } from './address'
 import { RequestLog } from './request-log'
 import { ServerForm } from './server-form'
@@ -23,7 +22,7 @@ export function ServerScreen() {
             )}
             {!hasWorkspaces && (
                 <EmptyState title={t('server.emptyTitle')} text={t('server.emptyText')}>
-                    <Pill tone='solid' label={t('workspaces.title')} onPress={() => router.dismissTo(HREF.workspaces)} />
+                    <Pill tone='solid' label={t('workspaces.title')} onPress={go.toWorkspaces} />
                 </EmptyState>
             )}
         </Screen>

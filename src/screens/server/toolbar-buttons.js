@@ -1,8 +1,7 @@
-import { router } from 'expo-router'
 import { useTranslation } from 'react-i18next'
 import { IconAction } from '@/components'
-import { HREF } from '@/constants'
 import { useServerStatus } from '@/hooks'
+import { go } from '@/navigation'
 import { SERVER_STATE } from '@/server'
 
 /** `workspaceId` is the open workspace, which the Server screen offers to share. */
@@ -20,7 +19,7 @@ export function ServerButton({ workspaceId }) {
             // A phone reads the first of these, and a browser the second.
             accessibilityHint={t(`server.state.${state}`)}
             selected={isRunning}
-            onPress={() => router.navigate({ pathname: HREF.server, params: { workspaceId } })}
+            onPress={() => go.toServer(workspaceId)}
         />
     )
 }
@@ -28,5 +27,5 @@ export function ServerButton({ workspaceId }) {
 export function OpenPageButton({ tab }) {
     const { t } = useTranslation()
 
-    return <IconAction icon='openPage' label={t('page.open')} onPress={() => router.navigate({ pathname: HREF.page, params: { tabId: tab.id } })} />
+    return <IconAction icon='openPage' label={t('page.open')} onPress={() => go.toPage(tab.id)} />
 }

@@ -1,16 +1,13 @@
 import { useState } from 'react'
-import { router, useNavigation } from 'expo-router'
+import { useNavigation } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
 import { ActionSheet, column, EmptyState, GroupTitle, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Screen } from '@/components'
-import { HREF, SPACE } from '@/constants'
+import { SPACE } from '@/constants'
 import { useDocuments, useDocumentsState } from '@/hooks'
+import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { WorkspaceCard } from './workspace-card'
-
-function browse(workspace) {
-    if (workspace) router.navigate(HREF.browser(workspace.id))
-}
 
 export function WorkspacesScreen() {
     const { t } = useTranslation()
@@ -18,6 +15,11 @@ export function WorkspacesScreen() {
     const documents = useDocuments()
     const workspaces = useDocumentsState((state) => state.workspaces)
     const [menuFor, setMenuFor] = useState(null)
+
+    function browse(workspace) {
+        // A screen that is sliding away still takes the second half of a double tap.
+        if (workspace && navigation.isFocused()) go.toFolder(workspace.id)
+    }
 
     const addFolder = () => documents.addFolder().then(browse)
     const remove = (workspace) => documents.removeWorkspace(workspace.id)
@@ -29,7 +31,7 @@ export function WorkspacesScreen() {
             actions={(
                 <>
                     <OpenTabsButton />
-                    <IconAction icon='settings' label={t('settings.title')} onPress={() => router.navigate(HREF.settings)} />
+                    <IconAction icon='settings' label={t('settings.title')} onPress={go.toSettings} />
                 </>
             )}
         >

@@ -1,11 +1,8 @@
 import { StyleSheet } from 'react-native'
-import { BottomSheetModalProvider } from '@gorhom/bottom-sheet'
 import { GestureHandlerRootView } from 'react-native-gesture-handler'
 import { KeyboardProvider } from 'react-native-keyboard-controller'
-import { Prompts } from '@/screens/prompts'
-import { DocumentsProvider } from './documents-context'
-import { LookProvider } from './look-provider'
-import { ServerProvider } from './server-context'
+import { DocumentsProvider, ServerProvider } from '@/context'
+import { AppearanceProvider } from './appearance-provider'
 
 export function AppProviders({ children }) {
     return (
@@ -13,12 +10,7 @@ export function AppProviders({ children }) {
             <KeyboardProvider>
                 <DocumentsProvider>
                     <ServerProvider>
-                        <LookProvider>
-                            <BottomSheetModalProvider>
-                                {children}
-                                <Prompts />
-                            </BottomSheetModalProvider>
-                        </LookProvider>
+                        <AppearanceProvider>{children}</AppearanceProvider>
                     </ServerProvider>
                 </DocumentsProvider>
             </KeyboardProvider>

@@ -1,6 +1,5 @@
 import { useEffect } from 'react'
 import { Appearance, useColorScheme } from 'react-native'
-import { ThemeProvider as NavigationTheme } from '@react-navigation/native'
 import { useFonts } from 'expo-font'
 import { hideAsync, preventAutoHideAsync } from 'expo-splash-screen'
 import { StatusBar } from 'expo-status-bar'
@@ -13,12 +12,12 @@ import { useDocumentsState } from '@/hooks'
 preventAutoHideAsync()
 
 /** Keeps the splash screen up until the fonts and the stored theme are there. */
-export function LookProvider({ children }) {
+export function AppearanceProvider({ children }) {
     const [hasFonts, fontError] = useFonts(TYPEFACE_FILES)
     const isReady = useDocumentsState((state) => state.isReady) && (hasFonts || Boolean(fontError))
     const chosen = useDocumentsState((state) => state.settings.theme)
     const system = useColorScheme() === 'dark' ? 'dark' : 'light'
-    const { paper, navigation } = LIBRARY_THEMES[chosen === 'system' ? system : chosen]
+    const { paper } = LIBRARY_THEMES[chosen === 'system' ? system : chosen]
 
     // This takes the theme to the keyboard and the picker. A browser has no such call.
     useEffect(() => {
@@ -35,7 +34,7 @@ export function LookProvider({ children }) {
 
     return (
         <PaperProvider theme={paper}>
-            <NavigationTheme value={navigation}>{isReady && children}</NavigationTheme>
+            {isReady && children}
             <StatusBar style={paper.dark ? 'light' : 'dark'} />
         </PaperProvider>
     )

@@ -1,7 +1,0 @@
-import { Stack } from 'expo-router'
-
-export const unstable_settings = { anchor: 'index' }
-
-export default function FilesLayout() {
-    return <Stack screenOptions={{ headerShown: false }} />
-}

@@ -1,1 +1,0 @@
-export { BrowserScreen as default } from '@/screens'

@@ -1,1 +1,0 @@
-export { WorkspacesScreen as default } from '@/screens'

@@ -1,1 +1,0 @@
-export { EditorScreen as default } from '@/screens'

@@ -1,1 +1,0 @@
-export { PageScreen as default } from '@/screens'

@@ -1,1 +1,0 @@
-export { ServerScreen as default } from '@/screens'

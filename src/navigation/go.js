@@ -1,0 +1,34 @@
+import { createNavigationContainerRef, DrawerActions, StackActions } from '@react-navigation/native'
+import { ROUTE } from './routes'
+
+export const navigationRef = createNavigationContainerRef()
+
+/** Shows the files or the editor. Screens above them are closed, as opening them on top would mount a second editor. */
+function showInDrawer(name) {
+    navigationRef.dispatch(StackActions.popTo(ROUTE.main))
+    navigationRef.dispatch(DrawerActions.jumpTo(name))
+}
+
+function pushOnFiles(name, params) {
+    showInDrawer(ROUTE.files)
+    navigationRef.dispatch(StackActions.push(name, params))
+}
+
+/** Every way to a screen. Each works from wherever the user is. */
+export const go = {
+    back: () => navigationRef.goBack(),
+    toEditor: () => showInDrawer(ROUTE.editor),
+    toFolder: (workspaceId, relPath = '') => pushOnFiles(ROUTE.browser, { workspaceId, relPath }),
+    toSettings: () => navigationRef.navigate(ROUTE.settings),
+
+    toWorkspaces() {
+        showInDrawer(ROUTE.files)
+        navigationRef.dispatch(StackActions.popTo(ROUTE.workspaces))
+    },
+
+    /** `workspaceId` is the workspace that the screen offers to share. */
+    toServer: (workspaceId) => navigationRef.navigate(ROUTE.server, workspaceId && { workspaceId }),
+
+    /** Shows the page in the tab `tabId`, or without one the page that the LAN server gives. */
+    toPage: (tabId) => navigationRef.navigate(ROUTE.page, tabId && { tabId })
+}

@@ -1,0 +1,2 @@
+export * from './go'
+export * from './routes'

@@ -1,0 +1,11 @@
+/** The names of the screens in app/navigators.js. `main` and `files` are navigators that hold others. */
+export const ROUTE = {
+    main: 'main',
+    files: 'files',
+    workspaces: 'workspaces',
+    browser: 'browser',
+    editor: 'editor',
+    server: 'server',
+    page: 'page',
+    settings: 'settings'
+}
