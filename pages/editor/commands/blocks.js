@@ -71,7 +71,7 @@ export function formula(state) {
     const line = state.doc.lineAt(main.from)
     const around = { from: line.from - 3, to: line.to + 3 }
     if (line.length === 0 && around.from >= 0 && state.sliceDoc(around.from, around.to) === '$$\n\n$$') return { changes: around }
-    const [block] = nodeFinder(state, main.from, main.to)('BlockMath', main)
+    const [block] = nodeFinder(state, main.from, main.to)(['BlockMath'], main)
     if (block?.marks.length === 2 && block.from <= line.to && block.to >= main.to - 1) return unwrap(state, block.marks)
     return wantsBlock(state) ? wrapLines(state, '$$', '$$') : inlineFormula(state)
 }

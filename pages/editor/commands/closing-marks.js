@@ -36,5 +36,5 @@ export function isBeforeClosingMarks(state) {
     const line = state.doc.lineAt(main.head)
     if (!main.empty || !/^[*_~`$)]+$/.test(state.sliceDoc(main.head, line.to))) return false
     const find = nodeFinder(state, main.head, main.head)
-    return INLINE_NODES.some((name) => find(name, main).some((node) => node.from < main.head && node.to > main.head))
+    return INLINE_NODES.some((name) => find([name], main).some((node) => node.from < main.head && node.to > main.head))
 }

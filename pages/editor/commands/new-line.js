@@ -35,7 +35,7 @@ function stepOut(state, line, margin) {
 
 /** A line of a formula may start with a plus or a minus. */
 function isInFormula(state, position) {
-    return nodeFinder(state, position, position)('BlockMath', { from: position, to: position }).length > 0
+    return nodeFinder(state, position, position)(['BlockMath'], { from: position, to: position }).length > 0
 }
 
 function continueMarkdown(state, line) {

@@ -28,7 +28,7 @@ function findSpansAndNodes(state, nodeName) {
     const find = nodeFinder(state, spans[0].from, spans.at(-1).to)
     const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))
     return spans.map((span) => {
-        const nodes = find(nodeName, span)
+        const nodes = find([nodeName], span)
         const inside = nodes.find((node) => hasOnlyMarks(span.from, node.from) && hasOnlyMarks(node.to, span.to))
         return { ...span, inside, overlaps: nodes.filter((node) => node.from < span.to && node.to > span.from) }
     })

@@ -25,20 +25,29 @@ function fenceContext({ doc }, { from, to, marker, info, isClosed }, head) {
     return { kind, from, to, marks, isBlock: true, isFenced: true }
 }
 
-function mayBeInFormula(state, line, head) {
-    const before = state.sliceDoc(blockStart(state.doc, head), head)
+function mayBeInFormula(before, lineBefore, lineAfter) {
     const hasOpenDollar = (before.match(/\$\$?/g)?.length ?? 0) % 2 === 1
-    const column = head - line.from
-    const isBetweenDollars = line.text.slice(0, column).includes('$') && line.text.includes('$', column)
-    return hasOpenDollar || isBetweenDollars || /\\[([]/.test(before)
+    const isBetweenDollars = lineBefore.includes('$') && lineAfter.includes('$')
+    return hasOpenDollar || isBetweenDollars || /\\(?:[([]|begin\{)/.test(before)
+}
+
+/** What would close the formula that is being typed by hand, if there seems to be one. */
+function missingCloser(before, lineBefore) {
+    if (before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1) return '$$\n'
+    return UNCLOSED_TEX.test(lineBefore) ? '$' : null
 }
 
 function formulaContext(state, line, head) {
-    if (!mayBeInFormula(state, line, head)) return null
+    const before = state.sliceDoc(blockStart(state.doc, head), head)
+    const lineBefore = line.text.slice(0, head - line.from)
+    if (!mayBeInFormula(before, lineBefore, line.text.slice(head - line.from))) return null
+
     const findMath = (typed) => nodesOnTyping(state, head, typed).find(({ name }) => MATH_NODES.includes(name))
     const closed = findMath('x')
-    const node = closed ?? (UNCLOSED_TEX.test(state.sliceDoc(line.from, head)) && findMath('x$'))
+    const closer = !closed && missingCloser(before, lineBefore)
+    const node = closer ? findMath(`x${closer}`) : closed
     if (!node) return null
+
     const { name, from, to } = node
     const marks = closed ? node.marks : node.marks.slice(0, 1)
     if (head < marks[0].to || head > (marks[1]?.from ?? to)) return null

@@ -10,6 +10,9 @@ test.each([
     ['so $a +\nb‸$', 'formula', '$a +\nb$'],
     ['so \\(a‸\\)', 'formula', '\\(a\\)'],
     ['a\n\n$$\n‸\n$$\nb', 'formula', '$$\n\n$$'],
+    ['$$\n\nx‸\n\n$$', 'formula', '$$\n\nx\n\n$$'],
+    ['$$\nx‸', 'formula', '$$\nx'],
+    ['\\begin{align}\nx‸\n\\end{align}', 'formula', '\\begin{align}\nx\n\\end{align}'],
     ['> $$\n> x‸\n> $$', 'formula', '$$\n> x\n> $$'],
     ['```math\nx‸\n```', 'formula', '```math\nx\n```'],
     ['```Mermaid\npie‸\n```\na', 'diagram', '```Mermaid\npie\n```'],
@@ -24,7 +27,8 @@ test.each([
 })
 
 test.each([
-    'plain‸', '$x$‸', '‸$x$', '$a$ and‸ $b$', 'from $5 to‸ $6', 'in $HOME_DIR‸', '`$x‸$`', '$$\nx\n$$‸',
+    'plain‸', '5$,‸ 10$', '$$\nx\n$$\n\nb‸\n\n$$\ny\n$$', '$x$‸', '‸$x$', '$a$ and‸ $b$',
+    'from $5 to‸ $6', 'in $HOME_DIR‸', '`$x‸$`', '$$\nx\n$$‸',
     '```\na\n```‸', '~~‸~~', 'a | b‸', '| a |\n| - |\n\n| b‸ |'
 ])('in %j the caret is in nothing', (text) => {
     expect(contextAt(start(text))).toBeNull()

@@ -56,8 +56,10 @@ export const fences = StateField.define({
     update(known, { changes, startState, newDoc }) {
         const edits = []
         changes.iterChangedRanges((fromOld, toOld, from, to) => edits.push({ fromOld, toOld, from, to }))
-        const isStale = edits.some((edit) => hasFenceLine(startState.doc, edit.fromOld, edit.toOld) || hasFenceLine(newDoc, edit.from, edit.to))
-        if (!isStale) return known.map(changes)
+        const touchesFence = ({ fromOld, toOld, from, to }) => {
+            return hasFenceLine(startState.doc, fromOld, toOld) || hasFenceLine(newDoc, from, to)
+        }
+        if (!edits.some(touchesFence)) return known.map(changes)
 
         // Below the edits, the first line that was outside a fence and still is starts the part that has not changed.
         const growth = newDoc.length - startState.doc.length

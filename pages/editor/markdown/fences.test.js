@@ -4,7 +4,7 @@ import { fenceAt, fences } from './fences'
 
 const stateOf = (doc) => EditorState.create({ doc, extensions: fences })
 
-const fencesByPosition = (state) => Array.from({ length: state.doc.length + 1 }, (_, position) => fenceAt(state, position))
+const fencesByPosition = (state) => Array.from({ length: state.doc.length + 1 }, (_, at) => fenceAt(state, at))
 
 test.each([
     ['```js\nX\n```', true],
@@ -19,7 +19,8 @@ test.each([
 })
 
 test('after any edits, the fences are those of a fresh reading', () => {
-    const edit = fc.record({ at: fc.nat(), cut: fc.nat(3), insert: fc.constantFrom('', 'a', '`', '\n', '\n```\n', '~~~\n', '> ') })
+    const inserted = fc.constantFrom('', 'a', '`', '\n', '\n```\n', '~~~\n', '> ')
+    const edit = fc.record({ at: fc.nat(), cut: fc.nat(3), insert: inserted })
     fc.assert(fc.property(fc.array(edit, { minLength: 5, maxLength: 25 }), (edits) => {
         let state = stateOf('')
         for (const { at, cut, insert } of edits) {

@@ -6,7 +6,7 @@ import { CODE_LANGUAGES } from '../code-languages'
 import { LONG_LINE } from '../screen-tokens'
 import { fenceAt } from './fences'
 import { isBlank } from './lines'
-import { math, mathTag } from './math'
+import { mathTag, noteSyntax } from './note-syntax'
 
 /** How far from a position to look for the edge of its block. */
 const REACH = 3000
@@ -21,16 +21,20 @@ const tex = StreamLanguage.define({
 
 const FENCE_LANGUAGES = new Map(Object.entries({ ...CODE_LANGUAGES, javascript: CODE_LANGUAGES.js, math: tex }))
 
-const parser = commonmark.configure([GFM, math, parseCode({
+const parser = commonmark.configure([GFM, noteSyntax, parseCode({
     codeParser: (info) => FENCE_LANGUAGES.get(info.split(/\s/)[0].toLowerCase())?.parser ?? null,
     htmlParser: CODE_LANGUAGES.html.parser.configure({ dialect: 'noMatch' })
 })])
+
+// A formula may have a blank line just inside its marks.
+const isFormulaEdge = (doc, number) => number >= 1 && number <= doc.lines && doc.line(number).text.trim() === '$$'
 
 export function blockStart(doc, position) {
     let line = doc.lineAt(position)
     while (line.number > 1) {
         const above = doc.line(line.number - 1)
-        if (position - above.from > REACH || (isBlank(above) && /^\S/.test(line.text))) break
+        const startsBlock = isBlank(above) && /^\S/.test(line.text) && !isFormulaEdge(doc, above.number - 1)
+        if (startsBlock || position - above.from > REACH) break
         line = above
     }
     return line.from
@@ -40,7 +44,8 @@ function blockEnd(doc, position) {
     let line = doc.lineAt(position)
     while (line.number < doc.lines) {
         const below = doc.line(line.number + 1)
-        if (below.to - position > REACH || isBlank(below)) break
+        const endsBlock = isBlank(below) && !isFormulaEdge(doc, below.number + 1)
+        if (endsBlock || below.to - position > REACH) break
         line = below
     }
     return line.to
@@ -59,22 +64,25 @@ export function parseAround(state, from, to, { earliest = 0, typed = '' } = {}) 
     return { tree, offset: start - lead.length }
 }
 
-/**
- * Gives `find(name, range)`, which lists the nodes of that name that touch a range between `from` and `to`.
- * A node comes as `{ from, to, marks }`, where `marks` are the ranges of its own punctuation.
- */
+/** A node as `{ name, from, to, marks }`, where `marks` are the ranges of its own punctuation. */
+function describe(node, inNote) {
+    const rangeOf = ({ from, to }) => ({ from: inNote(from), to: inNote(to) })
+    const marks = node.firstChild ? node.getChildren(node.firstChild.name) : []
+    return { name: node.name, ...rangeOf(node), marks: marks.map(rangeOf) }
+}
+
+/** Gives `find(names, range)`, which lists the nodes of those names that touch a range between `from` and `to`. */
 export function nodeFinder(state, from, to) {
     if (state.doc.lineAt(from).length > LONG_LINE) return () => []
     const { tree, offset } = parseAround(state, from, to)
-    const place = (node) => ({ from: node.from + offset, to: node.to + offset })
 
-    return function find(name, range) {
+    return function find(names, range) {
         const found = []
         tree.iterate({
             from: range.from - offset,
             to: range.to - offset,
             enter({ node }) {
-                if (node.name === name) found.push({ ...place(node), marks: node.getChildren(node.firstChild.name).map(place) })
+                if (names.includes(node.name)) found.push(describe(node, (at) => at + offset))
             }
         })
         return found
@@ -82,18 +90,14 @@ export function nodeFinder(state, from, to) {
 }
 
 /**
- * The nodes that a letter typed at a position would be in, innermost first, each as `{ name, from, to, marks }`.
+ * The nodes that some text typed at a position would be in, innermost first.
  * That finds what is half written too, such as `$a + $` or `****`, which are plain text until the next key.
  */
-export function nodesOnTyping(state, position, typed = 'x') {
+export function nodesOnTyping(state, position, typed) {
     if (state.doc.lineAt(position).length > LONG_LINE) return []
     const { tree, offset } = parseAround(state, position, position, { typed })
-    const inNote = (at) => at + offset - Math.max(0, Math.min(typed.length, at + offset - position))
-    const place = (node) => ({ from: inNote(node.from), to: inNote(node.to) })
+    const inNote = (at) => (at + offset <= position ? at + offset : Math.max(position, at + offset - typed.length))
     const nodes = []
-    for (let node = tree.resolve(position - offset, 1); node; node = node.parent) {
-        const marks = node.firstChild ? node.getChildren(node.firstChild.name).map(place) : []
-        nodes.push({ name: node.name, ...place(node), marks })
-    }
+    for (let node = tree.resolve(position - offset, 1); node; node = node.parent) nodes.push(describe(node, inNote))
     return nodes
 }
