@@ -5,13 +5,28 @@ import { KeyboardAvoidingView } from 'react-native-keyboard-controller'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
+import { Icon } from '@/icons'
 import { go } from '@/navigation'
 import { IconAction } from './icon-action'
 import { Label } from './label'
 import { Notices } from './notices'
+import { Tappable } from './tappable'
+
+/** A screen's title. With a `menu`, which is `{ label, open }`, it is a button. */
+function Title({ title, menu }) {
+    const text = <Label role='heading' size='title' numberOfLines={1} ellipsizeMode='middle'>{title}</Label>
+
+    if (!menu) return <View style={styles.title}>{text}</View>
+    return (
+        <Tappable aria-label={menu.label} style={[styles.title, styles.menuTitle]} onPress={menu.open}>
+            {text}
+            <Icon name='next' size={SIZE.smallIcon} />
+        </Tappable>
+    )
+}
 
 /** A screen's frame: header, banners, and a body that stays clear of the system's bars and the keyboard. */
-export function Screen({ title, onBack = go.back, leading, actions, hidesHeader, children }) {
+export function Screen({ title, titleMenu, onBack = go.back, leading, actions, hidesHeader, children }) {
     const { t } = useTranslation()
     const palette = usePalette()
     const isFocused = useIsFocused()
@@ -27,7 +42,7 @@ export function Screen({ title, onBack = go.back, leading, actions, hidesHeader,
             <View role='main' style={[styles.fill, safeArea]}>
                 <View style={[styles.header, hidesHeader && styles.hidden]}>
                     {leading ?? <IconAction icon='back' label={t('common.back')} onPress={() => onBack()} />}
-                    <Label role='heading' size='title' numberOfLines={1} ellipsizeMode='middle' style={styles.title}>{title}</Label>
+                    <Title title={title} menu={titleMenu} />
                     {actions}
                 </View>
                 {isFocused && <Notices />}
@@ -50,5 +65,6 @@ const styles = StyleSheet.create({
     header: { flexDirection: 'row', alignItems: 'center', minHeight: SIZE.header, paddingHorizontal: SPACE.tight },
     hidden: { display: 'none' },
     title: { flex: 1, marginHorizontal: SPACE.near },
+    menuTitle: { flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-start', gap: SPACE.tight },
     groups: { gap: SPACE.section, paddingTop: SPACE.near, paddingBottom: SPACE.section }
 })

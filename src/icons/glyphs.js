@@ -34,5 +34,6 @@ export { default as search } from '@material-symbols/svg-400/outlined/search.svg
 export { default as serverOff } from '@material-symbols/svg-400/outlined/wifi_tethering_off.svg'
 export { default as serverOn } from '@material-symbols/svg-400/outlined/wifi_tethering.svg'
 export { default as settings } from '@material-symbols/svg-400/outlined/settings.svg'
+export { default as share } from '@material-symbols/svg-400/outlined/ios_share.svg'
 export { default as strikethrough } from '@material-symbols/svg-400/outlined/format_strikethrough.svg'
 export { default as undo } from '@material-symbols/svg-400/outlined/undo.svg'
