@@ -137,33 +137,6 @@ blockquote {
     color: var(--muted);
 }
 
-.alert {
-    border-color: var(--tone);
-    color: inherit;
-}
-
-.alert-title {
-    margin-bottom: 0.2rem;
-    color: var(--tone);
-    font-size: 0.86rem;
-    font-weight: 500;
-    text-transform: uppercase;
-}
-
-.alert-title :is(code, .formula) {
-    text-transform: none;
-}
-
-.alert > p:empty {
-    display: none;
-}
-
-.alert-note { --tone: var(--codeName); }
-.alert-tip { --tone: var(--codeString); }
-.alert-important { --tone: var(--text); }
-.alert-warning { --tone: var(--codeNumber); }
-.alert-caution { --tone: var(--accentText); }
-
 table {
     display: block;
     border-collapse: collapse;
@@ -213,20 +186,6 @@ pre code {
     background: none;
     font-size: inherit;
     vertical-align: top;
-}
-
-.front-matter {
-    padding: 0 0 0.8rem;
-    border-bottom: 1px solid var(--selection);
-    border-radius: 0;
-    background: none;
-    color: var(--muted);
-    font-size: 0.86rem;
-    white-space: pre-wrap;
-}
-
-.front-matter:empty {
-    display: none;
 }
 
 .footnote {

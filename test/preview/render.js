@@ -1,6 +1,6 @@
 // Two ways to render a text, for comparison as DOM: the preview's own, and markdown-it's on the whole at once.
 import Slugger from 'github-slugger'
-import { md, parseBlocks, parseInline } from '../../pages/preview/markdown/parser'
+import { makeToken, parseBlocks, parseInline } from '../../pages/preview/markdown/parser'
 import { renderBlock } from '../../pages/preview/markdown/renderer'
 import { createScope, scopeAfter, typeset } from '../../pages/preview/note/tex-scope'
 import english from '@/translations/en.json'
@@ -29,7 +29,10 @@ function readFormulas(holder, firstScope) {
 export function renderByBlocks(note) {
     note.readTo(Infinity)
     const whole = parseHtml('')
-    for (const block of note.blocks) whole.append(...readFormulas(parseHtml(note.render(block, phrases).html), note.scopeAt(block)).childNodes)
+    for (const block of note.blocks) {
+        const holder = parseHtml(note.render(block, phrases).html)
+        whole.append(...readFormulas(holder, note.scopeAt(block)).childNodes)
+    }
     return whole
 }
 
@@ -40,7 +43,8 @@ function sortTokens(tokens) {
             references[token.meta.label] ??= token.meta.link
         } else if (token.type === 'footnote_reference_open') {
             open.push([])
-            if (!footnotes.has(token.meta.label.toLowerCase())) footnotes.set(token.meta.label.toLowerCase(), open.at(-1))
+            const key = token.meta.label.toLowerCase()
+            if (!footnotes.has(key)) footnotes.set(key, open.at(-1))
         } else if (token.type === 'footnote_reference_close') {
             open.pop()
         } else {
@@ -50,39 +54,64 @@ function sortTokens(tokens) {
     return { body: open[0], references, footnotes }
 }
 
+function inlineFootnote(text) {
+    const paragraph = (nesting) => makeToken('paragraph', { tag: 'p', nesting })
+    return [paragraph(1), makeToken('inline', { content: text }), paragraph(-1)]
+}
+
+/** The number of each `\label`, from one pass over all formulas. */
+function findLabels(holder) {
+    const numbers = new Map()
+    let scope = createScope()
+    for (const formula of holder.querySelectorAll('.formula')) {
+        scope = scopeAfter(scope, formula.textContent, formula.classList.contains('display'))
+        for (const { label, number } of scope.labelled) numbers.set(label, numbers.get(label) ?? number)
+    }
+    return numbers
+}
+
 /** One parse and one pass from top to bottom, with no blocks, cross references or caches. */
 export function renderWhole(source) {
     const { body, ...definitions } = sortTokens(parseBlocks(source, true).flatMap(({ tokens }) => tokens))
     const slugger = new Slugger()
-    const calledKeys = []
+    const called = []
     const allCalls = []
 
+    function call({ meta: { key, text } }) {
+        const footnote = key ? definitions.footnotes.get(key) : inlineFootnote(text)
+        if (!called.includes(footnote)) called.push(footnote)
+        const repeat = allCalls.filter((each) => each === footnote).length
+        allCalls.push(footnote)
+        return { number: called.indexOf(footnote) + 1, repeat }
+    }
+
     function render(tokens, number) {
-        const context = { ...definitions, number, slugs: [], calls: [] }
+        const context = { ...definitions, number, ids: [], calls: [] }
         tokens.forEach((token, at) => {
             const children = token.type === 'inline' ? parseInline(token, definitions) : []
-            const words = children.filter(({ type }) => /^(text|code_inline|formula)$/.test(type)).map(({ content }) => content)
-            if (tokens[at - 1]?.type === 'heading_open') context.slugs.push(slugger.slug(words.join('')))
-            for (const { meta: { key } } of children.filter(({ type }) => type === 'footnote_call')) {
-                if (!calledKeys.includes(key)) calledKeys.push(key)
-                context.calls.push({ number: calledKeys.indexOf(key) + 1, repeat: allCalls.filter((each) => each === key).length })
-                allCalls.push(key)
-            }
+            const words = children
+                .filter(({ type }) => /^(text|code_inline|formula|emoji)$/.test(type))
+                .map(({ type, content, markup }) => (type === 'emoji' ? markup : content))
+            const parent = tokens[at - 1]
+            if (parent?.type === 'heading_open') context.ids.push(slugger.slug(parent.meta?.id ?? words.join('')))
+            context.calls.push(...children.filter(({ type }) => type === 'footnote_call').map(call))
         })
         return parseHtml(renderBlock({ tokens, firstLine: 0 }, context, phrases).html)
     }
 
     const whole = render(body)
-    for (const [index, key] of calledKeys.entries()) {
-        const Token = md.constructor.Token
-        whole.append(...render([new Token('footnote_start'), ...definitions.footnotes.get(key), new Token('footnote_end')], index + 1).childNodes)
+    for (const [index, footnote] of called.entries()) {
+        const tokens = [makeToken('footnote_start'), ...footnote, makeToken('footnote_end')]
+        whole.append(...render(tokens, index + 1).childNodes)
     }
-    return readFormulas(whole, createScope())
+    const numbers = findLabels(whole)
+    return readFormulas(whole, createScope((label) => numbers.get(label)))
 }
 
 /** A DOM as text, without what only places or styles it, and without white space between blocks. */
 export function describeDom(holder) {
-    const placing = / data-line="\d+"|<a class="footnote-back".*?<\/a>/g
-    const blockTag = /\s*(<\/?(?:p|div|li|[ou]l|h\d|hr|br|pre|table|t[dhr]|thead|tbody|blockquote|details)\b[^>]*>)\s*/g
+    const placing = / data-(?:line|task)="\d+"|<a class="footnote-back".*?<\/a>/g
+    const blockNames = 'p|div|li|[dou]l|d[dt]|h\\d|hr|br|pre|table|t[dhr]|thead|tbody|blockquote|details|summary'
+    const blockTag = new RegExp(`\\s*(</?(?:${blockNames})\\b[^>]*>)\\s*`, 'g')
     return holder.innerHTML.replace(placing, '').replace(blockTag, '$1\n').trim()
 }

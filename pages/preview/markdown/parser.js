@@ -1,18 +1,27 @@
 // markdown-it in two steps: blocks for the whole note, and inline text only for what is shown.
 import MarkdownIt from 'markdown-it'
-import footnotes from 'markdown-it-footnote'
-import { frontMatterRule } from './front-matter'
-import { footnoteCallRule, linkWww, markAlertsAndTasks } from './github-rules'
-import { mathRules } from './math-rules'
+import footnoteDefinitions from 'markdown-it-footnote'
+import { dialectRules } from '@markdown/rules'
+import { footnoteCalls } from './footnotes'
+import { inlineRules } from './inline-rules'
+import { readMarkers } from './markers'
 
 /** Below markdown-it's own limit, at which it silently drops the rest of the note. */
 export const MAX_DEPTH = 64
 
-const FENCE_TYPES = new Map([['math', 'formula_block'], ['mermaid', 'diagram']])
+const FENCE_TYPES = new Map([['math', 'formula_block'], ['mermaid', 'diagram'], ['{mermaid}', 'diagram']])
+const BRACKETED_DEFINITION = /^\[\[([^[\]]+)\]\]: +\S+ +"[^"]*"$/
 
 /** Matches nothing. It runs first, to note where each top-level block starts. */
 function noteStartRule(state, line) {
-    if (state.level === 0) state.env.starts.push({ at: state.tokens.length, line, afterBlank: line === 0 || state.isEmpty(line - 1) })
+    if (state.level > 0) return false
+    state.env.starts.push({
+        at: state.tokens.length,
+        line,
+        isAfterBlank: line === 0 || state.isEmpty(line - 1),
+        isAtMargin: state.sCount[line] === 0,
+        isUnread: line >= state.env.lookedTo
+    })
     return false
 }
 
@@ -25,29 +34,43 @@ function tooDeepRule(state, startLine, endLine) {
     return true
 }
 
-export const md = new MarkdownIt({ html: true, linkify: true }).use(footnotes)
+export const md = new MarkdownIt({ html: true, linkify: true })
 md.block.ruler.before('table', 'note_start', noteStartRule)
 md.block.ruler.before('table', 'too_deep', tooDeepRule)
-md.block.ruler.before('table', 'front_matter', frontMatterRule)
-md.inline.ruler.at('footnote_ref', footnoteCallRule)
-md.use(mathRules).disable(['footnote_inline', 'footnote_tail'])
-linkWww(md.linkify)
+md.use(footnoteDefinitions).use(footnoteCalls).use(dialectRules).use(inlineRules)
 // The sanitiser's rule for raw HTML too: an SVG in an `img` cannot run.
 const validateLink = md.validateLink
 md.validateLink = (url) => url.startsWith('data:image/') || validateLink(url)
+
+/** Whether a single line break in a paragraph shows as one. Blocks must then be rendered again. */
+export function setLineBreaks(breaks) {
+    md.set({ breaks })
+}
 
 export const makeToken = (type, fields) => Object.assign(new MarkdownIt.Token(type, '', 0), fields)
 
 export const languageOf = (fence) => md.utils.unescapeAll(fence.info).trim().split(/\s/)[0]
 
+/** `[[a]]: /url "title"` defines nothing to CommonMark, and leaves that line and each `[[a]]` as text. */
+function withEmptyDefinition(tokens) {
+    const label = tokens[0]?.type === 'paragraph_open' && BRACKETED_DEFINITION.exec(tokens[1].content)?.[1]
+    if (!label) return tokens
+    const meta = { label: `[${md.utils.normalizeReference(label)}]`, link: null }
+    return [...tokens, makeToken('reference_definition', { meta })]
+}
+
+/** These are read in the same way with or without a blank line above them. */
+const needsNoBlank = (token) => token?.type === 'reference_definition' || token?.markup[0] === '#'
+
 /**
- * The top-level blocks in some whole lines, each as `{ tokens, line, afterBlank }`.
+ * The top-level blocks in some whole lines, each as `{ tokens, line, isRestart }`. At a restart, parsing
+ * can start afresh, and no block above it depends on anything below its first line.
  * A `reference_definition` token has `meta.link`, even where its label is a repeat.
  */
 export function parseBlocks(source, startsNote) {
     const links = []
     const references = new Proxy({}, { set: (_, label, link) => links.push(link) })
-    const env = { startsNote, starts: [], references }
+    const env = { continuesNote: !startsNote, starts: [], lookedTo: 0, references }
     const tokens = []
     md.block.parse(source, md, env, tokens)
 
@@ -56,10 +79,10 @@ export function parseBlocks(source, startsNote) {
         if (token.type === 'reference_definition') token.meta.link = links[next++]
         if (token.type === 'fence') token.type = FENCE_TYPES.get(languageOf(token).toLowerCase()) ?? 'fence'
     }
-    return env.starts.map(({ at, line, afterBlank }, index) => {
-        const own = tokens.slice(at, env.starts[index + 1]?.at)
-        markAlertsAndTasks(own)
-        return { tokens: own, line, afterBlank }
+    return env.starts.map(({ at, line, isAfterBlank, isAtMargin, isUnread }, index) => {
+        const own = readMarkers(tokens.slice(at, env.starts[index + 1]?.at))
+        const isRestart = isUnread && (isAfterBlank || (isAtMargin && needsNoBlank(own[0])))
+        return { tokens: withEmptyDefinition(own), line, isRestart }
     })
 }
 

@@ -12,20 +12,36 @@ export const callAnchor = ({ number, repeat }) => `fnref:${number}:${repeat}`
 const { escapeHtml } = md.utils
 const attributes = (token) => md.renderer.renderAttrs(token)
 
+// As in VitePress's `js [config.js]` and MkDocs' `py title="setup.py"`.
+const CODE_TITLE = /(?:^|\s)(?:\[([^\]]+)\]|title="([^"]+)")/
+
 function renderCode(token, language) {
     const name = language ? ` class="language-${escapeHtml(language)}"` : ''
-    return `<pre${attributes(token)}><code${name}>${highlight(token.content, language)}</code></pre>\n`
+    const title = token.attrGet('data-cut-start') === null && CODE_TITLE.exec(token.info)?.slice(1).join('')
+    const caption = title ? `<p class="code-title">${escapeHtml(title)}</p>` : ''
+    return `${caption}<pre${attributes(token)}><code${name}>${highlight(token.content, language)}</code></pre>\n`
 }
 
-function renderQuote(token, { phrases }) {
-    const alert = token.meta?.alert
-    const heading = alert ? `<p class="alert-title">${escapeHtml(phrases.alerts[alert])}</p>` : ''
-    return `<blockquote${attributes(token)}>\n${heading}`
+function renderCalloutKind({ content }, { phrases }) {
+    const kind = content.toLowerCase()
+    const name = Object.hasOwn(phrases.alerts, kind) ? phrases.alerts[kind] : kind.replaceAll('-', ' ')
+    return escapeHtml(name[0].toUpperCase() + name.slice(1))
+}
+
+function renderFrontMatter({ content, meta }, { phrases }) {
+    if (!content) return ''
+    const summary = `<summary>${escapeHtml(phrases.properties)} · ${meta.keyCount}</summary>`
+    return `<details class="front-matter">${summary}<pre>${escapeHtml(content)}</pre></details>\n`
 }
 
 function renderCall(token, env) {
     const call = env.calls.shift()
-    return `<sup class="footnote-call"><a id="${ID_PREFIX}${callAnchor(call)}" href="#${footnoteAnchor(call.number)}">[${call.number}]</a></sup>`
+    const link = `<a id="${ID_PREFIX}${callAnchor(call)}" href="#${footnoteAnchor(call.number)}">[${call.number}]</a>`
+    return `<sup class="footnote-call">${link}</sup>`
+}
+
+function renderFootnoteStart(token, { number }) {
+    return `<ol class="footnote" start="${number}"><li id="${ID_PREFIX}${footnoteAnchor(number)}">`
 }
 
 function renderWayBack(token, { number, phrases }) {
@@ -33,21 +49,32 @@ function renderWayBack(token, { number, phrases }) {
     return `<a class="footnote-back" href="${href}" aria-label="${escapeHtml(phrases.backToText)}">\u21a9\ufe0e</a>`
 }
 
-function renderCheckbox({ meta: { done } }, { phrases }) {
-    return `<input type="checkbox" disabled${done ? ' checked' : ''} aria-label="${escapeHtml(done ? phrases.taskDone : phrases.taskOpen)}"> `
+/** `data-task` counts the block's tasks from 0. */
+function renderCheckbox({ meta: { task } }, env) {
+    const isDone = task !== ' '
+    const state = (isDone ? ' checked' : '') + (/[ xX]/.test(task) ? '' : ` data-state="${escapeHtml(task)}"`)
+    const label = escapeHtml(isDone ? env.phrases.taskDone : env.phrases.taskOpen)
+    return `<input type="checkbox" disabled data-task="${env.tasks++}"${state} aria-label="${label}"> `
+}
+
+function renderWidget(tag, className, kind, token) {
+    const source = escapeHtml(kind === 'formula' ? token.content.trim() : token.content)
+    return `<${tag} class="${className}" data-widget="${kind}"${attributes(token)}>${source}</${tag}>`
 }
 
 const RENDERERS = {
     fence: (token) => renderCode(token, languageOf(token)),
     code_block: (token) => renderCode(token, ''),
-    blockquote_open: renderQuote,
+    callout_kind: renderCalloutKind,
     checkbox: renderCheckbox,
-    front_matter: (token) => `<pre class="front-matter">${escapeHtml(token.content)}</pre>\n`,
-    formula: (token) => `<span class="formula${token.markup === '$$' ? ' display' : ''}" data-widget="formula">${escapeHtml(token.content)}</span>`,
-    formula_block: (token) => `<div class="formula display" data-widget="formula"${attributes(token)}>${escapeHtml(token.content.trim())}</div>\n`,
-    diagram: (token) => `<div class="diagram" data-widget="diagram"${attributes(token)}>${escapeHtml(token.content)}</div>\n`,
+    comment: () => '',
+    block_id: ({ content }) => `<a class="block-id" name="${ID_PREFIX}${content}">${content}</a>`,
+    front_matter: renderFrontMatter,
+    formula: (token) => renderWidget('span', token.meta.isDisplay ? 'formula display' : 'formula', 'formula', token),
+    formula_block: (token) => `${renderWidget('div', 'formula display', 'formula', token)}\n`,
+    diagram: (token) => `${renderWidget('div', 'diagram', 'diagram', token)}\n`,
     footnote_call: renderCall,
-    footnote_start: (token, { number }) => `<ol class="footnote" start="${number}"><li id="${ID_PREFIX}${footnoteAnchor(number)}">`,
+    footnote_start: renderFootnoteStart,
     footnote_back: renderWayBack,
     footnote_end: () => '</li></ol>\n',
     too_deep: (token, { phrases }) => `<span class="problem">${escapeHtml(phrases.tooDeep)}</span>`
@@ -59,15 +86,18 @@ for (const [type, render] of Object.entries(RENDERERS)) {
 
 // markdown-it would leave formulas out of a picture's alt text.
 const renderAsText = md.renderer.renderInlineAsText.bind(md.renderer)
-const formulaAsText = (token) => (token.type === 'formula' ? { type: 'text', content: `\\(${token.content}\\)` } : token)
+function formulaAsText(token) {
+    return token.type === 'formula' ? { type: 'text', content: `\\(${token.content}\\)` } : token
+}
 md.renderer.renderInlineAsText = (tokens, ...rest) => renderAsText(tokens.map(formulaAsText), ...rest)
 
 /**
  * A block's HTML, not yet sanitised, and whether any of it `isRaw` HTML from the note.
- * `context` is the block's part of the cross references. Elements get a `data-line` that counts from the block's first line.
+ * `context` is the block's part of the cross references.
+ * Elements get a `data-line` that counts from the block's first line.
  */
 export function renderBlock({ tokens, firstLine }, context, phrases) {
-    const slugs = [...context.slugs]
+    const ids = context.ids.values()
     let isRaw = false
     const filled = tokens.map((token) => {
         if (token.type === 'inline') {
@@ -77,10 +107,10 @@ export function renderBlock({ tokens, firstLine }, context, phrases) {
             return { type: 'inline', children }
         }
         isRaw ||= token.type === 'html_block'
-        if (token.type === 'heading_open') token.attrSet('id', ID_PREFIX + slugs.shift())
+        if (token.type === 'heading_open') token.attrSet('id', ID_PREFIX + ids.next().value)
         if (token.map?.[0] > firstLine) token.attrSet('data-line', token.map[0] - firstLine)
         return token
     })
-    const html = md.renderer.render(filled, md.options, { phrases, number: context.number, calls: [...context.calls] })
-    return { html, isRaw }
+    const env = { phrases, number: context.number, calls: [...context.calls], tasks: 0 }
+    return { html: md.renderer.render(filled, md.options, env), isRaw }
 }

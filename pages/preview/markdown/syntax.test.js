@@ -44,13 +44,15 @@ test('a file name is no autolink, but a www address is', () => {
 })
 
 test('text between two rules at the top is front matter only if it reads as YAML', () => {
-    expect(textsOf('---\n# comment\ntitle: A <b>\n...\nText', '.front-matter')).toEqual(['# comment\ntitle: A <b>'])
-    expect(textsOf('---\n  a: 1\n  b: 2\n---', '.front-matter')).toEqual(['a: 1\n  b: 2'])
+    expect(textsOf('---\n# comment\ntitle: A <b>\n...\nText', '.front-matter > *'))
+        .toEqual(['Properties · 1', '# comment\ntitle: A <b>'])
+    expect(textsOf('---\n  a: 1\n  b: 2\n---', '.front-matter pre')).toEqual(['a: 1\n  b: 2'])
     expect(textsOf('---\n# Slide one\n\nWords\n\n---', 'h1')).toEqual(['Slide one'])
 })
 
 test('an alert has its kind or its own text as a title, and only at the start of a quote', () => {
-    expect(textsOf('> [!tip]\n> a\n\n> [!NOTE]- **Own**\n> b\n\n> c\n> [!NOTE]', '.alert-title')).toEqual(['Tip', 'Own'])
+    const source = '> [!tip]\n> a\n\n> [!NOTE]- **Own**\n> b\n\n> c\n> [!NOTE]'
+    expect(textsOf(source, '.alert-title')).toEqual(['Tip', 'Own'])
     expect(textsOf('> [!NOTE] On $x$', '.alert-title .formula')).toEqual(['x'])
 })
 

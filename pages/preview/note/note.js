@@ -1,13 +1,15 @@
 import { ChangeSet, Text } from '@codemirror/state'
-import { FRONT_MATTER_LINES } from '../markdown/front-matter'
+import { columnOfTask } from '../markdown/markers'
 import { renderBlock } from '../markdown/renderer'
-import { affectsOthers, readCrossReferences } from './cross-references'
+import { lineInNote } from './block'
+import { createCrossReferences } from './cross-references'
 import { passOnSlots, resplit } from './resplit'
 import { splitBlocks } from './split'
-import { createScope } from './tex-scope'
 
 // More edits than this at once, as from replacing every match, are parsed as one stretch.
 const MAX_SEPARATE_EDITS = 8
+// How far past the wanted line to parse at first, in the hope of a restart there.
+const LINES_BEYOND = 300
 const DEFINITION = /\n *\[[^\]\n]+\]:/
 
 /** A Markdown text as blocks, kept up to date through edits. It knows no DOM. Lines count from 0. */
@@ -15,25 +17,21 @@ export function createNote(source) {
     let text = Text.of(source.split('\n'))
     let blocks = []
     let linesRead = 0
-    let crossReferences = null
-    let areCrossReferencesStale = true
-    let shown = null
-    const firstScope = createScope()
+    const crossReferences = createCrossReferences(() => blocks)
 
     function replaceBlocks(from, to, fresh) {
         const old = blocks.slice(from, to)
-        areCrossReferencesStale ||= old.some(affectsOthers) || fresh.some(affectsOthers)
+        crossReferences.update(old.concat(fresh), { isAppended: from === blocks.length })
         if (old.length > 0) {
             passOnSlots(old, fresh)
             passOnSlots(old.flatMap((block) => block.footnotes), fresh.flatMap((block) => block.footnotes))
         }
         blocks = blocks.slice(0, from).concat(fresh, blocks.slice(to))
-        shown = null
     }
 
-    /** Parses at least up to `line`. A long note is read in steps, so that its first screen need not wait for its end. */
+    /** Parses at least up to `line`. A long note is read in steps, so that its first screen comes soon. */
     function readTo(line) {
-        for (let beyond = FRONT_MATTER_LINES; linesRead < Math.min(line + 1, text.lines); beyond *= 4) {
+        for (let beyond = LINES_BEYOND; linesRead < Math.min(line + 1, text.lines); beyond *= 4) {
             const to = Math.ceil(line) + beyond
             const parsed = splitBlocks(text, linesRead, to)
             // Whatever follows the last restart may go on below `to`.
@@ -49,16 +47,14 @@ export function createNote(source) {
         const before = text
         text = text.replace(from, to, inserted)
         linesRead = text.lines
-        const edit = { first: before.lineAt(from).number - 1, last: before.lineAt(to).number - 1, added: text.lines - before.lines }
+        const edit = {
+            first: before.lineAt(from).number - 1,
+            last: before.lineAt(to).number - 1,
+            added: text.lines - before.lines
+        }
         const change = resplit(blocks, text, edit)
         for (let at = change.to; edit.added !== 0 && at < blocks.length; at++) blocks[at].line += edit.added
         replaceBlocks(change.from, change.to, change.fresh)
-    }
-
-    function currentCrossReferences() {
-        if (areCrossReferencesStale) crossReferences = readCrossReferences(blocks, crossReferences)
-        areCrossReferencesStale = false
-        return crossReferences
     }
 
     // A definition far below changes how the first screen reads.
@@ -71,13 +67,13 @@ export function createNote(source) {
         get lineCount() { return text.lines },
 
         /** A new object whenever an edit may have changed blocks that it did not touch. */
-        get crossReferences() { return currentCrossReferences() },
+        get crossReferences() { return crossReferences.version },
 
         /** What is shown, in order: the blocks that are more than definitions, then the footnotes. */
-        get blocks() {
-            shown ??= blocks.filter((block) => block.tokens.length > 0).concat(currentCrossReferences().footnotes)
-            return shown
-        },
+        get blocks() { return crossReferences.shownBlocks() },
+
+        /** The headings that have been read, each as `{ level, text, line }`. */
+        get headings() { return crossReferences.listHeadings() },
 
         /** Takes a `ChangeSet.toJSON()`, and gives the line on which its last change ends. */
         edit(json) {
@@ -94,8 +90,24 @@ export function createNote(source) {
             return text.lineAt(edits.at(-1)?.toB ?? 0).number - 1
         },
 
-        render: (block, phrases) => renderBlock(block, currentCrossReferences().contextOf(block), phrases),
+        render: (block, phrases) => renderBlock(block, crossReferences.contextOf(block), phrases),
 
-        scopeAt: (block) => currentCrossReferences().scopeAt(block, firstScope)
+        scopeAt: crossReferences.scopeAt,
+
+        /** The `{ name, block }` that the part of a link after `#` means, or null. */
+        findAnchor(fragment) {
+            readTo(Infinity)
+            return crossReferences.findAnchor(fragment)
+        },
+
+        /** For a box's `data-task`, gives `{ from, isDone }` with the place of its one character, or null. */
+        findTask(block, index) {
+            const task = block.tokens.filter((token) => token.meta?.task)[index]
+            if (!task) return null
+            const line = text.line(lineInNote(block, task.map[0]) + 1)
+            const column = columnOfTask(line.text)
+            if (line.text[column] !== task.meta.task) return null
+            return { from: line.from + column, isDone: task.meta.task !== ' ' }
+        }
     }
 }

@@ -4,6 +4,7 @@ import * as fc from 'fast-check'
 import { anyNote, anySteps, fitEdits } from '../../../test/preview/edits'
 import { describeDom, renderByBlocks, renderWhole } from '../../../test/preview/render'
 import { createNote } from './note'
+import { macroNames } from './tex-scope'
 
 const RUNS = { seed: 4, numRuns: 200 }
 
@@ -13,7 +14,10 @@ function edit(note, source, edits) {
     return changes.apply(Text.of(source.split('\n'))).toString()
 }
 
-const stateOf = (note) => ({ html: renderByBlocks(note).innerHTML, lines: note.blocks.map((block) => (block.host ?? block).line) })
+function stateOf(note) {
+    const html = renderByBlocks(note).innerHTML
+    return { html, lines: note.blocks.map((block) => (block.host ?? block).line), headings: note.headings }
+}
 
 const paragraphs = (count) => Array.from({ length: count }, (_, index) => `Paragraph ${index}\n\n`).join('')
 
@@ -62,8 +66,7 @@ test('an edit replaces only the block that it is in, and leaves the cross refere
 
 test('a macro inside an HTML comment serves nothing, and one after it does', () => {
     const note = createNote('<div><!--\n\n$\\def\\a{1}$\n\n</p>--></div>\n\n$\\def\\b{2}$\n\nEnd')
-    const { macros } = note.scopeAt(note.blocks.at(-1))
-    expect(['\\a' in macros, '\\b' in macros]).toEqual([false, true])
+    expect(macroNames(note.scopeAt(note.blocks.at(-1)))).toEqual(['\\b'])
 })
 
 describe('a huge block', () => {
@@ -81,14 +84,15 @@ describe('a huge block', () => {
     }
     const wordsOf = (holder) => holder.textContent.replace(/\s+/g, ' ').trim()
 
-    test.each(Object.keys(HUGE))('that is a %s is cut into pieces that lose no text, each with its own place', (name) => {
+    test.each(Object.keys(HUGE))('that is a %s is cut into pieces that lose no text, each in its own place', (name) => {
         const note = createNote(HUGE[name])
         expect(wordsOf(renderByBlocks(note))).toBe(wordsOf(renderWhole(HUGE[name])))
         expect(new Set(note.blocks.map((block) => block.line)).size).toBeGreaterThan(8)
     })
 
     test('that is a numbered list counts on through its pieces', () => {
-        const lists = renderByBlocks(createNote(lines(600, (index) => `3. ${index + 3}\n   - inner`))).querySelectorAll('ol')
+        const source = lines(600, (index) => `3. ${index + 3}\n   - inner`)
+        const lists = renderByBlocks(createNote(source)).querySelectorAll('ol')
         const items = [...lists].flatMap((list) => [...list.children].map((item, index) => [list.start + index, item]))
         const numbered = items.filter(([, item]) => !item.hasAttribute('data-cut-start'))
         expect(lists.length).toBeGreaterThan(8)
@@ -98,10 +102,12 @@ describe('a huge block', () => {
     test('with no space in it is cut all the same, but a picture written into the text is not', () => {
         const run = 'A'.repeat(100_000)
         expect(createNote(run).blocks.length).toBeGreaterThan(8)
-        expect(renderByBlocks(createNote(`![a b](data:image/png;base64,${run})`)).querySelector('img').src).toContain(run)
+        const picture = renderByBlocks(createNote(`![a b](data:image/png;base64,${run})`)).querySelector('img')
+        expect(picture.src).toContain(run)
     })
 
     test('keeps the raw tags that are open around it', () => {
-        expect(renderByBlocks(createNote(HUGE['run of raw HTML'])).querySelectorAll('[align=center] > p')).toHaveLength(1000)
+        const holder = renderByBlocks(createNote(HUGE['run of raw HTML']))
+        expect(holder.querySelectorAll('[align=center] > p')).toHaveLength(1000)
     })
 })

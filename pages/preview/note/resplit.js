@@ -1,4 +1,3 @@
-import { FRONT_MATTER_LINES, mayOpenFrontMatter } from '../markdown/front-matter'
 import { splitBlocks } from './split'
 
 /** How many of the blocks start at or above `line`. */
@@ -27,18 +26,17 @@ function restartAtOrAfter(blocks, index) {
 const indexOfRestart = (blocks, line) => blocks.findIndex((block) => block.isRestart && block.line === line)
 
 /**
- * Parses again around an edit that replaced the old lines `first` to `last`, and gave `text`, which has `added` more lines.
- * The `fresh` blocks take the place of those from index `from` up to `to`.
+ * Parses again around an edit that replaced the old lines `first` to `last`, and gave `text`,
+ * which has `added` more lines. The `fresh` blocks take the place of those from index `from` up to `to`.
  *
- * No rule looks past a blank line without taking it in, so a block depends on nothing below the next restart's
- * first line. Parsing starts one restart above the edit, and stops at a restart that the old and new text share.
+ * A block depends on nothing below the next restart's first line. So parsing starts one restart
+ * above the edit, and stops at a restart that the old and new text share.
  */
 export function resplit(blocks, text, { first, last, added }) {
     const edited = restartAtOrBefore(blocks, countUpTo(blocks, first) - 1)
-    const nearFrontMatter = first < FRONT_MATTER_LINES && mayOpenFrontMatter(text.line(1).text)
-    const above = nearFrontMatter ? 0 : restartAtOrBefore(blocks, edited - 1)
+    const above = restartAtOrBefore(blocks, edited - 1)
     const startLine = above === 0 ? 0 : blocks[above].line
-    const below = countUpTo(blocks, nearFrontMatter ? Math.max(last, FRONT_MATTER_LINES - added) : last)
+    const below = countUpTo(blocks, last)
 
     for (let reach = 0; ; reach = reach * 4 + 4) {
         const to = restartAtOrAfter(blocks, below + reach)

@@ -1,39 +1,8 @@
-import { footnoteKey } from '../markdown/github-rules'
-import { makeToken, MAX_DEPTH, parseBlocks } from '../markdown/parser'
+import { footnoteKey } from '../markdown/footnotes'
+import { MAX_DEPTH, parseBlocks } from '../markdown/parser'
+import { createBlock, createFootnote } from './block'
 import { cutIntoPieces } from './pieces'
 import { followRawTags } from './raw-tags'
-import { mayReachOn } from './tex-scope'
-
-const NONE = Object.freeze([])
-
-/** A quick test for a heading, a footnote call, an anchor, a macro or a numbered equation. */
-function mayReachOthers({ type, content }) {
-    if (type === 'heading_open') return true
-    if (type === 'formula_block') return mayReachOn(content)
-    return (type === 'inline' || type === 'html_block') && (/\[\^|<[a-z]/i.test(content) || mayReachOn(content))
-}
-
-/**
- * - `line`: where the block starts in the note. `firstLine`: the same line as its tokens' `map` counts it.
- * - `isRestart`: parsing can start afresh here, whatever stands above.
- * - `links`, `footnotes`: what it defines. `reaches`: it may have cross references.
- * - `rows`, `characters`: for a guess at its height.
- * - `slot`: the view's record of it, which passes to the block that replaces it.
- */
-function createBlock(tokens, firstLine, line) {
-    const block = { tokens, firstLine, line, isRestart: false, links: NONE, footnotes: NONE, reaches: false, rows: 0, characters: 0, slot: {} }
-    for (const token of tokens) {
-        if (token.map) block.rows = Math.max(block.rows, token.map[1] - firstLine)
-        block.characters += token.content.length
-        block.reaches ||= mayReachOthers(token)
-    }
-    return block
-}
-
-function footnoteTokens(content) {
-    const end = content.at(-1)?.type === 'paragraph_close' ? -1 : content.length
-    return [makeToken('footnote_start'), ...content.slice(0, end), makeToken('footnote_back'), ...content.slice(end), makeToken('footnote_end')]
-}
 
 /** Adds a top-level block's tokens to a run: to those `shown` in place, or to its link definitions or its footnotes. */
 function extendRun(run, tokens) {
@@ -54,12 +23,13 @@ function extendRun(run, tokens) {
 }
 
 function blocksOfRun({ start, shown, links, footnotes }, offset) {
-    const blocks = cutIntoPieces(shown, start.line).map((piece) => createBlock(piece.tokens, piece.firstLine, offset + piece.firstLine))
+    const blocks = cutIntoPieces(shown, start.line).map(({ tokens, firstLine }) => {
+        return createBlock(tokens, firstLine, offset + firstLine)
+    })
     const [host] = blocks
-    host.isRestart = start.afterBlank
-    host.links = links
-    // A footnote is shown after the note's last line, but its source is in its host.
-    host.footnotes = footnotes.map(({ key, tokens }) => ({ ...createBlock(footnoteTokens(tokens), start.line, Infinity), key, host }))
+    host.isRestart = start.isRestart
+    if (links.length > 0) host.links = links
+    if (footnotes.length > 0) host.footnotes = footnotes.map(({ key, tokens }) => createFootnote(tokens, host, key))
     return blocks
 }
 

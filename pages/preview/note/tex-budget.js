@@ -1,8 +1,11 @@
 // KaTeX limits how often macros expand, but not how much: `\def\a#1{\a{#1#1}}` would fill the memory first.
 // It has no option for that, so its macro expander is made to count the tokens that it handles.
-import katex from 'katex'
+
+// Required and not imported, so that mhchem, which is evaluated on first use, extends this same copy.
+const katex = require('katex')
 
 const TOKENS_A_FORMULA = 100_000
+const CHEMISTRY = /\\(?:ce|pu)(?![a-zA-Z])/
 
 let left = TOKENS_A_FORMULA
 
@@ -28,8 +31,16 @@ function countTokensOf(expander) {
 // A macro that is a function is handed the expander.
 katex.renderToString('\\count', { macros: { '\\count': countTokensOf } })
 
-/** KaTeX's `renderToString`, which throws a RangeError for a formula that grows too large. */
-export function renderWithinBudget(tex, options) {
-    left = TOKENS_A_FORMULA
-    return katex.renderToString(tex, options)
+function withinBudget(run) {
+    return (tex, options) => {
+        if (CHEMISTRY.test(tex)) require('katex/contrib/mhchem')
+        left = TOKENS_A_FORMULA
+        return run(tex, options)
+    }
 }
+
+/** KaTeX's `renderToString`, which throws a RangeError for a formula that grows too large. */
+export const renderWithinBudget = withinBudget(katex.renderToString)
+
+/** The same without making any HTML, which is enough to define a formula's macros. */
+export const parseWithinBudget = withinBudget(katex.__parse)

@@ -1,9 +1,14 @@
-// A scope is what a formula inherits from those above it: `macros`, and how many `equations` have had a number.
+// A scope is what a formula inherits: the `macros` and the count of numbered `equations` above it,
+// and `numberOf(label)` for an equation anywhere in its note.
 import { MAX_DEPTH } from '../markdown/parser'
-import { renderWithinBudget } from './tex-budget'
+import { parseWithinBudget, renderWithinBudget } from './tex-budget'
+import { asKatexMacros, findMacro, FIRST_MACROS, listMacros, withMacros } from './tex-macros'
+import { numberEquations } from './tex-numbers'
 
 const DEFINES = /\\(?:(?:re)?newcommand|providecommand|[gex]?def|(?:future)?let)(?![a-zA-Z])/
-const NUMBERS = /\\begin\s*\{(?:equation|align|alignat|gather)\}/
+const NUMBERS = /\\begin\s*\{(?:equation|align|alignat|gather)\}|\\label\b/
+const REFERENCE = /\\(?:eq)?ref\s*\{([^{}]*)\}/g
+const COMMAND = /\\[a-zA-Z]+/g
 
 const MAX_SOURCE = 20_000
 const MAX_HTML = 1_000_000
@@ -11,35 +16,80 @@ const OPTIONS = { strict: 'ignore', globalGroup: true, maxExpand: 1000, maxSize:
 
 export const mayReachOn = (tex) => tex.includes('\\') && (DEFINES.test(tex) || NUMBERS.test(tex))
 
-// Notes written for MathJax define names such as \R, which KaTeX has already and would refuse.
-const FIRST_MACROS = { '\\newcommand': '\\providecommand{#1}{}\\renewcommand{#1}' }
+/** The scope at the start of a note. `labelled` lists the labels of the formula just above a scope. */
+export function createScope(numberOf = () => undefined) {
+    return { macros: FIRST_MACROS, equations: 0, labelled: [], numberOf, next: null }
+}
 
-export const createScope = (macros = FIRST_MACROS, equations = 0) => ({ macros, equations, next: null })
+/** The names of the macros that the note has defined, each with its backslash. */
+export const macroNames = (scope) => listMacros(scope.macros)
 
-function isTooDeep(tex) {
+/** The numbers that a formula cites, as one text. When that changes, the formula must be typeset again. */
+export function citedNumbers(tex, scope) {
+    return [...tex.matchAll(REFERENCE)].map(([, label]) => scope.numberOf(label.trim())).join()
+}
+
+function isTooLarge(tex) {
+    if (tex.length > MAX_SOURCE) return true
     let depth = 0
     return (tex.match(/(?<!\\)[{}]/g) ?? []).some((brace) => (depth += brace === '{' ? 1 : -1) > MAX_DEPTH)
 }
 
-/** `{ html, macros }` with the macros as the formula leaves them, `{ error }` with KaTeX's message, or `{ isTooLarge }`. */
+/** KaTeX keeps tokens last first. */
+const textOf = (tokens, gap) => tokens.map(({ text }) => text).reverse().join(gap)
+
+/** The macro for `\ref` or `\eqref`. A label that no numbered equation has is shown in place of a number. */
+function citing(name, numberOf) {
+    if (name !== '\\ref' && name !== '\\eqref') return undefined
+    return (expander) => {
+        const label = textOf(expander.consumeArgs(1)[0], '').trim()
+        const number = numberOf(label) ?? label.replace(/[\\{}$%&#^_~]/g, '-')
+        return name === '\\ref' ? `\\text{${number}}` : `\\text{(${number})}`
+    }
+}
+
+function optionsFor(displayMode, { macros, numberOf }, defined) {
+    const find = (name) => findMacro(macros, name) ?? citing(name, numberOf)
+    return { ...OPTIONS, displayMode, macros: asKatexMacros(find, defined) }
+}
+
+/** `{ html }`, `{ error }` with KaTeX's message, or `{ isTooLarge }`. */
 export function typeset(tex, displayMode, scope) {
-    if (tex.length > MAX_SOURCE || isTooDeep(tex)) return { isTooLarge: true }
-    const macros = { ...scope.macros }
+    if (isTooLarge(tex)) return { isTooLarge: true }
     try {
-        const html = renderWithinBudget(tex, { ...OPTIONS, displayMode, macros })
-        return html.length > MAX_HTML ? { isTooLarge: true } : { html, macros }
+        const html = renderWithinBudget(tex, optionsFor(displayMode, scope, new Map()))
+        return html.length > MAX_HTML ? { isTooLarge: true } : { html }
     } catch (error) {
         return error instanceof RangeError ? { isTooLarge: true } : { error: error.message }
     }
 }
 
-function advance(scope, tex, displayMode) {
-    const { html, macros } = typeset(tex, displayMode, scope)
-    if (!html) return createScope(scope.macros, scope.equations)
+function macrosAfter({ macros }, tex, displayMode) {
+    if (!DEFINES.test(tex) || isTooLarge(tex)) return macros
+    const defined = new Map()
+    try {
+        parseWithinBudget(tex, optionsFor(displayMode, { macros, numberOf: () => '' }, defined))
+    } catch {
+        // A broken formula defines nothing. Its error shows where it is typeset.
+        return macros
+    }
     // KaTeX keeps a formula's own tag and colour as macros with an @.
-    const defined = Object.entries(macros).filter(([name]) => !name.includes('@'))
-    const numbered = html.split('class="eqn-num"').length - 1
-    return createScope(DEFINES.test(tex) ? Object.fromEntries(defined) : scope.macros, scope.equations + numbered)
+    return withMacros(macros, new Map([...defined].filter(([name]) => !name.includes('@'))))
+}
+
+/** Spells out the macros without arguments, since one such as `\nn` often stands for `\nonumber`. */
+function withPlainMacros(tex, macros) {
+    return tex.replace(COMMAND, (name) => {
+        const macro = findMacro(macros, name)
+        return macro?.numArgs === 0 ? `${textOf(macro.tokens, '')} ` : name
+    })
+}
+
+function advance(scope, tex, displayMode) {
+    const macros = macrosAfter(scope, tex, displayMode)
+    const isNumbered = displayMode && NUMBERS.test(tex)
+    const { equations, labelled } = numberEquations(isNumbered ? withPlainMacros(tex, macros) : '', scope.equations)
+    return { macros, equations, labelled, numberOf: scope.numberOf, next: null }
 }
 
 /** The scope below a formula. It is the same object for as long as the formulas above stay the same. */

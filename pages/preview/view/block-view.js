@@ -106,7 +106,7 @@ export function updateBlock(shown, block, stamp, insert) {
             const next = buildBlock(rendered)
             if (slot.element) morphdom(slot.element, next, { childrenOnly: true, getNodeKey: () => undefined, onBeforeElUpdated: shouldMorph })
             else slot.element = next
-            if (rendered.isRaw) restoreFolds(slot)
+            restoreFolds(slot)
         }
         Object.assign(slot, { block, crossReferences, stamp, html: rendered.html })
     }

@@ -1,4 +1,4 @@
-import { scopeAfter, typeset } from '../note/tex-scope'
+import { citedNumbers, scopeAfter, typeset } from '../note/tex-scope'
 import { createElement } from './dom'
 import { look } from './look'
 
@@ -22,8 +22,10 @@ export function updateFormula(element, tex, scope, isFolded) {
     const displayMode = element.classList.contains('display')
     if (isFolded) return scopeAfter(scope, tex, displayMode)
     const drawn = drawnWith.get(element)
-    if (drawn?.tex !== tex || drawn.macros !== scope.macros) drawFormula(element, tex, displayMode, scope)
-    drawnWith.set(element, { tex, macros: scope.macros })
+    const cited = citedNumbers(tex, scope)
+    const isCurrent = drawn?.tex === tex && drawn.macros === scope.macros && drawn.cited === cited
+    if (!isCurrent) drawFormula(element, tex, displayMode, scope)
+    drawnWith.set(element, { tex, macros: scope.macros, cited })
 
     const after = scopeAfter(scope, tex, displayMode)
     // KaTeX numbers equations with a CSS counter, which sees only those that have DOM.

@@ -1,0 +1,41 @@
+// Footnote calls. Their definitions come from markdown-it-footnote, whose own calls need the whole note at once.
+import { wikiLinkAt } from '@markdown/wiki-links'
+
+const CALL = /\[\^([^\s[\]^]+)\]/y
+// A regular expression such as `^[a-z]+` or `^[abc]$`, or a link after a caret.
+const NO_NOTE = /\^\[(?:\^?(?:\w-\w|\\.)[^\s\]]*\]|[^\s\]]*\][*+${]|[^\]]*\]\()/y
+
+export const footnoteKey = (label) => label.toLowerCase()
+
+export const mayCallFootnote = (text) => text.includes('[^') || text.includes('^[')
+
+/** `[^label]`, when `env.footnotes` has that label. */
+function labelledCall(state, silent) {
+    if (state.src[state.pos] !== '[') return false
+    CALL.lastIndex = state.pos
+    const call = CALL.exec(state.src)
+    if (!call || CALL.lastIndex > state.posMax || !state.env.footnotes?.has(footnoteKey(call[1]))) return false
+    if (!silent) state.push('footnote_call', '', 0).meta = { key: footnoteKey(call[1]) }
+    state.pos += call[0].length
+    return true
+}
+
+/** `^[text]`, whose token carries the footnote's text. */
+function inlineCall(state, silent) {
+    const { src, pos } = state
+    if (src[pos] !== '^' || src[pos + 1] !== '[') return false
+    NO_NOTE.lastIndex = pos
+    if (NO_NOTE.test(src) || wikiLinkAt(src, pos + 1)) return false
+    const end = state.md.helpers.parseLinkLabel(state, pos + 1)
+    const text = end < 0 ? '' : src.slice(pos + '^['.length, end).trim()
+    if (!text) return false
+    if (!silent) state.push('footnote_call', '', 0).meta = { text }
+    state.pos = end + 1
+    return true
+}
+
+export function footnoteCalls(md) {
+    md.inline.ruler.at('footnote_ref', labelledCall)
+    md.inline.ruler.at('footnote_inline', inlineCall)
+    md.disable('footnote_tail')
+}

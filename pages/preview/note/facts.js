@@ -1,0 +1,63 @@
+// What a block's text says to the rest of its note. It is read when first asked for, and kept with the block.
+import { slug } from 'github-slugger'
+import { parseInline } from '../markdown/parser'
+import { createInlineFootnote } from './block'
+import { mayReachOn } from './tex-scope'
+
+const RAW_ANCHOR = /\s(?:id|name)\s*=\s*(?:"([^"]*)"|'([^']*)'|([^\s>]+))/gi
+const COMMENT_MARK = /<!(?=--)|-->/g
+// Text without these needs no parsing.
+const MARKUP = /[\n!$%&*:<=@[\\^_`~]/
+const WORDS = new Set(['text', 'code_inline', 'formula', 'emoji'])
+
+function readHeading(opening, children) {
+    const words = children.filter(({ type }) => WORDS.has(type))
+    // GitHub makes an id of an emoji's name.
+    const written = words.map((word) => (word.type === 'emoji' ? word.markup : word.content))
+    return {
+        level: Number(opening.tag[1]),
+        text: words.map(({ content }) => content).join('').trim(),
+        mapLine: opening.map[0],
+        id: opening.meta?.id ?? slug(written.join(''))
+    }
+}
+
+function readFacts(block, definitions) {
+    const facts = { labels: null, headings: [], calls: [], anchors: [], formulas: [] }
+    let isInComment = false
+
+    function read({ type, content, meta }) {
+        if (type === 'footnote_call') {
+            facts.calls.push(meta.key ?? createInlineFootnote(meta.text, block))
+        } else if (type === 'block_id') {
+            facts.anchors.push(content)
+        } else if (type.startsWith('formula') && !isInComment && mayReachOn(content)) {
+            facts.formulas.push({ tex: content.trim(), displayMode: type === 'formula_block' || meta.isDisplay })
+        } else if (type.startsWith('html_')) {
+            for (const [mark] of content.matchAll(COMMENT_MARK)) isInComment = mark !== '-->'
+            for (const [, ...forms] of content.matchAll(RAW_ANCHOR)) facts.anchors.push(forms.join(''))
+        }
+    }
+
+    block.tokens.forEach((token, at) => {
+        if (token.type !== 'inline') return read(token)
+        const { content } = token
+        // What text means depends on which labels are defined, and on nothing else outside it.
+        if (content.includes('[')) facts.labels = definitions.labels
+        const children = MARKUP.test(content) ? parseInline(token, definitions) : [{ type: 'text', content }]
+        children.forEach(read)
+        const parent = block.tokens[at - 1]
+        if (parent.type === 'heading_open') facts.headings.push(readHeading(parent, children))
+    })
+    return facts
+}
+
+/**
+ * A block's `headings`, its `anchors`, the `formulas` that may change the TeX scope, and its `calls`.
+ * A call is a footnote's key, or the block of a footnote that is written in place.
+ */
+export function factsOf(block, definitions) {
+    const isCurrent = block.facts && (!block.facts.labels || block.facts.labels === definitions.labels)
+    if (!isCurrent) block.facts = readFacts(block, definitions)
+    return block.facts
+}

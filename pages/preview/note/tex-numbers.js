@@ -1,0 +1,55 @@
+// Counts a formula's equation numbers as KaTeX gives them, without the cost of typesetting it.
+
+const NUMBERED = /^(?:equation|align|alignat|gather)$/
+const MARKS = /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|\S/g
+const ENDS_ROW = new Set(['\\\\', '\\cr'])
+const DROPS_NUMBER = new Set(['\\nonumber', '\\notag'])
+
+const createRow = () => ({ isEmpty: true, hasNumber: true, tag: undefined, labels: [] })
+
+/**
+ * Numbers the equations of a display formula, after the `before` that are above it.
+ * Gives the new count of `equations`, and those that are `labelled` as `{ label, number }`.
+ */
+export function numberEquations(tex, before) {
+    const result = { equations: before, labelled: [] }
+    // The environment whose rows are being counted, and how many other groups are open.
+    let environment = null
+    let depth = 0
+    let row = createRow()
+
+    function endRow() {
+        const isCounted = environment && NUMBERED.test(environment) && row.hasNumber && row.tag === undefined
+        const number = isCounted ? String(++result.equations) : row.tag
+        for (const label of number === undefined ? [] : row.labels) result.labelled.push({ label, number })
+        row = createRow()
+    }
+
+    for (const [mark, command, argument] of tex.matchAll(MARKS)) {
+        if (mark[0] === '%') continue
+        // An environment within braces is the body of a macro that is being defined.
+        if (command === 'begin' && !environment && depth === 0 && NUMBERED.test(argument.replace('*', ''))) {
+            environment = argument
+            row.isEmpty = false
+        } else if (command === 'end' && argument === environment) {
+            // A line break at the very end starts no row.
+            if (!row.isEmpty) endRow()
+            environment = null
+        } else if (ENDS_ROW.has(mark) && depth === 0 && environment && !environment.startsWith('equation')) {
+            endRow()
+        } else if (command === 'label') {
+            row.labels.push(argument.trim())
+        } else if (command === 'tag') {
+            row.tag = argument
+        } else if (DROPS_NUMBER.has(mark)) {
+            row.hasNumber = false
+        } else {
+            if (command === 'begin' || mark === '{') depth++
+            if (command === 'end' || mark === '}') depth--
+            row.isEmpty = false
+        }
+    }
+    environment = null
+    endRow()
+    return result
+}
