@@ -7,15 +7,15 @@ import { setBackgroundColorAsync } from 'expo-system-ui'
 import { PaperProvider } from 'react-native-paper'
 import { TYPEFACE_FILES } from '@/constants'
 import { LIBRARY_THEMES } from '@/constants/themes'
-import { useDocumentsState } from '@/hooks'
+import { useLifecycle, useSettingValues, useSnapshot } from '@/hooks'
 
 preventAutoHideAsync()
 
 /** Keeps the splash screen up until the fonts and the stored theme are there. */
 export function AppearanceProvider({ children }) {
     const [hasFonts, fontError] = useFonts(TYPEFACE_FILES)
-    const isReady = useDocumentsState((state) => state.isReady) && (hasFonts || Boolean(fontError))
-    const chosen = useDocumentsState((state) => state.settings.theme)
+    const isReady = useSnapshot(useLifecycle()) && (hasFonts || Boolean(fontError))
+    const chosen = useSettingValues(({ theme }) => theme)
     const system = useColorScheme() === 'dark' ? 'dark' : 'light'
     const { paper } = LIBRARY_THEMES[chosen === 'system' ? system : chosen]
 

@@ -1,18 +1,19 @@
 import { StyleSheet } from 'react-native'
 import { GestureHandlerRootView } from 'react-native-gesture-handler'
 import { KeyboardProvider } from 'react-native-keyboard-controller'
-import { DocumentsProvider, ServerProvider } from '@/context'
 import { AppearanceProvider } from './appearance-provider'
+import { PartsProvider } from './parts-provider'
+import { ServerProvider } from './server-provider'
 
 export function AppProviders({ children }) {
     return (
         <GestureHandlerRootView style={styles.fill}>
             <KeyboardProvider>
-                <DocumentsProvider>
+                <PartsProvider>
                     <ServerProvider>
                         <AppearanceProvider>{children}</AppearanceProvider>
                     </ServerProvider>
-                </DocumentsProvider>
+                </PartsProvider>
             </KeyboardProvider>
         </GestureHandlerRootView>
     )

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet, View } from 'react-native'
 import { SIZE, SPACE } from '@/constants'
 import { joinPath, parentOf } from '@/folders/paths'
-import { useDocumentsState, useListing, useWorkspace } from '@/hooks'
+import { useListing, useWorkspace, useWorkspaceList } from '@/hooks'
 import { EntryRow } from './entry-row'
 import { IconAction } from './icon-action'
 import { Label } from './label'
@@ -24,7 +24,7 @@ function Rows({ rows, emptyText }) {
 }
 
 function WorkspaceRows({ onEnter }) {
-    const workspaces = useDocumentsState((state) => state.workspaces)
+    const workspaces = useWorkspaceList()
     const rows = workspaces.map(({ id, name }) => ({ key: id, name, onPress: () => onEnter({ workspaceId: id, relPath: '' }) }))
 
     return <Rows rows={rows} />

@@ -1,6 +1,6 @@
 import { useEffect } from 'react'
 import { useTranslation } from 'react-i18next'
-import { useDocumentsState, useInbox, useInboxState, useTab } from '@/hooks'
+import { useDatabase, useDocumentsState, useInbox, useInboxState, useSnapshot, useTab } from '@/hooks'
 import { Callout } from './callout'
 import { TabRemedies } from './tab-remedies'
 
@@ -11,7 +11,8 @@ export function Notices() {
     const notice = useInboxState((state) => state.notice)
     const tab = useTab(notice?.tabId)
     const isAboutClosedTab = notice?.tabId && !tab
-    const { storage, draft } = useDocumentsState((state) => state.problems)
+    const storage = useSnapshot(useDatabase())
+    const draft = useDocumentsState((state) => state.areDraftsFailing)
 
     useEffect(() => dismiss, [dismiss])
 

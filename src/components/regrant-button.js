@@ -1,15 +1,15 @@
 import { useTranslation } from 'react-i18next'
-import { useDocuments, useInbox } from '@/hooks'
+import { useGrants, useInbox } from '@/hooks'
 import { Pill } from './pill'
 
 export function RegrantButton({ workspaceId, style }) {
     const { t } = useTranslation()
-    const documents = useDocuments()
+    const grants = useGrants()
     const inbox = useInbox()
 
     async function regrant() {
         // What was said while access was lost is no longer so.
-        if (await documents.regrant(workspaceId)) inbox.dismiss()
+        if (await grants.regrant(workspaceId)) inbox.dismiss()
     }
 
     return <Pill tone='solid' label={t('workspaces.regrant')} style={style} onPress={regrant} />

@@ -1,6 +1,8 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
+import { TAB_STATUS } from '@/documents'
 import { useDocuments, useWorkspace } from '@/hooks'
+import { ACCESS_STATE } from '@/workspaces'
 import { FolderChooser } from './folder-chooser'
 import { Pill } from './pill'
 import { RegrantButton } from './regrant-button'
@@ -19,8 +21,8 @@ export function TabRemedies({ tab }) {
 
     return (
         <>
-            {workspace && workspace.accessState !== 'ok' && <RegrantButton workspaceId={workspace.id} />}
-            {tab.status === 'ready' && tab.isDirty && <Pill label={t('editor.saveElsewhere')} onPress={() => setIsChoosing(true)} />}
+            {workspace && workspace.accessState !== ACCESS_STATE.ok && <RegrantButton workspaceId={workspace.id} />}
+            {tab.status === TAB_STATUS.ready && tab.isDirty && <Pill label={t('editor.saveElsewhere')} onPress={() => setIsChoosing(true)} />}
             {isChoosing && (
                 <FolderChooser
                     anyWorkspace

@@ -1,2 +1,2 @@
-export * from './documents-context'
+export * from './parts-context'
 export * from './server-context'

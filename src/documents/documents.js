@@ -1,105 +1,67 @@
-import { NO_STORAGE } from '@/storage'
-import { createEmitter } from '@/utils/emitter'
-import { createFolderOf } from './access'
-import { cancelReads } from './disk'
-import { createDrafts } from './drafts'
-import { createEditor } from './editor'
-import { createFile, createFolder, list, move, remove, rename } from './file-actions'
-import { launch } from './launch'
-import { createLocks, sharingRepeats, withTab } from './locks'
-import { requestSave, saveCopy } from './saving'
-import { updateSettings } from './settings'
-import { State } from './state'
-import { activate, closeTab, openFile, refreshActive, setViewMode } from './tabs'
-import { addWorkspace, regrant, removeWorkspace } from './workspaces'
+import { sharingRepeats } from '@/utils/locks'
+import { createDrafts, createOffers } from './drafts'
+import { VIEW_MODE } from './kinds'
+import { connectSaving, createReads } from './saving'
+import { createSnapshot } from './snapshot'
+import { createClosing, createEditText, createLoading, createOpenFiles, createOpening, createTabList } from './tabs'
 
-/** What the functions of this folder share, and take as their first argument. */
-function createCore(parts) {
-    const core = {
-        ...parts,
-        state: new State(),
-        storage: NO_STORAGE,
-        lock: createLocks(),
-        texts: createEmitter(),
-        files: createEmitter(),
+/** The open files. A call that fails tells `notify`, and gives null or false. */
+export function createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify }) {
+    const tabs = createTabList()
+    tabs.onChange(() => editor.follow(tabs.all(), tabs.active()))
 
-        /** Shows the tab's state, and brings its draft in line with it now. */
-        commit(tab) {
-            const kept = core.drafts.keep(tab.id)
-            core.state.publish()
-            return kept
-        },
-
-        /** Follows every change of a tab's text. `changes` is null for a text that is wholly new. */
-        announceText(tab, changes) {
-            core.drafts.afterEdit(tab)
-            core.texts.emit({ tabId: tab.id, changes, text: tab.content.text })
-            core.state.publish()
-        }
-    }
-    return Object.assign(core, { folderOf: createFolderOf(core), drafts: createDrafts(core), editor: createEditor(core) })
-}
-
-/**
- * Workspaces, tabs, drafts and settings. The parts are:
- * - `openDatabase`, `hash`, `newId` and `clock`, as in platform.js
- * - `folderProvider`, which picks folders and opens their bookmarks
- * - `ask` and `notify`, the way to the user, as in kinds.js
- *
- * A call that fails tells `notify` and gives null or false. Those behind a form throw
- * their FolderError instead: `list`, `createFile`, `createFolder` and `rename`.
- */
-export function createDocuments(parts) {
-    const core = createCore(parts)
-    const { state, drafts, editor, folderProvider } = core
-    const bound = (action) => (...values) => action(core, ...values)
-    let launched = null
+    const reads = createReads({ folderOf: workspaces.folderOf, hash })
+    const drafts = createDrafts({ tabs, storage, settings, clock })
+    const saving = connectSaving({ tabs, reads, drafts, workspaces, editor, hash, ask, notify })
+    const offers = createOffers({ tabs, drafts, saving, storage, ask, notify })
+    const loading = createLoading({ tabs, reads, offers, saving, editor })
+    const closing = createClosing({ tabs, reads, drafts, offers, saving, loading, editor, ask })
+    const opening = createOpening({ tabs, reads, loading, closing, editor, workspaces, newId, ask, notify })
+    editor.onAttach(loading.loadActive)
 
     return {
-        subscribe: state.changes.listen,
-        getSnapshot: () => state.snapshot,
-        textOf: (tabId) => state.tab(tabId)?.content?.text ?? null,
+        ...createSnapshot({ tabs, reads, drafts }),
+        openFiles: createOpenFiles({ tabs, reads, drafts, closing, loading, editor, workspaces }),
+
+        textOf: (tabId) => tabs.find(tabId)?.content?.text ?? null,
+        editText: createEditText({ tabs, editor }),
+        readFile: saving.readFile,
+        writeFile: saving.writeFile,
+
+        /** Hears `{ tabId, changes, text }` for each change of a text. `changes` is null when it is wholly new. */
+        onText: (listener) => tabs.onText(({ tab, changes }) => {
+            listener({ tabId: tab.id, changes, text: tab.content.text })
+        }),
+
+        /** The id of the tab of `{ workspaceId, relPath }`, or null. */
+        tabIdOf: (file) => opening.tabOf(file)?.id ?? null,
+        openFile: sharingRepeats(opening.openFile),
+        cancelOpening: () => reads.cancel(({ isShown }) => isShown),
+        activate: opening.activate,
+        closeTab: sharingRepeats(closing.closeTab),
+        save: saving.requestSave,
+        saveCopy: saving.saveCopy,
+
+        setViewMode(tabId, viewMode) {
+            if (Object.values(VIEW_MODE).includes(viewMode)) tabs.find(tabId)?.setViewMode(viewMode)
+        },
+
         positionOf(tabId) {
-            const { cursor = 0, scrollTop = 0 } = state.tab(tabId) ?? {}
+            const { cursor = 0, scrollTop = 0 } = tabs.find(tabId) ?? {}
             return { cursor, scrollTop }
         },
-        setPosition(tabId, position) {
-            Object.assign(state.tab(tabId) ?? {}, position)
-            drafts.keepRows()
-        },
-        onText: core.texts.listen,
-        onFiles: core.files.listen,
-        start: () => launched ??= launch(core),
-        updateSettings: bound(updateSettings),
 
-        addFolder: sharingRepeats(() => addWorkspace(core, () => folderProvider.pick())),
-        addSample: sharingRepeats(() => addWorkspace(core, () => folderProvider.sample())),
-        regrant: sharingRepeats(bound(regrant)),
-        removeWorkspace: sharingRepeats(bound(removeWorkspace)),
-        folderOf: core.folderOf,
+        setPosition: (tabId, position) => tabs.find(tabId)?.setPosition(position),
 
-        list: bound(list),
-        createFile: bound(createFile),
-        createFolder: bound(createFolder),
-        rename: bound(rename),
-        move: bound(move),
-        remove: bound(remove),
+        /** Brings back the tabs that an earlier run has stored. */
+        restore: drafts.restore,
 
-        openFile: sharingRepeats(bound(openFile)),
-        cancelOpening: () => cancelReads(core, ({ isShown }) => isShown),
-        activate: bound(activate),
-        closeTab: sharingRepeats(bound(closeTab)),
-        setViewMode: bound(setViewMode),
-        save: bound(requestSave),
-        saveCopy: (tabId, workspaceId, folderRelPath) => withTab(core, tabId, (tab) => saveCopy(core, tab, workspaceId, folderRelPath)),
-
-        attachEditor(send) {
-            const attachment = editor.attach(send)
-            if (!state.tab(state.activeTabId)?.content) refreshActive(core)
-            return attachment
+        async offerDrafts() {
+            await offers.offerAll()
+            await loading.loadActive()
         },
 
-        /** Drafts at once, since the app may be stopped at any moment. Changes still in flight are drafted as they come. */
+        /** Drafts at once, since the app may be stopped at any moment. Changes in flight are drafted as they come. */
         async enterBackground() {
             drafts.setInBackground(true)
             await Promise.all([drafts.keepAll(), editor.collect()])
@@ -108,7 +70,7 @@ export function createDocuments(parts) {
 
         async enterForeground() {
             drafts.setInBackground(false)
-            await refreshActive(core)
+            await loading.refreshActive()
         }
     }
 }

@@ -2,11 +2,16 @@ import { setUp } from '../../test/documents/device'
 
 const twice = (action) => Promise.all([action(), action()])
 
-test.each(['closeTab', 'removeWorkspace', 'save'])('a double tap on %s asks once', async (action) => {
-    const { device, app, documents, workspaceId, tabId } = await setUp()
+test.each([
+    ['Close', ({ documents, tabId }) => documents.closeTab(tabId)],
+    ['Remove workspace', ({ grants, workspaceId }) => grants.removeWorkspace(workspaceId)],
+    ['Save', ({ documents, tabId }) => documents.save(tabId)]
+])('a double tap on %s asks once', async (_, tap) => {
+    const parts = await setUp()
+    const { device, app } = parts
     await app.type('mine')
     await device.write('a.md', 'theirs')
-    expect(await twice(() => documents[action](action === 'removeWorkspace' ? workspaceId : tabId))).toEqual([false, false])
+    expect(await twice(() => tap(parts))).toEqual([false, false])
     expect(app.questions).toHaveLength(1)
 
     expect(await app.save('overwrite')).toBe(true)
@@ -22,10 +27,10 @@ test('a double tap on a 21st file asks for one tab to close', async () => {
 })
 
 test('a double tap picks one folder', async () => {
-    const { device, documents, workspaceId } = await setUp()
+    const { device, grants, workspaceId } = await setUp()
     const picks = jest.fn(() => null)
     Object.defineProperty(device, 'nextPick', { get: picks })
-    await twice(() => documents.addFolder())
-    await twice(() => documents.regrant(workspaceId))
+    await twice(() => grants.addFolder())
+    await twice(() => grants.regrant(workspaceId))
     expect(picks).toHaveBeenCalledTimes(2)
 })

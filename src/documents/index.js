@@ -1,3 +1,2 @@
 export { createDocuments } from './documents'
-export { ACCESS_STATE, TAB_STATUS, VIEW_MODE } from './kinds'
-export { SETTING_RULES } from './settings'
+export { TAB_STATUS, VIEW_MODE } from './kinds'

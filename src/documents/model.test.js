@@ -9,9 +9,27 @@ test('no sequence of typing, saving, outside edits, faults and crashes loses or 
 })
 
 test.each([
-    { guard: 'hash check', file: 'writing.js', code: 'found.hash !== tab.baseHash', replacement: 'false', fault: 'An outside edit was overwritten unasked' },
-    { guard: 'read-back', file: 'writing.js', code: 'written.hash !== hash', replacement: 'false', fault: 'Saved or drafted text was lost' },
-    { guard: 'revision check', file: 'editor-page.js', code: 'revision === view.revision + 1', replacement: 'true', fault: 'The app\'s text is not the page\'s' }
+    {
+        guard: 'hash check',
+        file: 'documents/saving/writing.js',
+        code: 'found.hash !== baseHash',
+        replacement: 'false',
+        fault: 'An outside edit was overwritten unasked'
+    },
+    {
+        guard: 'read-back',
+        file: 'documents/saving/writing.js',
+        code: 'written.hash !== hash',
+        replacement: 'false',
+        fault: 'Saved or drafted text was lost'
+    },
+    {
+        guard: 'revision check',
+        file: 'editor/tab-view.js',
+        code: 'revision === this.revision + 1',
+        replacement: 'true',
+        fault: 'The app\'s text is not the page\'s'
+    }
 ])('without the $guard, the same sequences find a fault', async ({ fault, ...mutation }) => {
     await expect(runModel(SEQUENCES, mutation)).rejects.toMatchObject({ message: expect.stringContaining(fault) })
 })

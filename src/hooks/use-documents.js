@@ -1,16 +1,9 @@
-import { useContext, useSyncExternalStore } from 'react'
-import { DocumentsContext } from '@/context/documents-context'
+import { useDocuments, useSnapshot } from './use-parts'
 
-export const useDocuments = () => useContext(DocumentsContext).documents
-
-/** Renders again only when `select` gives another value, so it must not build one. */
-export function useDocumentsState(select) {
-    const documents = useDocuments()
-    return useSyncExternalStore(documents.subscribe, () => select(documents.getSnapshot()))
-}
-
-export const useWorkspace = (workspaceId) => useDocumentsState(({ workspaces }) => workspaces.find(({ id }) => id === workspaceId))
+export const useDocumentsState = (select) => useSnapshot(useDocuments(), select)
 
 export const useTab = (tabId) => useDocumentsState(({ tabs }) => tabs.find(({ id }) => id === tabId))
 
-export const useActiveTab = () => useDocumentsState(({ tabs, activeTabId }) => tabs.find(({ id }) => id === activeTabId))
+export const useActiveTab = () => useDocumentsState(({ tabs, activeTabId }) => {
+    return tabs.find(({ id }) => id === activeTabId)
+})

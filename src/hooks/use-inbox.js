@@ -1,9 +1,3 @@
-import { useContext, useSyncExternalStore } from 'react'
-import { DocumentsContext } from '@/context/documents-context'
+import { useInbox, useSnapshot } from './use-parts'
 
-export const useInbox = () => useContext(DocumentsContext).inbox
-
-export function useInboxState(select) {
-    const inbox = useInbox()
-    return useSyncExternalStore(inbox.subscribe, () => select(inbox.getSnapshot()))
-}
+export const useInboxState = (select) => useSnapshot(useInbox(), select)

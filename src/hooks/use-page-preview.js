@@ -3,17 +3,14 @@ import { AppState } from 'react-native'
 import { ServerContext } from '@/context/server-context'
 import { asServerError } from '@/server'
 import { TYPING_PAUSE } from '@/preview'
-import { useDocuments } from './use-documents'
+import { watchAppState } from './app-state'
 import { useLatest } from './use-latest'
-
-function watchAppState(listener) {
-    const watch = AppState.addEventListener('change', listener)
-    return () => watch.remove()
-}
+import { useDocuments, useWorkspaces } from './use-parts'
 
 /** Calls `onPause` shortly after the tab's text, or any file in its workspace, stops changing. */
 function usePauseInChanges({ id, workspaceId }, onPause) {
     const documents = useDocuments()
+    const workspaces = useWorkspaces()
     const latest = useLatest(onPause)
 
     useEffect(() => {
@@ -23,13 +20,13 @@ function usePauseInChanges({ id, workspaceId }, onPause) {
             timer = setTimeout(() => latest.current(), TYPING_PAUSE)
         }
         const stopText = documents.onText(({ tabId }) => tabId === id && wait())
-        const stopFiles = documents.onFiles((change) => change.workspaceId === workspaceId && wait())
+        const stopFiles = workspaces.onFiles((change) => change.workspaceId === workspaceId && wait())
         return () => {
             clearTimeout(timer)
             stopText()
             stopFiles()
         }
-    }, [documents, id, workspaceId, latest])
+    }, [documents, workspaces, id, workspaceId, latest])
 }
 
 /** Serves an HTML tab while `isShown`. Gives its `url` or the kind of `failure`; neither while it starts. */
@@ -37,6 +34,7 @@ export function usePagePreview(tab, isShown) {
     const { id, workspaceId, relPath } = tab
     const { openPreview } = useContext(ServerContext)
     const documents = useDocuments()
+    const workspaces = useWorkspaces()
     const hasLoaded = useRef(false)
     const [reloadKey, setReloadKey] = useState(0)
     const [outcome, setOutcome] = useState({})
@@ -65,7 +63,7 @@ export function usePagePreview(tab, isShown) {
 
         const fail = (error) => isWanted && setOutcome({ failure: asServerError(error).kind })
         const readText = () => documents.textOf(id)?.toString() ?? ''
-        openPreview({ folder: documents.folderOf(workspaceId), relPath, readText, onLost: fail }).then(show, fail)
+        openPreview({ folder: workspaces.folderOf(workspaceId), relPath, readText, onLost: fail }).then(show, fail)
         return () => {
             isWanted = false
             hasLoaded.current = false

@@ -1,2 +1,2 @@
+export { createDatabase } from './database'
 export { STORAGE_PROBLEM, StorageError } from './problems'
-export { NO_STORAGE, openStorage } from './storage'

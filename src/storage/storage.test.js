@@ -37,7 +37,7 @@ test.each([
     const device = Object.assign(new Device({ 'a.md': 'one\n' }), { sqlite: new Sqlite(file) })
 
     const app = await relaunch(device)
-    await app.documents.addFolder()
+    await app.grants.addFolder()
     await app.open('a.md')
     await app.type('two')
     await app.clock.advance(5000)

@@ -1,9 +1,9 @@
 import { ChangeSet, Text } from '@codemirror/state'
 import * as fc from 'fast-check'
+import { createTabList } from '@/documents/tabs'
 import { Page } from '../../test/documents/page'
 import { applyChanges, decode, encode } from './content'
 import { changesBetween } from './difference'
-import { Tab } from '@/documents/tab'
 
 const check = (...parts) => fc.assert(fc.property(...parts), { seed: 1, numRuns: 1000 })
 
@@ -63,8 +63,9 @@ test('undo and redo give back the very bytes, through any run of edits', () => {
     const mixed = fc.array(fc.constantFrom('\n', '\r', '\r\n'), { minLength: 2 }).map((endings) => endings.map((ending, line) => line + ending).join(''))
 
     check(mixed, fc.array(step, { maxLength: 30, size: 'max' }), (text, steps) => {
-        const tab = new Tab({ relPath: 'a.md' })
-        tab.load(open(text))
+        const tab = createTabList().create({ relPath: 'a.md' })
+        tab.loadFile({ content: open(text), hash: '' })
+        tab.rebase('', null)
         const page = new Page(({ changes, history }) => tab.edit(ChangeSet.fromJSON(changes), history))
         page.receive({ type: 'open', tabId: 1, text: tab.content.text.toString() })
         page.receive({ type: 'show', tabId: 1 })

@@ -37,7 +37,7 @@ const open = async (sim) => sim.spawn(sim.app.documents.openFile(sim.workspaceId
 async function rename(sim) {
     if (!sim.app.snapshot.isReady) return
     const relPath = sim.pick(Object.keys(await sim.files())) ?? 'a.md'
-    const renamed = sim.app.documents.rename(sim.workspaceId, relPath, `${relPath[0]}-${++sim.ledger.lastLine}.md`)
+    const renamed = sim.app.fileActions.rename(sim.workspaceId, relPath, `${relPath[0]}-${++sim.ledger.lastLine}.md`)
     sim.spawn(renamed.catch((error) => ['denied', 'notFound', 'unavailable'].includes(error.kind) || Promise.reject(error)))
 }
 

@@ -1,8 +1,8 @@
 import { createHash } from 'node:crypto'
 import Sqlite from 'better-sqlite3'
-import { createDocuments } from '@/documents'
 import { FolderError } from '@/folders/errors'
 import { createMemoryFolder } from '@/folders/memory-folder'
+import { connectParts } from '../../app/connect'
 import { createClock, settle } from './clock'
 import { asExpoDatabase } from './database'
 import { Page } from './page'
@@ -91,24 +91,35 @@ export class Device {
 class App {
     constructor(device, answers) {
         Object.assign(this, { device, answers, questions: [], notices: [], isDead: false, clock: createClock() })
-        this.documents = createDocuments({
-            clock: this.clock,
-            folderProvider: this.createProvider(),
-            openDatabase: async () => asExpoDatabase(device.sqlite, (sql) => this.gate('sql', sql)),
-            hash: async (bytes) => await this.gate('hash') && createHash('sha1').update(bytes).digest('hex'),
-            newId: () => `id${++device.lastId}`,
+        const inbox = {
             notify: (notice) => this.notices.push(notice),
             ask: async (question) => {
                 this.questions.push(question)
                 await this.gate('ask', question)
                 return this.answers.shift() ?? null
             }
-        })
-        this.started = this.documents.start()
+        }
+        Object.assign(this, connectParts({
+            inbox,
+            clock: this.clock,
+            folderProvider: this.createProvider(),
+            openDatabase: async () => asExpoDatabase(device.sqlite, (sql) => this.gate('sql', sql)),
+            hash: async (bytes) => await this.gate('hash') && createHash('sha1').update(bytes).digest('hex'),
+            newId: () => `id${++device.lastId}`
+        }))
+        this.started = this.lifecycle.start()
     }
 
+    /** All that screens can read. */
     get snapshot() {
-        return this.documents.getSnapshot()
+        const documents = this.documents.getSnapshot()
+        return {
+            ...documents,
+            isReady: this.lifecycle.getSnapshot(),
+            workspaces: this.workspaces.getSnapshot(),
+            settings: this.settings.getSnapshot(),
+            problems: { storage: this.database.getSnapshot(), draft: documents.areDraftsFailing }
+        }
     }
 
     get tab() {
@@ -147,11 +158,11 @@ class App {
                 })
             }
         }
-        const page = new Page(pipe('fromPage', (message) => this.editor.receive(message)))
+        const page = new Page(pipe('fromPage', (message) => this.attachment.receive(message)))
         this.page = page
         this.toPage = pipe('toPage', (message) => page.receive(message))
-        this.editor ??= this.documents.attachEditor((message) => this.toPage(message))
-        this.editor.receive({ type: 'ready' })
+        this.attachment ??= this.editor.attach((message) => this.toPage(message))
+        this.attachment.receive({ type: 'ready' })
     }
 
     async open(relPath, workspaceId = this.snapshot.workspaces[0].id) {
@@ -187,7 +198,8 @@ export async function relaunch(device, ...answers) {
 export async function setUp(files = { 'a.md': 'one\n' }) {
     const device = new Device(files)
     const app = await relaunch(device)
-    const { id: workspaceId } = await app.documents.addFolder()
+    const { id: workspaceId } = await app.grants.addFolder()
     const tabId = await app.open(Object.keys(files)[0])
-    return { device, app, documents: app.documents, workspaceId, tabId }
+    const { documents, fileActions, grants } = app
+    return { device, app, documents, fileActions, grants, workspaceId, tabId }
 }

@@ -13,9 +13,9 @@ const programFor = (sequences) => `
     runAll().then(() => require('node:worker_threads').parentPort.postMessage(${sequences}))
 `
 
-/** An esbuild plugin that swaps `code` for `replacement` in one file of src/documents. */
+/** An esbuild plugin that swaps `code` for `replacement` in one file of src. */
 function mutate({ file, code, replacement }) {
-    const target = path.join(root, 'src/documents', file)
+    const target = path.join(root, 'src', file)
     const source = readFileSync(target, 'utf8')
     if (!source.includes(code)) throw new Error(`${file} no longer has: ${code}`)
     const load = (loaded) => loaded.path === target ? { contents: source.replace(code, replacement) } : null
@@ -32,7 +32,7 @@ export async function runModel(sequences, mutation) {
         bundle: true,
         platform: 'node',
         packages: 'external',
-        alias: { '@': path.join(root, 'src') },
+        alias: { '@': path.join(root, 'src'), '@markdown': path.join(root, 'markdown') },
         keepNames: true,
         write: false,
         plugins: mutation ? [mutate(mutation)] : []

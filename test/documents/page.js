@@ -1,69 +1,48 @@
-import { history, isolateHistory, redo, undo } from '@codemirror/commands'
-import { ChangeSet, EditorState } from '@codemirror/state'
+import { isolateHistory, redo, undo } from '@codemirror/commands'
+import { TO_EDITOR } from '@/editor/messages'
+import { OpenTabs } from '../../pages/editor/tabs'
 
-/** The editor page without its screen: CodeMirror's own state and undo history, behind the page's messages. */
+/** The editor page's own tab logic with no screen, and a user who types in it. */
 export class Page {
+    isComposing = false
+
     constructor(post) {
         this.post = post
-        this.tabs = new Map()
-        this.shownId = null
-        this.isComposing = false
+        const screen = { isComposing: () => this.isComposing, willLeave() {}, show() {}, update() {} }
+        this.openTabs = new OpenTabs((type, fields) => post({ type, ...fields }), screen)
+        this.tabs = this.openTabs.byId
     }
 
     get shown() {
-        return this.tabs.get(this.shownId)
+        return this.openTabs.shown
+    }
+
+    get shownId() {
+        return this.shown?.ids.tabId ?? null
     }
 
     get text() {
         return this.shown?.state.doc.toString()
     }
 
-    receive({ type, ...fields }) {
-        const { tabId, requestId } = fields
-        const tab = this.tabs.get(tabId)
-        if (type === 'open') {
-            this.tabs.set(tabId, { ...fields, revision: 0, state: EditorState.create({ doc: fields.text, extensions: history() }) })
-        } else if (type === 'show') {
-            this.shownId = tabId
-        } else if (type === 'close') {
-            this.tabs.delete(tabId)
-        } else if (type === 'setLanguage') {
-            tab.language = fields.language
-        } else if (type === 'command') {
-            this.isComposing = false
-        } else if (type === 'replace') {
-            this.post({ type: 'answer', requestId, applied: this.replace(tab, fields) })
-        } else if (type === 'collect') {
-            const revisions = [...this.tabs].map(([id, { loadId, revision }]) => [id, { loadId, revision }])
-            this.post({ type: 'answer', requestId, revisions: Object.fromEntries(revisions) })
-        } else if (type === 'resend' && tab?.loadId === fields.loadId) {
-            this.say(tab, { type: 'whole', text: tab.state.doc.toString() })
-        }
+    get position() {
+        return { cursor: this.shown.state.selection.main.head, topLine: this.shown.topLine }
     }
 
-    replace(tab, { loadId, revision, changes }) {
-        if (tab?.loadId !== loadId || tab.revision !== revision || this.isComposing) return false
-        tab.state = tab.state.update({ changes: ChangeSet.fromJSON(changes), annotations: isolateHistory.of('full') }).state
-        tab.revision++
-        return true
+    moveCaret(cursor) {
+        this.openTabs.apply([this.shown.state.update({ selection: { anchor: cursor } })])
+        this.shown.sendPosition()
     }
 
-    say({ tabId, loadId, revision }, fields) {
-        this.post({ tabId, loadId, revision, ...fields })
-    }
-
-    dispatch(transaction) {
-        const tab = this.shown
-        tab.state = transaction.state
-        tab.revision++
-        const direction = ['undo', 'redo'].find((name) => transaction.isUserEvent(name))
-        this.say(tab, { type: 'change', changes: transaction.changes.toJSON(), history: direction })
+    receive(message) {
+        if (message.type === TO_EDITOR.command) this.isComposing = false
+        else this.openTabs.handlers[message.type](message)
     }
 
     /** Makes `changes` one undo step, or part of the last one if they touch it and `isJoined`. */
     edit(changes, { isJoined = false } = {}) {
         const annotations = isJoined ? [] : isolateHistory.of('before')
-        this.dispatch(this.shown.state.update({ changes, annotations, userEvent: 'input.type' }))
+        this.openTabs.apply([this.shown.state.update({ changes, annotations, userEvent: 'input.type' })])
     }
 
     /** Types at the end of the text. */
@@ -72,10 +51,14 @@ export class Page {
     }
 
     undo() {
-        return undo({ state: this.shown.state, dispatch: (transaction) => this.dispatch(transaction) })
+        return this.#run(undo)
     }
 
     redo() {
-        return redo({ state: this.shown.state, dispatch: (transaction) => this.dispatch(transaction) })
+        return this.#run(redo)
+    }
+
+    #run(command) {
+        return command({ state: this.shown.state, dispatch: (transaction) => this.openTabs.apply([transaction]) })
     }
 }

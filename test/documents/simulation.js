@@ -163,8 +163,8 @@ export class Simulation {
     }
 
     async run() {
-        const { documents } = await relaunch(this.device)
-        this.workspaceId = (await documents.addFolder()).id
+        const { grants } = await relaunch(this.device)
+        this.workspaceId = (await grants.addFolder()).id
         await this.app.open('b.md')
         await this.app.open('a.md')
         this.device.intercept = (...values) => {

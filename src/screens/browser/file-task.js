@@ -1,19 +1,19 @@
 import { useTranslation } from 'react-i18next'
 import { ActionSheet, FolderChooser } from '@/components'
-import { useDocuments } from '@/hooks'
+import { useFileActions } from '@/hooks'
 import { NamePrompt } from './name-prompt'
 
 /** The sheet or dialog for what the user is doing in the folder at `relPath`. A task is `{ kind, entry }`. */
 export function FileTask({ task: { kind, entry }, workspaceId, relPath, onTask, onOpen }) {
     const { t } = useTranslation()
-    const documents = useDocuments()
+    const fileActions = useFileActions()
     const end = () => onTask(null)
 
     if (kind === 'menu') {
         const actions = [
             { icon: 'edit', label: t('browser.rename'), run: () => onTask({ kind: 'rename', entry }) },
             { icon: 'move', label: t('browser.move'), run: () => onTask({ kind: 'move', entry }) },
-            { icon: 'remove', label: t('browser.delete'), color: 'accentText', run: () => documents.remove(workspaceId, entry.relPath) }
+            { icon: 'remove', label: t('browser.delete'), color: 'accentText', run: () => fileActions.remove(workspaceId, entry.relPath) }
         ]
         return <ActionSheet title={entry.name} actions={actions} onClose={end} />
     }
@@ -21,7 +21,7 @@ export function FileTask({ task: { kind, entry }, workspaceId, relPath, onTask, 
     if (kind === 'move') {
         function move(place) {
             end()
-            documents.move(workspaceId, entry.relPath, place.relPath)
+            fileActions.move(workspaceId, entry.relPath, place.relPath)
         }
         return (
             <FolderChooser
@@ -37,10 +37,10 @@ export function FileTask({ task: { kind, entry }, workspaceId, relPath, onTask, 
 
     const submit = {
         newFile: async (name) => {
-            onOpen({ relPath: await documents.createFile(workspaceId, relPath, name) })
+            onOpen({ relPath: await fileActions.newFile(workspaceId, relPath, name) })
         },
-        newFolder: (name) => documents.createFolder(workspaceId, relPath, name),
-        rename: (name) => documents.rename(workspaceId, entry.relPath, name)
+        newFolder: (name) => fileActions.newFolder(workspaceId, relPath, name),
+        rename: (name) => fileActions.rename(workspaceId, entry.relPath, name)
     }
     return (
         <NamePrompt

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { IconAction } from '@/components'
+import { TAB_STATUS } from '@/documents'
 import { useInboxState } from '@/hooks'
 import { OpenPageButton, ServerButton } from '../server'
 import { keepsFocus } from './keeps-focus'
@@ -7,7 +8,7 @@ import { ModePills } from './mode-controls'
 
 export function EditorActions({ tab, view, onSearch, onSave }) {
     const { t } = useTranslation()
-    const isReady = tab.status === 'ready'
+    const isReady = tab.status === TAB_STATUS.ready
     // That dialog has a Save of its own, which may be for another tab.
     const isAskingToSave = useInboxState(({ questions }) => questions[0]?.kind === 'unsaved')
 

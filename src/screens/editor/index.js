@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { Screen } from '@/components'
 import { ROOMY_HEIGHT, SPACE } from '@/constants'
+import { TAB_STATUS } from '@/documents'
 import { nameOf } from '@/folders/paths'
 import { useActiveTab, useBackButton, useKeyboardHeight } from '@/hooks'
 import { PageView } from '@/webview/page-view'
@@ -50,7 +51,7 @@ export function EditorScreen() {
                         <PreviewCard isBeside={view.showsEditor}><HtmlPane key={tab.id} tab={tab} /></PreviewCard>
                     </Pane>
                 )}
-                {tab?.status !== 'ready' && <TabPlaceholder tab={tab} />}
+                {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}
                 {hasToggle && <ModeToggle view={view} style={styles.toggle} />}
             </View>
         </Screen>

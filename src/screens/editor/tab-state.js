@@ -1,8 +1,10 @@
 import { useTranslation } from 'react-i18next'
 import { Callout, EmptyState, Pill, Spinner, TabRemedies } from '@/components'
+import { TAB_STATUS } from '@/documents'
 import { nameOf } from '@/folders/paths'
 import { useDocuments, useInboxState, useWorkspace } from '@/hooks'
 import { go } from '@/navigation'
+import { ACCESS_STATE } from '@/workspaces'
 
 /** Stands in for the text while there is none to show. */
 export function TabPlaceholder({ tab }) {
@@ -24,7 +26,7 @@ export function TabPlaceholder({ tab }) {
             </EmptyState>
         )
     }
-    if (tab.status !== 'failed') return <EmptyState><Spinner size='large' /></EmptyState>
+    if (tab.status !== TAB_STATUS.failed) return <EmptyState><Spinner size='large' /></EmptyState>
 
     return (
         <EmptyState title={t('notice.openFailed', { name: nameOf(tab.relPath) })} text={t(`failure.${tab.failure}`)}>
@@ -41,10 +43,10 @@ export function TabNotice({ tab }) {
 
     // The notice of a failed save says why, and has the same buttons.
     if (hasFailedSave) return null
-    if (workspace && workspace.accessState !== 'ok') {
+    if (workspace && workspace.accessState !== ACCESS_STATE.ok) {
         return <Callout isProblem title={t('editor.noAccess', { name: workspace.name })}><TabRemedies tab={tab} /></Callout>
     }
-    if (tab.status === 'ready' && tab.failure) {
+    if (tab.status === TAB_STATUS.ready && tab.failure) {
         return <Callout isProblem title={t('editor.fileTrouble')} text={t(`failure.${tab.failure}`)}><TabRemedies tab={tab} /></Callout>
     }
     return tab.readOnly && <Callout title={t('editor.readOnly')} />

@@ -2,7 +2,7 @@ import { useEffect, useRef } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { SPACE } from '@/constants'
-import { useDocumentsState, useLatest } from '@/hooks'
+import { useDocumentsState, useLatest, useWorkspaceList } from '@/hooks'
 import { tabLabels } from './tab-labels'
 import { TabPill } from './tab-pill'
 
@@ -12,7 +12,7 @@ export function TabStrip() {
     const { t } = useTranslation()
     const tabs = useDocumentsState((state) => state.tabs)
     const activeTabId = useDocumentsState((state) => state.activeTabId)
-    const labels = tabLabels(tabs, useDocumentsState((state) => state.workspaces))
+    const labels = tabLabels(tabs, useWorkspaceList())
     const scroller = useRef(null)
     const stripWidth = useRef(0)
     const widths = useRef(new Map())

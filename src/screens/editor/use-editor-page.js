@@ -1,7 +1,7 @@
 import { useCallback, useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
-import { useDocuments, useDocumentsState, usePlace } from '@/hooks'
+import { useDocuments, useEditor, usePlace, useSettingValues } from '@/hooks'
 import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
 import { moveEditor } from '@/editor/move'
 import { PANE } from '@/preview'
@@ -11,9 +11,10 @@ import { useFollowing } from './use-following'
 export function useEditorPage(tabId, { onShortcut, onLens }) {
     const { t } = useTranslation()
     const documents = useDocuments()
+    const editor = useEditor()
     const place = usePlace()
     const { name: theme } = useTheme()
-    const { fontSize, tabWidth, wrap } = useDocumentsState((state) => state.settings)
+    const { fontSize, tabWidth, wrap } = useSettingValues()
     const ref = useRef(null)
     const link = useRef(null)
     // How often the page has started: what it was told before a restart has to be said again.
@@ -33,9 +34,9 @@ export function useEditorPage(tabId, { onShortcut, onLens }) {
     }, [configure])
 
     useEffect(() => {
-        link.current = documents.attachEditor(send)
+        link.current = editor.attach(send)
         return link.current.detach
-    }, [documents, send])
+    }, [editor, send])
 
     // Text that cannot be seen must not take keystrokes, and an empty file is opened to be typed in.
     useEffect(() => {

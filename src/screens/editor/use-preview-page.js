@@ -2,7 +2,7 @@ import { useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Linking } from 'react-native'
 import { useTheme } from 'react-native-paper'
-import { useDocuments, useDocumentsState, useFileLists, useInbox, useLatest, usePlace } from '@/hooks'
+import { useDocuments, useFileLists, useInbox, useLatest, usePlace, useSettingValues, useWorkspaces } from '@/hooks'
 import { createPreviewSession, PANE } from '@/preview'
 import { useFollowing } from './use-following'
 
@@ -10,18 +10,19 @@ import { useFollowing } from './use-following'
 export function usePreviewPage(tab, handlers) {
     const { t } = useTranslation()
     const documents = useDocuments()
+    const workspaces = useWorkspaces()
     const fileLists = useFileLists()
     const place = usePlace()
     const { notify } = useInbox()
     const { name: theme } = useTheme()
-    const fontSize = useDocumentsState((state) => state.settings.fontSize)
+    const fontSize = useSettingValues(({ fontSize }) => fontSize)
     const ref = useRef(null)
     const latest = useLatest(handlers)
     const { id, workspaceId, relPath } = tab ?? {}
 
     const [session] = useState(() => createPreviewSession({
         send: (message) => ref.current?.send(message),
-        folderOf: documents.folderOf,
+        folderOf: workspaces.folderOf,
         fileLists,
         lineOf: place.lineOf,
         onOpenFile: place.followLink,

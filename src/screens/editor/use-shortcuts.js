@@ -1,3 +1,4 @@
+import { TAB_STATUS } from '@/documents'
 import { useInbox } from '@/hooks'
 import { useWindowShortcuts } from '@/hooks/use-window-shortcuts'
 
@@ -9,7 +10,7 @@ export function useShortcuts(tab, isFocused, actions) {
     const inbox = useInbox()
 
     function onShortcut(name) {
-        if (tab?.status === 'ready' && inbox.getSnapshot().questions.length === 0) actions[name]?.()
+        if (tab?.status === TAB_STATUS.ready && inbox.getSnapshot().questions.length === 0) actions[name]?.()
     }
 
     useWindowShortcuts(isFocused, onShortcut)

@@ -1,6 +1,7 @@
 import { useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { EmptyState, Screen } from '@/components'
+import { TAB_STATUS } from '@/documents'
 import { nameOf } from '@/folders/paths'
 import { useActiveTab, useServerStatus, useTab } from '@/hooks'
 import { servedUrlOf } from '@/server'
@@ -13,7 +14,7 @@ function TabPage({ tabId }) {
 
     return (
         <Screen title={tab ? nameOf(tab.relPath) : t('page.title')}>
-            {tab?.status === 'ready' ? <HtmlPane tab={tab} /> : <EmptyState title={t('page.failed')} text={t('page.notOpen')} />}
+            {tab?.status === TAB_STATUS.ready ? <HtmlPane tab={tab} /> : <EmptyState title={t('page.failed')} text={t('page.notOpen')} />}
         </Screen>
     )
 }

@@ -3,11 +3,12 @@ import { Linking, StyleSheet } from 'react-native'
 import { Callout, Pill, RegrantButton } from '@/components'
 import { useWorkspace } from '@/hooks'
 import { SERVER_FAILURE } from '@/server'
+import { ACCESS_STATE } from '@/workspaces'
 
 /** Why the server is not running, and the way forward. */
 export function ServerProblem({ kind, workspaceId }) {
     const { t } = useTranslation()
-    const hasAccess = useWorkspace(workspaceId).accessState === 'ok'
+    const hasAccess = useWorkspace(workspaceId).accessState === ACCESS_STATE.ok
     let remedy = null
     if (kind === SERVER_FAILURE.networkDenied) remedy = <Pill tone='solid' label={t('server.openSettings')} onPress={() => Linking.openSettings()} />
     if (kind === SERVER_FAILURE.noFolder && !hasAccess) remedy = <RegrantButton workspaceId={workspaceId} />

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { EmptyState, Pill, Screen, ScreenScroll } from '@/components'
-import { useDocumentsState, useServerStatus } from '@/hooks'
+import { useServerStatus, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { Address } from './address'
 import { RequestLog } from './request-log'
@@ -8,7 +8,7 @@ import { ServerForm } from './server-form'
 
 export function ServerScreen() {
     const { t } = useTranslation()
-    const hasWorkspaces = useDocumentsState(({ workspaces }) => workspaces.length > 0)
+    const hasWorkspaces = useWorkspaceList((workspaces) => workspaces.length > 0)
     const url = useServerStatus((status) => status.url)
 
     return (

@@ -2,8 +2,8 @@ import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Group, GroupRow, Label, Pill, Screen, ScreenScroll } from '@/components'
 import { SPACE } from '@/constants'
-import { SETTING_RULES } from '@/documents'
-import { useDocuments, useDocumentsState } from '@/hooks'
+import { useSettings, useSettingValues } from '@/hooks'
+import { SETTING_RULES } from '@/settings'
 import { Stepper } from './stepper'
 import { ThemeSwatch } from './theme-swatch'
 
@@ -14,9 +14,9 @@ const AUTOSAVE_SECONDS = [1, 2, 5, 10, 30, 60]
 
 export function SettingsScreen() {
     const { t } = useTranslation()
-    const documents = useDocuments()
-    const { fontSize, tabWidth, wrap, theme, autosaveSeconds } = useDocumentsState((state) => state.settings)
-    const set = (name) => (value) => documents.updateSettings({ [name]: value })
+    const settings = useSettings()
+    const { fontSize, tabWidth, wrap, theme, autosaveSeconds } = useSettingValues()
+    const set = (name) => (value) => settings.update({ [name]: value })
 
     return (
         <Screen title={t('settings.title')}>

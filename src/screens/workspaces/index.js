@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
 import { ActionSheet, column, EmptyState, GroupTitle, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Screen } from '@/components'
 import { SPACE } from '@/constants'
-import { useDocuments, useDocumentsState } from '@/hooks'
+import { useGrants, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { WorkspaceCard } from './workspace-card'
@@ -12,8 +12,8 @@ import { WorkspaceCard } from './workspace-card'
 export function WorkspacesScreen() {
     const { t } = useTranslation()
     const navigation = useNavigation()
-    const documents = useDocuments()
-    const workspaces = useDocumentsState((state) => state.workspaces)
+    const grants = useGrants()
+    const workspaces = useWorkspaceList()
     const [menuFor, setMenuFor] = useState(null)
 
     function browse(workspace) {
@@ -21,8 +21,8 @@ export function WorkspacesScreen() {
         if (workspace && navigation.isFocused()) go.toFolder(workspace.id)
     }
 
-    const addFolder = () => documents.addFolder().then(browse)
-    const remove = (workspace) => documents.removeWorkspace(workspace.id)
+    const addFolder = () => grants.addFolder().then(browse)
+    const remove = (workspace) => grants.removeWorkspace(workspace.id)
 
     return (
         <Screen
@@ -38,7 +38,7 @@ export function WorkspacesScreen() {
             {workspaces.length === 0 && (
                 <EmptyState title={t('workspaces.emptyTitle')} text={t('workspaces.emptyText')}>
                     <Pill tone='accent' label={t('workspaces.add')} onPress={addFolder} />
-                    <Pill label={t('workspaces.sample')} onPress={() => documents.addSample().then(browse)} />
+                    <Pill label={t('workspaces.sample')} onPress={() => grants.addSample().then(browse)} />
                 </EmptyState>
             )}
             {workspaces.length > 0 && (

@@ -6,6 +6,7 @@ import Animated, { FadeIn } from 'react-native-reanimated'
 import { IconAction, Label, RegrantButton, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
+import { ACCESS_STATE } from '@/workspaces'
 
 export function WorkspaceCard({ workspace, onOpen, onMenu, onRemove }) {
     const { t } = useTranslation()
@@ -13,7 +14,7 @@ export function WorkspaceCard({ workspace, onOpen, onMenu, onRemove }) {
     const swipeable = useRef(null)
     const [isSwiped, setIsSwiped] = useState(false)
     const { name, providerLabel, accessState } = workspace
-    const detail = accessState === 'ok' ? providerLabel : `${providerLabel} · ${t('workspaces.noAccess')}`
+    const detail = accessState === ACCESS_STATE.ok ? providerLabel : `${providerLabel} · ${t('workspaces.noAccess')}`
 
     function remove() {
         swipeable.current.close()
@@ -49,7 +50,7 @@ export function WorkspaceCard({ workspace, onOpen, onMenu, onRemove }) {
                         </Tappable>
                         <IconAction icon='more' label={t('common.actionsFor', { name })} onPress={() => onMenu(workspace)} />
                     </View>
-                    {accessState !== 'ok' && <RegrantButton workspaceId={workspace.id} style={styles.regrant} />}
+                    {accessState !== ACCESS_STATE.ok && <RegrantButton workspaceId={workspace.id} style={styles.regrant} />}
                 </View>
             </Swipeable>
         </Animated.View>

@@ -1,0 +1,29 @@
+import { createDocuments } from '@/documents'
+import { createEditor } from '@/editor'
+import { createSettings } from '@/settings'
+import { createDatabase } from '@/storage'
+import { createFileActions, createGrants, createWorkspaces } from '@/workspaces'
+import { createFileLists } from '@/workspaces/files'
+import { createLifecycle } from './lifecycle'
+
+/**
+ * Builds the parts that keep the user's files, and connects them. It takes all that it needs of the
+ * platform (see platform.js) and of the user (see src/inbox), so that a test can fail any of it at any moment.
+ */
+export function connectParts({ openDatabase, folderProvider, hash, newId, clock, inbox }) {
+    const { ask, notify } = inbox
+    const database = createDatabase({ openDatabase })
+    const { storage } = database
+    const settings = createSettings({ storage, notify })
+    const workspaces = createWorkspaces({ storage, folderProvider, clock, notify })
+    const fileLists = createFileLists({ folderOf: workspaces.folderOf, onFiles: workspaces.onFiles })
+
+    const editor = createEditor({ clock, newId })
+    const documents = createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify })
+    const { openFiles } = documents
+    const fileActions = createFileActions({ workspaces, openFiles, ask, notify })
+    const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, notify })
+
+    const lifecycle = createLifecycle({ database, settings, workspaces, fileLists, documents, grants })
+    return { database, settings, workspaces, fileLists, editor, documents, fileActions, grants, lifecycle }
+}

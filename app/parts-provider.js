@@ -1,0 +1,21 @@
+import { useEffect } from 'react'
+import { PartsContext } from '@/context'
+import { watchAppState } from '@/hooks'
+import { once } from '@/utils/once'
+import { createParts } from './parts'
+
+// Unsaved text must outlive React's tree, which a browser's history buttons and Android's activity can both rebuild.
+const getParts = once(createParts)
+
+export function PartsProvider({ children }) {
+    const parts = getParts()
+    const { lifecycle } = parts
+
+    useEffect(() => {
+        lifecycle.start()
+        // iOS gives only `inactive` before the app switcher can kill the app, so that counts as leaving too.
+        return watchAppState((state) => state === 'active' ? lifecycle.enterForeground() : lifecycle.enterBackground())
+    }, [lifecycle])
+
+    return <PartsContext value={parts}>{children}</PartsContext>
+}

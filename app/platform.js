@@ -1,0 +1,12 @@
+import { randomUUID } from 'expo-crypto'
+import { sha1 } from '@/folders/platform'
+import { folderProvider } from '@/folders/provider'
+import { openDatabase } from '@/storage/open-database'
+
+const clock = {
+    now: () => Date.now(),
+    setTimeout: (task, ms) => setTimeout(task, ms),
+    clearTimeout: (timer) => clearTimeout(timer)
+}
+
+export const platform = { openDatabase, folderProvider, hash: sha1, newId: randomUUID, clock }

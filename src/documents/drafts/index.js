@@ -1,0 +1,2 @@
+export { createDrafts } from './drafts'
+export { createOffers } from './offers'

@@ -1,0 +1,35 @@
+import { attempt, NOTICE, QUESTION } from '@/inbox'
+import { decode } from '@/text'
+
+/** Offers the drafts of an earlier run. */
+export function createOffers({ tabs, drafts, saving, storage, ask, notify }) {
+    /** Loads a held tab's draft. It needs no file, so text can be rescued from a folder that is gone. */
+    const load = (tab) => attempt(notify, { kind: NOTICE.openFailed, name: tab.name }, async () => {
+        tabs.needHeld(tab)
+        const draft = await storage.readDraft(tab.id)
+        tab.loadDraft(decode(draft.content, tab.relPath), draft.writing)
+        return true
+    })
+
+    /** Offers a held tab's draft, and calls `onRestored` as soon as its text is in. Unanswered, it stays on offer. */
+    async function offer(tab, onRestored) {
+        const wasSaving = tab.offer.isWriting || tab.base.isCutShort
+        const answer = await ask({ kind: wasSaving ? QUESTION.finishSave : QUESTION.restoreDraft, name: tab.name })
+
+        if (answer === 'discard') {
+            tab.dropOffer()
+            await drafts.keep(tab)
+        } else if (['restore', 'finish'].includes(answer) && await load(tab)) {
+            onRestored?.()
+            await (answer === 'finish' ? saving.save(tab) : saving.compareWithFile(tab))
+        }
+    }
+
+    async function offerAll() {
+        for (const { id } of tabs.all().filter((tab) => tab.offer)) {
+            await tabs.holdOne(id, (tab) => tab.offer && offer(tab, () => tabs.bringToFront(tab)))
+        }
+    }
+
+    return { load, offer, offerAll }
+}

@@ -1,0 +1,55 @@
+import { failureOf } from '@/folders/errors'
+
+/** Brings held tabs up to date with what other apps have done to their files. */
+export function createOutsideChanges({ tabs, reads, drafts, editor }) {
+    /** Puts the file's text in the tab. False, with the tab left as it was, if the editor would not take it. */
+    async function reload(tab, version) {
+        if (tab.content.text.eq(version.content.text)) {
+            // At most the line endings differ, and undoing older edits must not bring the old ones back.
+            if (version.hash !== tab.base.hash) tab.forgetEndings()
+        } else if (!tab.isDirty && tab.readOnly !== version.isTooLargeToEdit) {
+            tab.loadFile(version)
+        } else if (!await editor.replace(tab, version.content)) {
+            return false
+        }
+        tab.rebase(version.hash, version.content)
+        return true
+    }
+
+    /** Takes in a Version of the file wherever that loses nothing. False if the user has to choose. */
+    async function takeInVersion(tab, version) {
+        tabs.needHeld(tab)
+        tab.setFailure(null)
+        if (tab.base.writing) tab.judgeWrite(version)
+
+        if (!version.isMissing && version.hash === tab.base.hash) {
+            // A stump is not text that anyone saved, and may end inside a character or a line ending.
+            if (!tab.base.isCutShort) tab.rebase(version.hash, tab.base.saved ?? version.content)
+            return true
+        }
+        if (!version.content) {
+            tab.loseFile(version.error.kind)
+            return true
+        }
+        await editor.collect()
+        const hasNothingToLose = !tab.isDirty || tab.content.text.eq(version.content.text)
+        if (hasNothingToLose && await reload(tab, version)) return true
+        return !tab.isDirty
+    }
+
+    /** Takes in what the file holds now. Gives its Version only if that is in conflict with the tab. */
+    async function findConflict(tab) {
+        try {
+            const version = await reads.readUnlessCancelled(tab, { isShown: false })
+            if (!version) return null
+            const isSettled = await takeInVersion(tab, version)
+            await drafts.keep(tab)
+            return isSettled ? null : version
+        } catch (error) {
+            tab.setFailure(failureOf(error))
+            return null
+        }
+    }
+
+    return { reload, takeInVersion, findConflict }
+}

@@ -1,0 +1,6 @@
+export { createClosing } from './closing'
+export { createEditText } from './edit-text'
+export { createLoading } from './loading'
+export { createOpenFiles } from './open-files'
+export { createOpening } from './opening'
+export { createTabList } from './tab-list'

@@ -1,0 +1,170 @@
+import { nameOf } from '@/folders/paths'
+import { applyChanges, EndingHistory, languageOf } from '@/text'
+import { TAB_STATUS, VIEW_MODE } from '../kinds'
+import { baseOf, judgeWrite } from './base'
+
+/**
+ * One open file: its text, and what is known of the file behind it. Its fields change only through its methods.
+ * They call `onChange()`, or `onScroll()` for a mere scroll. A change of the text also calls `onText(tab, changes)`,
+ * where `changes` is null for a text that is wholly new.
+ */
+export class Tab {
+    constructor(fields, { onChange, onScroll, onText }) {
+        const { id, workspaceId, relPath, cursor = 0, scrollTop = 0, viewMode = VIEW_MODE.split } = fields
+        Object.assign(this, { id, workspaceId, relPath, cursor, scrollTop, viewMode, onChange, onScroll, onText })
+        this.status = TAB_STATUS.unloaded
+        /** Why the file could not be read when it was last tried. */
+        this.failure = null
+        this.readOnly = false
+        this.isSaving = false
+        /** `{ isWriting }` while a draft from an earlier run waits for the user's answer. */
+        this.offer = fields.offer ?? null
+        this.base = fields.base ?? baseOf(null, null)
+
+        /** Null until the tab has loaded. */
+        this.content = null
+        /** How many times it has loaded. Each starts a new undo history. */
+        this.loads = 0
+        this.history = new EndingHistory()
+        /** The content before the replacements that no editor page has seen. */
+        this.unseenStart = null
+    }
+
+    get name() {
+        return nameOf(this.relPath)
+    }
+
+    get language() {
+        return languageOf(this.relPath)
+    }
+
+    get isDirty() {
+        if (!this.content) return this.offer !== null
+        return this.content !== this.base.saved || this.base.isOrphan || this.base.writing !== null
+    }
+
+    /** What screens see of the tab. */
+    describe() {
+        const { id, workspaceId, relPath, language, isDirty, isSaving, viewMode, readOnly, status, failure } = this
+        const hasOffer = this.offer !== null
+        return { id, workspaceId, relPath, language, isDirty, isSaving, viewMode, readOnly, status, failure, hasOffer }
+    }
+
+    #update(fields) {
+        Object.assign(this, fields)
+        // The saved text always means the saved bytes, however the user came back to it.
+        const { saved } = this.base
+        const mayBeSaved = (fields.content || fields.base) && this.content
+        if (mayBeSaved && saved?.text.eq(this.content.text)) this.content = saved
+        this.onChange()
+    }
+
+    setViewMode(viewMode) {
+        this.#update({ viewMode })
+    }
+
+    setPosition({ cursor = this.cursor, scrollTop = this.scrollTop }) {
+        const hasOnlyScrolled = cursor === this.cursor
+        Object.assign(this, { cursor, scrollTop })
+        if (hasOnlyScrolled) this.onScroll()
+        else this.onChange()
+    }
+
+    setSaving(isSaving) {
+        this.#update({ isSaving })
+    }
+
+    setFailure(failure) {
+        this.#update({ failure })
+    }
+
+    moveTo({ workspaceId, relPath }, base = this.base) {
+        this.#update({ workspaceId, relPath, base })
+    }
+
+    beginLoading() {
+        this.#update({ status: TAB_STATUS.loading, failure: null })
+    }
+
+    failLoading(failure) {
+        this.#update({ status: TAB_STATUS.failed, failure })
+    }
+
+    /** Takes the file's text from its Version. */
+    loadFile({ content, hash, isTooLargeToEdit }) {
+        this.#load({ content, base: baseOf(hash, content), readOnly: isTooLargeToEdit })
+    }
+
+    /** Takes the draft that was on offer, with the bytes that it may have been writing. */
+    loadDraft(content, writingBytes) {
+        const writing = this.offer.isWriting ? { bytes: writingBytes } : null
+        this.#load({ content, base: { ...this.base, writing }, offer: null })
+    }
+
+    dropOffer() {
+        this.#update({ offer: null })
+    }
+
+    #load(fields) {
+        this.history.clear()
+        this.#update({ ...fields, status: TAB_STATUS.ready, loads: this.loads + 1, unseenStart: null })
+        this.onText(this, null)
+    }
+
+    /** Applies a ChangeSet from the editor. `direction` is 'undo' or 'redo' when it came from the editor's history. */
+    edit(changes, direction) {
+        const after = applyChanges(this.content, changes)
+        if (!direction) return this.replace(changes, after)
+        this.#update({ content: this.history.travel(direction, this.content, after, changes) })
+        this.onText(this, changes)
+    }
+
+    /** Moves on to `content`, whose text `changes` leads to, as a step that can be undone. */
+    replace(changes, content) {
+        this.history.record(this.content, content, changes)
+        this.#update({ content })
+        this.onText(this, changes)
+    }
+
+    /** The same while no editor page holds the tab. */
+    replaceUnseen(changes, content) {
+        this.unseenStart ??= this.content
+        this.replace(changes, content)
+    }
+
+    takeUnseenStart() {
+        const start = this.unseenStart
+        this.unseenStart = null
+        return start
+    }
+
+    /** Keeps an undo from bringing back the line endings that the text had before. */
+    forgetEndings() {
+        this.history.clear()
+    }
+
+    /** Records what the file holds: bytes with this hash, and this content unless it is null. */
+    rebase(hash, saved) {
+        this.#update({ base: baseOf(hash, saved) })
+    }
+
+    /** Marks a write that is about to begin, or with null one that never did. */
+    markWrite(writing) {
+        this.#update({ base: { ...this.base, writing } })
+    }
+
+    judgeWrite(version) {
+        this.#update({ base: judgeWrite(this.base, version) })
+    }
+
+    /** The file is gone, or is no longer text. */
+    loseFile(failure) {
+        this.#update({ base: { ...this.base, isOrphan: true }, failure })
+    }
+
+    /** The path now leads to a file that the tab has never seen. Unsaved text stays unsaved. */
+    forgetFile() {
+        const offer = this.offer && { isWriting: false }
+        this.#update({ offer, base: baseOf(null, this.isDirty ? null : this.base.saved) })
+    }
+}

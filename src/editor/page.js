@@ -1,0 +1,75 @@
+import { createChannel } from './channel'
+import { TO_EDITOR } from './messages'
+import { TabView } from './tab-view'
+
+/** The app's side of one run of the editor page, from its `ready` until it dies. */
+export class EditorPage {
+    constructor({ clock, newId, post }) {
+        this.newId = newId
+        this.channel = createChannel(clock, post)
+        /** A TabView for each tab that the page holds, by the tab's id. */
+        this.views = new Map()
+        /** The TabView on the screen, or null for none. Undefined until the page has been told. */
+        this.shown = undefined
+    }
+
+    holds(tab) {
+        return this.views.has(tab.id)
+    }
+
+    /** Sends whatever the page needs to hear in order to match the tabs. */
+    follow({ tabs, activeTab }) {
+        for (const view of this.views.values()) {
+            if (tabs.includes(view.tab) && view.isCurrent) view.followLanguage()
+            else this.forget(view)
+        }
+        this.show(activeTab?.content ? this.viewOf(activeTab) : null)
+    }
+
+    viewOf(tab) {
+        if (!this.holds(tab)) {
+            const view = new TabView({ tab, loadId: this.newId(), channel: this.channel })
+            this.views.set(tab.id, view)
+            view.open(() => this.reopen(view))
+        }
+        return this.views.get(tab.id)
+    }
+
+    show(view) {
+        if (view === this.shown) return
+        this.shown = view
+        this.channel.send(TO_EDITOR.show, { tabId: view?.tab.id ?? null })
+    }
+
+    forget(view) {
+        this.views.delete(view.tab.id)
+        view.close()
+    }
+
+    reopen(view) {
+        this.forget(view)
+        if (view === this.shown) this.show(this.viewOf(view.tab))
+    }
+
+    /** Waits for changes in flight. If one was lost, the second round brings the whole text. */
+    async collect() {
+        const findLostChanges = () => this.channel.request(TO_EDITOR.collect, {}, ({ revisions }) => {
+            for (const [tabId, view] of this.views) view.compareWith(revisions?.[tabId] ?? {})
+            return [...this.views.values()].some(({ isBehind }) => isBehind)
+        })
+        if (this.views.size > 0 && await findLostChanges()) await findLostChanges()
+    }
+
+    replace(tab, changes, content) {
+        return this.views.get(tab.id).replace(changes, content)
+    }
+
+    receive(message) {
+        this.channel.receive(message)
+        this.views.get(message.tabId)?.receive(message)
+    }
+
+    close() {
+        this.channel.close()
+    }
+}

@@ -1,0 +1,21 @@
+import { useContext, useSyncExternalStore } from 'react'
+import { PartsContext } from '@/context'
+
+export const useDatabase = () => useContext(PartsContext).database
+export const useDocuments = () => useContext(PartsContext).documents
+export const useEditor = () => useContext(PartsContext).editor
+export const useFileActions = () => useContext(PartsContext).fileActions
+export const useFileLists = () => useContext(PartsContext).fileLists
+export const useGrants = () => useContext(PartsContext).grants
+export const useInbox = () => useContext(PartsContext).inbox
+export const useLifecycle = () => useContext(PartsContext).lifecycle
+export const usePlace = () => useContext(PartsContext).place
+export const useSettings = () => useContext(PartsContext).settings
+export const useWorkspaces = () => useContext(PartsContext).workspaces
+
+const whole = (snapshot) => snapshot
+
+/** A part's snapshot. Renders again only when `select` gives another value, so it must not build one. */
+export function useSnapshot(part, select = whole) {
+    return useSyncExternalStore(part.subscribe, () => select(part.getSnapshot()))
+}

@@ -1,0 +1,3 @@
+import { useSettings, useSnapshot } from './use-parts'
+
+export const useSettingValues = (select) => useSnapshot(useSettings(), select)

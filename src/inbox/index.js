@@ -1,0 +1,3 @@
+export { attempt } from './attempt'
+export { createInbox } from './inbox'
+export { NOTICE, QUESTION } from './kinds'

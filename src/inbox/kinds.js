@@ -1,0 +1,30 @@
+/** What `ask({ kind, ...details })` may be asked. Null, for a dismissed question, is always an answer. */
+export const QUESTION = {
+    /** `{ name }`: 'restore' or 'discard'. */
+    restoreDraft: 'restoreDraft',
+    /** `{ name }`: 'finish' or 'discard'. */
+    finishSave: 'finishSave',
+    /** `{ names }`: 'save' or 'discard'. */
+    unsaved: 'unsaved',
+    /** `{ name, canReload }`: 'overwrite', 'keepBoth' or, unless the file is no longer text, 'reload'. */
+    conflict: 'conflict',
+    /** `{ tabs }`: the id of the tab to close. */
+    tabLimit: 'tabLimit',
+    /** `{ name, isDir, unsavedNames }`: 'delete'. */
+    delete: 'delete'
+}
+
+/**
+ * What `notify({ kind, name, failure })` may be told. `failure` is a FAILURE kind, and comes with its `error`.
+ * All but `openFailed` and `actionFailed` also have the `tabId`.
+ */
+export const NOTICE = {
+    saved: 'saved',
+    saveFailed: 'saveFailed',
+    openFailed: 'openFailed',
+    actionFailed: 'actionFailed',
+    /** `name` is the copy, which the tab now shows. */
+    keptBoth: 'keptBoth',
+    /** The user chose to reload. A clean tab reloads without a notice. */
+    reloaded: 'reloaded'
+}

@@ -1,0 +1,28 @@
+import { attempt, NOTICE } from '@/inbox'
+import { createStore } from '@/utils/store'
+import { DEFAULT_SETTINGS, isValidSetting } from './rules'
+
+/** The user's settings. The snapshot has a value for each. */
+export function createSettings({ storage, notify }) {
+    const { getSnapshot, subscribe, set } = createStore(DEFAULT_SETTINGS)
+
+    return {
+        getSnapshot,
+        subscribe,
+
+        /** Takes those stored values that this version accepts. */
+        restore(stored) {
+            const accepted = Object.entries(stored).filter(isValidSetting)
+            set({ ...DEFAULT_SETTINGS, ...Object.fromEntries(accepted) })
+        },
+
+        /** Applies all of `partial` at once, or none of it if a value is invalid. */
+        update: (partial) => attempt(notify, { kind: NOTICE.actionFailed, name: '' }, async () => {
+            const entries = Object.entries(partial)
+            if (!entries.every(isValidSetting)) throw new RangeError(`Invalid settings: ${JSON.stringify(partial)}`)
+            set({ ...getSnapshot(), ...partial })
+            await Promise.all(entries.map(([name, value]) => storage.putSetting(name, value)))
+            return true
+        })
+    }
+}

@@ -1,0 +1,56 @@
+import { FAILURE, FolderError } from '@/folders/errors'
+import { TIMED_OUT, within } from '@/utils/timing'
+
+export const ACCESS_STATE = { ok: 'ok', stale: 'stale', denied: 'denied' }
+
+/** How long a provider may take to list or read. A write is never given up on, so that two cannot overlap. */
+export const PROVIDER_WAIT_MS = 30_000
+
+const READS = ['list', 'stat', 'read', 'readMany']
+const WRITES = ['write', 'createFile', 'createFolder', 'move', 'remove']
+
+export const isLostAccess = (error) => error.kind === FAILURE.stale || error.kind === FAILURE.denied
+
+/** Gives `folderOf(workspaceId)`, which always gives the same folder for one id. */
+export function createFolderOf({ list, folderProvider, clock }) {
+    const folders = new Map()
+
+    async function unlessSlow(read, relPath) {
+        const result = await within(clock, PROVIDER_WAIT_MS, read)
+        if (result === TIMED_OUT) throw new FolderError(FAILURE.unavailable, relPath)
+        return result
+    }
+
+    /** It follows the bookmark through a re-grant, and keeps `accessState` true. */
+    function reachFolder(workspaceId) {
+        let opened = null
+
+        function open({ bookmark }) {
+            if (opened?.bookmark !== bookmark) opened = { bookmark, folder: folderProvider.open(bookmark) }
+            return opened.folder
+        }
+
+        async function call(method, relPath, ...rest) {
+            const workspace = list.find(workspaceId)
+            if (!workspace) throw new FolderError(FAILURE.stale, relPath)
+            try {
+                const pending = open(workspace)[method](relPath, ...rest)
+                const result = await (READS.includes(method) ? unlessSlow(pending, relPath) : pending)
+                // Reading one file proves too little: a folder may allow that and still refuse a save.
+                if (method === 'list' || WRITES.includes(method)) list.noteAccess(workspace, ACCESS_STATE.ok)
+                return result
+            } catch (error) {
+                if (isLostAccess(error)) list.noteAccess(workspace, ACCESS_STATE[error.kind])
+                throw error
+            }
+        }
+
+        const methods = [...READS, ...WRITES].map((method) => [method, (...values) => call(method, ...values)])
+        return Object.fromEntries(methods)
+    }
+
+    return (workspaceId) => {
+        if (!folders.has(workspaceId)) folders.set(workspaceId, reachFolder(workspaceId))
+        return folders.get(workspaceId)
+    }
+}

@@ -1,0 +1,69 @@
+import { createMemoryFolder } from '@/folders/memory-folder'
+import { settle } from '../../test/documents/clock'
+import { relaunch, setUp } from '../../test/documents/device'
+
+test('a workspace survives a relaunch, and adding its folder again gives the same one', async () => {
+    const { device, app } = await setUp()
+    const next = await relaunch(device)
+    expect(next.snapshot.workspaces).toEqual(app.snapshot.workspaces)
+    device.folders.again = device.folder
+    device.nextPick = 'again'
+    await Promise.all([next.grants.addFolder(), next.grants.addFolder()])
+    expect(next.snapshot.workspaces).toMatchObject([{ id: app.snapshot.workspaces[0].id, accessState: 'ok' }])
+    expect(device.released).toEqual(['notes'])
+})
+
+test('the picker opens during the call, and closing it adds nothing', async () => {
+    const { device, app, grants } = await setUp()
+    device.nextPick = null
+    const added = grants.addFolder()
+    device.nextPick = 'notes'
+    expect([await added, app.notices]).toEqual([null, []])
+})
+
+test('removing a workspace asks about its dirty tabs, gives up the bookmark and deletes no file', async () => {
+    const { device, app, grants, workspaceId } = await setUp()
+    await app.type('two')
+    app.answers.push(null, 'save')
+    expect([await grants.removeWorkspace(workspaceId), await grants.removeWorkspace(workspaceId)]).toEqual([false, true])
+    expect((await relaunch(device)).snapshot).toMatchObject({ workspaces: [], tabs: [], activeTabId: null })
+    expect([await device.read('a.md'), device.released]).toEqual(['one\ntwo', ['notes']])
+})
+
+test.each(['stale', 'denied'])('%s access keeps tabs and drafts, and a re-grant lets the save through', async (kind) => {
+    const { device, app, grants, workspaceId } = await setUp()
+    await app.type('two')
+    const mend = device.fail(['write'], kind)
+    expect(await app.save()).toBe(false)
+    expect([app.snapshot.workspaces[0].accessState, device.drafts().length]).toEqual([kind, 1])
+
+    mend()
+    await grants.regrant(workspaceId)
+    expect(app.snapshot.workspaces[0].accessState).toBe('ok')
+    expect([await app.save(), app.questions, device.released]).toEqual([true, [], []])
+})
+
+test('lost access is found at launch, and a re-grant loads the tab that failed', async () => {
+    const { device, workspaceId } = await setUp()
+    const mend = device.fail(['renew', 'stat'], 'denied')
+    const app = await relaunch(device)
+    expect([app.snapshot.workspaces[0].accessState, app.tab.failure]).toEqual(['denied', 'denied'])
+    mend()
+    await app.grants.regrant(workspaceId)
+    await settle()
+    expect(app.page.text).toBe('one\n')
+})
+
+test.each(['theirs', 'one\n', ''])('after a re-grant to another folder, its file holding %j is not overwritten unasked', async (text) => {
+    const { device, app, grants, workspaceId } = await setUp()
+    const folder = app.workspaces.folderOf(workspaceId)
+    await app.type('two')
+    device.folders.other = createMemoryFolder({ 'a.md': text })
+    device.nextPick = 'other'
+    await grants.regrant(workspaceId)
+    expect(await app.save()).toBe(false)
+    expect([await device.read('a.md', folder), device.released]).toEqual([text, ['notes']])
+
+    expect(await (await relaunch(device, 'restore')).save()).toBe(false)
+    expect(await device.read('a.md', device.folders.other)).toBe(text)
+})

@@ -1,0 +1,5 @@
+export { ACCESS_STATE } from './access'
+export { createFileActions } from './file-actions'
+export { createGrants } from './grants'
+export { freeName } from './names'
+export { createWorkspaces } from './workspaces'
