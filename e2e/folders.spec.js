@@ -1,4 +1,5 @@
 // The browser's folders, without the app around them. An origin-private subfolder stands in for the picker.
+import { createHash } from 'node:crypto'
 import path from 'node:path'
 import { expect, test } from '@playwright/test'
 import { build } from 'esbuild'
@@ -113,4 +114,50 @@ test('a folder whose move fails half way is put back whole', async ({ page }) =>
     await expect(folder.move('site', 'pictures/site')).rejects.toThrow('noSpace')
     expect(await listing()).toEqual(before)
     expect(await folder.list('pictures')).toHaveLength(1)
+})
+
+test('a write is refused if another comes just before its stream closes', async ({ page }) => {
+    const folder = open(page, await pick(page, 'Notes'))
+    await folder.createFile('a.md')
+    await page.evaluate(() => {
+        const { createWritable } = FileSystemFileHandle.prototype
+        FileSystemFileHandle.prototype.createWritable = async function () {
+            const ours = await createWritable.call(this)
+            await new Blob(['theirs']).stream().pipeTo(await createWritable.call(this))
+            return ours
+        }
+    })
+    const expectedHash = createHash('sha1').digest('hex')
+    await expect(folder.write('a.md', Uint8Array.of(1), { expectedHash })).rejects.toThrow('changed')
+    expect(Buffer.from(await folder.read('a.md')).toString()).toBe('theirs')
+})
+
+test('a rename by letter case warns before the page is left, and is undone if it is', async ({ page }) => {
+    const files = ['docs/a.md', 'docs/b.md', 'docs/deep/c.md']
+    const isLeavingWarned = () => page.evaluate(() => !dispatchEvent(new Event('beforeunload', { cancelable: true })))
+    page.on('dialog', (dialog) => dialog.accept())
+
+    // The files go to a spare name first, so the fifth move is the second on the way to `Docs`.
+    for (const stuckAt of [2, 5]) {
+        const bookmark = await pick(page, `Notes ${stuckAt}`)
+        const folder = open(page, bookmark)
+        for (const relPath of ['docs', 'docs/deep']) await folder.createFolder(relPath)
+        for (const relPath of files) await folder.createFile(relPath)
+        expect(await isLeavingWarned()).toBe(false)
+        await page.evaluate((given) => new Promise((resolve) => {
+            const { move } = FileSystemFileHandle.prototype
+            let moves = 0
+            FileSystemFileHandle.prototype.move = function (...args) {
+                return ++moves === given.stuckAt ? new Promise(() => resolve()) : move.apply(this, args)
+            }
+            window.app.folderProvider.open(given.bookmark).move('docs', 'Docs')
+        }), { bookmark, stuckAt })
+        expect(await isLeavingWarned()).toBe(true)
+
+        await page.reload()
+        // A browser that has forgotten its grant has the folder picked again, which makes a new bookmark.
+        const again = open(page, await pick(page, `Notes ${stuckAt}`))
+        expect(await again.list('')).toMatchObject([{ name: 'docs' }])
+        expect(await again.readMany(files, { maxBytes: 9 })).toEqual(files.map(() => ({ text: '' })))
+    }
 })

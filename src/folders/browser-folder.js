@@ -1,8 +1,12 @@
+import {
+    childOf, childrenOf, createDirectoryFinder, directoryIn, hasChild, isGone, unlessGone
+} from './browser-handles'
+import { moveAlong } from './browser-moves'
 import { createFolder } from './create-folder'
 import { decodeText } from './decode-text'
 import { FAILURE, FolderError } from './errors'
 import { toHex } from './hex'
-import { nameOf, parentOf, segmentsOf } from './paths'
+import { nameOf, parentOf } from './paths'
 
 const KIND_BY_NAME = {
     NotFoundError: FAILURE.notFound,
@@ -13,30 +17,6 @@ const KIND_BY_NAME = {
     QuotaExceededError: FAILURE.noSpace,
     // The browser keeps some names from web pages, such as `a.lnk`.
     TypeError: FAILURE.badName
-}
-
-async function childOf(directory, name) {
-    try {
-        return await directory.getFileHandle(name)
-    } catch (error) {
-        if (error.name !== 'TypeMismatchError') throw error
-        return directory.getDirectoryHandle(name)
-    }
-}
-
-/** What `promise` gives, or null if it fails because its file is not there. */
-const unlessGone = (promise) => promise.catch((error) => {
-    if (error.name !== 'NotFoundError') throw error
-    return null
-})
-
-// A handle outlives its folder, and only a look inside tells.
-const isGone = async (directory) => !await unlessGone(directory.keys().next())
-
-async function childrenOf(directory) {
-    const children = []
-    for await (const child of directory.values()) children.push(child)
-    return children
 }
 
 async function entryOf(handle) {
@@ -56,42 +36,9 @@ async function textOf(handle, maxBytes) {
     return decodeText(new Uint8Array(await file.arrayBuffer()), handle.name)
 }
 
-/** Gives a function that promises the directory at a relPath, and asks the browser for each only once. */
-function createDirectoryFinder(root) {
-    const found = new Map([['', Promise.resolve(root)]])
-    return function find(relPath) {
-        if (!found.has(relPath)) {
-            found.set(relPath, find(parentOf(relPath)).then((parent) => parent.getDirectoryHandle(nameOf(relPath))))
-        }
-        return found.get(relPath)
-    }
-}
-
-/**
- * Folders have no `move()`, so their files go one by one, and each step puts its reverse on `undo`.
- * Only emptied folders are removed, because a browser leaves some files out of its listings.
- */
-async function moveHandle(handle, source, target, name, undo) {
-    const oldName = handle.name
-    if (handle.kind === 'file') {
-        await handle.move(target, name)
-        undo.push(() => handle.move(source, oldName))
-        return
-    }
-    const made = await target.getDirectoryHandle(name, { create: true })
-    undo.push(() => target.removeEntry(name))
-    for (const child of await childrenOf(handle)) await moveHandle(child, handle, made, child.name, undo)
-    await source.removeEntry(oldName)
-    undo.push(() => source.getDirectoryHandle(oldName, { create: true }))
-}
-
 /** The file-access interface over the File System Access API. `openRoot()` promises a directory handle. */
 export function createBrowserFolder(openRoot) {
-    async function directoryAt(relPath) {
-        let directory = await openRoot()
-        for (const name of segmentsOf(relPath)) directory = await directory.getDirectoryHandle(name)
-        return directory
-    }
+    const directoryAt = async (relPath) => directoryIn(await openRoot(), relPath)
 
     async function handleAt(relPath) {
         return relPath === '' ? openRoot() : childOf(await directoryAt(parentOf(relPath)), nameOf(relPath))
@@ -105,7 +52,7 @@ export function createBrowserFolder(openRoot) {
 
     async function parentOfFree(relPath) {
         const parent = await directoryAt(parentOf(relPath))
-        if (await unlessGone(childOf(parent, nameOf(relPath)))) throw new FolderError(FAILURE.exists, relPath)
+        if (await hasChild(parent, nameOf(relPath))) throw new FolderError(FAILURE.exists, relPath)
         return parent
     }
 
@@ -169,15 +116,9 @@ export function createBrowserFolder(openRoot) {
             await (await parentOfFree(relPath)).getDirectoryHandle(nameOf(relPath), { create: true })
         },
 
-        async move(from, to) {
-            const undo = []
-            try {
-                await moveHandle(await handleAt(from), await directoryAt(parentOf(from)), await parentOfFree(to), nameOf(to), undo)
-            } catch (error) {
-                for (const step of undo.reverse()) await step()
-                throw error
-            }
-        },
+        move: async (from, to) => moveAlong(await openRoot(), [from, to]),
+
+        moveBy: async (from, spare, to) => moveAlong(await openRoot(), [from, spare, to]),
 
         async remove(relPath) {
             await (await directoryAt(parentOf(relPath))).removeEntry(nameOf(relPath), { recursive: true })

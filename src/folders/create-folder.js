@@ -13,7 +13,7 @@ const withoutMark = (result) => result.text?.startsWith('\ufeff') ? { text: resu
 /**
  * The file-access interface, made of a platform's bare `calls` and the rules that all platforms share.
  * Every call is asynchronous, and fails with a FolderError: `kindOf(error)` gives, or promises, the FAILURE
- * that one of the platform's own errors stands for.
+ * that one of the platform's own errors stands for. `calls.moveBy(from, spare, to)` is optional.
  */
 export function createFolder(calls, kindOf) {
     const guarded = (call) => async (relPath, ...rest) => {
@@ -30,9 +30,7 @@ export function createFolder(calls, kindOf) {
         return call(relPath)
     })
 
-    // Most disks take `a.md` and `A.md` for one name, and would refuse the second as taken.
-    async function respell(from, to) {
-        const spare = `${from}.${Date.now().toString(36)}`
+    async function moveTwice(from, spare, to) {
         await calls.move(from, spare)
         try {
             await calls.move(spare, to)
@@ -40,6 +38,12 @@ export function createFolder(calls, kindOf) {
             await calls.move(spare, from)
             throw error
         }
+    }
+
+    // Most disks take `a.md` and `A.md` for one name, and would refuse the second as taken.
+    function respell(from, to) {
+        const moveBy = calls.moveBy ?? moveTwice
+        return moveBy(from, `${from}.${Date.now().toString(36)}`, to)
     }
 
     async function move(from, to) {

@@ -1,6 +1,7 @@
 import { t } from 'i18next'
 import { createStore, del, get, set } from 'idb-keyval'
 import { createBrowserFolder } from './browser-folder'
+import { undoUnfinishedMoves } from './browser-moves'
 import { FAILURE, FolderError } from './errors'
 import { fillSample, SAMPLE } from './sample'
 
@@ -15,13 +16,28 @@ async function sampleHandle() {
 
 const handleOf = (bookmark) => bookmark === SAMPLE.bookmark ? sampleHandle() : get(bookmark, handles)
 
-async function openRoot(bookmark) {
+async function grantedRoot(bookmark) {
     if (bookmark === SAMPLE.bookmark) return sampleHandle()
     const handle = await get(bookmark, handles)
     // Unless told to remember its grant, a browser is back at `prompt` on the next visit.
     const permission = await handle?.queryPermission(ACCESS)
     if (permission !== 'granted') throw new FolderError(permission === 'denied' ? FAILURE.denied : FAILURE.stale, '')
     return handle
+}
+
+// By bookmark: settles once no move in its folder is left half done.
+const mended = new Map()
+
+/** Nothing is read before the mending has ended. If it fails, one call says so and the next launch tries again. */
+async function openRoot(bookmark) {
+    const root = await grantedRoot(bookmark)
+    if (!mended.has(bookmark)) {
+        const mending = undoUnfinishedMoves(root)
+        mended.set(bookmark, Promise.allSettled([mending]))
+        await mending
+    }
+    await mended.get(bookmark)
+    return root
 }
 
 /** The browser's twin of provider.js, which describes each call. */

@@ -23,7 +23,8 @@ class FileSystemPath {
         if (/[ [\]^|{}]/.test(this.uri)) throw new Error(`Illegal character in path: ${this.uri}`)
     }
 
-    move(destination) {
+    async move(destination) {
+        await new Promise(setImmediate)
         fs.renameSync(this.file, destination.file)
     }
 
