@@ -1,9 +1,34 @@
+import { Directory, File } from 'expo-file-system'
 import { defaultDatabaseDirectory, openDatabaseAsync } from 'expo-sqlite'
 import { Platform } from 'react-native'
-import { DATABASE_NAME } from './schema'
+import { excludeFromBackups } from '../../modules/backups'
+import { asideFolderName, DATABASE_FILES, DATABASE_NAME } from './database-files'
+
+let opened = null
 
 // On iOS the default is in Documents, where users could delete it from the Files app.
 // The native side parses the directory as a URL, and before iOS 17 a bare space makes that fail.
-const iosDirectory = () => `file://${encodeURI(defaultDatabaseDirectory.replace(/Documents\/SQLite$/, 'Library/Application Support/SQLite'))}`
+function directoryUrl() {
+    const path = defaultDatabaseDirectory.replace(/Documents\/SQLite$/, 'Library/Application Support/SQLite')
+    return `file://${encodeURI(Platform.OS === 'ios' ? path : defaultDatabaseDirectory)}`
+}
 
-export const openDatabase = () => openDatabaseAsync(DATABASE_NAME, {}, Platform.OS === 'ios' ? iosDirectory() : undefined)
+export async function openDatabase() {
+    const isIos = Platform.OS === 'ios'
+    // Drafts hold users' text, which must not be copied to a cloud unasked. Android has `allowBackup: false`.
+    if (isIos) await excludeFromBackups(directoryUrl())
+    opened = await openDatabaseAsync(DATABASE_NAME, {}, isIos ? directoryUrl() : undefined)
+    return opened
+}
+
+/** Moves the database's files, unchanged, to a new folder beside them. The next `openDatabase` starts a new one. */
+export async function setDatabaseAside() {
+    await opened?.closeAsync()
+    opened = null
+    const aside = new Directory(directoryUrl(), asideFolderName())
+    aside.create()
+    for (const name of DATABASE_FILES) {
+        const file = new File(directoryUrl(), name)
+        if (file.exists) await file.move(new File(aside, name))
+    }
+}

@@ -1,9 +1,15 @@
-import { openDatabaseAsync } from 'expo-sqlite'
+import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite'
+import { asideFolderName, DATABASE_FILES, DATABASE_NAME } from './database-files'
 import { STORAGE_PROBLEM, StorageError } from './problems'
-import { DATABASE_NAME } from './schema'
 
 // Long enough for the page that a reload replaces to let go.
 const LOCK_WAIT_MS = 2000
+
+// expo-sqlite's folder in the site's private storage. Its files have random names, and a header of 4,096 bytes.
+const POOL = 'expo-sqlite'
+
+let isClaimed = false
+let opened = null
 
 /** Only one browser tab can hold the database. This one keeps the claim for as long as it lives. */
 function claim() {
@@ -16,6 +22,24 @@ function claim() {
 }
 
 export async function openDatabase() {
-    await claim()
-    return openDatabaseAsync(DATABASE_NAME)
+    if (!isClaimed) await claim()
+    isClaimed = true
+    // A browser that is short of space may otherwise erase drafts. It may ask the user, so nothing waits for it.
+    navigator.storage.persist()
+    opened = await openDatabaseAsync(DATABASE_NAME)
+    return opened
+}
+
+/** The twin of open-database.js's. SQLite's worker keeps its files open, so they are copied and then emptied. */
+export async function setDatabaseAside() {
+    await opened?.closeAsync()
+    opened = null
+    const root = await navigator.storage.getDirectory()
+    const pool = await root.getDirectoryHandle(POOL)
+    const aside = await root.getDirectoryHandle(asideFolderName(), { create: true })
+    for await (const handle of pool.values()) {
+        const copy = await aside.getFileHandle(handle.name, { create: true })
+        await (await handle.getFile()).stream().pipeTo(await copy.createWritable())
+    }
+    for (const name of DATABASE_FILES) await deleteDatabaseAsync(name)
 }

@@ -1,7 +1,5 @@
 import { STORAGE_PROBLEM, StorageError } from './problems'
 
-export const DATABASE_NAME = 'editor.db'
-
 // Entry n takes the schema from version n to n + 1. Add to the end, and never edit a released one.
 // A draft's bytes are BLOBs, because iOS cuts TEXT at a NUL. They allow NULL, which is how SQLite may bind no bytes.
 export const MIGRATIONS = [`
@@ -28,6 +26,7 @@ export async function migrate(database, migrations = MIGRATIONS) {
     // A large draft is written page by page, and in a browser each page is a slow call.
     if (version === 0) await database.execAsync('PRAGMA page_size = 65536')
     for (let step = version; step < migrations.length; step++) {
-        await database.withTransactionAsync(() => database.execAsync(`${migrations[step]}; PRAGMA user_version = ${step + 1}`))
+        const sql = `${migrations[step]}; PRAGMA user_version = ${step + 1}`
+        await database.withTransactionAsync(() => database.execAsync(sql))
     }
 }

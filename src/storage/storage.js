@@ -1,6 +1,8 @@
 import { STORAGE_PROBLEM, StorageError } from './problems'
 import { migrate } from './schema'
 
+const DRAFT_FIELDS = 'tabId, workspaceId, relPath, baseHash, updatedAt, isWriting, isCutShort'
+
 /**
  * Opens the database, which has expo-sqlite's asynchronous calls, or fails with a StorageError.
  * Gives the `storage` and what it holds. Drafts come without their bytes, which `readDraft` fetches.
@@ -20,7 +22,7 @@ async function readAll(database) {
     return {
         workspaces: await database.getAllAsync('SELECT * FROM workspaces ORDER BY rowid'),
         tabs: await database.getAllAsync('SELECT * FROM openTabs ORDER BY rowid'),
-        drafts: await database.getAllAsync('SELECT tabId, workspaceId, relPath, baseHash, isWriting, isCutShort FROM drafts ORDER BY rowid'),
+        drafts: await database.getAllAsync(`SELECT ${DRAFT_FIELDS} FROM drafts ORDER BY rowid`),
         settings: Object.fromEntries(settings.map(({ name, value }) => [name, JSON.parse(value)]))
     }
 }
@@ -41,7 +43,8 @@ function createStorage(database) {
     function put(table, row) {
         const columns = Object.keys(row)
         const updates = columns.slice(1).map((column) => `${column} = excluded.${column}`)
-        const sql = `INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')}) ON CONFLICT (${columns[0]}) DO UPDATE SET ${updates}`
+        const sql = `INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')})
+            ON CONFLICT (${columns[0]}) DO UPDATE SET ${updates}`
         return run(sql, Object.values(row))
     }
 
@@ -56,12 +59,14 @@ function createStorage(database) {
 
         /** Points a draft at another file, and leaves its bytes alone. */
         moveDraft: ({ tabId, workspaceId, relPath, baseHash, isWriting, isCutShort }) => run(
-            'UPDATE drafts SET workspaceId = ?, relPath = ?, baseHash = ?, isWriting = ?, isCutShort = ? WHERE tabId = ?',
+            `UPDATE drafts SET workspaceId = ?, relPath = ?, baseHash = ?, isWriting = ?, isCutShort = ?
+                WHERE tabId = ?`,
             [workspaceId, relPath, baseHash, isWriting, isCutShort, tabId]
         ),
 
         async readDraft(tabId) {
-            const row = await inTurn(() => database.getFirstAsync('SELECT content, writing FROM drafts WHERE tabId = ?', [tabId]))
+            const sql = 'SELECT content, writing FROM drafts WHERE tabId = ?'
+            const row = await inTurn(() => database.getFirstAsync(sql, [tabId]))
             const content = row.content ?? new Uint8Array()
             return { content, writing: row.writing ?? content }
         }

@@ -13,7 +13,8 @@ const tablesOf = (sqlite) => sqlite.prepare('SELECT name FROM sqlite_master WHER
 test('a new database gets the four tables and the current version', async () => {
     const sqlite = new Sqlite(':memory:')
     await migrate(asExpoDatabase(sqlite))
-    expect([tablesOf(sqlite), versionOf(sqlite)]).toEqual([['workspaces', 'openTabs', 'drafts', 'settings'], MIGRATIONS.length])
+    expect(tablesOf(sqlite)).toEqual(['workspaces', 'openTabs', 'drafts', 'settings'])
+    expect(versionOf(sqlite)).toBe(MIGRATIONS.length)
 })
 
 test('an older database moves forward with its rows, and a step that fails leaves no trace', async () => {
