@@ -16,6 +16,7 @@ import { Page } from './documents/page'
 import { PickedFolders } from './folders/picked-folders-stand-in'
 import { webViews } from './web-view-stand-in'
 
+jest.mock('../modules/backups')
 jest.mock('../modules/picked-folders', () => jest.requireActual('./folders/picked-folders-stand-in'))
 jest.mock('react-native-webview', () => jest.requireActual('./web-view-stand-in'))
 jest.mock('react-native-safe-area-context', () => jest.requireActual('react-native-safe-area-context/jest/mock').default)
