@@ -1,10 +1,10 @@
-import { createHash } from 'node:crypto'
 import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
 import { isWithin, nameOf, parentOf } from './paths'
 import { readEach } from './read-each'
 
-const sha1 = (bytes) => createHash('sha1').update(bytes).digest('hex')
+// Not an import, since tests also bundle this file for a browser, where they expect no hash.
+const sha1 = (bytes) => process.getBuiltinModule('node:crypto').createHash('sha1').update(bytes).digest('hex')
 
 /**
  * The file-access interface (see create-folder.js) in memory, for tests. `files` maps a relPath to its bytes
