@@ -1,17 +1,22 @@
 // A page's side of the bridge. Messages cross it as JSON text on every platform.
+import { createJoiner, postInPieces } from '@/utils/message-pieces'
 
 export function send(type, fields) {
     const json = JSON.stringify({ type, ...fields })
-    if (window.ReactNativeWebView) window.ReactNativeWebView.postMessage(json)
+    if (window.ReactNativeWebView) postInPieces(json, (piece) => window.ReactNativeWebView.postMessage(piece))
     else window.parent.postMessage(json, '*')
 }
 
 /** Calls `handlers[type](message)` for each message from the app. */
 export function listen(handlers) {
+    const join = createJoiner()
+
     function receive(event) {
         // A phone's WebView gives no source. In a browser any frame can post here, so only the parent counts.
         if (event.source !== (window.ReactNativeWebView ? null : window.parent)) return
-        const message = JSON.parse(event.data)
+        const json = join(event.data)
+        if (json === null) return
+        const message = JSON.parse(json)
         handlers[message.type](message)
     }
     // iOS sends to the window, and Android to the document.

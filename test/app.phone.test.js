@@ -25,8 +25,10 @@ jest.mock('react-native-keyboard-controller', () => jest.requireActual('react-na
 jest.mock('@gorhom/bottom-sheet', () => ({ __esModule: true, ...jest.requireActual('@gorhom/bottom-sheet/mock') }))
 jest.mock('@react-native-async-storage/async-storage', () => jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock'))
 jest.mock('react-native-tcp-socket', () => jest.requireActual('node:net'))
-jest.mock('../modules/local-network', () => ({ requestLocalNetwork: jest.fn() }))
-jest.mock('expo-network', () => ({ getIpAddressAsync: async () => '127.0.0.1' }))
+jest.mock('../modules/local-network', () => ({
+    requestLocalNetwork: jest.fn(),
+    listAddresses: async () => ['127.0.0.1']
+}))
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }))
 jest.mock('@/icons/glyphs', () => new Proxy({ __esModule: true }, { get: (own, name) => own[name] ?? 'Glyph' }))
 jest.mock('@/webview/page-assets', () => ({ assetOfPage: (page) => ({ downloadAsync: async () => ({ localUri: `file:///${page}.html` }) }) }))

@@ -2,7 +2,10 @@
 import { useEffect, useImperativeHandle, useRef } from 'react'
 import { View } from 'react-native'
 
-/** Each WebView that a test has mounted, oldest first, with its latest `props`, the texts `posted` to it, and its other calls. */
+// Android's memory gives out at some length. This one is far below it, so that tests stay small.
+const LONGEST_MESSAGE = 1_000_000
+
+/** Each mounted WebView, oldest first, with its latest `props`, the texts `posted` to it, and its other calls. */
 export const webViews = []
 
 beforeEach(() => {
@@ -17,6 +20,7 @@ export function WebView({ ref, ...props }) {
     })
 
     function postMessage(text) {
+        if (text.length > LONGEST_MESSAGE) throw new Error('OutOfMemoryError')
         record.current.posted.push(text)
         record.current.onPosted?.(text)
     }

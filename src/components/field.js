@@ -5,7 +5,7 @@ import { usePalette } from '@/hooks'
 import { GroupTitle } from './group'
 import { Label } from './label'
 
-/** A text box that keeps what is typed as it is typed. */
+/** A text box that keeps what is typed as it is typed. On iOS, modules/straight-quotes does its part of that. */
 export function PlainInput({ ref, label, autoFocus, style, ...props }) {
     const palette = usePalette()
     const input = useRef(null)

@@ -1,4 +1,5 @@
 export * from './action-sheet'
+export * from './bundled-page'
 export * from './callout'
 export * from './empty-state'
 export * from './entry-row'

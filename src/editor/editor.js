@@ -1,3 +1,4 @@
+import { PAGE_STATE } from '@/constants/page-states'
 import { changesBetween } from '@/text'
 import { createEmitter } from '@/utils/emitter'
 import { FROM_EDITOR } from './messages'
@@ -26,6 +27,7 @@ export function createEditor({ clock, newId }) {
                 receive(message) {
                     if (attachment !== mine || !message) return
                     if (message.type === FROM_EDITOR.ready) setPage(new EditorPage({ clock, newId, post }))
+                    else if (message.type === PAGE_STATE.stopped) setPage(null)
                     else page?.receive(message)
                 },
 

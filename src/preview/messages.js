@@ -1,6 +1,7 @@
 // What the app and the preview page say to each other. A message is `{ type, ...fields }`.
 // Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a fraction.
 // The page holds a few notes by `id`. `folder` is the relPath of a note's folder.
+import { PAGE_STATE } from '@/constants/page-states'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 
 export const TO_PREVIEW = {
@@ -30,6 +31,7 @@ export const TO_PREVIEW = {
 export const FROM_PREVIEW = {
     /** The page has started, and holds no note. */
     ready: 'ready',
+    stopped: PAGE_STATE.stopped,
     /** `{ id, line }`. The line at the top, after the user has scrolled or followed a link. */
     scrolled: 'scrolled',
     /**
@@ -52,6 +54,7 @@ const isLine = (value) => Number.isFinite(value) && value >= 0
 
 const CHECKS = new Map([
     [FROM_PREVIEW.ready, () => true],
+    [FROM_PREVIEW.stopped, () => true],
     [FROM_PREVIEW.scrolled, ({ line }) => isLine(line)],
     [FROM_PREVIEW.needPicture, ({ key, folder, source }) => [key, folder, source].every(isText)],
     [FROM_PREVIEW.link, ({ target }) => isText(target)],

@@ -45,6 +45,14 @@ export function createQuestions({ send, hold }) {
         else question?.reject(new Error(error))
     }
 
+    /** What the page left unanswered fails. It is not asked again, since it may be what ended that page. */
+    function pageStopped() {
+        isReady = false
+        for (const [requestId, { isSent }] of [...open]) {
+            if (isSent) close({ requestId, error: 'The preview page was restarted' })
+        }
+    }
+
     return {
         /** Takes one of QUESTION, and the `{ id, text }` of its note. It waits for the page to start. */
         ask: (name, fields, note) => new Promise((resolve, reject) => {
@@ -54,13 +62,13 @@ export function createQuestions({ send, hold }) {
 
         receiveAnswer: close,
 
-        /** What an earlier page left unanswered fails. It is not asked again, since it may be what ended that page. */
+        pageStopped,
+
         pageStarted() {
+            // A page that loads itself again gives no other sign that the last one is gone.
+            pageStopped()
             isReady = true
-            for (const [requestId, { isSent }] of [...open]) {
-                if (isSent) close({ requestId, error: 'The preview page was restarted' })
-                else put(requestId)
-            }
+            for (const requestId of open.keys()) put(requestId)
         }
     }
 }

@@ -41,3 +41,16 @@ test('a restart fails what the old page was asked', async () => {
     await expect(asked).rejects.toThrow('restarted')
     expect(sent).toHaveLength(1)
 })
+
+test('a killed page fails its questions at once, and new ones wait for the next page', async () => {
+    const { questions, sent } = setUp()
+    questions.pageStarted()
+    const asked = questions.ask(QUESTION.exportNext)
+
+    questions.pageStopped()
+    await expect(asked).rejects.toThrow('restarted')
+    questions.ask(QUESTION.closeLens)
+    expect(sent).toHaveLength(1)
+    questions.pageStarted()
+    expect(sent).toHaveLength(2)
+})

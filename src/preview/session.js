@@ -49,6 +49,10 @@ export function createPreviewSession({
             sendLook()
             startAfresh()
         },
+        [FROM_PREVIEW.stopped]() {
+            isRunning = false
+            questions.pageStopped()
+        },
         [FROM_PREVIEW.scrolled]: aboutShown(({ id, line }) => onScroll({ id, line })),
         [FROM_PREVIEW.needPicture]: pictures.answer,
         [FROM_PREVIEW.link]: aboutShown(({ target, isWiki }, note) => links.follow(note, { target, isWiki })),

@@ -1,9 +1,10 @@
 import { useEffect, useImperativeHandle, useRef, useState } from 'react'
 import { StyleSheet } from 'react-native'
 import { WebView } from 'react-native-webview'
+import { PAGE_STATE } from '@/constants/page-states'
 import { EDITOR_COMMAND, TO_EDITOR } from '@/editor/messages'
+import { createJoiner, postInPieces } from '@/utils/message-pieces'
 import { assetOfPage } from './page-assets'
-import { PageFailure } from './page-failure'
 import { useRevival } from './use-revival'
 import { SHARED_PROPS } from './web-view-props'
 
@@ -16,45 +17,41 @@ const EDITOR_PROPS = {
 }
 
 // A page's own focus() does not take the keys from a native field, such as the search bar's.
-const takesFocus = ({ type, name }) => type === TO_EDITOR.goToLine || (type === TO_EDITOR.command && name === EDITOR_COMMAND.focus)
+function takesFocus({ type, name, leavesFocus }) {
+    if (type === TO_EDITOR.goToLine) return !leavesFocus
+    return type === TO_EDITOR.command && name === EDITOR_COMMAND.focus
+}
 
 // The system may spell the folders on the way differently (`/private/var`), but the file's name stays.
 const fileOf = (url) => url.startsWith('file:') ? url.split('#')[0].split('/').pop() : null
 
-/**
- * The page's file on this device as `{ uri }`, or the `error` that kept it away; neither while it is fetched.
- * Android copies it into a cache that the system may clear, so each life asks again.
- */
-function usePageFile(page, life) {
-    const [file, setFile] = useState({})
-    useEffect(() => {
-        assetOfPage(page).downloadAsync().then(({ localUri }) => setFile({ life, uri: localUri }), (error) => setFile({ life, error }))
-    }, [page, life])
-    return file.life === life ? file : {}
-}
-
-/**
- * Shows one of the app's own pages, `editor` or `preview`. `ref.current.send(message)` sends it an object, and
- * `onMessage` gets its objects. What is sent before the page says `ready` is lost, and a killed page says it again.
- */
-export function PageView({ ref, page, title, onMessage }) {
+/** One run of a page, until the system kills it. */
+function PageRun({ ref, page, title, onMessage, onFailure, onKilled }) {
     const webView = useRef(null)
-    const { life, revive } = useRevival()
-    const { uri, error } = usePageFile(page, life)
+    const [uri, setUri] = useState(null)
+    const [join] = useState(createJoiner)
+
+    // Android copies the file into a cache that the system may clear, so each run asks again.
+    useEffect(() => {
+        assetOfPage(page).downloadAsync().then(({ localUri }) => setUri(localUri), onFailure)
+    }, [page, onFailure])
 
     useImperativeHandle(ref, () => ({
         send(message) {
             if (takesFocus(message)) webView.current?.requestFocus()
-            webView.current?.postMessage(JSON.stringify(message))
+            postInPieces(JSON.stringify(message), (piece) => webView.current?.postMessage(piece))
         }
     }), [])
 
-    if (error) return <PageFailure error={error} onRetry={revive} />
+    function receive({ nativeEvent }) {
+        const json = join(nativeEvent.data)
+        if (json !== null) onMessage(JSON.parse(json))
+    }
+
     if (!uri) return null
 
     return (
         <WebView
-            key={life}
             ref={webView}
             {...SHARED_PROPS}
             {...page === 'editor' && EDITOR_PROPS}
@@ -66,11 +63,27 @@ export function PageView({ ref, page, title, onMessage }) {
             overScrollMode='never'
             style={styles.clear}
             onShouldStartLoadWithRequest={({ url }) => fileOf(url) === fileOf(uri)}
-            onMessage={({ nativeEvent }) => onMessage(JSON.parse(nativeEvent.data))}
-            onContentProcessDidTerminate={revive}
-            onRenderProcessGone={revive}
+            onMessage={receive}
+            onContentProcessDidTerminate={onKilled}
+            onRenderProcessGone={onKilled}
         />
     )
+}
+
+/**
+ * Shows one of the app's own pages, `editor` or `preview`. `ref.current.send(message)` sends it an object, and
+ * `onMessage` gets its objects. What is sent before the page says `ready` is lost. A page that is killed is
+ * reported as `stopped`, and says `ready` again. `onFailure` gets the error if the page's file cannot be unpacked.
+ */
+export function PageView(props) {
+    const { generation, revive } = useRevival()
+
+    function restart() {
+        props.onMessage({ type: PAGE_STATE.stopped })
+        revive()
+    }
+
+    return <PageRun key={generation} {...props} onKilled={restart} />
 }
 
 const styles = StyleSheet.create({

@@ -8,7 +8,7 @@ const isWebAddress = ({ url }) => /^(https?|about|blob|data):/i.test(url)
 function Site({ url, title, reloadKey, onLoad }) {
     const webView = useRef(null)
     const shownKey = useRef(reloadKey)
-    const { life, revive } = useRevival()
+    const { generation, revive } = useRevival()
 
     // A new WebView for every pause in typing would be slow, and would flash.
     useEffect(() => {
@@ -18,7 +18,7 @@ function Site({ url, title, reloadKey, onLoad }) {
 
     return (
         <WebView
-            key={life}
+            key={generation}
             ref={webView}
             {...SHARED_PROPS}
             source={{ uri: url }}

@@ -94,7 +94,9 @@ test('Android gets only the permissions in use, counting those that linked libra
 test('the app\'s own modules, its WebView and its sockets are linked on both platforms', () => {
     const classesOf = (modules) => modules.flatMap((each) => each.modules).map((each) => each.class ?? each.classifier)
     const appleClasses = classesOf(linked('resolve', 'apple').modules)
-    for (const name of ['PickedFolders', 'LocalNetwork', 'Backups']) assert.ok(appleClasses.includes(`${name}Module`))
+    for (const name of ['PickedFolders', 'LocalNetwork', 'Backups', 'StraightQuotes']) {
+        assert.ok(appleClasses.includes(`${name}Module`), name)
+    }
     assert.ok(classesOf(androidModules).includes('expo.modules.pickedfolders.PickedFoldersModule'))
     for (const packages of [iosPackages, androidPackages]) assert.ok(packages['react-native-webview'] && packages['react-native-tcp-socket'])
 })

@@ -125,6 +125,17 @@ describe('the editor page', () => {
         expect([app.page.text, documents.textOf(tabId).toString()]).toEqual(['one\ntwo', 'one\ntwo'])
     })
 
+    test('is not waited for once it is known to be dead', async () => {
+        const { device, app, documents, tabId } = await setUp()
+        await app.type('two')
+        device.hold('toPage')
+        const onSaved = jest.fn()
+        documents.save(tabId).then(onSaved)
+        app.attachment.receive({ type: 'stopped' })
+        await settle()
+        expect(onSaved).toHaveBeenCalledWith(true)
+    })
+
     test('lands a late change in its own tab', async () => {
         const { device, app, documents, tabId } = await setUp(TWO_FILES)
         const letGo = device.hold('fromPage')

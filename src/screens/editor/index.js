@@ -1,12 +1,11 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
-import { Screen } from '@/components'
+import { BundledPage, Screen } from '@/components'
 import { ROOMY_HEIGHT, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { nameOf } from '@/folders/paths'
 import { useActiveTab, useBackButton, useKeyboardHeight } from '@/hooks'
-import { PageView } from '@/webview/page-view'
 import { EditorActions } from './editor-actions'
 import { FormatBar } from './format-bar'
 import { HtmlPane } from './html-pane'
@@ -42,7 +41,7 @@ export function EditorScreen() {
             {search.isOpen && view.showsEditor && <SearchBar search={search} />}
             <View style={styles.panes}>
                 <Pane isShown={view.showsEditor}>
-                    <PageView ref={editor.ref} page='editor' title={t('editor.title')} onMessage={editor.receive} />
+                    <BundledPage ref={editor.ref} page='editor' title={t('editor.title')} onMessage={editor.receive} />
                     {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} onCommand={editor.run} />}
                 </Pane>
                 <PreviewPane view={view} preview={preview} lens={lens} />

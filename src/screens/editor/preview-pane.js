@@ -1,9 +1,8 @@
 import { useTranslation } from 'react-i18next'
 import { StyleSheet } from 'react-native'
-import { Tappable } from '@/components'
+import { BundledPage, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
-import { PageView } from '@/webview/page-view'
 import { keepsFocus } from './keeps-focus'
 import { Pane, PreviewCard } from './pane'
 
@@ -18,7 +17,7 @@ export function PreviewPane({ view, preview, lens: { card, enlarge } }) {
     return (
         <Pane isShown={view.showsMarkdown || Boolean(card)} style={paneStyle}>
             <PreviewCard isBeside={view.mode === 'split'} style={cardStyle}>
-                <PageView ref={preview.ref} page='preview' title={t('mode.preview')} onMessage={preview.receive} />
+                <BundledPage ref={preview.ref} page='preview' title={t('mode.preview')} onMessage={preview.receive} />
                 {/* A tap on the page itself would take the keyboard from the editor. */}
                 {card && (
                     <Tappable
