@@ -1,5 +1,7 @@
 import { createInbox } from '@/inbox'
 import { createPlace } from '@/preview'
+import { createSharing } from '@/sharing'
+import { outlet } from '@/sharing/platform'
 import { buzzFor } from './buzz'
 import { connectParts } from './connect'
 import { platform } from './platform'
@@ -9,6 +11,13 @@ export function createParts() {
     const inbox = createInbox({ onEvent: buzzFor })
     const parts = connectParts({ ...platform, inbox })
     const place = createPlace({ documents: parts.documents })
+    const sharing = createSharing({
+        documents: parts.documents,
+        folderOf: parts.workspaces.folderOf,
+        outlet,
+        ask: inbox.ask,
+        notify: inbox.notify
+    })
 
-    return { ...parts, inbox, place }
+    return { ...parts, inbox, sharing, place }
 }

@@ -2,6 +2,7 @@ import { useEffect } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useDatabase, useDocumentsState, useInbox, useInboxState, useSnapshot, useTab } from '@/hooks'
 import { Callout } from './callout'
+import { SharingProgress } from './sharing-progress'
 import { TabRemedies } from './tab-remedies'
 
 /** The banners of the screen in front: lasting problems, and the latest notice until the user moves on. */
@@ -30,6 +31,7 @@ export function Notices() {
                     {notice.kind === 'saveFailed' && <TabRemedies tab={tab} />}
                 </Callout>
             )}
+            <SharingProgress />
         </>
     )
 }

@@ -11,6 +11,7 @@ export const useInbox = () => useContext(PartsContext).inbox
 export const useLifecycle = () => useContext(PartsContext).lifecycle
 export const usePlace = () => useContext(PartsContext).place
 export const useSettings = () => useContext(PartsContext).settings
+export const useSharing = () => useContext(PartsContext).sharing
 export const useWorkspaces = () => useContext(PartsContext).workspaces
 
 const whole = (snapshot) => snapshot

@@ -8,6 +8,10 @@ export const QUESTION = {
     unsaved: 'unsaved',
     /** `{ name, canReload }`: 'overwrite', 'keepBoth' or, unless the file is no longer text, 'reload'. */
     conflict: 'conflict',
+    /** `{ name }`: 'save' or 'shareSaved'. */
+    saveBeforeSharing: 'saveBeforeSharing',
+    /** `{ name, broken }`, a count for each of `formulas`, `diagrams` and `pictures`: 'exportAnyway'. */
+    brokenExport: 'brokenExport',
     /** `{ tabs }`: the id of the tab to close. */
     tabLimit: 'tabLimit',
     /** `{ name, isDir, unsavedNames }`: 'delete'. */
@@ -16,13 +20,15 @@ export const QUESTION = {
 
 /**
  * What `notify({ kind, name, failure })` may be told. `failure` is a FAILURE kind, and comes with its `error`.
- * All but `openFailed` and `actionFailed` also have the `tabId`.
+ * Those about a tab's text also have the `tabId`.
  */
 export const NOTICE = {
     saved: 'saved',
     saveFailed: 'saveFailed',
     openFailed: 'openFailed',
     actionFailed: 'actionFailed',
+    exportFailed: 'exportFailed',
+    shareFailed: 'shareFailed',
     /** `name` is the copy, which the tab now shows. */
     keptBoth: 'keptBoth',
     /** The user chose to reload. A clean tab reloads without a notice. */

@@ -1,5 +1,6 @@
 export { createLens } from './lens'
 export { TYPING_PAUSE } from './notes'
+export { headingAt, lineInView, withDepths } from './outline'
 export { createPlace, PANE } from './place'
 export { QUESTION } from './questions'
 export { createPreviewSession } from './session'

@@ -4,8 +4,10 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { BundledPage, Screen } from '@/components'
 import { ROOMY_HEIGHT, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
 import { useActiveTab, useBackButton, useKeyboardHeight } from '@/hooks'
+import { NoteMenu, useNoteMenu } from '../note-menu'
 import { EditorActions } from './editor-actions'
 import { FormatBar } from './format-bar'
 import { HtmlPane } from './html-pane'
@@ -22,6 +24,7 @@ export function EditorScreen() {
     const isFocused = useIsFocused()
     const tab = useActiveTab()
     const { view, editor, preview, lens, search, save } = useWorkbench(tab, isFocused)
+    const noteMenu = useNoteMenu(tab, { onOpen: () => editor.run(EDITOR_COMMAND.blur) })
     const hasToggle = view.modes.length === 2
     const { height } = useWindowDimensions()
     const keyboardHeight = useKeyboardHeight()
@@ -33,6 +36,7 @@ export function EditorScreen() {
     return (
         <Screen
             title={tab ? nameOf(tab.relPath) : t('editor.title')}
+            titleMenu={noteMenu.titleMenu}
             hidesHeader={isCramped}
             actions={tab && <EditorActions tab={tab} view={view} onSearch={search.open} onSave={save} />}
         >
@@ -53,6 +57,7 @@ export function EditorScreen() {
                 {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}
                 {hasToggle && <ModeToggle view={view} style={styles.toggle} />}
             </View>
+            {noteMenu.isOpen && <NoteMenu tab={tab} view={view} askPage={preview.ask} onClose={noteMenu.close} />}
         </Screen>
     )
 }

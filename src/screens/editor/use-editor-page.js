@@ -14,7 +14,7 @@ export function useEditorPage(tabId, { onShortcut, onLens }) {
     const editor = useEditor()
     const place = usePlace()
     const { name: theme } = useTheme()
-    const { fontSize, tabWidth, wrap } = useSettingValues()
+    const { fontSize, tabWidth, wrap, lens } = useSettingValues()
     const ref = useRef(null)
     const link = useRef(null)
     // How often the page has started: what it was told before a restart has to be said again.
@@ -25,8 +25,8 @@ export function useEditorPage(tabId, { onShortcut, onLens }) {
     const run = useCallback((name, text) => send({ type: TO_EDITOR.command, name, text }), [send])
     const label = t('editor.text')
     const configure = useCallback(
-        () => send({ type: TO_EDITOR.configure, theme, fontSize, tabWidth, wrap, label, lens: true }),
-        [send, theme, fontSize, tabWidth, wrap, label]
+        () => send({ type: TO_EDITOR.configure, theme, fontSize, tabWidth, wrap, label, lens }),
+        [send, theme, fontSize, tabWidth, wrap, label, lens]
     )
 
     useEffect(() => {

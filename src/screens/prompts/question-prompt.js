@@ -10,6 +10,8 @@ const ANSWERS = {
     finishSave: { discard: 'outline', finish: 'solid' },
     unsaved: { cancel: 'outline', discard: 'outline', save: 'solid' },
     conflict: { cancel: 'outline', reload: 'outline', overwrite: 'outline', keepBoth: 'solid' },
+    saveBeforeSharing: { cancel: 'outline', shareSaved: 'outline', save: 'solid' },
+    brokenExport: { cancel: 'outline', exportAnyway: 'solid' },
     delete: { cancel: 'outline', delete: 'accent' }
 }
 
@@ -39,6 +41,9 @@ export function QuestionPrompt({ question }) {
                 {unsavedNames?.length > 0 && (
                     <Label color='accentText'>{t('question.delete.unsaved', { names: unsavedNames.join(', ') })}</Label>
                 )}
+                {Object.entries(question.broken ?? {}).map(([part, count]) => count > 0 && (
+                    <Label key={part} color='accentText'>{t(`question.brokenExport.${part}`, { count })}</Label>
+                ))}
             </ScrollView>
         </Prompt>
     )

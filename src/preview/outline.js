@@ -1,0 +1,23 @@
+// A caret this near the top line is surely on the screen.
+const NEAR = { lines: 25, characters: 800 }
+
+/** The line that the user is at: the caret's if they can see it, or else the top one. `cursor` is null in Preview. */
+export function lineInView(text, topLine, cursor) {
+    const top = text.line(Math.min(Math.floor(topLine) + 1, text.lines))
+    const end = Math.min(text.length, top.from + NEAR.characters)
+    if (cursor === null || cursor < top.from || cursor > end) return topLine
+    const caretLine = text.lineAt(cursor).number - 1
+    return caretLine - topLine < NEAR.lines ? caretLine : topLine
+}
+
+/** The index of the heading that `line` is under, or -1. A heading that is all but at the top counts. */
+export const headingAt = (headings, line) => headings.findLastIndex((heading) => heading.line <= line + 0.5)
+
+/** Gives each heading its `depth` under the others, so that a note which skips a level is not indented for it. */
+export function withDepths(headings) {
+    const above = []
+    return headings.map((heading) => {
+        while (above.at(-1) >= heading.level) above.pop()
+        return { ...heading, depth: above.push(heading.level) - 1 }
+    })
+}

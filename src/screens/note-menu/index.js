@@ -1,0 +1,2 @@
+export { NoteMenu } from './note-menu'
+export { useNoteMenu } from './use-note-menu'

@@ -1,0 +1,62 @@
+import { useTranslation } from 'react-i18next'
+import { StyleSheet, View } from 'react-native'
+import { ActionSheet, GroupTitle, Pill, Sheet, SheetDialog } from '@/components'
+import { SPACE } from '@/constants'
+import { nameOf } from '@/folders/paths'
+import { usePlace, useSharing } from '@/hooks'
+import { EXPORT_FORMAT } from '@/sharing'
+import { LANGUAGE } from '@/text'
+import { OutlineList } from './outline-list'
+import { useOutline } from './use-outline'
+
+const HEIGHT = '78%'
+
+function NoteSheet({ tab, view, askPage, onClose }) {
+    const { t } = useTranslation()
+    const place = usePlace()
+    const sharing = useSharing()
+    const outline = useOutline(tab.id, view.showsEditor, askPage)
+    const { words } = outline
+    const actions = {
+        exportPdf: () => sharing.exportTab(tab, EXPORT_FORMAT.pdf, askPage),
+        exportHtml: () => sharing.exportTab(tab, EXPORT_FORMAT.html, askPage),
+        shareFile: () => sharing.shareFile(tab)
+    }
+
+    return (
+        <Sheet height={HEIGHT} onClose={onClose}>
+            {(choose) => (
+                <SheetDialog title={nameOf(tab.relPath)} style={styles.fill}>
+                    <View style={styles.actions}>
+                        {Object.entries(actions).map(([name, run]) => (
+                            <Pill key={name} label={t(`sharing.${name}`)} onPress={() => choose(run)} />
+                        ))}
+                    </View>
+                    <GroupTitle style={styles.title}>
+                        {words === undefined ? t('noteMenu.outline') : t('noteMenu.counted', { count: words })}
+                    </GroupTitle>
+                    <OutlineList
+                        outline={outline}
+                        onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
+                    />
+                </SheetDialog>
+            )}
+        </Sheet>
+    )
+}
+
+/** The menu of the editor's title, shown while it is mounted. `askPage` asks the preview page. */
+export function NoteMenu({ tab, onClose, ...others }) {
+    const { t } = useTranslation()
+    const sharing = useSharing()
+
+    if (tab.language === LANGUAGE.markdown) return <NoteSheet tab={tab} onClose={onClose} {...others} />
+    const share = { icon: 'share', label: t('sharing.shareFile'), run: () => sharing.shareFile(tab) }
+    return <ActionSheet title={nameOf(tab.relPath)} actions={[share]} onClose={onClose} />
+}
+
+const styles = StyleSheet.create({
+    fill: { flex: 1 },
+    actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.near, paddingHorizontal: SPACE.gutter },
+    title: { flexShrink: 0, marginHorizontal: SPACE.gutter, marginVertical: SPACE.near }
+})

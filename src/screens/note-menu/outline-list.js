@@ -1,0 +1,71 @@
+import { BottomSheetFlatList } from '@gorhom/bottom-sheet'
+import { useTranslation } from 'react-i18next'
+import { StyleSheet, useWindowDimensions } from 'react-native'
+import { Label, Spinner, Tappable } from '@/components'
+import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants'
+import { usePalette } from '@/hooks'
+
+// The list opens with this many rows above the current one.
+const ROWS_ABOVE = 3
+
+function HeadingRow({ heading: { text, depth }, height, isCurrent, isFirst, isLast, onPress }) {
+    const { t } = useTranslation()
+    const palette = usePalette()
+    const name = text || t('noteMenu.untitled')
+    const look = { height, paddingLeft: SPACE.gutter * (depth + 1), backgroundColor: palette.raised }
+
+    return (
+        <Tappable
+            aria-label={name}
+            aria-current={isCurrent ? 'location' : undefined}
+            accessibilityState={{ selected: isCurrent }}
+            style={[styles.row, look, isFirst && styles.first, isLast && styles.last]}
+            onPress={onPress}
+        >
+            <Label numberOfLines={1} strong={isCurrent || depth === 0} color={isCurrent ? 'accentText' : 'text'}>
+                {name}
+            </Label>
+        </Tappable>
+    )
+}
+
+/** A note's headings, of which there can be many thousands, and then the `footer`. */
+export function OutlineList({ outline: { headings, current, error }, footer, onChoose }) {
+    const { t } = useTranslation()
+    const { fontScale } = useWindowDimensions()
+    const height = Math.round(TOUCH_TARGET * Math.max(1, fontScale))
+    const stride = height + SPACE.seam
+
+    if (!headings && !error) return <Spinner style={styles.waiting} />
+    return (
+        <BottomSheetFlatList
+            data={headings ?? []}
+            contentContainerStyle={styles.list}
+            initialScrollIndex={current > 2 * ROWS_ABOVE ? current - ROWS_ABOVE : undefined}
+            initialNumToRender={16}
+            windowSize={5}
+            getItemLayout={(_, index) => ({ index, length: stride, offset: index * stride })}
+            keyExtractor={(_, index) => String(index)}
+            renderItem={({ item, index }) => (
+                <HeadingRow
+                    heading={item}
+                    height={height}
+                    isCurrent={index === current}
+                    isFirst={index === 0}
+                    isLast={index === headings.length - 1}
+                    onPress={() => onChoose(item)}
+                />
+            )}
+            ListEmptyComponent={<Label color='muted'>{t(error ? 'noteMenu.failed' : 'noteMenu.noHeadings')}</Label>}
+            ListFooterComponent={footer}
+        />
+    )
+}
+
+const styles = StyleSheet.create({
+    list: { paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.gutter },
+    waiting: { margin: SPACE.section },
+    row: { marginBottom: SPACE.seam, paddingRight: SPACE.gutter },
+    first: { borderTopLeftRadius: RADIUS.card, borderTopRightRadius: RADIUS.card },
+    last: { borderBottomLeftRadius: RADIUS.card, borderBottomRightRadius: RADIUS.card }
+})

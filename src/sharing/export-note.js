@@ -1,0 +1,34 @@
+import { FAILURE, FolderError } from '@/folders/errors'
+import { parentOf } from '@/folders/paths'
+import { QUESTION } from '@/preview'
+
+// In characters. A formula grows about a hundredfold, and the whole file is in a phone's memory several times over.
+export const MAX_NOTE = 2 * 1024 * 1024
+export const MAX_EXPORT = 50 * 1024 * 1024
+
+let lastId = 0
+
+/**
+ * Has the preview page make `note`, which is `{ workspaceId, relPath, title, text }`, into one HTML file.
+ * Gives `{ html, broken }`, or null as soon as `isWanted()` is false.
+ */
+export async function exportNote({ workspaceId, relPath, title, text }, { askPage, onProgress, isWanted }) {
+    if (text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, relPath)
+    const exportId = ++lastId
+    const place = { workspaceId, folder: parentOf(relPath) }
+    await askPage(QUESTION.startExport, { exportId, text: text.toString(), place, title })
+    try {
+        const parts = []
+        for (let length = 0; isWanted();) {
+            const { html, progress, head, broken } = await askPage(QUESTION.exportNext, { exportId })
+            parts.push(html)
+            length += html.length
+            if (length > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
+            if (head) return isWanted() ? { html: [head, ...parts].join(''), broken } : null
+            onProgress(progress)
+        }
+        return null
+    } finally {
+        await askPage(QUESTION.endExport, { exportId })
+    }
+}

@@ -1,0 +1,1 @@
+export { createSharing, EXPORT_FORMAT } from './sharing'

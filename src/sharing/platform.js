@@ -1,0 +1,64 @@
+// The way out of the app on a phone: a file in the cache, which goes to the system's share sheet.
+import { randomUUID } from 'expo-crypto'
+import { Directory, File, Paths } from 'expo-file-system'
+import { getLocales } from 'expo-localization'
+import { printToFileAsync } from 'expo-print'
+import { shareAsync } from 'expo-sharing'
+import mime from 'mime/lite'
+import { Platform } from 'react-native'
+
+// In points. expo-print would use Letter everywhere.
+const A4 = { width: 595, height: 842 }
+const LETTER = { width: 612, height: 792 }
+const LETTER_REGIONS = ['US', 'CA', 'MX', 'PH', 'CL', 'CO', 'VE']
+// Only iOS reads these. Android takes the same margins from the file's `@page` rule.
+const MARGINS = { top: 51, bottom: 51, left: 45, right: 45 }
+
+// Android says that sharing is over once an app has been chosen, which may read the file much later.
+const IS_READ_LATER = Platform.OS === 'android'
+
+const outbox = () => new Directory(Paths.cache, 'Outbox')
+// Where expo-print writes, also when it then fails.
+const printFolder = () => new Directory(Paths.cache, 'Print')
+
+/** The other app is shown the file's name, so each file has a folder to itself. */
+function newFile(name) {
+    const folder = new Directory(outbox(), randomUUID())
+    folder.create({ intermediates: true })
+    const file = new File(folder, name)
+    const discard = () => folder.delete()
+
+    async function send() {
+        await shareAsync(file.uri, { mimeType: mime.getType(name) ?? undefined }).catch((error) => {
+            discard()
+            throw error
+        })
+        if (!IS_READ_LATER) discard()
+    }
+    return { file, send, discard }
+}
+
+/** `writeFile` and `printToFile` give a file that is ready, on which to call `send()` or `discard()`. */
+export const outlet = {
+    /** `content` is text or bytes. */
+    async writeFile(name, content) {
+        const ready = newFile(name)
+        ready.file.write(content)
+        return ready
+    },
+
+    async printToFile(name, html) {
+        const paper = LETTER_REGIONS.includes(getLocales()[0].regionCode) ? LETTER : A4
+        const { uri } = await printToFileAsync({ html, ...paper, margins: MARGINS })
+        const ready = newFile(name)
+        await new File(uri).move(ready.file)
+        return ready
+    },
+
+    /** For a launch: removes what an earlier run had to leave. */
+    async removeLeftovers() {
+        for (const folder of [outbox(), printFolder()]) {
+            if (folder.exists) folder.delete()
+        }
+    }
+}
