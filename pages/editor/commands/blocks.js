@@ -1,11 +1,13 @@
 // Code, formulas and diagrams: a line of marks above and below the selected lines.
 import { EditorSelection } from '@codemirror/state'
-import { fenceAt } from '../markdown/fences'
-import { isBlank, selectedLines } from '../markdown/lines'
-import { nodeFinder } from '../markdown/syntax'
+import { DIAGRAM_STARTERS } from '@/editor/diagram-starters'
+import { CONTEXT } from '@/editor/messages'
+import { contextAt } from '../markdown'
+import { caretLine, isSpacer, selectedLines } from '../markdown/lines'
+import { CARET, blockAtCaret, isEmptyBlock, leaveBlock, marginAt, placeBlock } from './block-edges'
+import { inTurn, keepingCaret, rewrite } from './edits'
+import { dropCodeIndent } from './indenting'
 import { inlineCode, inlineFormula } from './spans'
-
-const FIRST_DIAGRAM = 'graph TD\nA --> B'
 
 function wrapLines(state, opening, closing) {
     const lines = selectedLines(state)
@@ -30,7 +32,9 @@ function fenceLines(state, info) {
 
 /** Removes a block's marks, and with them each line that holds nothing else. */
 function unwrap({ doc }, [opening, closing]) {
-    const isAlone = (mark, line) => /^[ \t>]*$/.test(doc.sliceString(line.from, mark.from) + doc.sliceString(mark.to, line.to))
+    const isAlone = (mark, { from, to }) => {
+        return isSpacer({ text: doc.sliceString(from, mark.from) + doc.sliceString(mark.to, to) })
+    }
     const first = doc.lineAt(opening.from)
     const changes = [isAlone(opening, first) ? { from: first.from, to: Math.min(first.to + 1, doc.length) } : opening]
     if (closing) {
@@ -40,56 +44,78 @@ function unwrap({ doc }, [opening, closing]) {
     return { changes }
 }
 
-function unfence(state, { from, to, marker, isClosed }) {
-    const lines = isClosed ? [from, to] : [from]
-    return unwrap(state, lines.map((position) => {
-        const line = state.doc.lineAt(position)
-        return { from: line.from + line.text.indexOf(marker), to: line.to }
-    }))
+/** The block with marks that holds the whole selection, or that is selected whole. */
+function selectedBlock(state) {
+    const { from, to } = state.selection.main
+    const positions = [from, Math.min(state.doc.lineAt(from).to, to)]
+    const blocks = positions.map((anchor) => blockAtCaret(state.update({ selection: { anchor } }).state))
+    return blocks.find((block) => block?.marks.length > 0 && block.to >= selectedLines(state).at(-1).to) ?? null
 }
 
-function selectedFence(state) {
-    const { from } = state.selection.main
-    const fence = fenceAt(state, from)
-    return fence?.to >= selectedLines(state).at(-1).to ? fence : null
+/** Code, a formula or a diagram is left before other marks are written, since they would show in it as they are. */
+export function leaveLiteralBlock(state) {
+    return state.selection.main.empty && blockAtCaret(state)?.marks.length > 0 ? leaveBlock(state) : null
+}
+
+/** A formula with nothing in it would show as its dollars. */
+export function dropEmptyFormula(state) {
+    const block = blockAtCaret(state)
+    const isEmpty = block?.kind === CONTEXT.formula && block.marks.length === 2 && isEmptyBlock(state, block)
+    return isEmpty ? leaveBlock(state) : null
+}
+
+/** A second press leaves a block. With some of it selected, the press removes its marks. */
+function blockButton(kind, start) {
+    return (state) => {
+        if (state.selection.main.empty) {
+            if (blockAtCaret(state)?.kind === kind) return leaveBlock(state)
+            return inTurn(leaveLiteralBlock, dropCodeIndent, start)(state)
+        }
+        const block = selectedBlock(state)
+        if (block?.kind === kind) return unwrap(state, block.marks)
+        if (block?.isFenced && kind === CONTEXT.diagram) return relabel(state, block)
+        return block ? null : start(state)
+    }
+}
+
+function relabel(state, { marks: [opening] }) {
+    const [marker] = /^(?:`+|~+)/.exec(state.sliceDoc(opening.from, opening.to))
+    return keepingCaret(state, { ...opening, insert: `${marker}mermaid` })
 }
 
 /** Several lines, or an empty one, call for a block. Within a line of text the inline form is meant. */
 function wantsBlock(state) {
-    const lines = selectedLines(state)
-    return lines.length > 1 || isBlank(lines[0])
+    return selectedLines(state).length > 1 || isSpacer(caretLine(state))
 }
 
-export function code(state) {
-    const fence = selectedFence(state)
-    if (fence) return unfence(state, fence)
-    return wantsBlock(state) ? fenceLines(state, '') : inlineCode(state)
-}
+export const code = blockButton(CONTEXT.code, (state) => (wantsBlock(state) ? fenceLines(state, '') : inlineCode(state)))
 
-export function formula(state) {
-    const { main } = state.selection
-    const line = state.doc.lineAt(main.from)
-    const around = { from: line.from - 3, to: line.to + 3 }
-    if (line.length === 0 && around.from >= 0 && state.sliceDoc(around.from, around.to) === '$$\n\n$$') return { changes: around }
-    const [block] = nodeFinder(state, main.from, main.to)(['BlockMath'], main)
-    if (block?.marks.length === 2 && block.from <= line.to && block.to >= main.to - 1) return unwrap(state, block.marks)
+export const formula = blockButton(CONTEXT.formula, (state) => {
     return wantsBlock(state) ? wrapLines(state, '$$', '$$') : inlineFormula(state)
+})
+
+const placeDiagram = (state) => placeBlock(state, `\`\`\`mermaid\n${DIAGRAM_STARTERS.flowchart}${CARET}\n\`\`\``)
+
+/** With nothing selected it starts a small diagram, since few people know Mermaid's first line by heart. */
+export const diagram = blockButton(CONTEXT.diagram, (state) => {
+    return state.selection.main.empty ? inTurn(leaveBlock, placeDiagram)(state) : fenceLines(state, 'mermaid')
+})
+
+const LONGEST_STARTER = 1000
+
+/** The range of the caret's diagram between its fences, while that is empty or still one of the starters. */
+export function untouchedDiagram(state) {
+    const context = contextAt(state)
+    const [opening, closing] = context?.kind === CONTEXT.diagram ? context.marks : []
+    if (!closing || context.to - context.from > LONGEST_STARTER) return null
+    const inside = { from: opening.to, to: state.doc.lineAt(closing.from).from - 1 }
+    const source = state.sliceDoc(inside.from, inside.to).replaceAll(`\n${marginAt(state, context.from)}`, '\n').trim()
+    return source === '' || Object.values(DIAGRAM_STARTERS).includes(source) ? inside : null
 }
 
-/** On an empty line it starts a small diagram, since few people know Mermaid's first line by heart. */
-export function diagram(state) {
-    const starter = `\`\`\`mermaid\n${FIRST_DIAGRAM}\n\`\`\``
-    const fence = selectedFence(state)
-    if (fence && state.sliceDoc(fence.from, fence.to) === starter) return { changes: { from: fence.from, to: fence.to } }
-    if (fence?.info === 'mermaid') return unfence(state, fence)
-    if (fence) return relabel(state, fence)
-    const lines = selectedLines(state)
-    if (lines.length > 1 || lines[0].length > 0) return fenceLines(state, 'mermaid')
-    const { from } = lines[0]
-    return { changes: { from, insert: starter }, selection: { anchor: from + starter.lastIndexOf('\n') } }
-}
-
-function relabel({ doc }, { from, marker }) {
-    const line = doc.lineAt(from)
-    return { changes: { from: from + line.text.indexOf(marker) + marker.length, to: line.to, insert: 'mermaid' } }
+/** Swaps an untouched diagram for another of the starters. */
+export function startDiagram(state, name) {
+    const inside = untouchedDiagram(state)
+    if (!inside) return null
+    return rewrite(inside, `\n${DIAGRAM_STARTERS[name]}`.replaceAll('\n', `\n${marginAt(state, inside.from)}`))
 }

@@ -1,58 +1,75 @@
-import { defaultKeymap, historyKeymap, indentLess, indentMore, isolateHistory, redo, undo } from '@codemirror/commands'
-import { keymap } from '@codemirror/view'
+import { defaultKeymap, historyKeymap, redo, undo } from '@codemirror/commands'
+import { EditorView, keymap } from '@codemirror/view'
+import { completeNote, completeTex, completeTexWithFirst } from '../completion'
 import { isMarkdown } from '../markdown'
 import { nextMatch, previousMatch } from '../search'
-import { code, diagram, formula } from './blocks'
-import { isTyping } from './closing-marks'
-import { heading, list, quote } from './line-marks'
-import { liftItem, nestItem } from './nesting'
-import { newLine, plainNewLine } from './new-line'
-import { bold, italic, link, strikethrough } from './spans'
+import { code, diagram, dropEmptyFormula, formula, leaveLiteralBlock, startDiagram } from './blocks'
+import { caretPlacedBy, commandOf, formatting, inTurn, wasWrittenTo } from './edits'
+import { dropCodeIndent, indent, outdent } from './indenting'
+import { heading, list, quote, task } from './line-marks'
+import { link, linkOnPaste } from './links'
+import { keepIndent, newLine } from './new-line'
+import { settleSpans, spacesOutsideMarks } from './open-spans'
+import { bold, italic, strikethrough } from './spans'
+import { addColumn, addRow, leaveTable, nextCell, table } from './tables'
+import { insertTex, nextSlot } from './tex'
 
-/** Makes a CodeMirror command of `edit(state, text)`, which gives the changes and the selection after them, or null. */
-function typing(edit, annotations = []) {
-    return ({ state, dispatch }, text) => {
-        const result = !state.readOnly && edit(state, text)
-        if (!result) return false
-        dispatch(state.update(result, { annotations, scrollIntoView: true, userEvent: 'input' }))
-        return true
-    }
-}
+/** Writes marks where they count: outside code, formulas and diagrams. */
+const inProse = (edit) => formatting(inTurn(leaveLiteralBlock, dropCodeIndent, edit))
 
-/** A command for Markdown alone, which is one undo step. */
-function formatting(edit) {
-    const command = typing(edit, isolateHistory.of('full'))
-    return (target) => isMarkdown(target.state) && command(target)
-}
+const atLineStart = (edit) => inProse(inTurn(leaveTable, edit, dropCodeIndent))
+
+/** A command that counts as typing, and so joins the keys around it in one undo step. */
+const typing = (edit) => commandOf(edit, { userEvent: 'input.type' })
+
+/** Finishes the marks that the user stopped writing in. It never touches text that was only read. */
+export const settle = formatting((state) => (wasWrittenTo(state) ? settleSpans(state) ?? dropEmptyFormula(state) : null))
 
 /** One for each of EDITOR_COMMAND. */
 export const COMMANDS = {
     undo,
     redo,
-    bold: formatting(bold),
-    italic: formatting(italic),
-    strikethrough: formatting(strikethrough),
-    heading: formatting(heading),
-    quote: formatting(quote),
+    bold: inProse(bold),
+    italic: inProse(italic),
+    strikethrough: inProse(strikethrough),
+    link: inProse(link),
+    heading: atLineStart(heading),
+    quote: atLineStart(quote),
+    list: atLineStart(list),
+    task: atLineStart(task),
     code: formatting(code),
-    list: formatting(list),
-    link: formatting(link),
     formula: formatting(formula),
+    insertTex: typing(insertTex),
+    nextSlot: typing(nextSlot),
+    completeTex: typing(completeTex),
+    completeNote: formatting(completeNote),
     diagram: formatting(diagram),
-    indent: (target) => formatting(nestItem)(target) || indentMore(target),
-    outdent: (target) => formatting(liftItem)(target) || indentLess(target),
-    insert: typing((state, text) => ({ ...state.replaceSelection(text), userEvent: 'input.type' })),
+    startDiagram: formatting(startDiagram),
+    table: formatting(table),
+    nextCell: formatting(nextCell),
+    addRow: formatting(addRow),
+    addColumn: formatting(addColumn),
+    indent,
+    outdent,
+    insert: typing((state, text) => state.replaceSelection(text)),
     nextMatch,
     previousMatch,
     focus: () => true,
-    blur: (view) => view.contentDOM.blur()
+    blur(view) {
+        if (!view.compositionStarted) settle(view)
+        view.contentDOM.blur()
+    }
 }
 
-export const enter = typing(newLine)
+export const enter = commandOf((state) => (isMarkdown(state) ? newLine(state) : keepIndent(state)))
+
+const tab = (view) => {
+    return [typing(completeTexWithFirst), COMMANDS.nextSlot, COMMANDS.nextCell, indent].some((command) => command(view))
+}
 
 const keys = keymap.of([
-    { key: 'Enter', run: enter, shift: typing(plainNewLine) },
-    { key: 'Tab', run: COMMANDS.indent, shift: COMMANDS.outdent },
+    { key: 'Enter', run: enter, shift: commandOf(keepIndent) },
+    { key: 'Tab', run: tab, shift: outdent },
     // Left to itself, the browser would put its own <b> and <i> into the text.
     { key: 'Mod-b', run: COMMANDS.bold, preventDefault: true },
     { key: 'Mod-i', run: COMMANDS.italic, preventDefault: true },
@@ -61,5 +78,9 @@ const keys = keymap.of([
     ...defaultKeymap
 ])
 
+const pasting = EditorView.domEventHandlers({
+    paste: ({ clipboardData }, view) => formatting(linkOnPaste)(view, clipboardData?.getData('text/plain') ?? '')
+})
+
 /** What an editor needs for these commands, and their keys. */
-export const commandSupport = [isTyping, keys]
+export const commandSupport = [caretPlacedBy, spacesOutsideMarks, keys, pasting]

@@ -1,46 +1,116 @@
-// Indenting a list item. Markdown nests one only if it reaches its parent's text and, when numbered, starts at 1.
+// Indenting list items. The list is read as a tree, changed as one, and written back with its numbers right.
 import { getIndentUnit, indentString } from '@codemirror/language'
-import { fenceAt } from '../markdown/fences'
-import { isBlank, readMargin, selectedLines } from '../markdown/lines'
-import { isNumbered, itemAbove, nextBullet } from './list-items'
+import { columnsOf, readMargin, selectedLines } from '../markdown/lines'
+import { keepingCaret } from './edits'
+import { isNumbered, marginsAbove, marginsBelow, nextBullet } from './list-items'
 
-/** A command's edit for a selection that starts in a list item. `findPlace` gives the item's new `indent` and `bullet`. */
-function moveItem(findPlace) {
-    return (state) => {
-        const [first, ...rest] = selectedLines(state)
-        const item = readMargin(first)
-        const place = item.item && !fenceAt(state, first.from) && findPlace(state, first, item)
-        if (!place) return null
-        const reindent = ({ itemFrom, indent }) => {
-            const from = itemFrom - indent.length
-            return { from, to: from + Math.min(indent.length, item.indent.length), insert: place.indent }
+function whileInList(margins) {
+    const found = []
+    for (const margin of margins) {
+        if (!margin.item && !margin.indent) break
+        found.push(margin)
+    }
+    return found
+}
+
+/** Whether the numbers of a new or changed run of items should count up. `1. 1. 1.` is a style too. */
+const countsUp = (items) => items.length < 2 || items[0].margin.bullet !== items[1].margin.bullet
+
+/** The items of the list around a line. Each has its `margin`, its `parent`, its `children` and its `more` lines. */
+function readList(doc, line) {
+    const above = whileInList(marginsAbove(doc, line)).reverse()
+    const root = { children: [], more: [], margin: { depth: -1 } }
+    const items = []
+    let open = root
+    for (const margin of [...above, readMargin(line), ...whileInList(marginsBelow(doc, line))]) {
+        while (open.margin.depth >= margin.depth) open = open.parent
+        if (margin.item) {
+            open = { margin, parent: open, children: [], more: [], bullet: margin.bullet }
+            open.parent.children.push(open)
+            items.push(open)
+        } else {
+            open.more.push(margin)
         }
-        const changes = state.changes([
-            { ...reindent(item), to: item.itemFrom + item.bullet.length, insert: place.indent + place.bullet },
-            rest.filter((line) => !isBlank(line)).map(readMargin).map(reindent)
-        ])
-        return { changes, selection: state.selection.map(changes, 1) }
+    }
+    for (const item of [root, ...items]) item.countsUp = countsUp(item.children)
+    return { root, items }
+}
+
+/** Numbers a parent's children on from the one before `index`, for as long as they are numbered. */
+function renumberFrom(parent, index) {
+    const { children } = parent
+    for (let at = Math.max(1, index); at < children.length && isNumbered(children[at].bullet); at++) {
+        const { bullet } = children[at - 1]
+        if (isNumbered(bullet)) children[at].bullet = parent.countsUp ? nextBullet(bullet) : bullet
     }
 }
 
-/** The place right after another item. Numbers count on from its number. */
-function placeAfter(other, item) {
-    const isCounted = isNumbered(item.bullet) && isNumbered(other.bullet)
-    return { indent: other.indent, bullet: isCounted ? nextBullet(other.bullet) : item.bullet }
+/** Puts items among a parent's children, with the indent and the kind of bullet of the one before them. */
+function insertItems(parent, index, items, firstIndent) {
+    const before = parent.children[index - 1]
+    for (const item of items) {
+        item.parent = parent
+        item.joins = before ?? null
+        item.step = firstIndent
+        item.bullet = before?.bullet ?? item.bullet.replace(/\d+/, '1')
+    }
+    parent.children.splice(index, 0, ...items)
+    renumberFrom(parent, index)
 }
 
-export const nestItem = moveItem((state, line, item) => {
-    const parent = itemAbove(state, line, ({ depth }) => depth <= item.depth)
-    if (parent?.depth !== item.depth) return null
-    const firstChild = readMargin(state.doc.line(state.doc.lineAt(parent.itemFrom).number + 1))
-    if (firstChild.item && firstChild.depth > item.depth) {
-        return placeAfter(itemAbove(state, line, ({ depth }) => depth <= firstChild.depth), item)
+/** An item's new indent. It must reach its parent's text, which moves when `9.` becomes `10.`. */
+function indentOf({ margin, parent, joins, step }) {
+    if (joins) return joins.indent
+    if (!parent.bullet) return margin.indent
+    const extra = step ?? margin.indent.slice(parent.margin.indent.length)
+    const needed = parent.bullet.length + parent.margin.gap.length
+    return parent.indent + (columnsOf(extra) < needed ? ' '.repeat(needed) : extra)
+}
+
+function writeItem(item) {
+    const { margin, bullet, more, children } = item
+    item.indent = indentOf(item)
+    const inside = item.indent + ' '.repeat(bullet.length) + margin.gap
+    if (item.indent === margin.indent && bullet === margin.bullet) return children.flatMap(writeItem)
+    const shifted = more.map(({ indentFrom, indent }) => {
+        return { from: indentFrom, to: indentFrom + Math.min(indent.length, margin.inside.length), insert: inside }
+    })
+    const own = { from: margin.indentFrom, to: margin.itemFrom + margin.bullet.length, insert: item.indent + bullet }
+    return [own, ...shifted, ...children.flatMap(writeItem)]
+}
+
+/** An edit for a selection that starts in a list item. `move(parent, index, count)` is false if it cannot be done. */
+function movingItems(move) {
+    return (state) => {
+        const lines = selectedLines(state)
+        if (!readMargin(lines[0]).item) return null
+        const { root, items } = readList(state.doc, lines[0])
+        const first = items.find(({ margin }) => margin.line.number === lines[0].number)
+        const index = first.parent.children.indexOf(first)
+        const count = first.parent.children.slice(index).filter(({ margin }) => margin.itemFrom <= lines.at(-1).to).length
+        return move({ parent: first.parent, index, count }, state)
+            ? keepingCaret(state, root.children.flatMap(writeItem))
+            : null
     }
-    const step = Math.max(getIndentUnit(state), parent.bullet.length + parent.gap.length)
-    return { indent: item.indent + indentString(state, step), bullet: item.bullet.replace(/\d+/, '1') }
+}
+
+/** The items become the last children of the one above them. */
+export const nestItems = movingItems(({ parent, index, count }, state) => {
+    if (index === 0) return false
+    const above = parent.children[index - 1]
+    const moved = parent.children.splice(index, count)
+    renumberFrom(parent, index)
+    insertItems(above, above.children.length, moved, indentString(state, getIndentUnit(state)))
+    return true
 })
 
-export const liftItem = moveItem((state, line, item) => {
-    const parent = itemAbove(state, line, ({ depth }) => depth < item.depth)
-    return parent && placeAfter(parent, item)
+/** The items come after their parent. Those that followed them stay where they are, and so become their children. */
+export const liftItems = movingItems(({ parent, index, count }) => {
+    if (!parent.parent) return false
+    const followers = parent.children.splice(index + count)
+    const moved = parent.children.splice(index)
+    const last = moved.at(-1)
+    insertItems(last, last.children.length, followers, moved[0].margin.indent.slice(parent.margin.indent.length))
+    insertItems(parent.parent, parent.parent.children.indexOf(parent) + 1, moved)
+    return true
 })

@@ -1,63 +1,96 @@
 // Enter. It reads only the lines nearby, so it works the same anywhere in a note of any size.
-import { isMarkdown } from '../markdown'
-import { fenceAt } from '../markdown/fences'
-import { readMargin } from '../markdown/lines'
-import { nodeFinder } from '../markdown/syntax'
-import { isBeforeClosingMarks } from './closing-marks'
-import { itemAbove, nextBullet, renumberAfter } from './list-items'
+import { caretLine, hasText, isSpacer, lineAbove, readMargin } from '../markdown/lines'
+import { blockAtCaret, leaveBlock, marginAt } from './block-edges'
+import { inTurn, moveTo, rewrite } from './edits'
+import { stepThroughLink } from './links'
+import { nextItem, parentOf, renumberAfter } from './list-items'
+import { liftItems } from './nesting'
+import { EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf } from './open-spans'
+import { enterInTable } from './tables'
 
 const RULE = /^[ \t]*([-*])(?:[ \t]*\1){2,}[ \t]*$/
 
-function breakLine(state, margin) {
-    return state.replaceSelection(`\n${margin}`)
-}
+const breakLine = (state, margin) => state.replaceSelection(`\n${margin}`)
 
-function keepIndent(state, line) {
-    return breakLine(state, /^[ \t]*/.exec(state.sliceDoc(line.from, state.selection.main.from))[0])
+export function keepIndent(state) {
+    const [indent] = /^[ \t]*/.exec(state.sliceDoc(caretLine(state).from, state.selection.main.from))
+    return breakLine(state, indent)
 }
-
-/** Replaces a line's text from `from`, and leaves the caret at its end. */
-function rewrite(line, from, insert) {
-    return { changes: { from, to: line.to, insert }, selection: { anchor: from + insert.length } }
-}
-
-const nextItem = (margin) => margin.indent + nextBullet(margin.bullet) + margin.gap + (margin.task && '[ ] ')
 
 /** Enter on a line with only marks steps out one level. */
 function stepOut(state, line, margin) {
-    const parent = margin.item && itemAbove(state, line, (above) => above.depth < margin.depth)
-    if (parent) return rewrite(line, line.from, margin.quote + nextItem(parent))
-    const quote = margin.item ? margin.quote : margin.quote.replace(/> ?$/, '')
+    if (margin.item && parentOf(state, line)) return liftItems(state)
+    const quote = margin.item || margin.indent ? margin.quote : margin.quote.replace(/(?:^[ \t]*)?> ?$/, '')
     // Without a blank line between, the next words would still belong to the list or the quote.
-    const isUnderText = line.number > 1 && /[^\s>]/.test(state.doc.line(line.number - 1).text)
-    return rewrite(line, line.from, isUnderText ? `${quote.trimEnd()}\n${quote}` : quote)
+    const above = lineAbove(state.doc, line)
+    if (hasText(above)) return rewrite(line, `${quote.trimEnd()}\n${quote}`)
+    const isUnderStrayMark = above !== null && above.text.trimEnd().length > quote.trimEnd().length
+    return isUnderStrayMark ? rewrite({ from: above.from, to: line.to }, `${quote.trimEnd()}\n${quote}`) : rewrite(line, quote)
 }
 
-/** A line of a formula may start with a plus or a minus. */
-function isInFormula(state, position) {
-    return nodeFinder(state, position, position)(['BlockMath'], { from: position, to: position }).length > 0
-}
-
-function continueMarkdown(state, line) {
+function continueProse(state) {
     const { main } = state.selection
+    const line = caretLine(state)
     const margin = readMargin(line)
-    const fence = fenceAt(state, main.from)
-    if (main.from < margin.itemTo || RULE.test(line.text)) return keepIndent(state, line)
-    if (fence) {
-        const isQuoted = readMargin(state.doc.lineAt(fence.from)).quote !== ''
-        return isQuoted ? breakLine(state, margin.quote + margin.indent) : keepIndent(state, line)
-    }
-    if ((margin.item || margin.quote) && main.empty && margin.itemTo === line.to) return stepOut(state, line, margin)
-    if (!margin.item || isInFormula(state, margin.itemFrom)) return breakLine(state, margin.quote + margin.indent)
+    if (main.from < margin.itemTo || RULE.test(line.text)) return keepIndent(state)
+    if (line.length > 0 && main.empty && margin.itemTo === line.to) return stepOut(state, line, margin)
+    if (!margin.item) return breakLine(state, margin.quote + margin.indent)
     const { changes, selection } = breakLine(state, margin.quote + nextItem(margin))
     return { changes: [changes, main.to <= line.to ? renumberAfter(state, line) : []], selection }
 }
 
-/** Keeps the line's indentation as it is written. In Markdown it also continues lists, tasks and quotes. */
-export function newLine(state) {
-    const line = state.doc.lineAt(state.selection.main.from)
-    if (!isMarkdown(state)) return keepIndent(state, line)
-    return continueMarkdown(isBeforeClosingMarks(state) ? state.update({ selection: { anchor: line.to } }).state : state, line)
+/** How many empty lines end a block, down to the caret's. It is 0 if the caret is not on the last line. */
+function emptyLastLines({ doc, selection }, { marks: [opening, closing], to }) {
+    let line = doc.lineAt(selection.main.head)
+    const last = closing ? doc.lineAt(closing.from).number - 1 : doc.lineAt(to).number
+    if (line.number !== last || !selection.main.empty) return 0
+    while (line.from > opening.to && isSpacer(line)) line = lineAbove(doc, line)
+    return last - line.number
 }
 
-export const plainNewLine = (state) => keepIndent(state, state.doc.lineAt(state.selection.main.from))
+/** Code may hold an empty line, so it takes two to leave it. One would already break a formula. */
+function continueBlock(state, block) {
+    if (emptyLastLines(state, block) >= (block.isFenced ? 2 : 1)) return leaveBlock(state)
+    const line = caretLine(state)
+    const margin = marginAt(state, block.from)
+    const rest = line.text.startsWith(margin) ? state.sliceDoc(line.from + margin.length, state.selection.main.from) : ''
+    return breakLine(state, margin + /^[ \t]*/.exec(rest)[0])
+}
+
+/** Ends the emphases around the caret before it, and starts them again after it. */
+function splitEmphases(state) {
+    const spans = spansAround(state)
+    if (spans.length === 0) return null
+    const { head } = state.selection.main
+    const before = state.sliceDoc(spans[0].marks[0].to, head)
+    if (before.trim() === '') return inTurn(() => moveTo(spans[0].from), splitEmphases)(state)
+    const after = state.sliceDoc(head, spans[0].to)
+    const from = head - (before.length - before.trimEnd().length)
+    const to = head + (after.length - after.trimStart().length)
+    const closings = spans.map(({ marks }) => textOf(state, marks[1]))
+    return rewrite({ from, to }, closings.join(''), closings.reverse().join(''))
+}
+
+/** Only an emphasis with more text to come can go on in the next line. */
+const leaveWhatCannotSplit = leaveSpansWhile((spans, state) => {
+    return spans.some(({ name }) => !EMPHASES.includes(name)) || isAtEndOf(state, spans[0])
+})
+
+/** In a link that is being written, Enter goes on to its address, and then to the rest of the line. */
+function enterInLink(state) {
+    const link = spansAround(state).find(({ name }) => name === 'Link')
+    if (!link) return null
+    const needsAddress = textOf(state, link.address) === '' && /[\p{L}\d]/u.test(textOf(state, link.label))
+    const isMidLine = /[^\s*_~]/.test(state.sliceDoc(link.to, caretLine(state).to))
+    if (!(isInAddress(state, link) ? isMidLine : needsAddress)) return null
+    return stepThroughLink(state)
+}
+
+/** Keeps the line's indentation as it is written, and continues lists, tasks, quotes and tables. */
+export function newLine(state) {
+    const block = blockAtCaret(state)
+    if (block?.marks.length > 0) return continueBlock(state, block)
+    return enterInLink(state)
+        ?? enterInTable(state)
+        ?? inTurn(leaveWhatCannotSplit, splitEmphases, continueProse)(state)
+}

@@ -1,10 +1,19 @@
-// Bold, italic, strikethrough, inline code and formulas, and links: marks around the text of each selected line.
+// Bold, italic, strikethrough, inline code and formulas: marks around the text of each selected line.
 import { EditorSelection } from '@codemirror/state'
-import { readMargin, selectedLines } from '../markdown/lines'
+import { caretLine, readMargin, selectedLines } from '../markdown/lines'
 import { nodeFinder } from '../markdown/syntax'
-import { stepOver } from './closing-marks'
+import { inTurn, isTyping, moveTo, rewrite } from './edits'
+import {
+    EMPHASES, LITERALS, isAtEndOf, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
+} from './open-spans'
 
-const WEB_ADDRESS = /^(https?:\/\/|mailto:)\S+$/i
+const MARKED = [...EMPHASES, ...LITERALS, 'Link', 'Image', 'Autolink']
+
+const LETTERS = String.raw`[\p{L}\p{M}\p{N}_\\]+`
+const BARE_ADDRESS = String.raw`(?:https?://|mailto:|www\.)[^\s<>]*[^\s<>.,;:!?'"*_~|)\]\x60]`
+/** An address, or letters with what joins them, as in `don't`, `3.14` and `x^2`. */
+const WORD = new RegExp(`${BARE_ADDRESS}|${LETTERS}(?:[-'’./^=+]${LETTERS})*`, 'giu')
+const WORD_REACH = 2000
 
 /** The selected part of a line, less its list or heading marks and the spaces that would void an emphasis. */
 function selectedText(state, line) {
@@ -14,42 +23,57 @@ function selectedText(state, line) {
     return { from: from + text.length - text.trimStart().length, to: from + text.trimEnd().length }
 }
 
-/** What a command acts on: the selected text line by line, or else the caret's word, or else the caret. */
-function findSpans(state) {
+/** The marked text that ends at the caret, or else the caret's word, or else the caret. */
+function targetAtCaret(state) {
     const { head } = state.selection.main
-    const spans = selectedLines(state).map((line) => selectedText(state, line)).filter(({ from, to }) => from < to)
-    const { from, to } = state.wordAt(head) ?? { from: head, to: head }
-    return spans.length > 0 ? spans : [{ from, to }]
-}
-
-/** Each span, with the node of this name that it is `inside`, if any, and those that it `overlaps`. */
-function findSpansAndNodes(state, nodeName) {
-    const spans = findSpans(state)
-    const find = nodeFinder(state, spans[0].from, spans.at(-1).to)
-    const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))
-    return spans.map((span) => {
-        const nodes = find([nodeName], span)
-        const inside = nodes.find((node) => hasOnlyMarks(span.from, node.from) && hasOnlyMarks(node.to, span.to))
-        return { ...span, inside, overlaps: nodes.filter((node) => node.from < span.to && node.to > span.from) }
-    })
-}
-
-/** Puts marks around spans. The selection stays on the text between them. */
-function wrap(state, spans, before, after, removals = []) {
-    const marks = spans.flatMap(({ from, to }) => [{ from, insert: before }, { from: to, insert: after }])
-    const changes = state.changes([marks, removals])
-    const { main } = state.selection
-    const [first, last] = [spans[0], spans.at(-1)]
-    if (main.empty || first.from === first.to) return { changes, selection: { anchor: main.head + before.length } }
-    return { changes, selection: EditorSelection.range(first.from + before.length, changes.mapPos(last.to, 1) - after.length) }
+    const line = caretLine(state)
+    const caret = { from: head, to: head }
+    const ending = nodeFinder(state, head, head)(MARKED, caret).find(({ to }) => to === head)
+    if (ending) return ending
+    const start = Math.max(readMargin(line).textFrom, head - WORD_REACH)
+    const words = [...state.sliceDoc(start, Math.min(line.to, head + WORD_REACH)).matchAll(WORD)]
+        .map(({ index, 0: word }) => ({ from: start + index, to: start + index + word.length }))
+    return words.find(({ from, to }) => from <= head && head <= to) ?? caret
 }
 
 /**
- * The marks right beside a span, which the parser misses where they do not count: around nothing, or in code.
+ * What a command acts on: the selected text line by line, or what is at the caret.
+ * Each has the node of this name that it is `inside`, if any, and those that it `touches`.
+ */
+export function findTargets(state, nodeName) {
+    const selected = selectedLines(state).map((line) => selectedText(state, line)).filter(({ from, to }) => from < to)
+    const targets = selected.length > 0 ? selected : [targetAtCaret(state)]
+    const find = nodeFinder(state, targets[0].from, targets.at(-1).to)
+    const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))
+    return targets.map((target) => {
+        const touches = find([nodeName], target)
+        const inside = touches.find((node) => hasOnlyMarks(target.from, node.from) && hasOnlyMarks(node.to, target.to))
+        return { ...target, inside, touches }
+    })
+}
+
+/** Puts marks around ranges. The selection stays on the text between them, and a caret at its end goes on. */
+export function wrap(state, ranges, before, after, removals = []) {
+    const marks = ranges.flatMap(({ from, to }) => [{ from, insert: before }, { from: to, insert: after }])
+    const changes = state.changes([marks, removals])
+    const { head, empty } = state.selection.main
+    const [first, last] = [ranges[0], ranges.at(-1)]
+    const start = first.from + before.length
+    const end = changes.mapPos(last.to, 1)
+    if (first.from === first.to) return { changes, ...moveTo(start) }
+    if (!empty) return { changes, selection: EditorSelection.range(start, end - after.length) }
+    return { changes, ...moveTo(head === last.to ? end : Math.max(start, changes.mapPos(head))) }
+}
+
+/**
+ * The marks right beside a range, which the parser misses where they do not count: around nothing, or in code.
  * `***` is both `*` and `**`.
  */
 function marksBeside(state, { from, to }, mark) {
-    const hasRun = (size) => from >= size && state.sliceDoc(from - size, from) + state.sliceDoc(to, to + size) === mark[0].repeat(size * 2)
+    const hasRun = (size) => {
+        const run = mark[0].repeat(size)
+        return from >= size && state.sliceDoc(from - size, from) === run && state.sliceDoc(to, to + size) === run
+    }
     if (![mark.length, 3].includes([3, 2, 1].find(hasRun))) return null
     return [{ from: from - mark.length, to: from }, { from: to, to: to + mark.length }]
 }
@@ -57,30 +81,61 @@ function marksBeside(state, { from, to }, mark) {
 /** Lines that share a node name its marks twice, and CodeMirror is slow with changes that overlap. */
 const onceEach = (ranges) => [...new Map(ranges.map((range) => [range.from, range])).values()]
 
-/** A span that has grown to take in the nodes that it overlaps. */
-function widen({ from, to, overlaps }) {
-    return { from: Math.min(from, overlaps[0]?.from ?? from), to: Math.max(to, overlaps.at(-1)?.to ?? to) }
+/** A target that has grown to take in the nodes that it touches. */
+function widen({ from, to, touches }) {
+    return { from: Math.min(from, touches[0]?.from ?? from), to: Math.max(to, touches.at(-1)?.to ?? to) }
 }
 
-/** Whether the marks after the caret are these, and close something. */
-function isClosingAhead(state, mark) {
+/** A new, empty pair of marks, a space after the caret. */
+export const startApart = (state, opening, closing) => rewrite(state.selection.main, ` ${opening}`, closing)
+
+/** The marks go if every target has them. Otherwise the others get them, in place of any that they hold in part. */
+function toggleMarks(state, nodeName, mark) {
+    const targets = findTargets(state, nodeName)
+    const marksOf = (target) => (!target.name && marksBeside(state, target, mark)) || target.inside?.marks
+    const unmarked = targets.filter((target) => !marksOf(target))
+    if (unmarked.length === 0) return { changes: onceEach(targets.flatMap(marksOf)) }
+    // As code or a formula, marked text would show its marks.
+    if (LITERALS.includes(nodeName) && unmarked[0].name) return startApart(state, mark, mark)
+    const innerMarks = onceEach(unmarked.flatMap(({ touches }) => touches.flatMap((node) => node.marks)))
+    return wrap(state, unmarked.map(widen), mark, mark, innerMarks)
+}
+
+/** In `***text***` either pair can be taken as the inner one. This gives the outer pair in the inner's place. */
+function asInnerPair(state, inner, outer) {
+    const [opening, closing] = outer.marks
+    const isOneRun = opening.to === inner.from && inner.to === closing.from
+        && /^\*+$/.test(textOf(state, opening) + textOf(state, inner.marks[0]))
+    if (!isOneRun) return null
+    const size = opening.to - opening.from
+    const [start, end] = [inner.marks[0].to, inner.marks[1].from]
+    const marks = [{ from: start - size, to: start }, { from: end, to: end + size }]
+    return { name: outer.name, from: start - size, to: end + size, marks }
+}
+
+/** Inside its own marks, a button steps out of them, unless the caret was put in their middle to remove them. */
+function pressInside(state, spans, span) {
+    if (!isTyping(state) && !isAtEndOf(state, span)) return { changes: span.marks }
+    const swapped = spans[1] === span && asInnerPair(state, spans[0], span)
+    if (swapped) return leaveSpan(state, swapped)
+    return leaveSpansWhile((left) => left.some(({ name }) => name === span.name))(state)
+}
+
+/** A caret that has left one pair of `***text***` stands in a run of stars. Its text is what a button means. */
+function backToText(state) {
     const { head } = state.selection.main
-    const ahead = state.sliceDoc(head, head + 4)
-    const run = [...ahead, ''].findIndex((char) => char !== mark[0])
-    return [mark.length, 3].includes(run) && !/^[\p{L}\d]/u.test(ahead.slice(run))
+    const [stars] = /(?<=[^\s*])\*+$/.exec(state.sliceDoc(caretLine(state).from, head)) ?? []
+    const [span] = stars ? spansAround(state) : []
+    const isInRun = span?.marks[1].from === head && span.marks[0].to < head && state.sliceDoc(head, head + 1) === '*'
+    return isInRun ? moveTo(head - stars.length) : null
 }
 
-/** The marks go if every span has them. Otherwise the others get them, in place of any that they hold in part. */
 function toggleSpan(nodeName, mark) {
     return (state) => {
-        const step = isClosingAhead(state, mark) && stepOver(state, mark, mark)
-        if (step) return step
-        const spans = findSpansAndNodes(state, nodeName)
-        const marksOf = (span) => marksBeside(state, span, mark) ?? span.inside?.marks
-        const unmarked = spans.filter((span) => !marksOf(span))
-        if (unmarked.length === 0) return { changes: onceEach(spans.flatMap(marksOf)) }
-        const innerMarks = onceEach(unmarked.flatMap((span) => span.overlaps.flatMap((node) => node.marks)))
-        return wrap(state, unmarked.map(widen), mark, mark, innerMarks)
+        const spans = spansAround(state)
+        const own = spans.find(({ name }) => name === nodeName)
+        if (own) return pressInside(state, spans, own)
+        return inTurn(leaveLiterals, backToText, (outside) => toggleMarks(outside, nodeName, mark))(state)
     }
 }
 
@@ -89,17 +144,3 @@ export const italic = toggleSpan('Emphasis', '*')
 export const strikethrough = toggleSpan('Strikethrough', '~~')
 export const inlineCode = toggleSpan('InlineCode', '`')
 export const inlineFormula = toggleSpan('InlineMath', '$')
-
-/** A new link leaves the caret in the part that is still to be typed. Removing one keeps its text. */
-export function link(state) {
-    const step = stepOver(state, '[', '](') ?? stepOver(state, '](', ')')
-    if (step) return step
-    const spans = findSpansAndNodes(state, 'Link')
-    const unlinked = spans.filter((span) => !span.inside)
-    if (unlinked.length === 0) return { changes: spans.map(({ inside }) => [inside.marks[0], { from: inside.marks[1].from, to: inside.to }]) }
-    const { from, to } = unlinked[0]
-    const isAddress = unlinked.length === 1 && WEB_ADDRESS.test(state.sliceDoc(from, to))
-    if (isAddress) return { ...wrap(state, unlinked, '[](', ')'), selection: { anchor: from + '['.length } }
-    const linked = wrap(state, unlinked, '[', ']()')
-    return unlinked.length > 1 || from === to ? linked : { ...linked, selection: { anchor: to + '[]('.length } }
-}

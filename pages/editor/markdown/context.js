@@ -32,19 +32,20 @@ function mayBeInFormula(before, lineBefore, lineAfter) {
 }
 
 /** What would close the formula that is being typed by hand, if there seems to be one. */
-function missingCloser(before, lineBefore) {
-    if (before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1) return '$$\n'
+function missingCloser(before, lineBefore, lineAfter) {
+    if (lineAfter === '' && before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1) return '$$\n'
     return UNCLOSED_TEX.test(lineBefore) ? '$' : null
 }
 
 function formulaContext(state, line, head) {
     const before = state.sliceDoc(blockStart(state.doc, head), head)
     const lineBefore = line.text.slice(0, head - line.from)
-    if (!mayBeInFormula(before, lineBefore, line.text.slice(head - line.from))) return null
+    const lineAfter = line.text.slice(head - line.from)
+    if (!mayBeInFormula(before, lineBefore, lineAfter)) return null
 
     const findMath = (typed) => nodesOnTyping(state, head, typed).find(({ name }) => MATH_NODES.includes(name))
     const closed = findMath('x')
-    const closer = !closed && missingCloser(before, lineBefore)
+    const closer = !closed && missingCloser(before, lineBefore, lineAfter)
     const node = closer ? findMath(`x${closer}`) : closed
     if (!node) return null
 

@@ -39,10 +39,14 @@ export const caretLine = ({ doc, selection }) => doc.lineAt(selection.main.from)
 
 export const isBlank = (line) => !/\S/.test(line.text)
 
+/** The lines from the one at `from` to the one at `to`. */
+export function linesBetween(doc, from, to) {
+    const first = doc.lineAt(from).number
+    return Array.from({ length: doc.lineAt(to).number - first + 1 }, (_, index) => doc.line(first + index))
+}
+
 /** The lines that the selection touches. One that it reaches only the very start of does not count. */
 export function selectedLines({ doc, selection }) {
     const { from, to, empty } = selection.main
-    const first = doc.lineAt(from).number
-    const last = doc.lineAt(empty ? to : to - 1).number
-    return Array.from({ length: last - first + 1 }, (_, index) => doc.line(first + index))
+    return linesBetween(doc, from, empty ? to : to - 1)
 }

@@ -3,6 +3,7 @@ import { readMargin } from './lines'
 
 const DELIMITER_ROW = /^[ \t>]*(?:\|[ \t]*)?:?-+:?[ \t]*(?:\|[ \t]*:?-+:?[ \t]*)*(?:\|[ \t]*)?$/
 const PIPE_OR_ESCAPE = /\\.|\|/g
+const STARTS_ITEM = /^[ \t>]*(?:[-+*]|\d+[.)]) /
 
 /** The lines with a pipe that follow one another from `from` towards `to`, which may lie before it. */
 function* pipedLines(doc, from, to) {
@@ -13,11 +14,24 @@ function* pipedLines(doc, from, to) {
     }
 }
 
+const startsItem = (text) => STARTS_ITEM.test(text) && !DELIMITER_ROW.test(text)
+
+/** A line's neighbours with a pipe, down from the start of its list item and up to the next one. */
+function rowsAround(doc, line) {
+    const upwards = [line.text, ...pipedLines(doc, line.from, 0)]
+    const below = [...pipedLines(doc, line.to, doc.length)]
+    const [first, end] = [upwards.findIndex(startsItem), below.findIndex(startsItem)]
+    return {
+        above: upwards.slice(1, first < 0 ? undefined : first + 1).reverse(),
+        below: end < 0 ? below : below.slice(0, end)
+    }
+}
+
 /** The table that has this line as a row, as `{ from, to }`, or null. */
 export function tableAt({ doc }, line) {
     if (!line.text.includes('|')) return null
-    const above = [...pipedLines(doc, line.from, 0)].reverse()
-    const rows = [...above, line.text, ...pipedLines(doc, line.to, doc.length)]
+    const { above, below } = rowsAround(doc, line)
+    const rows = [...above, line.text, ...below]
     const header = rows.findIndex((text, index) => index > 0 && DELIMITER_ROW.test(text)) - 1
     if (header < 0 || header > above.length) return null
     const first = line.number - above.length

@@ -1,0 +1,162 @@
+// A phone has no arrow keys. After Bold and some words, the caret is stuck before the closing marks.
+// These edits take it out, and leave the marks in a form that renders.
+import { EditorState } from '@codemirror/state'
+import { contextAt, isMarkdown } from '../markdown'
+import { caretLine } from '../markdown/lines'
+import { nodesOnTyping } from '../markdown/syntax'
+import { LONG_LINE } from '../screen-tokens'
+import { inTurn, moveTo, rewrite, wasWrittenTo } from './edits'
+
+export const EMPHASES = ['StrongEmphasis', 'Emphasis', 'Strikethrough']
+/** No other mark counts inside these. */
+export const LITERALS = ['InlineCode', 'InlineMath', 'WikiLink']
+
+// The parser misses a link while a space stands in its address.
+const LINK = /(!?\[)((?:[^[\]]|\[[^[\]]*\])*)\]\(((?:[^()]|\([^()]*\))*)\)/g
+const OPENING_MARKS = /^[*~$`[]*$/
+const HAS_TITLE_OR_BRACKETS = /^<|\s["'(]/
+
+const isWithin = (position, { from, to }) => from <= position && position <= to
+
+export const textOf = (state, { from, to }) => state.sliceDoc(from, to)
+
+export const insideOf = ({ marks: [opening, closing] }) => ({ from: opening.to, to: closing.from })
+
+const isEmpty = (state, span) => textOf(state, insideOf(span)).trim() === ''
+
+/** The links and pictures of the caret's line, as spans that also have a `label` and an `address`. */
+export function linksInLine(state) {
+    const line = caretLine(state)
+    if (line.length > LONG_LINE) return []
+    return [...line.text.matchAll(LINK)].map(({ index, 0: whole, 1: opener, 2: words }) => {
+        const from = line.from + index
+        const to = from + whole.length
+        const label = { from: from + opener.length, to: from + opener.length + words.length }
+        const address = { from: label.to + ']('.length, to: to - 1 }
+        const marks = [{ from, to: label.from }, { from: address.to, to }]
+        return { name: 'Link', isPicture: opener === '![', from, to, marks, label, address }
+    })
+}
+
+function markedSpansAround(state, typed) {
+    const { head } = state.selection.main
+    // A caret that was put in the middle of `$$` or `**` is not in an empty pair.
+    const counts = (span) => {
+        const isBeforeWord = /[\p{L}\d]/u.test(state.sliceDoc(span.to, span.to + 1))
+        return !isEmpty(state, span) || (wasWrittenTo(state) && !isBeforeWord)
+    }
+    return nodesOnTyping(state, head, typed)
+        .filter(({ name }) => EMPHASES.includes(name) || LITERALS.includes(name))
+        .filter((span) => isWithin(head, insideOf(span)) && counts(span))
+}
+
+const closingSize = (spans) => spans.reduce((size, { marks }) => size + marks[1].to - marks[1].from, 0)
+
+/** The pairs of marks around the caret, innermost first, each as `{ name, from, to, marks }`. */
+export function spansAround(state) {
+    const { head, empty } = state.selection.main
+    if (!empty || !isMarkdown(state) || contextAt(state)?.isFenced) return []
+    // A letter straight after a closing mark can void it, and a space after an opening mark does.
+    const [afterSpace, afterLetter] = [' x', 'x'].map((typed) => markedSpansAround(state, typed))
+    const marked = closingSize(afterLetter) > closingSize(afterSpace) ? afterLetter : afterSpace
+    const literal = marked.find(({ name }) => LITERALS.includes(name))
+    const links = linksInLine(state)
+        .filter((link) => isWithin(head, insideOf(link)))
+        .filter((link) => !literal || link.from < literal.from)
+    return [...marked, ...links].sort((inner, outer) => outer.from - inner.from)
+}
+
+/** A range's text in three parts: the spaces before, the words, and the spaces after. */
+function splitSpaces(state, range) {
+    const text = textOf(state, range)
+    const start = text.trimEnd()
+    const words = start.trimStart()
+    return [start.slice(0, start.length - words.length), words, text.slice(start.length)]
+}
+
+function leaveLink(state, link) {
+    const [before, words, afterWords] = splitSpaces(state, link.label)
+    const [, typed, after] = splitSpaces(state, link.address)
+    if (!typed) return rewrite(link, before + words + afterWords)
+    const address = HAS_TITLE_OR_BRACKETS.test(typed) ? typed : typed.replaceAll(' ', '%20')
+    const label = words || (link.isPicture ? '' : typed)
+    return rewrite(link, `${before}${textOf(state, link.marks[0])}${label}](${address})${after || afterWords}`)
+}
+
+function leavePair(state, span) {
+    const [before, words, after] = splitSpaces(state, insideOf(span))
+    const [opening, closing] = span.marks.map((mark) => textOf(state, mark))
+    if (!words) return rewrite(span, after)
+    // Code may need its spaces, to keep a backtick apart from the marks.
+    if (span.name === 'InlineCode' && opening.length > 1) return moveTo(span.to)
+    return rewrite(span, before + opening + words + closing + after)
+}
+
+/** Steps past a span's end. Spaces just inside it move out, as they would void it. An empty one goes. */
+export function leaveSpan(state, span) {
+    const edit = span.name === 'Link' ? leaveLink(state, span) : leavePair(state, span)
+    return edit.changes?.insert === textOf(state, span) ? moveTo(span.to) : edit
+}
+
+/** An edit that leaves spans from the inside out, for as long as `mustLeave(spans, state)` holds. */
+export function leaveSpansWhile(mustLeave) {
+    return function leave(state, _, most = Infinity) {
+        const spans = spansAround(state)
+        // Each turn has fewer spans than the last, so that marks which read strangely cannot make it loop.
+        if (spans.length === 0 || spans.length > most || !mustLeave(spans, state)) return null
+        return inTurn(() => leaveSpan(state, spans[0]), (next) => leave(next, _, spans.length - 1))(state)
+    }
+}
+
+export const leaveSpans = leaveSpansWhile(() => true)
+
+export const isInAddress = (state, span) => span.name === 'Link' && state.selection.main.head > span.label.to
+
+/** Leaves the spans in which new marks would be taken as they are written. */
+export const leaveLiterals = leaveSpansWhile((spans, state) => {
+    return spans.some((span) => LITERALS.includes(span.name) || isInAddress(state, span))
+})
+
+/** Whether only spaces and closing marks stand between the caret and a span's end. */
+export function isAtEndOf(state, span) {
+    return /^[\s*_~`$}]*$/.test(state.sliceDoc(state.selection.main.head, span.marks[1].from))
+}
+
+/** Finishes the spans that the user was writing in, if they would not render as they are. */
+export function settleSpans(state) {
+    // The user may be off to fetch the address.
+    const isWaiting = (span) => span.name === 'Link' && textOf(state, span.address) === ''
+    const edit = leaveSpansWhile(([innermost]) => !isWaiting(innermost))(state)
+    return edit?.changes.empty === false ? edit : null
+}
+
+/** A space that is typed into an empty pair goes before it. */
+function keepSpaceOut({ startState: state, changes, newDoc, newSelection }) {
+    const { head } = state.selection.main
+    if (!/^[*~$`[][*~$`\]]$/.test(state.sliceDoc(head - 1, head + 1))) return null
+    const typed = newDoc.sliceString(head, newSelection.main.head)
+    if (typed[0] !== ' ' || changes.newLength !== changes.length + typed.length) return null
+    const outermost = spansAround(state).findLast((span) => OPENING_MARKS.test(state.sliceDoc(span.from, head)))
+    if (!outermost) return null
+    const space = /\S/.test(state.sliceDoc(outermost.from - 1, outermost.from)) ? ' ' : ''
+    const written = space + state.sliceDoc(outermost.from, head) + typed.trimStart()
+    return { ...rewrite({ from: outermost.from, to: head }, written), userEvent: 'input.type' }
+}
+
+/** When the caret is moved away from `**word **`, the space goes behind the marks. */
+function settleOnLeaving(transaction) {
+    const { startState: state, newSelection } = transaction
+    const { head } = state.selection.main
+    if (state.readOnly || !/^ [*~$]$/.test(state.sliceDoc(head - 1, head + 1))) return null
+    const outermost = spansAround(state).at(-1)
+    if (!outermost || !wasWrittenTo(state) || isWithin(newSelection.main.head, outermost)) return null
+    const changes = settleSpans(state)?.changes
+    const keepsPositions = changes && changes.length === changes.newLength
+    return keepsPositions ? [transaction, { changes, selection: newSelection, sequential: true }] : null
+}
+
+/** Keeps the spaces that phone keyboards add from voiding a pair of marks. */
+export const spacesOutsideMarks = EditorState.transactionFilter.of((transaction) => {
+    if (transaction.docChanged) return (transaction.isUserEvent('input.type') && keepSpaceOut(transaction)) || transaction
+    return (transaction.isUserEvent('select') && settleOnLeaving(transaction)) || transaction
+})
