@@ -57,6 +57,6 @@ export function NoteMenu({ tab, onClose, ...others }) {
 
 const styles = StyleSheet.create({
     fill: { flex: 1 },
-    actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.near, paddingHorizontal: SPACE.gutter },
+    actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.tight, paddingHorizontal: SPACE.gutter },
     title: { flexShrink: 0, marginHorizontal: SPACE.gutter, marginVertical: SPACE.near }
 })
