@@ -37,6 +37,11 @@ html.is-lens main {
     width: calc(var(--width) * 1px);
 }
 
+/* Laying it out would take half of a key's time, and a screen reader is in the source meanwhile. */
+.lens .katex-mathml {
+    display: none;
+}
+
 .lens .katex-error {
     white-space: pre;
 }
