@@ -21,6 +21,7 @@ export const linking = {
             },
             [ROUTE.server]: 'server',
             [ROUTE.page]: 'page',
+            [ROUTE.picture]: 'picture',
             [ROUTE.settings]: 'settings'
         }
     }

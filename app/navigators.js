@@ -2,7 +2,7 @@ import { createDrawerNavigator } from '@react-navigation/drawer'
 import { createNativeStackNavigator } from '@react-navigation/native-stack'
 import { ROUTE } from '@/navigation'
 import {
-    BrowserScreen, DrawerMenu, EditorScreen, PageScreen, ServerScreen, SettingsScreen, WorkspacesScreen
+    BrowserScreen, DrawerMenu, EditorScreen, PageScreen, PictureScreen, ServerScreen, SettingsScreen, WorkspacesScreen
 } from '@/screens'
 
 const Root = createNativeStackNavigator()
@@ -39,6 +39,7 @@ export function RootStack() {
             <Root.Screen name={ROUTE.main} component={FilesAndEditor} />
             <Root.Screen name={ROUTE.server} component={ServerScreen} />
             <Root.Screen name={ROUTE.page} component={PageScreen} />
+            <Root.Screen name={ROUTE.picture} component={PictureScreen} />
             <Root.Screen name={ROUTE.settings} component={SettingsScreen} />
         </Root.Navigator>
     )

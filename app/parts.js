@@ -1,5 +1,5 @@
 import { createInbox } from '@/inbox'
-import { createPlace } from '@/preview'
+import { createPlace, createTrail } from '@/preview'
 import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
 import { buzzFor } from './buzz'
@@ -11,6 +11,7 @@ export function createParts() {
     const inbox = createInbox({ onEvent: buzzFor })
     const parts = connectParts({ ...platform, inbox })
     const place = createPlace({ documents: parts.documents })
+    const trail = createTrail({ documents: parts.documents, place })
     const sharing = createSharing({
         documents: parts.documents,
         folderOf: parts.workspaces.folderOf,
@@ -19,5 +20,5 @@ export function createParts() {
         notify: inbox.notify
     })
 
-    return { ...parts, inbox, sharing, place }
+    return { ...parts, inbox, sharing, place, trail }
 }

@@ -1,36 +1,23 @@
 import { expect, TABLET, test } from './support/app'
+import { BOOK, partInEditor, partInPreview, wheel } from './support/book'
 import { fence, PIXEL } from './support/preview'
-
-// Section n starts on line 8n.
-const BOOK = Array.from({ length: 200 }, (_, index) => `## Part ${index}\n\n${'Some words. '.repeat(index % 5 * 8)}End.\n\n$$\n\\frac{a}{${index}}\n$$\n\n`).join('')
 
 const inPreview = (app, text) => app.preview.getByText(text, { exact: true })
 const inEditor = (app, text) => app.text.getByText(text, { exact: true })
 const widthOf = (image) => image.evaluate(({ naturalWidth }) => naturalWidth)
 
-/** The number of the first part whose heading is on screen. */
-const firstPartIn = (pane, selector) => pane.evaluate((root, selector) => {
-    const heading = [...root.querySelectorAll(selector)].find((each) => /Part \d+/.test(each.textContent) && each.getBoundingClientRect().top > 0)
-    return Number(/\d+/.exec(heading?.textContent))
-}, selector)
-const partInPreview = (app) => firstPartIn(app.preview, 'h2')
-const partInEditor = (app) => firstPartIn(app.text, '.cm-line')
-
-async function wheel({ page }, title, pixels) {
-    await page.locator(`iframe[title=${title}]`).hover()
-    await page.mouse.wheel(0, pixels)
-}
-
 test.describe('in split view', () => {
     test.use({ viewport: TABLET })
 
-    test('pictures load from the workspace and the web, follow their files, and show their alt text when missing', async ({ app, context }) => {
+    test('pictures of the workspace and the web load, follow their files, or show alt text', async ({ app, context }) => {
         await context.route('https://pictures.test/a.png', (route) => route.fulfill({ body: Buffer.from(PIXEL) }))
         const drawing = (width) => `<svg xmlns="http://www.w3.org/2000/svg" width="${width}" height="10"/>`
         const note = '![near](<fig 1.png>) ![root](/art.svg) ![web](https://pictures.test/a.png) ![gone](../../fig.png)'
         await app.addFolder({ 'docs/a.md': note, 'docs/fig 1.png': PIXEL, 'art.svg': drawing(20) })
         await app.open('docs/a.md')
-        for (const [name, width] of Object.entries({ near: 1, root: 20, web: 1 })) await expect.poll(() => widthOf(app.preview.getByAltText(name))).toBe(width)
+        for (const [name, width] of Object.entries({ near: 1, root: 20, web: 1 })) {
+            await expect.poll(() => widthOf(app.preview.getByAltText(name))).toBe(width)
+        }
         await expect(inPreview(app, 'gone')).toBeVisible()
 
         await app.disk.write('notes/art.svg', drawing(300))

@@ -5,7 +5,10 @@ import english from '@/translations/en.json'
 import { createFileLists } from '@/workspaces/files'
 import { createDocumentsStandIn } from '../../test/preview/documents-stand-in'
 
-const HEARD = ['onOpenFile', 'onOpenUrl', 'onGoToLine', 'onShortcut', 'onFailure']
+const HEARD = [
+    'notify', 'onOpenFile', 'onOpenPicture', 'onOpenUrl', 'onMissingNote', 'onLeaving', 'onGoToLine', 'onShortcut',
+    'onStuck'
+]
 
 const frame = document.querySelector('iframe')
 const heard = []
@@ -24,6 +27,7 @@ const session = createPreviewSession({
     folderOf: () => host.folder,
     fileLists,
     lineOf: place.lineOf,
+    editText: documents.editText,
     onScroll({ id, line }) {
         hear('onScroll')(line)
         place.report(PANE.preview, id, line)
@@ -42,6 +46,8 @@ const host = {
 
     textOf: (relPath) => documents.textOf(relPath).toString(),
     edit: documents.edit,
+    find: (query) => session.search.find({ query, caseSensitive: false, isActive: true }),
+    stepMatch: session.search.step,
     scrollTo: (line) => place.goTo(documents.getSnapshot().activeTabId, { line }),
     configure: (look) => session.configure({ theme: 'light', fontSize: 14, phrases: english.preview, ...look }),
 

@@ -118,25 +118,6 @@ dd {
     margin-inline-start: 2ch;
 }
 
-/* A task in a further state shows its own sign in place of the tick. */
-input[data-state]:checked {
-    border-color: var(--muted);
-    background: none;
-}
-
-input[data-state]:checked::after {
-    content: attr(data-state);
-    width: auto;
-    height: auto;
-    margin: 0;
-    border: 0;
-    color: var(--text);
-    font-size: 0.85em;
-    line-height: 1.1;
-    text-align: center;
-    transform: none;
-}
-
 /* Code in a sentence that runs from right to left keeps its own order. */
 :not(pre) > code, kbd {
     unicode-bidi: plaintext;

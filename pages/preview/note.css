@@ -94,41 +94,104 @@ li > :is(ul, ol) {
     color: var(--muted);
 }
 
-ul > .task {
-    list-style: none;
-}
+/* A box is drawn in its ::before, and its tick in its ::after. */
 
 input {
+    --box: 1.15em;
     appearance: none;
-    width: 1.05em;
-    height: 1.05em;
+    position: relative;
+    width: var(--box);
+    height: var(--box);
     margin: 0;
-    border: 1px solid var(--muted);
-    border-radius: 0.25em;
+    border: 0;
     background: none;
     font: inherit;
     opacity: 1;
-    vertical-align: -0.15em;
+    vertical-align: middle;
 }
 
-input:checked {
+input::before, input:checked::after {
+    content: '';
+    position: absolute;
+    inset: 0;
+    box-sizing: border-box;
+    margin: auto;
+}
+
+input::before {
+    width: var(--box);
+    height: var(--box);
+    border: 1px solid var(--muted);
+    border-radius: 0.25em;
+}
+
+input:checked::before {
     border-color: var(--accent);
     background: var(--accent);
 }
 
 input:checked::after {
-    content: '';
-    display: block;
-    width: 0.25em;
-    height: 0.52em;
-    margin: 0.08em auto 0;
+    width: 0.38em;
+    height: 0.66em;
     border: solid var(--onAccent);
     border-width: 0 2px 2px 0;
-    transform: rotate(45deg);
+    transform: translateY(-0.07em) rotate(45deg);
+}
+
+/* A task in a further state shows its own sign in place of the tick. */
+
+input[data-state]::before {
+    border-color: var(--muted);
+    background: none;
+}
+
+input[data-state]::after {
+    content: attr(data-state);
+    width: auto;
+    height: 1em;
+    border: 0;
+    color: var(--text);
+    font-size: 0.85em;
+    line-height: 1;
+    text-align: center;
+    transform: none;
+}
+
+ul > .task {
+    list-style: none;
 }
 
 ul > .task > input, ul > .task > p:first-child > input {
-    margin-inline: -3ch calc(2ch - 1.05em);
+    margin-inline: -3ch calc(2ch - var(--box));
+}
+
+/* A box that can be ticked takes a finger's room, and its task is tall enough that no two overlap. */
+
+.task:has(> input:enabled, > p > input:enabled) {
+    --above: max(0px, (44px - 1.6em) / 2);
+    box-sizing: border-box;
+    min-height: 44px;
+    padding-top: var(--above);
+}
+
+.task > :is(ul, ol) {
+    margin-top: var(--above);
+}
+
+input:enabled {
+    --around: calc((44px - var(--box)) / 2);
+    width: 44px;
+    height: 44px;
+    margin: calc(-1 * var(--around));
+    cursor: pointer;
+}
+
+ul > .task > input:enabled, ul > .task > p:first-child > input:enabled {
+    margin-inline: calc(-3ch - var(--around)) calc(2ch - var(--box) - var(--around));
+}
+
+input:enabled:active {
+    opacity: 0.6;
 }
 
 blockquote {
@@ -157,7 +220,8 @@ th:not([align]) {
 }
 
 code, kbd, samp, pre {
-    font-family: inherit;
+    font-family: 'Azeret Mono', ui-monospace, monospace;
+    font-variant-ligatures: none;
 }
 
 code, kbd {
@@ -198,18 +262,12 @@ pre code {
     border-top: 1px solid var(--line);
 }
 
-/* These two are small, so their padding reaches out for a thumb. */
-.footnote-call a, .footnote-back {
-    margin: 0 -8px;
-    padding: 14px 8px;
-}
-
 .footnote-call a {
     text-decoration: none;
 }
 
 .footnote-back {
-    margin-inline-start: 0;
+    margin-inline-start: 0.5em;
 }
 
 .hljs-comment, .hljs-quote, .hljs-meta { color: var(--muted); }

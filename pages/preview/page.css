@@ -20,7 +20,17 @@ body {
     padding: 20px 0 96px;
 }
 
+.is-proportional body {
+    font-family: system-ui, sans-serif;
+    font-size: 1.1rem;
+    font-variant-ligatures: normal;
+}
+
 main {
+    /* It listens for taps, and would otherwise flash at each. */
+    -webkit-tap-highlight-color: transparent;
+    /* A double tap goes to the source, and does not zoom. */
+    touch-action: manipulation;
     /* Nothing in a note, however it is positioned, gets out of here. */
     contain: strict;
     margin: 0 auto;
@@ -57,6 +67,26 @@ pre, .formula, .diagram {
 .block[tabindex], pre, table, .display, .diagram {
     overflow: auto hidden;
     scrollbar-width: thin;
+}
+
+[data-hides] {
+    --fade: linear-gradient(to right, transparent, #000 var(--left), #000 calc(100% - var(--right)), transparent);
+    --left: 0px;
+    --right: 0px;
+    -webkit-mask-image: var(--fade);
+    mask-image: var(--fade);
+}
+
+[data-hides~='left'] { --left: 40px; }
+[data-hides~='right'] { --right: 40px; }
+
+/* The fade would hide an outline that lay outside. */
+[data-hides]:focus-visible {
+    outline-offset: -2px;
+}
+
+:is(.drawing, .formula, img):not(a *) {
+    cursor: zoom-in;
 }
 
 :focus-visible {
@@ -100,6 +130,21 @@ div.display {
 .katex-error, .problem {
     color: var(--accentText);
     white-space: pre-wrap;
+}
+
+.katex-error {
+    cursor: help;
+}
+
+.reason {
+    display: block;
+    margin: 0.3rem 0;
+    padding: 0.5rem 0.75rem;
+    border: 1px solid var(--accentText);
+    border-radius: 12px;
+    color: var(--text);
+    font-size: 0.86rem;
+    overflow-wrap: anywhere;
 }
 
 .diagram {
@@ -149,7 +194,11 @@ div.display {
 
 .diagram-error {
     box-sizing: border-box;
-    display: block;
+    /* A button would put its message in the middle of a tall diagram's room. */
+    display: flex;
+    flex-direction: column;
+    align-items: stretch;
+    justify-content: flex-start;
     width: 100%;
     padding: 16px;
     border: 1px solid var(--accentText);
@@ -168,6 +217,35 @@ div.display {
 .diagram-error strong {
     display: block;
     color: var(--accentText);
+}
+
+.figure:empty {
+    display: inline-block;
+    width: 100%;
+    height: 12rem;
+}
+
+/* Most transparent pictures were drawn for white paper. */
+[data-theme='dark'] img {
+    border-radius: 4px;
+    background-color: var(--pictureBacking);
+}
+
+a.missing-link {
+    color: var(--muted);
+    text-decoration-style: dashed;
+}
+
+mark.match {
+    border-radius: 3px;
+    background: var(--selection);
+    outline: 1px solid var(--line);
+}
+
+mark.match-current {
+    background: var(--accent);
+    color: var(--onAccent);
+    outline: 0;
 }
 
 .missing-picture {

@@ -24,7 +24,7 @@ export function Notices() {
             {notice && !isAboutClosedTab && (
                 <Callout
                     isProblem={Boolean(notice.failure)}
-                    title={t(`notice.${notice.kind}`, { name: notice.name })}
+                    title={t(`notice.${notice.kind}`, { name: notice.name, heading: notice.heading })}
                     text={notice.failure && t(`failure.${notice.failure}`, { context: notice.kind })}
                     onDismiss={dismiss}
                 >

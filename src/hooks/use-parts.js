@@ -12,6 +12,7 @@ export const useLifecycle = () => useContext(PartsContext).lifecycle
 export const usePlace = () => useContext(PartsContext).place
 export const useSettings = () => useContext(PartsContext).settings
 export const useSharing = () => useContext(PartsContext).sharing
+export const useTrail = () => useContext(PartsContext).trail
 export const useWorkspaces = () => useContext(PartsContext).workspaces
 
 const whole = (snapshot) => snapshot

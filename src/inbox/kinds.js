@@ -14,6 +14,8 @@ export const QUESTION = {
     brokenExport: 'brokenExport',
     /** `{ tabs }`: the id of the tab to close. */
     tabLimit: 'tabLimit',
+    /** `{ name }`, the path of a note that a link asks for: 'create'. */
+    createNote: 'createNote',
     /** `{ name, isDir, unsavedNames }`: 'delete'. */
     delete: 'delete'
 }
@@ -29,6 +31,14 @@ export const NOTICE = {
     actionFailed: 'actionFailed',
     exportFailed: 'exportFailed',
     shareFailed: 'shareFailed',
+    createFailed: 'createFailed',
+    /** No app opens the address `name`. */
+    linkFailed: 'linkFailed',
+    /** A link leads to a `heading` that the note lacks. */
+    noHeading: 'noHeading',
+    /** A link leads to a folder with no README. */
+    noFolderPage: 'noFolderPage',
+    tickRefused: 'tickRefused',
     /** `name` is the copy, which the tab now shows. */
     keptBoth: 'keptBoth',
     /** The user chose to reload. A clean tab reloads without a notice. */

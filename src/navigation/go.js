@@ -19,6 +19,7 @@ export const go = {
     back: () => navigationRef.goBack(),
     toEditor: () => showInDrawer(ROUTE.editor),
     toFolder: (workspaceId, relPath = '') => pushOnFiles(ROUTE.browser, { workspaceId, relPath }),
+    toPicture: (workspaceId, relPath) => navigationRef.navigate(ROUTE.picture, { workspaceId, relPath }),
     toSettings: () => navigationRef.navigate(ROUTE.settings),
 
     toWorkspaces() {

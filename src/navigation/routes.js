@@ -7,5 +7,6 @@ export const ROUTE = {
     editor: 'editor',
     server: 'server',
     page: 'page',
+    picture: 'picture',
     settings: 'settings'
 }

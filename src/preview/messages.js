@@ -5,16 +5,19 @@ import { PAGE_STATE } from '@/constants/page-states'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 
 export const TO_PREVIEW = {
-    /** `{ theme, fontSize, phrases }`. Comes before any note. */
+    /** `{ theme, fontSize, lineBreaks, proportionalFont, phrases }`. Comes before any note. */
     configure: 'configure',
     /**
-     * `{ id, workspaceId, folder, text, line, anchor }`. Without `text`, shows a note that the page holds.
+     * `{ id, workspaceId, folder, text, revision, line, anchor }`. Without `text`, shows a note that the page holds.
      * `line` goes to the top, or else the heading that `anchor` names, whose line is then reported.
      */
     show: 'show',
-    /** `{ id, changes, line }`, for a note that the page holds. `line`, if there is one, then goes to the top. */
+    /**
+     * `{ id, revision, changes, line, keepsStill }`, for a note that the page holds. `line`, if there is one, then
+     * goes to the top. Without `keepsStill`, an edit just below the screen comes into sight.
+     */
     change: 'change',
-    /** `{ id, text }`. The page takes a note without showing it. */
+    /** `{ id, text, revision }`. The page takes a note without showing it. */
     hold: 'hold',
     /** `{ requestId, name, id, fields }`. `name` is one of QUESTION in questions.js, and `id` a held note. */
     question: 'question',
@@ -25,7 +28,18 @@ export const TO_PREVIEW = {
     /** `{ key, url, version }` with a data URL, `{ key, url: null, failure }` or `{ key, isSame }`. */
     picture: 'picture',
     /** The workspace's files may have changed, so the page asks about them again. */
-    refreshFiles: 'refreshFiles'
+    refreshFiles: 'refreshFiles',
+    /** `{ links }`, each as `{ key, isMissing }`. */
+    checkedLinks: 'checkedLinks',
+    /** `{ query, caseSensitive, keepsPlace }`. Marks the literal query in whichever note is shown; '' ends that. */
+    search: 'search',
+    /** `{ step }`. Goes to the next match for 1, and to the one before for -1. */
+    stepMatch: 'stepMatch',
+    /** `{ url, name }`. Shows a picture that is in no note, in the viewer. */
+    viewPicture: 'viewPicture',
+    closeViewer: 'closeViewer',
+    /** The page sends `pong`, unless it is stuck. */
+    ping: 'ping'
 }
 
 export const FROM_PREVIEW = {
@@ -41,8 +55,21 @@ export const FROM_PREVIEW = {
     needPicture: 'needPicture',
     /** `{ id, target, isWiki }`. The user has tapped a link that leads out of the note. */
     link: 'link',
-    /** `{ id, line }`. The user has tapped a diagram's error box. */
+    /** `{ workspaceId, links }`, each as `{ key, folder, target, isWiki }`. The app sends `checkedLinks`. */
+    checkLinks: 'checkLinks',
+    /** `{ id }`. A link is about to lead elsewhere in the same note. */
+    leaving: 'leaving',
+    /** `{ id, anchor }`. The note has no such heading. */
+    missingAnchor: 'missingAnchor',
+    /** `{ id, line, isDoubleTap }`. The user has tapped a diagram's error box, or any text twice. */
     goToLine: 'goToLine',
+    /** `{ id, revision, from }`. The user has tapped the task whose one character is at `from` in that revision. */
+    tick: 'tick',
+    /** `{ id, current, total }`. `current` counts from 1, and is 0 when the page is at no match. */
+    matches: 'matches',
+    /** `{ isOpen }` */
+    viewer: 'viewer',
+    pong: 'pong',
     /** `{ requestId, answer }`, or `{ requestId, error }` with a message. */
     answer: 'answer',
     /** `{ name }`, one of APP_SHORTCUT. */
@@ -51,6 +78,8 @@ export const FROM_PREVIEW = {
 
 const isText = (value) => typeof value === 'string'
 const isLine = (value) => Number.isFinite(value) && value >= 0
+const isCount = (value) => Number.isInteger(value) && value >= 0
+const isLink = (link) => [link?.key, link?.folder, link?.target].every(isText)
 
 const CHECKS = new Map([
     [FROM_PREVIEW.ready, () => true],
@@ -58,7 +87,14 @@ const CHECKS = new Map([
     [FROM_PREVIEW.scrolled, ({ line }) => isLine(line)],
     [FROM_PREVIEW.needPicture, ({ key, folder, source }) => [key, folder, source].every(isText)],
     [FROM_PREVIEW.link, ({ target }) => isText(target)],
+    [FROM_PREVIEW.checkLinks, ({ links }) => Array.isArray(links) && links.every(isLink)],
+    [FROM_PREVIEW.leaving, () => true],
+    [FROM_PREVIEW.missingAnchor, ({ anchor }) => isText(anchor)],
     [FROM_PREVIEW.goToLine, ({ line }) => isLine(line)],
+    [FROM_PREVIEW.tick, ({ id, from }) => isText(id) && isCount(from) && from > 0],
+    [FROM_PREVIEW.matches, ({ current, total }) => [current, total].every(isCount)],
+    [FROM_PREVIEW.viewer, ({ isOpen }) => typeof isOpen === 'boolean'],
+    [FROM_PREVIEW.pong, () => true],
     [FROM_PREVIEW.answer, ({ requestId }) => Number.isInteger(requestId)],
     [FROM_PREVIEW.shortcut, ({ name }) => Object.values(APP_SHORTCUT).includes(name)]
 ])

@@ -29,11 +29,12 @@ export function createNotes({ send, canSend, lineOf, typingPause = TYPING_PAUSE 
         Promise.resolve().then(sendShow)
     }
 
-    function sendChanges() {
+    function sendChanges(fields) {
+        clearTimeout(pause)
         if (!shown) return
         const line = isMoveDue ? lineOf(shown.id) : undefined
         isMoveDue = false
-        if (!held.catchUp(shown.id, shown.text, line)) showSoon()
+        if (!held.catchUp(shown.id, shown.text, { line, ...fields })) showSoon()
     }
 
     return {
@@ -54,8 +55,14 @@ export function createNotes({ send, canSend, lineOf, typingPause = TYPING_PAUSE 
             if (id !== shown?.id) return
             shown.text = text
             clearTimeout(pause)
-            pause = setTimeout(sendChanges, typingPause)
+            pause = setTimeout(() => sendChanges(), typingPause)
         },
+
+        /** For an edit that was made in the preview, which neither waits for a pause nor moves the page. */
+        sendAtOnce: () => sendChanges({ keepsStill: true }),
+
+        /** The ChangeSets that the shown note has had since a revision of the page's copy, or null. */
+        changesSince: (revision) => held.changesSince(shown.id, revision, shown.text),
 
         /** Puts a line of the shown note at the top, or the heading of a `target`. Only a heading is reported back. */
         moveTo(line, target) {

@@ -11,7 +11,7 @@ test('keystrokes go as one change, 300 ms after the last', async () => {
     jest.advanceTimersByTime(299)
     expect(await take()).toEqual([])
     jest.advanceTimersByTime(1)
-    expect(await take()).toEqual([{ type: 'change', id: 'a', changes: [7, [0, 'xy']] }])
+    expect(await take()).toEqual([{ type: 'change', id: 'a', revision: 2, changes: [7, [0, 'xy']] }])
 })
 
 test('a line that the editor reaches by typing goes with the change', async () => {
@@ -31,7 +31,7 @@ test('a hidden note is sent nothing until it is shown again, and then only its c
     show('a')
     move('a', 1.5)
     expect(await take()).toEqual([
-        { type: 'change', id: 'a', changes: [7, [0, 'x']] },
+        { type: 'change', id: 'a', revision: 2, changes: [7, [0, 'x']] },
         { type: 'show', id: 'a', workspaceId: 'w', folder: 'docs', line: 1.5 }
     ])
 })

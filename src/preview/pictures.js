@@ -1,11 +1,15 @@
 import { fromByteArray } from 'base64-js'
 import mime from 'mime/lite'
 import { FAILURE, failureOf, FolderError } from '@/folders/errors'
+import { extensionOf } from '@/folders/paths'
 import { TO_PREVIEW } from './messages'
 
 export const MAX_PICTURE_BYTES = 20 * 1024 * 1024
 
 export const isPicture = (relPath) => mime.getType(relPath)?.startsWith('image/') ?? false
+
+/** An SVG file is also text, and the list of files opens it to be edited. */
+export const opensInViewer = (relPath) => isPicture(relPath) && extensionOf(relPath) !== 'svg'
 
 /** The picture in a folder's `{ relPath, size }` entry, as a data URL. */
 export async function readPicture(folder, { relPath, size }) {
@@ -17,10 +21,12 @@ export async function readPicture(folder, { relPath, size }) {
     return `data:${mime.getType(relPath)};base64,${fromByteArray(bytes)}`
 }
 
-/** Answers the page's requests for pictures. The page decides their order, and asks for a few at a time. */
-export function createPictures({ send, folderOf, fileLists }) {
-    const allowedWorkspaces = new Set()
+export async function readPictureAt(folder, relPath) {
+    return readPicture(folder, { ...await folder.stat(relPath), relPath })
+}
 
+/** Answers the page's requests for pictures. The page decides their order, and asks for a few at a time. */
+export function createPictures({ send, folderOf, fileLists, allowedWorkspaces }) {
     async function read({ workspaceId, folder, source, isWiki, version: knownVersion }) {
         if (!allowedWorkspaces.has(workspaceId)) throw new FolderError(FAILURE.outside, source)
         const { file, failure } = await fileLists.resolve(workspaceId, folder, { target: source, isWiki })
@@ -35,9 +41,6 @@ export function createPictures({ send, folderOf, fileLists }) {
     }
 
     return {
-        /** The page may ask for pictures only where it has been given a note. */
-        allow: (workspaceId) => allowedWorkspaces.add(workspaceId),
-
         async answer(request) {
             const picture = await read(request).catch((error) => ({ url: null, failure: failureOf(error) }))
             send({ type: TO_PREVIEW.picture, key: request.key, ...picture })

@@ -48,3 +48,17 @@ test('the page gets no picture of another workspace', async () => {
     const { picture } = await startSession(FILES)
     expect((await picture('a b.png', { workspaceId: 'other' })).url).toBe(null)
 })
+
+test('missing pictures list their folder once, however often they are asked for', async () => {
+    const { picture, folder } = await startSession(FILES)
+    jest.spyOn(folder, 'list')
+    for (let index = 0; index < 10; index++) await picture(`none ${index}.png`)
+    expect(folder.list.mock.calls).toEqual([[''], ['docs']])
+})
+
+test('a picture that is slow to read holds up no other', async () => {
+    const { picture, folder } = await startSession(FILES)
+    jest.spyOn(folder, 'read').mockReturnValueOnce(new Promise(() => {}))
+    expect(await picture('a b.png')).toBeUndefined()
+    expect((await picture('100%.png')).url).toContain(btoa('B'))
+})

@@ -79,13 +79,10 @@ export function createPlace({ documents }) {
             return tabId
         },
 
-        /** A link that is followed while reading leads to more reading. */
-        async followLink({ workspaceId, relPath, anchor }) {
-            const { viewMode } = tabOf(documents.getSnapshot().activeTabId)
-            const tabId = await documents.openFile(workspaceId, relPath)
-            if (!tabId) return
-            documents.setViewMode(tabId, viewMode)
-            if (anchor !== undefined) goTo(tabId, { anchor })
+        /** Puts a line at the top, and leaves the caret where it is. */
+        returnTo(tabId, line) {
+            waiting.delete(tabId)
+            setLine(tabId, line)
         },
 
         /**

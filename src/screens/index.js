@@ -1,6 +1,7 @@
 export * from './browser'
 export * from './drawer-menu'
 export * from './editor'
+export * from './picture'
 export * from './server'
 export * from './settings'
 export * from './workspaces'

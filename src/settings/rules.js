@@ -3,6 +3,8 @@ export const DEFAULT_SETTINGS = {
     tabWidth: 2,
     wrap: true,
     lens: true,
+    lineBreaks: false,
+    proportionalFont: false,
     theme: 'system',
     autosaveSeconds: 5
 }
@@ -13,6 +15,8 @@ export const SETTING_RULES = {
     tabWidth: { choices: [2, 4] },
     wrap: { choices: [true, false] },
     lens: { choices: [true, false] },
+    lineBreaks: { choices: [true, false] },
+    proportionalFont: { choices: [true, false] },
     theme: { choices: ['light', 'dark', 'system'] },
     autosaveSeconds: { min: 1, max: 300 }
 }

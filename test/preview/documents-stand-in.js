@@ -36,6 +36,12 @@ export function createDocumentsStandIn() {
             texts.emit({ tabId: id, changes, text: tab.text })
         },
 
+        async editText(id, text, changes) {
+            if (!tabs.get(id).text.eq(text)) return false
+            documents.edit(id, changes)
+            return true
+        },
+
         async openFile(workspaceId, relPath) {
             documents.load(relPath, tabs.has(relPath) ? null : '')
             return relPath

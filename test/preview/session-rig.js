@@ -5,7 +5,10 @@ import { createFileLists } from '@/workspaces/files'
 
 export const LOOK = { theme: 'dark', fontSize: 14, phrases: {} }
 
-const CALLBACKS = ['onOpenFile', 'onOpenUrl', 'onGoToLine', 'onScroll', 'onShortcut', 'onFailure']
+const CALLBACKS = [
+    'notify', 'onOpenFile', 'onOpenPicture', 'onOpenUrl', 'onMissingNote', 'onLeaving', 'onGoToLine', 'onScroll',
+    'onShortcut', 'onStuck'
+]
 
 const settle = () => jest.advanceTimersByTimeAsync(0)
 
@@ -21,7 +24,15 @@ export async function startSession(files = {}) {
     const fileLists = createFileLists({ folderOf: () => folder, onFiles: () => {} })
     const calls = Object.fromEntries(CALLBACKS.map((name) => [name, jest.fn()]))
     const session = createPreviewSession({
-        send: (message) => sent.push(message),
+        send(message) {
+            if (message.type !== 'ping') sent.push(message)
+            else if (!rig.isStuck) Promise.resolve().then(() => session.receive({ type: 'pong' }))
+        },
+        async editText(id, text, changes) {
+            if (rig.isReadOnly || !texts[id].eq(text)) return false
+            rig.edit(id, changes)
+            return true
+        },
         folderOf: () => folder,
         fileLists,
         lineOf: (id) => lines[id] ?? 0,
@@ -30,6 +41,8 @@ export async function startSession(files = {}) {
 
     const rig = {
         ...calls,
+        isStuck: false,
+        isReadOnly: false,
         session,
         folder,
         fileLists,
@@ -38,8 +51,10 @@ export async function startSession(files = {}) {
             if (source !== undefined) texts[id] = Text.of(source.split('\n'))
             session.show({ id, workspaceId: 'w', relPath: `docs/${id}.md`, text: texts[id] })
         },
-        type(id, insert) {
-            const changes = ChangeSet.of({ from: texts[id].length, insert }, texts[id].length)
+        textOf: (id) => texts[id].toString(),
+        type: (id, insert) => rig.edit(id, { from: texts[id].length, insert }),
+        edit(id, edits) {
+            const changes = ChangeSet.of(edits, texts[id].length)
             texts[id] = changes.apply(texts[id])
             session.change(id, changes, texts[id])
         },

@@ -1,24 +1,24 @@
 // An aim says where the viewport's top should be: `offsetIn(block)` pixels below the top of the block at `index`.
 // The offset is asked for again once that block has DOM.
-import { countUpTo } from '../note/resplit'
-import { offsetOfLine } from './lines'
+import { indexOfLine, offsetOfLine } from './lines'
 
 // The page's padding, and as much again.
 const BOTTOM_ROOM = 40
 
 const topOf = (element) => element.getBoundingClientRect().top
 
-const indexOfLine = (note, line) => Math.max(0, countUpTo(note.blocks, line) - 1)
-
-/** A target is `{ line }` for the top, `{ line, isAtBottom }`, or `{ block, find }` for an element in a block. */
-export function aimAtTarget(note, strip, { line, isAtBottom, block, find }) {
+/**
+ * A target is `{ line }` for the top, `{ line, isAtBottom }`, or `{ block, find, roomAbove }` for an element in
+ * a block. `roomAbove` is a share of the screen.
+ */
+export function aimAtTarget(note, strip, { line, isAtBottom, block, find, roomAbove = 0 }) {
     const { blocks } = note
     if (line === Infinity) return { index: blocks.length - 1, offsetIn: strip.heightOf }
 
     function offsetIn(each) {
         const { element, height } = each.slot
         if (!element) return 0
-        if (block) return topOf(find(element)) - topOf(element)
+        if (block) return topOf(find(element)) - topOf(element) - roomAbove * innerHeight
         const offset = offsetOfLine(note, each, line)
         // Some of what follows the line is shown too, so that a diagram or a table comes into view whole.
         return isAtBottom ? Math.min(height, offset + innerHeight / 2) - innerHeight + BOTTOM_ROOM : offset
@@ -26,7 +26,7 @@ export function aimAtTarget(note, strip, { line, isAtBottom, block, find }) {
     return { index: block ? Math.max(0, blocks.indexOf(block)) : indexOfLine(note, line), offsetIn }
 }
 
-/** Aims at a block that is on screen, passing over those whose height is about to change. `top` is within the strip. */
+/** Aims at a block on screen, passing over those whose height is about to change. `top` is within the strip. */
 export function aimAtVisible({ blocks }, strip, top) {
     const visible = strip.slots.filter(({ offset, height }) => offset + height > top && offset < top + innerHeight)
     for (const slot of [...visible.filter((each) => !each.isBusy), ...visible]) {
@@ -41,7 +41,9 @@ export function aimAtVisible({ blocks }, strip, top) {
 export function aimAtHeight({ blocks }, strip, height) {
     let rest = height
     let index = 0
-    while (index < blocks.length - 1 && rest >= strip.heightOf(blocks[index])) rest -= strip.heightOf(blocks[index++])
+    for (; index < blocks.length - 1 && rest >= strip.heightOf(blocks[index]); index++) {
+        rest -= strip.heightOf(blocks[index])
+    }
     const share = Math.min(1, rest / (strip.heightOf(blocks[index]) || 1))
     return { index, offsetIn: (block) => share * strip.heightOf(block) }
 }
@@ -49,5 +51,6 @@ export function aimAtHeight({ blocks }, strip, height) {
 /** True if `line` is below the screen, whose top is at `top` within the strip. */
 export function isBelowScreen(note, line, top) {
     const block = note.blocks[indexOfLine(note, line)]
-    return !block.slot.element || block.slot.offset + offsetOfLine(note, block, line) > top + innerHeight - BOTTOM_ROOM
+    if (!block.slot.element) return true
+    return block.slot.offset + offsetOfLine(note, block, line) > top + innerHeight - BOTTOM_ROOM
 }

@@ -1,4 +1,5 @@
 import { ID_PREFIX } from '../markdown/renderer'
+import { unfold } from './folds'
 
 /**
  * The viewport's target for the part of a link after `#`, or null if the note has no such place.
@@ -12,7 +13,7 @@ export function targetOfAnchor(note, fragment) {
     let isUnfolded = false
     function find(element) {
         const found = element.querySelector(`#${id}, [name=${id}]`) ?? element
-        for (let fold = found.closest('details'); fold && !isUnfolded; fold = fold.parentElement.closest('details')) fold.open = true
+        if (!isUnfolded) unfold(found)
         isUnfolded = true
         return found
     }

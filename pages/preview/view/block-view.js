@@ -2,8 +2,12 @@
 import morphdom from 'morphdom'
 import { scopeAfter } from '../note/tex-scope'
 import { updateDiagram } from './diagrams'
+import { restoreFolds } from './folds'
 import { updateFormula } from './formulas'
+import { markMissingLinks } from './links'
 import { look } from './look'
+import { unmarkMatches } from './match-marks'
+import { markOwnBackgrounds } from './own-colours'
 import { holdPictures, updatePicture } from './pictures'
 import { toFragment } from './sanitize'
 
@@ -23,6 +27,7 @@ function takeSource(widget) {
 export function buildBlock(rendered) {
     const fragment = toFragment(rendered)
     holdPictures(fragment)
+    if (rendered.isRaw) markOwnBackgrounds(fragment)
     // Bullets and quote bars go on the side where their text starts.
     for (const part of fragment.querySelectorAll(OUTER_LISTS_AND_QUOTES)) part.dir = 'auto'
     fragment.querySelectorAll(WIDGETS).forEach(takeSource)
@@ -56,10 +61,13 @@ function keepWidget(current, next) {
 /** Morphdom's hook. A widget is kept if it is to show the same kind of thing, and is never morphed. */
 function shouldMorph(current, next) {
     if (!sources.has(current) && !sources.has(next)) return true
-    if (current.className === next.className && typeof sources.get(current) === typeof sources.get(next)) keepWidget(current, next)
+    const isSameKind = current.className === next.className && typeof sources.get(current) === typeof sources.get(next)
+    if (isSameKind) keepWidget(current, next)
     else current.replaceWith(next)
     return false
 }
+
+const MORPHING = { childrenOnly: true, getNodeKey: () => undefined, onBeforeElUpdated: shouldMorph }
 
 /** Those in a closed `details` wait until it is opened. */
 function fillWidgets(element, { note, place }, block) {
@@ -76,42 +84,32 @@ function fillWidgets(element, { note, place }, block) {
     }
 }
 
-/** Keeps each `details` as the reader left it, through edits and after scrolling away. */
-function restoreFolds(slot) {
-    slot.element.querySelectorAll('details').forEach((details, index) => {
-        const written = details.open
-        details.open = slot.folds?.get(index) ?? written
-        details.ontoggle = () => {
-            slot.folds ??= new Map()
-            if (details.open === written) slot.folds.delete(index)
-            else slot.folds.set(index, details.open)
-            // Makes the viewport update this block, which fills the widgets that have come into sight.
-            slot.stamp = null
-            details.dispatchEvent(new Event('load'))
-        }
-    })
+function rebuild(slot, rendered) {
+    const next = buildBlock(rendered)
+    for (const box of next.querySelectorAll('input[data-task]')) box.disabled = false
+    if (slot.element) morphdom(slot.element, next, MORPHING)
+    else slot.element = next
+    restoreFolds(slot)
 }
 
 /**
  * Brings `block.slot.element` up to date. `insert(element)` puts it in the page, where its widgets are then drawn.
- * A new `stamp` says that something outside the note has changed, such as the theme.
+ * A new `round` says that something outside the note has changed, such as the theme.
  */
-export function updateBlock(shown, block, stamp, insert) {
+export function updateBlock(shown, block, round, insert) {
     const { slot } = block
     const { crossReferences } = shown.note
-    const isCurrent = slot.element && slot.block === block && slot.crossReferences === crossReferences && slot.stamp === stamp
-    if (!isCurrent) {
-        const rendered = shown.note.render(block, look.phrases)
-        if (!slot.element || slot.html !== rendered.html) {
-            const next = buildBlock(rendered)
-            if (slot.element) morphdom(slot.element, next, { childrenOnly: true, getNodeKey: () => undefined, onBeforeElUpdated: shouldMorph })
-            else slot.element = next
-            restoreFolds(slot)
-        }
-        Object.assign(slot, { block, crossReferences, stamp, html: rendered.html })
-    }
+    const isSameBlock = slot.element && slot.block === block && slot.crossReferences === crossReferences
+    if (isSameBlock && slot.round === round) return insert(slot.element)
+
+    const rendered = shown.note.render(block, look.phrases)
+    if (slot.element) unmarkMatches(slot.element)
+    if (!slot.element || slot.html !== rendered.html) rebuild(slot, rendered)
+    Object.assign(slot, { block, crossReferences, round, html: rendered.html })
+    shown.markMatches(block)
+    markMissingLinks(slot.element, shown.place)
     insert(slot.element)
-    if (!isCurrent) fillWidgets(slot.element, shown, block)
+    fillWidgets(slot.element, shown, block)
 }
 
 /** Takes a block's DOM away. Its height is remembered. */

@@ -1,21 +1,27 @@
-import { createCache } from './cache'
+import { LRUCache } from 'lru-cache'
+import { PALETTES } from '@/constants/tokens'
 import { runMermaid } from './diagram-engine'
 import { measureFormulas, placeFormulas } from './diagram-formulas'
 import { afterPaint, createElement } from './dom'
 import { look } from './look'
+import { themeOfDiagram } from './own-colours'
 
 const CACHED_CHARACTERS = 4_000_000
 // Stands for the id in a cached drawing, since equal diagrams on one page need different ids.
 const ID_MARK = 'diagram-id-mark'
 
-const drawings = createCache(CACHED_CHARACTERS, ({ svg = '' }, key) => svg.length + key.length)
+const drawings = new LRUCache({
+    maxSize: CACHED_CHARACTERS,
+    sizeCalculation: ({ svg = '' }, key) => svg.length + key.length
+})
 const wanted = new WeakMap()
 const waiting = new Set()
 let isDrawing = false
 let idsUsed = 0
 
 export function showError(element, { error, line = 0 }) {
-    const box = createElement('button', 'diagram-error', createElement('strong', '', look.phrases.diagramFailed), error)
+    const title = createElement('strong', '', look.phrases.diagramFailed)
+    const box = createElement('button', 'diagram-error', title, error)
     box.dataset.errorLine = line
     // A half-written diagram keeps its space, so that the text below stays still.
     box.style.minHeight = `${element.firstElementChild?.offsetHeight ?? 0}px`
@@ -56,7 +62,10 @@ export async function drawingOf(source, scope, theme) {
     const cached = cachedFor(request)
     if (cached) return cached
     const boxes = await measureFormulas(source, scope)
-    const drawing = { ...await runMermaid({ id: ID_MARK, source, theme, boxes }), boxes, macros: scope.macros }
+    const ownTheme = themeOfDiagram(source, theme)
+    const drawn = await runMermaid({ id: ID_MARK, source, theme: ownTheme, boxes })
+    const paper = drawn.paper || (ownTheme === theme ? '' : PALETTES[ownTheme].raised)
+    const drawing = { ...drawn, paper, boxes, macros: scope.macros }
     drawings.set(request.key, drawing)
     return drawing
 }
@@ -75,11 +84,12 @@ async function drawWaiting() {
     isDrawing = false
 }
 
-/** Draws a diagram that is in the page, unless it is drawn already. The old drawing stays until the new one is ready. */
+/** Draws a diagram that is in the page, unless it is drawn already. The old drawing stays until the new is ready. */
 export function updateDiagram(element, source, scope) {
     const request = requestFor(source, scope, look.theme)
     const current = wanted.get(element)
-    if (current?.key === request.key && (current.scope.macros === scope.macros || !source.includes('$$'))) return
+    const hasSameFormulas = current?.scope.macros === scope.macros || !source.includes('$$')
+    if (current?.key === request.key && hasSameFormulas) return
     wanted.set(element, request)
 
     const drawing = cachedFor(request)

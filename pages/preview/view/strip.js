@@ -23,14 +23,16 @@ export function createStrip(element) {
     /** The furthest block to hold, going one way from `index`, whose edge is `covered` pixels past the viewport's. */
     function reach(blocks, index, step, covered, margin) {
         let at = index
-        for (let distance = covered; blocks[at + step] && Math.abs(at - index) < MAX_BLOCKS; distance += heightOf(blocks[at])) {
+        let distance = covered
+        while (blocks[at + step] && Math.abs(at - index) < MAX_BLOCKS) {
             if (distance >= innerHeight * (blocks[at + step].slot.element ? KEPT : margin)) break
             at += step
+            distance += heightOf(blocks[at])
         }
         return at
     }
 
-    function hold(shown, blocks, stamp) {
+    function hold(shown, blocks, round) {
         const kept = new Set(blocks.map((block) => block.slot))
         for (const slot of slots) {
             if (!kept.has(slot)) dropBlock(slot)
@@ -38,7 +40,7 @@ export function createStrip(element) {
         slots = [...kept]
         let next = element.firstElementChild
         for (const block of blocks) {
-            updateBlock(shown, block, stamp, (child) => {
+            updateBlock(shown, block, round, (child) => {
                 if (child === next) next = child.nextElementSibling
                 else element.insertBefore(child, next)
             })
@@ -51,7 +53,7 @@ export function createStrip(element) {
         let bottom = height = box.height
         for (let at = slots.length - 1; at >= 0; at--) {
             const offset = at === 0 ? 0 : slots[at].element.getBoundingClientRect().top - box.top
-            const isBusy = slots[at].element.querySelector('[aria-busy]') !== null
+            const isBusy = slots[at].element.querySelector('[aria-busy], .figure:empty') !== null
             Object.assign(slots[at], { offset, height: Math.max(0, bottom - offset), isBusy })
             bottom = offset
         }
@@ -72,7 +74,7 @@ export function createStrip(element) {
          * Holds the blocks that fill the viewport and `margin` screens around it, given an aim.
          * Gives the index of the `first`, and the viewport's `top` within the strip.
          */
-        fill(shown, stamp, { index, offsetIn }, margin) {
+        fill(shown, round, { index, offsetIn }, margin) {
             const { blocks } = shown.note
             width = element.clientWidth
             let range = null
@@ -84,9 +86,10 @@ export function createStrip(element) {
                 for (let at = index; at <= last; at++) below += heightOf(blocks[at])
                 // At the note's end the page cannot scroll so far, and shows more of what is above.
                 const first = reach(blocks, index, -1, offset - Math.max(0, innerHeight - below), margin)
-                if (range && first >= range.first && last <= range.last) return { first: range.first, top: blocks[index].slot.offset + offset }
+                const isHeld = range && first >= range.first && last <= range.last
+                if (isHeld) return { first: range.first, top: blocks[index].slot.offset + offset }
                 range = { first: Math.min(first, range?.first ?? first), last: Math.max(last, range?.last ?? last) }
-                hold(shown, blocks.slice(range.first, range.last + 1), stamp)
+                hold(shown, blocks.slice(range.first, range.last + 1), round)
                 measure()
                 offset = offsetIn(blocks[index])
             }

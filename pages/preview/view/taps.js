@@ -1,18 +1,57 @@
-/** The note's line for a diagram's error box, whose own line counts from the fence. */
-function lineOfError(box, block) {
-    const fence = Number(box.closest('[data-widget]').dataset.line ?? 0)
-    return Math.round((block.host ?? block).line + fence) + Number(box.dataset.errorLine)
+// What a tap in a note does. The page itself never navigates.
+import { createElement } from './dom'
+import { openViewer } from './viewer'
+
+const ENLARGES = '.drawing, .formula:has(.katex), img'
+const SMALL_LINKS = '.footnote-call a, .footnote-back'
+// Half of a finger's width, in pixels.
+const REACH = 22
+
+/** A footnote's mark is smaller than a finger, so it also takes the taps near it that nothing else wants. */
+function smallLinkNear({ target, clientX, clientY }) {
+    const distances = [...target.closest('.block')?.querySelectorAll(SMALL_LINKS) ?? []].map((link) => {
+        const { x, y, width, height } = link.getBoundingClientRect()
+        return { link, distance: Math.hypot(clientX - x - width / 2, clientY - y - height / 2) }
+    })
+    return distances.filter(({ distance }) => distance <= REACH).sort((a, b) => a.distance - b.distance)[0]?.link
 }
 
-/** Hands every link and error box to `onLink(link)` and `onError(line)`. The page itself never navigates. */
-export function watchTaps(viewport, { onLink, onError }) {
-    addEventListener('click', (event) => {
-        const link = event.target.closest('a')
-        const box = event.target.closest('button.diagram-error')
-        if (link) event.preventDefault()
-        const href = link?.getAttribute('href') ?? link?.getAttribute('xlink:href')
-        if (box) onError(lineOfError(box, viewport.blockOf(box)))
-        else if (typeof href === 'string') onLink({ target: href, isWiki: false })
+function toggleReason(source) {
+    if (source.nextElementSibling) source.nextElementSibling.remove()
+    else source.after(Object.assign(createElement('span', 'reason', source.title), { role: 'status' }))
+}
+
+/** A link or a fold's title comes before the picture or formula in it, and a diagram before its labels. */
+function tappedPart(event) {
+    const { target } = event
+    return target.closest('a[*|href]')
+        ?? target.closest('input, summary, button')
+        ?? target.closest('.drawing')
+        ?? target.closest(`.katex-error, ${ENLARGES}`)
+        ?? smallLinkNear(event)
+}
+
+/** Calls `onLink`, `onTask` and `onError` with the tapped element, and `onDoubleTap` with its event. */
+export function watchTaps(main, { onLink, onTask, onError, onDoubleTap }) {
+    // iOS sends a tap on plain text only to a listener below the body.
+    main.addEventListener('click', (event) => {
+        const part = tappedPart(event)
+        if (!part || part.matches('summary')) return
+        event.preventDefault()
+        if (part.matches('a')) onLink(part)
+        else if (part.matches('input')) onTask(part)
+        else if (part.matches('.diagram-error')) onError(part)
+        else if (part.matches('.katex-error')) toggleReason(part)
+        else if (getSelection().isCollapsed || !getSelection().containsNode(part, true)) openViewer(part)
+    })
+    main.addEventListener('dblclick', (event) => {
+        if (!tappedPart(event) && event.target.closest('.block')) onDoubleTap(event)
+    })
+    main.addEventListener('keydown', (event) => {
+        const part = event.target.matches('.diagram') ? event.target.firstElementChild : event.target
+        if (event.key !== 'Enter' || !part?.matches(ENLARGES)) return
+        event.preventDefault()
+        openViewer(part)
     })
     for (const type of ['auxclick', 'dragstart', 'dragover', 'drop', 'submit']) {
         addEventListener(type, (event) => event.preventDefault())

@@ -1,5 +1,6 @@
-// Whatever is wider than the page scrolls on its own.
+// Whatever is wider than the page scrolls on its own, and fades at each edge that hides some of it.
 
+const MAY_BE_WIDE = '.block, pre, table, .display, .diagram'
 const TABLE_PIECES = 'table:is([data-cut-start], [data-cut-end])'
 
 // The pieces of a huge table scroll sideways together.
@@ -11,21 +12,49 @@ function alignTablePieces(root) {
     }
 }
 
-export function watchTablePieces(root) {
+/** The sides on which some of a part is out of sight, such as 'left right'. */
+function hiddenSidesOf(part) {
+    const excess = part.scrollWidth - part.clientWidth
+    if (excess <= 1) return ''
+    const left = part.scrollLeft + (getComputedStyle(part).direction === 'rtl' ? excess : 0)
+    return [left > 1 && 'left', excess - left > 1 && 'right'].filter(Boolean).join(' ')
+}
+
+/** A part that scrolls can also be reached with a keyboard. */
+function mark(part, sides) {
+    if (sides === (part.dataset.hides ?? '')) return
+    if (sides) {
+        part.dataset.hides = sides
+        part.tabIndex = 0
+    } else {
+        delete part.dataset.hides
+        part.removeAttribute('tabindex')
+    }
+}
+
+export function watchWideParts(root) {
     root.addEventListener('scroll', ({ target }) => {
+        if (target.dataset.hides) mark(target, hiddenSidesOf(target))
         if (!target.matches(TABLE_PIECES) || target.scrollLeft === tableLeft) return
         tableLeft = target.scrollLeft
         alignTablePieces(root)
     }, true)
 }
 
-/** Lets a keyboard reach each part that scrolls. A block scrolls as a whole if nothing in it can. */
+/** A block scrolls as a whole if nothing in it can. */
 export function markWideParts(root) {
-    for (const part of root.querySelectorAll('.block, pre, table, .display, .diagram')) {
-        const isWide = part.scrollWidth > part.clientWidth + 1
-        if (isWide === part.hasAttribute('tabindex')) continue
-        if (isWide) part.tabIndex = 0
-        else part.removeAttribute('tabindex')
-    }
     alignTablePieces(root)
+    // Marking changes the layout, so all are measured first.
+    const measured = [...root.querySelectorAll(MAY_BE_WIDE)].map((part) => [part, hiddenSidesOf(part)])
+    for (const [part, sides] of measured) mark(part, sides)
+}
+
+/** Scrolls the wide parts around an element, so that it is in sight. */
+export function revealSideways(element) {
+    for (let part = element.closest(MAY_BE_WIDE); part; part = part.parentElement.closest(MAY_BE_WIDE)) {
+        mark(part, hiddenSidesOf(part))
+        const [inner, outer] = [element.getBoundingClientRect(), part.getBoundingClientRect()]
+        const isCutOff = inner.left < outer.left || inner.right > outer.right
+        if (isCutOff) part.scrollLeft += (inner.left + inner.right - outer.left - outer.right) / 2
+    }
 }

@@ -5,6 +5,7 @@ import { IconAction, Screen } from '@/components'
 import { nameOf, parentOf } from '@/folders/paths'
 import { useDocuments, useWorkspace } from '@/hooks'
 import { go, ROUTE } from '@/navigation'
+import { opensInViewer } from '@/preview'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { ServerButton } from '../server'
 import { Breadcrumb } from './breadcrumb'
@@ -32,6 +33,7 @@ export function BrowserScreen() {
         // A screen that is sliding away still takes the second half of a double tap.
         if (!isFocused) return
         if (entry.isDir) go.toFolder(workspaceId, entry.relPath)
+        else if (opensInViewer(entry.relPath)) go.toPicture(workspaceId, entry.relPath)
         else if (await documents.openFile(workspaceId, entry.relPath)) go.toEditor()
     }
 

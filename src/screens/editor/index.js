@@ -6,7 +6,7 @@ import { ROOMY_HEIGHT, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
-import { useActiveTab, useBackButton, useKeyboardHeight } from '@/hooks'
+import { useActiveTab, useKeyboardHeight } from '@/hooks'
 import { NoteMenu, useNoteMenu } from '../note-menu'
 import { EditorActions } from './editor-actions'
 import { FormatBar } from './format-bar'
@@ -23,28 +23,28 @@ export function EditorScreen() {
     const { t } = useTranslation()
     const isFocused = useIsFocused()
     const tab = useActiveTab()
-    const { view, editor, preview, lens, search, save } = useWorkbench(tab, isFocused)
+    const { view, editor, preview, lens, search, save, goBack } = useWorkbench(tab, isFocused)
     const noteMenu = useNoteMenu(tab, { onOpen: () => editor.run(EDITOR_COMMAND.blur) })
     const hasToggle = view.modes.length === 2
     const { height } = useWindowDimensions()
     const keyboardHeight = useKeyboardHeight()
     // On a phone on its side, the header, the tabs and the bar would take all that the keyboard leaves.
     const isCramped = keyboardHeight > 0 && height - keyboardHeight < ROOMY_HEIGHT
-
-    useBackButton(isFocused && search.isOpen, search.close)
+    const { isViewing } = preview
 
     return (
         <Screen
             title={tab ? nameOf(tab.relPath) : t('editor.title')}
             titleMenu={noteMenu.titleMenu}
-            hidesHeader={isCramped}
+            hidesHeader={isCramped || isViewing}
+            onBack={goBack}
             actions={tab && <EditorActions tab={tab} view={view} onSearch={search.open} onSave={save} />}
         >
-            {!isCramped && <TabStrip />}
-            {tab && <TabNotice tab={tab} />}
-            {search.isOpen && view.showsEditor && <SearchBar search={search} />}
+            {!isCramped && !isViewing && <TabStrip />}
+            {tab && !isViewing && <TabNotice tab={tab} />}
+            {search.isShown && <SearchBar search={search} />}
             <View style={styles.panes}>
-                <Pane isShown={view.showsEditor}>
+                <Pane isShown={view.showsEditor && !isViewing}>
                     <BundledPage ref={editor.ref} page='editor' title={t('editor.title')} onMessage={editor.receive} />
                     {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} onCommand={editor.run} />}
                 </Pane>
@@ -55,7 +55,7 @@ export function EditorScreen() {
                     </Pane>
                 )}
                 {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}
-                {hasToggle && <ModeToggle view={view} style={styles.toggle} />}
+                {hasToggle && !isViewing && <ModeToggle view={view} style={styles.toggle} />}
             </View>
             {noteMenu.isOpen && <NoteMenu tab={tab} view={view} askPage={preview.ask} onClose={noteMenu.close} />}
         </Screen>

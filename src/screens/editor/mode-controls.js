@@ -11,7 +11,12 @@ export function ModePills({ view }) {
     return (
         <View style={styles.pills}>
             {view.modes.map((mode) => (
-                <Pill key={mode} label={t(`mode.${mode}`)} selected={mode === view.mode} onPress={() => view.setMode(mode)} />
+                <Pill
+                    key={mode}
+                    label={t(`mode.${mode}`)}
+                    selected={mode === view.mode}
+                    onPress={() => view.setMode(mode)}
+                />
             ))}
         </View>
     )
@@ -34,7 +39,14 @@ export function ModeToggle({ view, style }) {
 }
 
 const styles = StyleSheet.create({
-    pills: { flexShrink: 1, flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: SPACE.near, marginRight: SPACE.near },
+    pills: {
+        flexShrink: 1,
+        flexDirection: 'row',
+        flexWrap: 'wrap',
+        justifyContent: 'flex-end',
+        columnGap: SPACE.near,
+        marginRight: SPACE.near
+    },
     // The border keeps the button visible over a page of its own colour.
     toggle: { width: SIZE.bar, height: SIZE.bar, borderWidth: 1, borderRadius: RADIUS.card }
 })

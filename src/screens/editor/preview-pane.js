@@ -6,25 +6,36 @@ import { usePalette } from '@/hooks'
 import { keepsFocus } from './keeps-focus'
 import { Pane, PreviewCard } from './pane'
 
-/** The preview page: as the preview or, in Edit mode, as the lens's card, which lies over the editor's edge. */
-export function PreviewPane({ view, preview, lens: { card, enlarge } }) {
+/** The preview page: as the preview, as the lens's card over the editor's edge, or as the viewer over both panes. */
+export function PreviewPane({ view, preview, lens }) {
     const { t } = useTranslation()
     const palette = usePalette()
+    const { isViewing } = preview
+    const card = isViewing ? null : lens.card
     const edge = card?.isAtTop ? styles.atTop : styles.overBar
     const paneStyle = card && [styles.lens, edge, { backgroundColor: palette.background }]
     const cardStyle = card && [styles.card, { width: card.width, height: card.height, backgroundColor: palette.raised }]
 
     return (
-        <Pane isShown={view.showsMarkdown || Boolean(card)} style={paneStyle}>
-            <PreviewCard isBeside={view.mode === 'split'} style={cardStyle}>
-                <BundledPage ref={preview.ref} page='preview' title={t('mode.preview')} onMessage={preview.receive} />
+        <Pane
+            isShown={view.showsMarkdown || isViewing || Boolean(card)}
+            style={isViewing ? StyleSheet.absoluteFill : paneStyle}
+        >
+            <PreviewCard isBeside={view.mode === 'split' && !isViewing} style={cardStyle}>
+                <BundledPage
+                    key={preview.generation}
+                    ref={preview.ref}
+                    page='preview'
+                    title={t('mode.preview')}
+                    onMessage={preview.receive}
+                />
                 {/* A tap on the page itself would take the keyboard from the editor. */}
                 {card && (
                     <Tappable
                         {...keepsFocus}
                         aria-label={t(`lens.enlarge.${card.kind}`)}
                         style={StyleSheet.absoluteFill}
-                        onPress={enlarge}
+                        onPress={lens.enlarge}
                     />
                 )}
             </PreviewCard>

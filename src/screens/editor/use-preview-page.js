@@ -1,41 +1,63 @@
 import { useEffect, useRef, useState } from 'react'
-import { useTranslation } from 'react-i18next'
 import { Linking } from 'react-native'
-import { useTheme } from 'react-native-paper'
-import { useDocuments, useFileLists, useInbox, useLatest, usePlace, useSettingValues, useWorkspaces } from '@/hooks'
-import { createPreviewSession, PANE } from '@/preview'
+import {
+    useDocuments, useFileActions, useFileLists, useInbox, useLatest, usePlace, usePreviewLook, useSnapshot, useTrail,
+    useWorkspaces
+} from '@/hooks'
+import { NOTICE } from '@/inbox'
+import { go } from '@/navigation'
+import { createNoteOffer, createPreviewSession, PANE } from '@/preview'
+import { useRevival } from '@/webview/use-revival'
 import { useFollowing } from './use-following'
 
-/** Shows `tab`, or nothing, in the preview page, and feeds it the changes from `documents`. */
-export function usePreviewPage(tab, handlers) {
-    const { t } = useTranslation()
-    const documents = useDocuments()
-    const workspaces = useWorkspaces()
+/** The session, joined to the app's other parts. `latest` holds `{ isWide, onShortcut }`. */
+function useSession(ref, latest, onStuck) {
+    const { editText } = useDocuments()
+    const { folderOf } = useWorkspaces()
+    const { ask, notify } = useInbox()
+    const fileActions = useFileActions()
     const fileLists = useFileLists()
     const place = usePlace()
-    const { notify } = useInbox()
-    const { name: theme } = useTheme()
-    const fontSize = useSettingValues(({ fontSize }) => fontSize)
-    const ref = useRef(null)
-    const latest = useLatest(handlers)
-    const { id, workspaceId, relPath } = tab ?? {}
+    const trail = useTrail()
 
     const [session] = useState(() => createPreviewSession({
         send: (message) => ref.current?.send(message),
-        folderOf: workspaces.folderOf,
+        folderOf,
         fileLists,
+        editText,
+        notify,
         lineOf: place.lineOf,
-        onOpenFile: place.followLink,
-        onOpenUrl: (url) => Linking.openURL(url).catch(() => notify({ kind: 'linkFailed', name: url })),
-        onGoToLine: ({ id, line }) => place.goTo(id, { line, edit: true }),
+        onOpenFile: trail.follow,
+        onOpenPicture: ({ workspaceId, relPath }) => go.toPicture(workspaceId, relPath),
+        onOpenUrl: (url) => Linking.openURL(url).catch(() => notify({ kind: NOTICE.linkFailed, name: url })),
+        onMissingNote: createNoteOffer({ fileActions, trail, place, ask, notify }),
+        onLeaving: trail.leavePlace,
+        onGoToLine({ id, line, isDoubleTap }) {
+            // On a phone, a stray double tap would take the page away.
+            if (!isDoubleTap || latest.current.isWide) place.goTo(id, { line, edit: true })
+        },
         onScroll: ({ id, line }) => place.report(PANE.preview, id, line),
         onShortcut: (name) => latest.current.onShortcut(name),
-        onFailure: (details) => notify({ kind: 'openFailed', ...details })
+        onStuck
     }))
 
-    useEffect(() => {
-        session.configure({ theme, fontSize, phrases: t('preview', { returnObjects: true }) })
-    }, [session, theme, fontSize, t])
+    useEffect(() => fileLists.onChange(session.refreshFiles), [session, fileLists])
+    useEffect(() => () => session.dispose(), [session])
+
+    return session
+}
+
+/** Shows `tab`, or nothing, in the preview page, and feeds it the changes from `documents`. */
+export function usePreviewPage(tab, options) {
+    const documents = useDocuments()
+    const look = usePreviewLook()
+    const ref = useRef(null)
+    const { generation, revive } = useRevival()
+    const session = useSession(ref, useLatest(options), revive)
+    const isViewing = useSnapshot(session.isViewing)
+    const { id, workspaceId, relPath } = tab ?? {}
+
+    useEffect(() => session.configure(look), [session, look])
 
     useEffect(() => {
         const show = () => session.show(id ? { id, workspaceId, relPath, text: documents.textOf(id) } : null)
@@ -47,8 +69,7 @@ export function usePreviewPage(tab, handlers) {
     }, [session, documents, id, workspaceId, relPath])
 
     useFollowing(PANE.preview, id, session.moveTo)
-    useEffect(() => fileLists.onChange(session.refreshFiles), [session, fileLists])
-    useEffect(() => () => session.dispose(), [session])
 
-    return { ref, receive: session.receive, ask: session.ask }
+    const { receive, ask, search, closeViewer } = session
+    return { ref, generation, isViewing, receive, ask, search, closeViewer }
 }

@@ -1,4 +1,5 @@
 import { Dimensions, useWindowDimensions } from 'react-native'
+import { VIEW_MODE } from '@/documents'
 import { useDocuments, usePlace } from '@/hooks'
 import { canSplit, viewOf } from './view-modes'
 
@@ -14,11 +15,11 @@ export function useView(tab) {
     function switchByKeyboard() {
         if (view.nextMode === view.mode) return
         setMode(view.nextMode)
-        if (view.nextMode !== 'preview') place.goTo(tab.id, { edit: true })
+        if (view.nextMode !== VIEW_MODE.preview) place.goTo(tab.id, { edit: true })
     }
 
     function revealEditor() {
-        if (!view.showsEditor) setMode('split')
+        if (!view.showsEditor) setMode(VIEW_MODE.split)
     }
 
     return { ...view, isWide, setMode, switchByKeyboard, revealEditor }

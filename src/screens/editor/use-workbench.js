@@ -1,5 +1,6 @@
 import { useDocuments } from '@/hooks'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
+import { useBack } from './use-back'
 import { useEditorPage } from './use-editor-page'
 import { useLens } from './use-lens'
 import { usePreviewPage } from './use-preview-page'
@@ -24,9 +25,10 @@ export function useWorkbench(tab, isFocused) {
         onShortcut,
         onLens: (report) => lens.follow(report)
     })
-    const preview = usePreviewPage(view.showsMarkdown ? tab : null, { onShortcut })
+    const preview = usePreviewPage(view.showsMarkdown ? tab : null, { isWide: view.isWide, onShortcut })
     const lens = useLens(view.showsEditor && view.mode === 'edit' ? tab : null, preview.ask)
-    const search = useSearch(editor, view.revealEditor, isFocused)
+    const search = useSearch({ editor, preview, view, isFocused })
+    const goBack = useBack({ preview, search, isFocused })
 
-    return { view, editor, preview, lens, search, save }
+    return { view, editor, preview, lens, search, save, goBack }
 }

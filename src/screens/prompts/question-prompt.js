@@ -12,6 +12,7 @@ const ANSWERS = {
     conflict: { cancel: 'outline', reload: 'outline', overwrite: 'outline', keepBoth: 'solid' },
     saveBeforeSharing: { cancel: 'outline', shareSaved: 'outline', save: 'solid' },
     brokenExport: { cancel: 'outline', exportAnyway: 'solid' },
+    createNote: { cancel: 'outline', create: 'solid' },
     delete: { cancel: 'outline', delete: 'accent' }
 }
 

@@ -5,6 +5,7 @@ import { SPACE } from '@/constants'
 import { useSettings, useSettingValues } from '@/hooks'
 import { SETTING_RULES } from '@/settings'
 import { Stepper } from './stepper'
+import { SwitchRow } from './switch-row'
 import { ThemeSwatch } from './theme-swatch'
 
 const everyValue = ({ min, max }) => Array.from({ length: max - min + 1 }, (_, index) => min + index)
@@ -15,31 +16,32 @@ const AUTOSAVE_SECONDS = [1, 2, 5, 10, 30, 60]
 export function SettingsScreen() {
     const { t } = useTranslation()
     const settings = useSettings()
-    const { fontSize, tabWidth, wrap, theme, autosaveSeconds } = useSettingValues()
+    const { fontSize, tabWidth, theme, autosaveSeconds } = useSettingValues()
     const set = (name) => (value) => settings.update({ [name]: value })
 
     return (
         <Screen title={t('settings.title')}>
             <ScreenScroll>
                 <Group title={t('editor.title')}>
-                    <Stepper label={t('settings.fontSize')} steps={FONT_SIZES} value={fontSize} onChange={set('fontSize')} />
+                    <Stepper
+                        label={t('settings.fontSize')}
+                        steps={FONT_SIZES}
+                        value={fontSize}
+                        onChange={set('fontSize')}
+                    />
                     <GroupRow label={t('settings.tabWidth')}>
                         <View style={styles.choices}>
                             {SETTING_RULES.tabWidth.choices.map((width) => (
-                                <Pill key={width} label={String(width)} selected={width === tabWidth} onPress={() => set('tabWidth')(width)} />
+                                <Pill
+                                    key={width}
+                                    label={String(width)}
+                                    selected={width === tabWidth}
+                                    onPress={() => set('tabWidth')(width)}
+                                />
                             ))}
                         </View>
                     </GroupRow>
-                    <GroupRow label={t('settings.wrap')}>
-                        <Pill
-                            role='switch'
-                            aria-label={t('settings.wrap')}
-                            aria-checked={wrap}
-                            tone={wrap ? 'solid' : 'outline'}
-                            label={t(wrap ? 'settings.on' : 'settings.off')}
-                            onPress={() => set('wrap')(!wrap)}
-                        />
-                    </GroupRow>
+                    <SwitchRow name='wrap' />
                     <Stepper
                         label={t('settings.autosave')}
                         steps={AUTOSAVE_SECONDS}
@@ -48,10 +50,19 @@ export function SettingsScreen() {
                         onChange={set('autosaveSeconds')}
                     />
                 </Group>
+                <Group title={t('mode.preview')}>
+                    <SwitchRow name='lineBreaks' />
+                    <SwitchRow name='proportionalFont' />
+                </Group>
                 <Group title={t('settings.theme')}>
                     <GroupRow style={styles.swatches}>
                         {SETTING_RULES.theme.choices.map((name) => (
-                            <ThemeSwatch key={name} name={name} selected={name === theme} onPress={() => set('theme')(name)} />
+                            <ThemeSwatch
+                                key={name}
+                                name={name}
+                                selected={name === theme}
+                                onPress={() => set('theme')(name)}
+                            />
                         ))}
                     </GroupRow>
                 </Group>

@@ -12,9 +12,19 @@ export function Stepper({ label, steps, value, text = value, onChange }) {
     return (
         <GroupRow label={label}>
             <View style={styles.stepper}>
-                <IconAction icon='less' label={t('settings.decrease', { label })} disabled={!lower} onPress={() => onChange(lower)} />
+                <IconAction
+                    icon='less'
+                    label={t('settings.decrease', { label })}
+                    disabled={!lower}
+                    onPress={() => onChange(lower)}
+                />
                 <Label aria-live='polite' style={styles.value}>{text}</Label>
-                <IconAction icon='add' label={t('settings.increase', { label })} disabled={!higher} onPress={() => onChange(higher)} />
+                <IconAction
+                    icon='add'
+                    label={t('settings.increase', { label })}
+                    disabled={!higher}
+                    onPress={() => onChange(higher)}
+                />
             </View>
         </GroupRow>
     )

@@ -13,10 +13,14 @@ export function ThemeSwatch({ name, selected, onPress }) {
         <Tappable selected={selected} style={styles.swatch} onPress={onPress}>
             <View style={[styles.ring, { borderColor: selected ? palette.accent : palette.surface }]}>
                 <View style={[styles.disc, { borderColor: palette.line }]}>
-                    {halves.map((half) => <View key={half} style={[styles.half, { backgroundColor: PALETTES[half].background }]} />)}
+                    {halves.map((half) => (
+                        <View key={half} style={[styles.half, { backgroundColor: PALETTES[half].background }]} />
+                    ))}
                 </View>
             </View>
-            <Label caps size='small' strong={selected} color={selected ? 'text' : 'muted'}>{t(`settings.${name}`)}</Label>
+            <Label caps size='small' strong={selected} color={selected ? 'text' : 'muted'}>
+                {t(`settings.${name}`)}
+            </Label>
         </Tappable>
     )
 }
@@ -24,6 +28,13 @@ export function ThemeSwatch({ name, selected, onPress }) {
 const styles = StyleSheet.create({
     swatch: { alignItems: 'center', gap: SPACE.tight },
     ring: { padding: SPACE.seam, borderWidth: 2, borderRadius: RADIUS.pill },
-    disc: { flexDirection: 'row', width: SIZE.swatch, height: SIZE.swatch, borderWidth: 1, borderRadius: RADIUS.pill, overflow: 'hidden' },
+    disc: {
+        flexDirection: 'row',
+        width: SIZE.swatch,
+        height: SIZE.swatch,
+        borderWidth: 1,
+        borderRadius: RADIUS.pill,
+        overflow: 'hidden'
+    },
     half: { flex: 1 }
 })

@@ -1,0 +1,118 @@
+// The note that is shown, and what its reader does in it.
+import { FROM_PREVIEW } from '@/preview/messages'
+import { send } from '../bridge'
+import { ID_PREFIX } from './markdown/renderer'
+import { readStep } from './steps'
+import { targetOfAnchor } from './view/anchors'
+import { afterPaint } from './view/dom'
+import { sourceLineAt, sourceLineOf } from './view/lines'
+import { linkOf } from './view/links'
+import { changeLook } from './view/look'
+import { definePapers } from './view/own-colours'
+import { createSearch } from './view/search'
+import { watchTaps } from './view/taps'
+import { createViewport } from './view/viewport'
+
+// A line of source may be short, so this many are read to be sure of a full screen.
+const LINES_A_SCREEN = 100
+
+export function createReader(main) {
+    // `{ id, note, revision, place, markMatches }`
+    let shown = null
+    // By the id of a footnote: that of the mark which last led to it.
+    const waysBack = new Map()
+
+    const tell = (type, fields) => send(type, { id: shown.id, ...fields })
+    const reportLine = (line) => tell(FROM_PREVIEW.scrolled, { line })
+    const viewport = createViewport(main, reportLine)
+    const search = createSearch(viewport, {
+        onCount: (count) => tell(FROM_PREVIEW.matches, count),
+        onMove: () => reportLine(viewport.line)
+    })
+
+    /** Reads the rest of a long note, a step at a time. */
+    function readOn(entry) {
+        const { note } = entry
+        if (entry !== shown || note.linesRead === note.lineCount) return
+        readStep(note)
+        viewport.extend()
+        setTimeout(readOn, 0, entry)
+    }
+
+    function goToAnchor(anchor, beforeLeaving) {
+        const target = targetOfAnchor(shown.note, anchor)
+        if (!target) return tell(FROM_PREVIEW.missingAnchor, { anchor })
+        beforeLeaving?.()
+        viewport.moveTo(target)
+        reportLine(viewport.line)
+    }
+
+    function followLink(element) {
+        const link = linkOf(element)
+        if (!link.target.startsWith('#')) return tell(FROM_PREVIEW.link, link)
+
+        const anchor = link.target.slice(1)
+        if (element.matches('.footnote-back')) {
+            goToAnchor(waysBack.get(element.closest('.footnote > li')?.id) ?? anchor)
+        } else if (element.matches('.footnote-call a')) {
+            waysBack.set(ID_PREFIX + anchor, element.id)
+            goToAnchor(anchor)
+        } else {
+            goToAnchor(anchor, () => tell(FROM_PREVIEW.leaving))
+        }
+    }
+
+    function tickTask(box) {
+        const task = shown.note.findTask(viewport.blockOf(box), box.dataset.task)
+        if (task) tell(FROM_PREVIEW.tick, { revision: shown.revision, from: task.from })
+    }
+
+    definePapers()
+    watchTaps(main, {
+        onLink: followLink,
+        onTask: tickTask,
+        onError(box) {
+            // An error's own line counts from the diagram's fence.
+            const line = sourceLineOf(viewport.blockOf(box), box) + Number(box.dataset.errorLine)
+            tell(FROM_PREVIEW.goToLine, { line })
+        },
+        onDoubleTap(event) {
+            const line = sourceLineAt(shown.note, viewport.blockOf(event.target), event)
+            tell(FROM_PREVIEW.goToLine, { line, isDoubleTap: true })
+        }
+    })
+
+    return {
+        search,
+        redraw: viewport.redraw,
+
+        configure(message) {
+            const { line } = viewport
+            if (changeLook(message)) viewport.show(shown, line)
+            else viewport.redraw()
+        },
+
+        /** Takes a held note, and the rest of the `show` message. */
+        show(entry, { workspaceId, folder, line = 0, anchor }) {
+            if (entry !== shown) waysBack.clear()
+            shown = Object.assign(entry, { place: { workspaceId, folder }, markMatches: search.mark })
+            entry.note.readTo(line + LINES_A_SCREEN)
+            viewport.show(entry, line)
+            if (anchor !== undefined) goToAnchor(anchor)
+            search.follow(entry.note)
+            afterPaint(() => readOn(entry))
+        },
+
+        /** Takes an edit of any held note. */
+        showEdit(entry, editedLine, line) {
+            if (entry !== shown) return
+            viewport.showEdit(editedLine, line)
+            search.follow(entry.note)
+        },
+
+        scrollTo({ line }) {
+            shown.note.readTo(line + LINES_A_SCREEN)
+            viewport.moveTo({ line })
+        }
+    }
+}

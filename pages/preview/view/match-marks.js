@@ -1,0 +1,60 @@
+// Finds a search's matches in the words of a block, and marks them. A match may run across elements.
+import { createElement } from './dom'
+
+const skipWidgets = (node) => {
+    if (node.nodeType === Node.TEXT_NODE) return NodeFilter.FILTER_ACCEPT
+    return node.matches('[data-widget], svg') ? NodeFilter.FILTER_REJECT : NodeFilter.FILTER_SKIP
+}
+
+function textNodesOf(element) {
+    const walker = document.createTreeWalker(element, NodeFilter.SHOW_TEXT | NodeFilter.SHOW_ELEMENT, skipWidgets)
+    const nodes = []
+    while (walker.nextNode()) nodes.push(walker.currentNode)
+    return nodes
+}
+
+const isBetweenBlocks = (node) => /^\n+$/.test(node.data) && !node.parentElement.closest('p, pre')
+
+/** A line break within a paragraph is read as the space that it shows as. */
+function wordsOfNode(node) {
+    if (!node.data.includes('\n') || isBetweenBlocks(node) || node.parentElement.closest('pre')) return node.data
+    return node.data.replaceAll('\n', ' ')
+}
+
+/** What a reader sees in a block, apart from its formulas, diagrams and pictures. */
+export const wordsOf = (element) => textNodesOf(element).map(wordsOfNode).join('')
+
+export function unmarkMatches(element) {
+    const marks = element.querySelectorAll('mark[data-match]')
+    for (const mark of marks) mark.replaceWith(...mark.childNodes)
+    if (marks.length > 0) element.normalize()
+}
+
+function wrap(node, from, to, index) {
+    const mark = createElement('mark', 'match')
+    mark.dataset.match = index
+    const range = document.createRange()
+    range.setStart(node, Math.max(0, from))
+    range.setEnd(node, Math.min(node.length, to))
+    range.surroundContents(mark)
+}
+
+/** Each mark's `data-match` is the index of its match within the block. */
+export function markMatches(element, pattern) {
+    const nodes = textNodesOf(element)
+    const words = nodes.map(wordsOfNode).join('')
+    const matches = [...words.matchAll(pattern)]
+    let index = matches.length - 1
+    let start = words.length
+    // From the end, since a mark splits its node.
+    for (const node of nodes.reverse()) {
+        const end = start
+        start -= node.length
+        for (; index >= 0; index--) {
+            const [from, to] = [matches[index].index, matches[index].index + matches[index][0].length]
+            if (to <= start) break
+            if (from < end) wrap(node, from - start, to - start, index)
+            if (from < start) break
+        }
+    }
+}

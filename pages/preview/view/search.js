@@ -1,0 +1,114 @@
+// Searches what the preview shows, in the blocks that have no DOM too.
+import { searchPattern } from '@/text/search-pattern'
+import { forEachInSteps, readWhole } from '../steps'
+import { buildBlock } from './block-view'
+import { unfold } from './folds'
+import { look } from './look'
+import { markMatches, wordsOf } from './match-marks'
+import { revealSideways } from './wide-parts'
+
+// By block: `{ crossReferences, words }`.
+const wordsByBlock = new WeakMap()
+
+function wordsIn(note, block) {
+    const { crossReferences } = note
+    if (wordsByBlock.get(block)?.crossReferences !== crossReferences) {
+        wordsByBlock.set(block, { crossReferences, words: wordsOf(buildBlock(note.render(block, look.phrases))) })
+    }
+    return wordsByBlock.get(block).words
+}
+
+/** `onCount({ current, total })` counts from 1, and `onMove()` says that the page has gone to a match. */
+export function createSearch(viewport, { onCount, onMove }) {
+    let note = null
+    let pattern = null
+    // The blocks that hold a match, in order, each as `{ block, count }`. Null while they are counted.
+    let hits = null
+    // `{ slot, index }`: a block's slot outlives an edit of it.
+    let current = null
+    let latestCount = null
+
+    const isCurrent = ({ block }) => block.slot === current?.slot
+    const sum = (some) => some.reduce((total, { count }) => total + count, 0)
+
+    function report() {
+        const at = hits.findIndex(isCurrent)
+        const isThere = at >= 0 && current.index < hits[at].count
+        onCount({ current: isThere ? sum(hits.slice(0, at)) + current.index + 1 : 0, total: sum(hits) })
+    }
+
+    function goTo(block, index) {
+        current = { slot: block.slot, index }
+        const find = (element) => unfold(element.querySelector('.match-current')) ?? element
+        viewport.redraw()
+        viewport.reveal({ block, find })
+        const mark = block.slot.element?.querySelector('.match-current')
+        if (mark) revealSideways(mark)
+        onMove()
+    }
+
+    /** Counts from the screen on and then from the top, so that the nearest match need not wait for the rest. */
+    async function count({ goesToFirst }) {
+        const [thisCount, counted] = [latestCount = {}, note]
+        hits = null
+        await readWhole(counted)
+        const { blocks } = counted
+        const start = viewport.topIndex
+        const counts = new Map()
+        let hasGone = !goesToFirst
+        await forEachInSteps([...blocks.slice(start), ...blocks.slice(0, start)], (block) => {
+            if (latestCount !== thisCount) return
+            counts.set(block, wordsIn(counted, block).match(pattern)?.length ?? 0)
+            if (hasGone || counts.get(block) === 0) return
+            hasGone = true
+            goTo(block, 0)
+        })
+        if (latestCount !== thisCount) return
+        hits = blocks.map((block) => ({ block, count: counts.get(block) })).filter((hit) => hit.count > 0)
+        report()
+    }
+
+    return {
+        /** An empty query ends the search. With `keepsPlace`, the page stays where it is. */
+        find({ query, caseSensitive, keepsPlace }) {
+            if (!pattern && !query) return
+            pattern = query ? searchPattern({ query, caseSensitive }) : null
+            current = latestCount = hits = null
+            viewport.redraw()
+            if (pattern && note) count({ goesToFirst: !keepsPlace })
+        },
+
+        /** Takes the note that is shown now, or has just been edited. */
+        follow(shownNote) {
+            note = shownNote
+            if (pattern) count({ goesToFirst: false })
+        },
+
+        /** Goes one match on for a `step` of 1, or back for -1, round the ends. */
+        step({ step }) {
+            if (!hits?.length) return
+            let at = hits.findIndex(isCurrent)
+            if (at >= 0 && current.index + step >= 0 && current.index + step < hits[at].count) {
+                goTo(hits[at].block, current.index + step)
+                return report()
+            }
+            if (at < 0) {
+                const below = new Set(note.blocks.slice(viewport.topIndex))
+                at = Math.max(0, hits.findIndex(({ block }) => below.has(block))) - (step > 0 ? 1 : 0)
+            }
+            const next = hits.at((at + step) % hits.length)
+            goTo(next.block, step > 0 ? 0 : next.count - 1)
+            report()
+        },
+
+        /** Marks the matches in a block that has just been brought up to date. */
+        mark({ slot }) {
+            if (!pattern) return
+            markMatches(slot.element, pattern)
+            if (slot !== current?.slot) return
+            for (const mark of slot.element.querySelectorAll(`[data-match="${current.index}"]`)) {
+                mark.classList.add('match-current')
+            }
+        }
+    }
+}
