@@ -42,6 +42,7 @@ export function SettingsScreen() {
                         </View>
                     </GroupRow>
                     <SwitchRow name='wrap' />
+                    <SwitchRow name='lens' />
                     <Stepper
                         label={t('settings.autosave')}
                         steps={AUTOSAVE_SECONDS}
