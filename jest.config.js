@@ -4,7 +4,10 @@ const alias = { '^@/(.*)$': '<rootDir>/src/$1', '^@markdown/(.*)$': '<rootDir>/m
 const roots = ['src', 'markdown', 'pages', 'desktop', 'test'].map((folder) => `<rootDir>/${folder}`)
 
 // Packages that ship only ES modules, which Jest needs compiled.
-const ES_MODULES = ['github-slugger', 'mime', '@mdit']
+const ES_MODULES = [
+    'github-slugger', 'mime', '@mdit',
+    'markdown-it-cjk-friendly', 'markdown-it-emoji', 'get-east-asian-width'
+]
 
 module.exports = {
     // A limit for hung tests only: a slow machine must not fail a right one.

@@ -1,6 +1,7 @@
 // The one file that knows Mermaid. It runs in a worker, so that no diagram can hold up scrolling or typing.
 import { parse, registerPlugins, render } from 'mermaid'
 import { PALETTES } from '@/constants/tokens'
+import { withPlainLabels } from './diagram-labels'
 
 let formulaBoxes = []
 
@@ -56,7 +57,7 @@ self.onmessage = async ({ data: { id, source, theme, boxes } }) => {
     await registered
     formulaBoxes = boxes
     try {
-        self.postMessage(await draw(id, source, theme))
+        self.postMessage(await draw(id, withPlainLabels(source), theme))
     } catch (error) {
         self.postMessage({ error: error.shortMessage ?? error.message, line: error.line })
     }

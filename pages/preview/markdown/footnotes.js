@@ -2,8 +2,8 @@
 import { wikiLinkAt } from '@markdown/wiki-links'
 
 const CALL = /\[\^([^\s[\]^]+)\]/y
-// A regular expression such as `^[a-z]+` or `^[abc]$`, or a link after a caret.
-const NO_NOTE = /\^\[(?:\^?(?:\w-\w|\\.)[^\s\]]*\]|[^\s\]]*\][*+${]|[^\]]*\]\()/y
+// A regular expression such as `^[a-z]+` or `^[abc]$`.
+const NO_NOTE = /\^\[(?:\^?(?:\w-\w|\\.)[^\s\]]*\]|[^\s\]]*\][*+${])/y
 
 export const footnoteKey = (label) => label.toLowerCase()
 
@@ -28,7 +28,8 @@ function inlineCall(state, silent) {
     if (NO_NOTE.test(src) || wikiLinkAt(src, pos + 1)) return false
     const end = state.md.helpers.parseLinkLabel(state, pos + 1)
     const text = end < 0 ? '' : src.slice(pos + '^['.length, end).trim()
-    if (!text) return false
+    const isLink = src[end + 1] === '('
+    if (!text || isLink) return false
     if (!silent) state.push('footnote_call', '', 0).meta = { text }
     state.pos = end + 1
     return true

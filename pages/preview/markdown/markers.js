@@ -1,5 +1,5 @@
-// Markers that stand in a block's text and say what the block is: a callout, a task, or a heading with an id.
-// The published plugins for them need the whole note at once.
+// Markers that stand in a block's text and say what the block is: a callout, a task, a heading with an id,
+// or a table that runs from right to left. The published plugins for them need the whole note at once.
 import { attributesAt } from '@markdown/rules/attributes'
 import { FOLD, makeCallout } from '@markdown/rules/callouts'
 
@@ -13,6 +13,8 @@ const FOLDS = { '+': FOLD.open, '-': FOLD.closed, '!': FOLD.open, '?': FOLD.clos
 const TASK = /^\[([ xX/?!<>*"~=+-])\](?:[ \t\n]+|$)/
 // A task's box, from the start of its line of source.
 const BEFORE_TASK_STATE = /^(?:[\s>:*+-]|\d+[.)]|\[\^[^\]]+\]:)*\[(?=.\])/
+const LETTER = /\p{L}/u
+const RIGHT_TO_LEFT = /[\u0590-\u08ff\ufb1d-\ufdff\ufe70-\ufefc]/
 
 /** The column of the one character that holds a task's state, or -1 if the line has none. */
 export const columnOfTask = (line) => BEFORE_TASK_STATE.exec(line)?.[0].length ?? -1
@@ -31,6 +33,16 @@ function markHeading(heading, inline) {
     if (attributes?.to !== inline.content.length) return
     heading.meta = { id: attributes.id }
     inline.content = inline.content.slice(0, at).trimEnd()
+}
+
+/** Columns run the way that the table's first letter does. */
+function markTable(tokens, tableAt) {
+    for (let at = tableAt; tokens[at].type !== 'table_close'; at++) {
+        const letter = LETTER.exec(tokens[at].content)?.[0]
+        if (!letter) continue
+        if (RIGHT_TO_LEFT.test(letter)) tokens[tableAt].attrSet('dir', 'rtl')
+        return
+    }
 }
 
 /** The tokens of the quote's title, if it is a callout. */
@@ -57,6 +69,8 @@ export function readMarkers(tokens) {
             if (title.length > 0) titles.set(token, title)
         } else if (token.type === 'list_item_open' && firstText) {
             markTask(token, firstText)
+        } else if (token.type === 'table_open') {
+            markTable(tokens, at)
         } else if (token.type === 'heading_open' && tokens[at + 1].content.endsWith('}')) {
             markHeading(token, tokens[at + 1])
         }

@@ -68,6 +68,7 @@ const RENDERERS = {
     callout_kind: renderCalloutKind,
     checkbox: renderCheckbox,
     comment: () => '',
+    emoji: ({ content }) => content,
     block_id: ({ content }) => `<a class="block-id" name="${ID_PREFIX}${content}">${content}</a>`,
     front_matter: renderFrontMatter,
     formula: (token) => renderWidget('span', token.meta.isDisplay ? 'formula display' : 'formula', 'formula', token),
@@ -84,12 +85,13 @@ for (const [type, render] of Object.entries(RENDERERS)) {
     md.renderer.rules[type] = (tokens, at, options, env) => render(tokens[at], env)
 }
 
-// markdown-it would leave formulas out of a picture's alt text.
+// markdown-it would leave formulas and emoji out of a picture's alt text.
 const renderAsText = md.renderer.renderInlineAsText.bind(md.renderer)
-function formulaAsText(token) {
-    return token.type === 'formula' ? { type: 'text', content: `\\(${token.content}\\)` } : token
+function asText(token) {
+    if (token.type === 'formula') return { type: 'text', content: `\\(${token.content}\\)` }
+    return token.type === 'emoji' ? { type: 'text', content: token.content } : token
 }
-md.renderer.renderInlineAsText = (tokens, ...rest) => renderAsText(tokens.map(formulaAsText), ...rest)
+md.renderer.renderInlineAsText = (tokens, ...rest) => renderAsText(tokens.map(asText), ...rest)
 
 /**
  * A block's HTML, not yet sanitised, and whether any of it `isRaw` HTML from the note.

@@ -33,6 +33,13 @@ test.each([
     ['words\n$$\na\n+ b\n$$ (1)', ['a\n+ b']],
     ['> - so $$a\n>   - b$$, and $$c\n>   > d$$', ['a\n- b', 'c\n> d']],
     ['${a}/${b}, $HOME/$USER and ${n}_k$', ['{n}_k']],
+    ['$$\n\na\n\n$$\n\nText\n\n\\[\n\nb\n\\]', ['a', 'b']],
+    ['$$\n\\begin{cases}a\n\nb\\end{cases}\n$$', ['\\begin{cases}a\n\nb\\end{cases}']],
+    ['$$\na\n\nb\n$$', []],
+    ['So\n\\begin{gather*}a\n\n- b\\end{gather*}', ['\\begin{gather*}a\n\n- b\\end{gather*}']],
+    ['\\begin{itemize}a\\end{itemize}', []],
+    ['$`a$b`$, but `$`a`$` and $`c` or `d`$', ['a$b']],
+    ['so \\[ \\pi \\], \\[a\\_b\\] and \\eqref{c}', ['\\pi', '\\eqref{c}']],
     ['- cheap $$\n- dear $$', []],
     ['the pid $$\n~~~\necho $$\n~~~', []]
 ])('%j has the formulas %j', (source, formulas) => {

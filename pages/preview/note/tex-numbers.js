@@ -1,11 +1,11 @@
 // Counts a formula's equation numbers as KaTeX gives them, without the cost of typesetting it.
 
 const NUMBERED = /^(?:equation|align|alignat|gather)$/
-const MARKS = /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|\S/g
+const MARKS = /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|[{}]/g
 const ENDS_ROW = new Set(['\\\\', '\\cr'])
 const DROPS_NUMBER = new Set(['\\nonumber', '\\notag'])
 
-const createRow = () => ({ isEmpty: true, hasNumber: true, tag: undefined, labels: [] })
+const createRow = () => ({ hasNumber: true, tag: undefined, labels: [] })
 
 /**
  * Numbers the equations of a display formula, after the `before` that are above it.
@@ -26,14 +26,11 @@ export function numberEquations(tex, before) {
     }
 
     for (const [mark, command, argument] of tex.matchAll(MARKS)) {
-        if (mark[0] === '%') continue
         // An environment within braces is the body of a macro that is being defined.
         if (command === 'begin' && !environment && depth === 0 && NUMBERED.test(argument.replace('*', ''))) {
             environment = argument
-            row.isEmpty = false
         } else if (command === 'end' && argument === environment) {
-            // A line break at the very end starts no row.
-            if (!row.isEmpty) endRow()
+            endRow()
             environment = null
         } else if (ENDS_ROW.has(mark) && depth === 0 && environment && !environment.startsWith('equation')) {
             endRow()
@@ -43,10 +40,10 @@ export function numberEquations(tex, before) {
             row.tag = argument
         } else if (DROPS_NUMBER.has(mark)) {
             row.hasNumber = false
-        } else {
-            if (command === 'begin' || mark === '{') depth++
-            if (command === 'end' || mark === '}') depth--
-            row.isEmpty = false
+        } else if (command === 'begin' || mark === '{') {
+            depth++
+        } else if (command === 'end' || mark === '}') {
+            depth--
         }
     }
     environment = null
