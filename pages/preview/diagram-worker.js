@@ -13,7 +13,8 @@ const formulaRoom = {
         const index = formulaBoxes.findIndex((box) => box.tex === tex)
         if (index < 0) return undefined
         const { width, height, baseline } = formulaBoxes[index]
-        return { width, height, baseline, node: { tag: 'g', attrs: { class: 'formula-room', 'data-id': String(index) } } }
+        const node = { tag: 'g', attrs: { class: 'formula-room', 'data-id': String(index) } }
+        return { width, height, baseline, node }
     }
 }
 const registered = registerPlugins([{ kind: 'extension', id: 'formulas', inline: [formulaRoom] }])

@@ -42,6 +42,18 @@ md.use(footnoteDefinitions).use(footnoteCalls).use(dialectRules).use(inlineRules
 const validateLink = md.validateLink
 md.validateLink = (url) => url.startsWith('data:image/') || validateLink(url)
 
+// A note may define thousands of links, so an address is encoded only when it is used.
+const blockParser = Object.assign(Object.create(md), { normalizeLink: (url) => url })
+
+class DefinedLink {
+    constructor({ href, title }) {
+        this.written = href
+        this.title = title
+    }
+
+    get href() { return md.normalizeLink(this.written) }
+}
+
 /** Whether a single line break in a paragraph shows as one. Blocks must then be rendered again. */
 export function setLineBreaks(breaks) {
     md.set({ breaks })
@@ -69,10 +81,10 @@ const needsNoBlank = (token) => token?.type === 'reference_definition' || token?
  */
 export function parseBlocks(source, startsNote) {
     const links = []
-    const references = new Proxy({}, { set: (_, label, link) => links.push(link) })
+    const references = new Proxy({}, { set: (_, label, link) => links.push(new DefinedLink(link)) })
     const env = { continuesNote: !startsNote, starts: [], lookedTo: 0, references }
     const tokens = []
-    md.block.parse(source, md, env, tokens)
+    md.block.parse(source, blockParser, env, tokens)
 
     let next = 0
     for (const token of tokens) {

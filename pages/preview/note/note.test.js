@@ -80,6 +80,10 @@ describe('a huge block', () => {
         paragraph: lines(4000, (index) => `line ${index}`),
         line: 'some words. '.repeat(4000),
         'run of raw HTML': `<div align="center">\n\n${paragraphs(1000)}</div>`,
+        'raw table on one line': `<table>${'<tr><td>a </td><td>b </td></tr>'.repeat(2000)}</table>`,
+        'run of spans': lines(1000, (index) => `<span title="a b">line ${index}</span><br>`),
+        'line after a picture': `![a](data:image/png;base64,${'A'.repeat(5000)}) ${'some words. '.repeat(4000)}`,
+        container: `::: tip\n${paragraphs(900)}:::`,
         'raw table': `<table>\n${lines(2000, (index) => `<tr><td>${index}</td></tr>`)}\n</table>`
     }
     const wordsOf = (holder) => holder.textContent.replace(/\s+/g, ' ').trim()
@@ -104,6 +108,12 @@ describe('a huge block', () => {
         expect(createNote(run).blocks.length).toBeGreaterThan(8)
         const picture = renderByBlocks(createNote(`![a b](data:image/png;base64,${run})`)).querySelector('img')
         expect(picture.src).toContain(run)
+    })
+
+    test('of formulas is cut between them, and long before it has many', () => {
+        const note = createNote('$a > b. c$ '.repeat(1000))
+        const counts = note.blocks.map((block) => block.tokens[1].content.split('$').length - 1)
+        expect(counts.every((count) => count % 2 === 0 && count < 100)).toBe(true)
     })
 
     test('keeps the raw tags that are open around it', () => {

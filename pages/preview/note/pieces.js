@@ -1,64 +1,11 @@
 // Cuts a huge table, list, quote, paragraph or fence into pieces that can be shown one at a time.
 import { MAX_DEPTH, makeToken } from '../markdown/parser'
+import { copyOf, cutLongToken, HUGE_WEIGHT, PIECE_WEIGHT, weightOf } from './long-tokens'
 import { followRawTags } from './raw-tags'
 
-// Weights are in characters, and a token counts for a few since it becomes DOM.
-const TOKEN_WEIGHT = 10
-const PIECE_WEIGHT = 3000
-const HUGE_WEIGHT = 30_000
 // Each piece of a `details` would fold on its own, so it is cut only when there is no other way.
 const DETAILS_WEIGHT = 100_000
 const COLUMN_CHARACTERS = { least: 3, most: 40 }
-
-// Where the text of one long token may be cut, the best place first.
-const ANY_CHARACTER = /[^\ud800-\udbff]/
-const SEAMS = {
-    fence: [/\n/, ANY_CHARACTER],
-    code_block: [/\n/, ANY_CHARACTER],
-    inline: [/\n/, /\. /, / /, ANY_CHARACTER],
-    html_block: [/\n(?=\s*<(?:tr|li|p|div)\b)/i]
-}
-
-const weightOf = (token) => token.content.length + TOKEN_WEIGHT
-
-const copyOf = (token, fields) => makeToken(token.type, { ...token, attrs: token.attrs?.map((pair) => [...pair]), ...fields })
-
-/** The length of the first part of `text`. */
-function firstPartOf(text, seams) {
-    const start = text.slice(0, HUGE_WEIGHT)
-    // A picture that is written into the text is long, and must stay whole.
-    if (/[("']data:image/.test(start)) return text.length
-    for (const seam of seams) {
-        const found = start.slice(PIECE_WEIGHT).search(seam)
-        if (found >= 0) return PIECE_WEIGHT + found + 1
-    }
-    return text.length
-}
-
-/** Tells the line at each of a rising series of places in `text`, with a fraction for how far into it the place is. */
-function createLineCounter(text) {
-    const lengths = text.split('\n').map((line) => line.length + 1)
-    let [line, lineStart] = [0, 0]
-    return (at) => {
-        while (at >= lineStart + lengths[line]) lineStart += lengths[line++]
-        return line + (at - lineStart) / lengths[line]
-    }
-}
-
-function cutLongToken(token) {
-    const { type, content, map } = token
-    if (content.length < HUGE_WEIGHT || !map || !SEAMS[type]) return token
-    const lineAt = createLineCounter(content)
-    const parts = []
-    for (let from = 0, to = 0; from < content.length; from = to) {
-        to += firstPartOf(content.slice(from), SEAMS[type])
-        const part = copyOf(token, { content: content.slice(from, to), map: [map[0] + lineAt(from), map[0] + lineAt(to)] })
-        if (to < content.length) part.attrSet('data-cut-end', '')
-        if (from > 0) Object.assign(part, { meta: null }).attrSet('data-cut-start', '')
-        parts.push(part)
-    }
-    return parts
-}
 
 /** Gives the pieces of a table the same columns, each as wide as its longest text. */
 function fixColumns(tokens, tableAt) {
@@ -79,7 +26,8 @@ function fixColumns(tokens, tableAt) {
 /** Ends a piece by closing the `parents`, and gives the tokens that open them again in the next. */
 function carryOver(piece, parents, rawTags, next) {
     for (const { token } of [...parents].reverse()) {
-        piece.push(makeToken(token.type.replace('_open', '_close'), { tag: token.tag, nesting: -1, hidden: token.hidden }))
+        const { type, tag, hidden } = token
+        piece.push(makeToken(type.replace('_open', '_close'), { tag, nesting: -1, hidden }))
     }
     const reopened = parents.map((parent, depth) => {
         const copy = copyOf(parent.token, { meta: null, map: null })
@@ -95,7 +43,11 @@ function carryOver(piece, parents, rawTags, next) {
     return content ? [makeToken('html_block', { content }), ...reopened] : reopened
 }
 
-/** One top-level block's tokens as a list of `{ tokens, firstLine }`, each complete in itself. Most blocks stay whole. */
+function isInDetails(parents, rawTags) {
+    return parents.some(({ token }) => token.tag === 'details') || rawTags.some(({ name }) => name === 'details')
+}
+
+/** One top-level block's tokens as a list of `{ tokens, firstLine }`, each complete in itself. Most stay whole. */
 export function cutIntoPieces(whole, firstLine) {
     const wholeWeight = whole.reduce((sum, token) => sum + weightOf(token), 0)
     if (wholeWeight < HUGE_WEIGHT) return [{ tokens: whole, firstLine }]
@@ -106,8 +58,9 @@ export function cutIntoPieces(whole, firstLine) {
     const rawTags = []
     let weight = 0
     tokens.forEach((token, at) => {
-        const mayCut = weight >= PIECE_WEIGHT && token.map && tokens[at - 1].nesting < 1 && parents.at(-1)?.token.type !== 'heading_open'
-        if (mayCut && (weight >= DETAILS_WEIGHT || !rawTags.some(({ name }) => name === 'details'))) {
+        const isBetweenBlocks = weight >= PIECE_WEIGHT && token.map && tokens[at - 1].nesting < 1
+        const mayCut = isBetweenBlocks && parents.at(-1)?.token.type !== 'heading_open'
+        if (mayCut && (weight >= DETAILS_WEIGHT || !isInDetails(parents, rawTags))) {
             pieces.push({ tokens: carryOver(pieces.at(-1).tokens, parents, rawTags, token), firstLine: token.map[0] })
             weight = 0
         }

@@ -9,10 +9,18 @@ const NEVER_OPEN = words('area base br col embed hr img input link meta param so
     + 'iframe noembed noframes noscript plaintext script style textarea title xmp')
 
 // The end of a paragraph closes any other tag that was opened in it, such as the one in `List<String>`.
-const OUTLIVE_PARAGRAPH = words('a b big code em font i s small strike strong tt u '
-    + 'article aside blockquote center details div dl figure footer h1 h2 h3 h4 h5 h6 header nav ol pre section summary table ul')
+const OUTLIVE_PARAGRAPH = words('a b big code em font i s small strike strong tt u article aside blockquote '
+    + 'center details div dl figure footer h1 h2 h3 h4 h5 h6 header nav ol pre section summary table ul')
 
-const SKIPPED_OR_TAG = /<!(?=--)[^]*?(?:-->|$)|<(script|style|textarea)\b[^]*?(?:<\/\1|$)|<(\/?)([a-z][\w-]*)(?:"[^"<]*"|'[^'<]*'|[^<>"'])*>/gi
+const SKIPPED = String.raw`<!(?=--)[^]*?(?:-->|$)|<(script|style|textarea)\b[^]*?(?:<\/\1|$)`
+// The commonest tags that are never open are passed over here, which is much quicker in a huge table.
+const TAG = String.raw`<(\/?)(?!(?:t[dhr]|br|li|p)[\s/>])([a-z][\w-]*)(?=[\s/>])(?:"[^"<]*"|'[^'<]*'|[^<>"'])*>`
+const SKIPPED_OR_TAG = new RegExp(`${SKIPPED}|${TAG}`, 'gi')
+const OUTLIVING_TAG = new RegExp(`<(?:!|(?:${[...OUTLIVE_PARAGRAPH].join('|')})[\\s/>])`, 'i')
+const ESCAPE_CODE_OR_COMMENT = /\\.|`[^`]*`|<!(?=--)(?:[^<]*?-->)?/g
+
+/** In longer text, tags are found without parsing it. */
+const MAX_PARSED = 2000
 
 const COMMENT = { name: '!--', tag: '<!--' }
 
@@ -36,8 +44,14 @@ function follow(open, html, isInline) {
 
 /** Brings `open`, a list of `{ name, tag }`, up to date with one block token. */
 export function followRawTags(open, token) {
-    if (token.type === 'html_block') follow(open, token.content, false)
-    if (token.type !== 'inline' || !token.content.includes('<')) return
+    const { type, content } = token
+    if (type === 'html_block') follow(open, content, false)
+    if (type !== 'inline' || !content.includes('<')) return
+    if (open.length === 0 && !OUTLIVING_TAG.test(content)) return
+    if (content.length > MAX_PARSED && open.at(-1) !== COMMENT) {
+        follow(open, content.replace(ESCAPE_CODE_OR_COMMENT, ''), true)
+        return
+    }
     for (const child of parseInline(token)) {
         if (child.type === 'html_inline') follow(open, child.content, true)
     }
