@@ -18,7 +18,7 @@ export function startStep() {
     return () => performance.now() > end
 }
 
-export const readStep = (note) => note.readTo(note.linesRead + LINES_A_STEP)
+export const readStep = (note) => note.readAhead(LINES_A_STEP)
 
 export async function readWhole(note) {
     while (note.linesRead < note.lineCount) {

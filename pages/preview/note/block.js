@@ -10,7 +10,8 @@ const NONE = Object.freeze([])
  * - `links`, `footnotes`: what it defines.
  * - `hasHeading`, `mayCall`, `mayChangeScope`: quick tests for what affects the blocks below it.
  * - `rows`, `characters`: for a guess at its height.
- * - `facts`: see facts.js. `slot`: the view's record of it, which passes to the block that replaces it.
+ * - `facts`: see facts.js. `shownAt`: its index when a scan last passed it.
+ * - `slot`: the view's record of it, which passes to the block that replaces it.
  */
 export function createBlock(tokens, firstLine, line) {
     const block = {
@@ -26,6 +27,7 @@ export function createBlock(tokens, firstLine, line) {
         rows: 0,
         characters: 0,
         facts: null,
+        shownAt: 0,
         slot: {}
     }
     for (const { type, content, map } of tokens) {

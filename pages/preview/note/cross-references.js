@@ -71,6 +71,14 @@ export function createCrossReferences(allBlocks) {
             shown = anchors = null
         },
 
+        /** Scans all that has been read, so that a later jump to its end has little left to do. */
+        catchUp() {
+            const last = shownBlocks().at(-1)
+            if (!last) return
+            currentScans().idsOf(last, shownBlocks())
+            currentScans().scopes.scopeAt(last, shownBlocks())
+        },
+
         findAnchor(fragment) {
             anchors ??= listAnchors(shownBlocks(), { contextOf, factsOf: currentFacts })
             return findAnchor(anchors, fragment)

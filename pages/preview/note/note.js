@@ -62,6 +62,13 @@ export function createNote(source) {
 
     return {
         readTo,
+
+        /** Reads some more lines, and does ahead of time what showing them would need. */
+        readAhead(lines) {
+            readTo(linesRead + lines)
+            crossReferences.catchUp()
+        },
+
         get text() { return text },
         get linesRead() { return linesRead },
         get lineCount() { return text.lines },

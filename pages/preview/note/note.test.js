@@ -43,7 +43,7 @@ test('a long note that is read in steps equals one that is read at once', () => 
     fc.assert(fc.property(fc.array(anyNote, { minLength: 20, maxLength: 20 }), (parts) => {
         const source = parts.join('').replaceAll(']:', ']')
         const [inSteps, atOnce] = [createNote(source), createNote('')]
-        while (inSteps.linesRead < inSteps.lineCount) inSteps.readTo(inSteps.linesRead + 7)
+        while (inSteps.linesRead < inSteps.lineCount) inSteps.readAhead(7)
         edit(atOnce, '', { from: 0, insert: source })
         expect(stateOf(inSteps)).toEqual(stateOf(atOnce))
     }), { ...RUNS, numRuns: RUNS.numRuns / 40 })

@@ -4,16 +4,14 @@ import { scopeAfter } from './tex-scope'
 
 /** Gives `resultFor(block, blocks)`, after calling `visit` once for each block down to that one. */
 function createScan(visit) {
-    const results = new Map()
-    let next = 0
+    const results = []
     return function resultFor(wanted, blocks) {
-        let isFound = results.has(wanted)
-        while (!isFound && next < blocks.length) {
-            const block = blocks[next++]
-            results.set(block, visit(block))
-            isFound = block === wanted
+        const isVisited = () => wanted.shownAt < results.length && blocks[wanted.shownAt] === wanted
+        while (results.length < blocks.length && !isVisited()) {
+            const block = blocks[results.length]
+            block.shownAt = results.push(visit(block)) - 1
         }
-        return results.get(wanted)
+        return isVisited() ? results[wanted.shownAt] : undefined
     }
 }
 
