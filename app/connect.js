@@ -1,4 +1,4 @@
-import { createDocuments } from '@/documents'
+import { createDocuments, endStaleNotices } from '@/documents'
 import { createEditor } from '@/editor'
 import { createSettings } from '@/settings'
 import { createDatabase } from '@/storage'
@@ -10,9 +10,9 @@ import { createLifecycle } from './lifecycle'
  * Builds the parts that keep the user's files, and connects them. It takes all that it needs of the
  * platform (see platform.js) and of the user (see src/inbox), so that a test can fail any of it at any moment.
  */
-export function connectParts({ openDatabase, folderProvider, hash, newId, clock, inbox }) {
-    const { ask, notify } = inbox
-    const database = createDatabase({ openDatabase })
+export function connectParts({ openDatabase, setDatabaseAside, folderProvider, hash, newId, clock, inbox }) {
+    const { ask, notify, retract } = inbox
+    const database = createDatabase({ openDatabase, setDatabaseAside })
     const { storage } = database
     const settings = createSettings({ storage, notify })
     const workspaces = createWorkspaces({ storage, folderProvider, clock, notify })
@@ -22,8 +22,9 @@ export function connectParts({ openDatabase, folderProvider, hash, newId, clock,
     const documents = createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify })
     const { openFiles } = documents
     const fileActions = createFileActions({ workspaces, openFiles, ask, notify })
-    const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, notify })
+    const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify })
+    endStaleNotices({ documents, workspaces, retract })
 
-    const lifecycle = createLifecycle({ database, settings, workspaces, fileLists, documents, grants })
+    const lifecycle = createLifecycle({ database, settings, workspaces, fileLists, documents, grants, notify })
     return { database, settings, workspaces, fileLists, editor, documents, fileActions, grants, lifecycle }
 }

@@ -1,7 +1,10 @@
+import { attempt, NOTICE } from '@/inbox'
+import { STORAGE_PROBLEM } from '@/storage'
+import { sharingRepeats } from '@/utils/locks'
 import { createStore } from '@/utils/store'
 
 /** What happens as the app starts, leaves the screen and returns. The snapshot is true once it can be shown. */
-export function createLifecycle({ database, settings, workspaces, fileLists, documents, grants }) {
+export function createLifecycle({ database, settings, workspaces, fileLists, documents, grants, notify }) {
     const isReady = createStore(false)
     let launched = null
 
@@ -14,6 +17,14 @@ export function createLifecycle({ database, settings, workspaces, fileLists, doc
         await Promise.all([grants.renewAll(), documents.offerDrafts()])
     }
 
+    const replaceDatabase = () => attempt(notify, { kind: NOTICE.actionFailed, name: '' }, async () => {
+        if (database.getSnapshot() !== STORAGE_PROBLEM.unreadable) return false
+        await database.startNew()
+        await Promise.all([documents.storeAll(), workspaces.storeAll(), settings.storeAll()])
+        notify({ kind: NOTICE.databaseReplaced })
+        return true
+    })
+
     return {
         subscribe: isReady.subscribe,
         getSnapshot: isReady.getSnapshot,
@@ -21,9 +32,13 @@ export function createLifecycle({ database, settings, workspaces, fileLists, doc
         /** Brings back the last run's workspaces, settings and tabs, then offers each draft. */
         start: () => launched ??= launch(),
 
+        /** Sets an unreadable database aside, and stores what is open now in a new one. */
+        replaceDatabase: sharingRepeats(replaceDatabase),
+
         enterBackground: documents.enterBackground,
 
         enterForeground() {
+            workspaces.locateAll()
             fileLists.refresh()
             return documents.enterForeground()
         }

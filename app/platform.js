@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto'
 import { sha1 } from '@/folders/platform'
 import { folderProvider } from '@/folders/provider'
-import { openDatabase } from '@/storage/open-database'
+import { openDatabase, setDatabaseAside } from '@/storage/open-database'
 
 const clock = {
     now: () => Date.now(),
@@ -9,4 +9,4 @@ const clock = {
     clearTimeout: (timer) => clearTimeout(timer)
 }
 
-export const platform = { openDatabase, folderProvider, hash: sha1, newId: randomUUID, clock }
+export const platform = { openDatabase, setDatabaseAside, folderProvider, hash: sha1, newId: randomUUID, clock }

@@ -1,5 +1,5 @@
 import { isolateHistory } from '@codemirror/commands'
-import { Annotation, ChangeSet } from '@codemirror/state'
+import { Annotation } from '@codemirror/state'
 import { FROM_EDITOR } from '@/editor/messages'
 import { createState } from './state'
 
@@ -33,9 +33,10 @@ export class Tab {
     }
 
     /** The app's changes as an undo step of their own. */
-    replacement(changes) {
+    replacement({ changes, selection }) {
         return this.state.update({
-            changes: ChangeSet.fromJSON(changes),
+            changes,
+            selection,
             annotations: [fromApp.of(true), isolateHistory.of('full')],
             filter: false
         })

@@ -1,3 +1,4 @@
+import { ChangeSet } from '@codemirror/state'
 import { FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
 import { withLanguage } from './state'
 import { Tab } from './tab'
@@ -60,14 +61,21 @@ export class OpenTabs {
         if (tab) this.#applyIn(tab, tab.state.update({ effects: withLanguage(language, tab.state) }))
     }
 
-    #replace({ tabId, changes, ...version }) {
+    #replace({ tabId, changes: json, isDetour, ...version }) {
         const tab = this.byId.get(tabId)
         if (!tab?.isAt(version) || (tab === this.shown && this.screen.isComposing())) return false
-        const transaction = tab.replacement(changes)
+        const changes = ChangeSet.fromJSON(json)
+        const { doc, selection } = tab.state
+        this.#applyFromApp(tab, { changes })
+        if (isDetour) this.#applyFromApp(tab, { changes: changes.invert(doc), selection })
+        return true
+    }
+
+    #applyFromApp(tab, edit) {
+        const transaction = tab.replacement(edit)
         // The app counts a revision even for changes that change nothing.
         if (!transaction.docChanged) tab.revision += 1
         this.#applyIn(tab, transaction)
-        return true
     }
 
     #collect() {

@@ -1,36 +1,32 @@
 import { useEffect } from 'react'
-import { useTranslation } from 'react-i18next'
-import { useDatabase, useDocumentsState, useInbox, useInboxState, useSnapshot, useTab } from '@/hooks'
-import { Callout } from './callout'
+import { useRoute } from '@react-navigation/native'
+import { useInbox, useInboxState } from '@/hooks'
+import { NOTICE } from '@/inbox'
+import { ROUTE } from '@/navigation'
+import { NoticeBanner } from './notice-banner'
 import { SharingProgress } from './sharing-progress'
-import { TabRemedies } from './tab-remedies'
+import { StorageProblem } from './storage-problem'
 
-/** The banners of the screen in front: lasting problems, and the latest notice until the user moves on. */
+// What may happen to a tab through something that the user does on another screen.
+const SHOWN_AWAY_FROM_TAB = [NOTICE.saveFailed, NOTICE.setAside]
+
+const hasNoTab = ({ tabId }) => !tabId
+
+/** The banners of the screen in front. The editor shows each tab's notice with that tab. */
 export function Notices() {
-    const { t } = useTranslation()
-    const { dismiss } = useInbox()
-    const notice = useInboxState((state) => state.notice)
-    const tab = useTab(notice?.tabId)
-    const isAboutClosedTab = notice?.tabId && !tab
-    const storage = useSnapshot(useDatabase())
-    const draft = useDocumentsState((state) => state.areDraftsFailing)
+    const { retract } = useInbox()
+    const notices = useInboxState((state) => state.notices)
+    const isEditor = useRoute().name === ROUTE.editor
+    const latestOfTabs = notices.filter(({ kind }) => SHOWN_AWAY_FROM_TAB.includes(kind)).pop()
+    const general = notices.find(hasNoTab)
 
-    useEffect(() => dismiss, [dismiss])
+    useEffect(() => () => retract(hasNoTab), [retract])
 
     return (
         <>
-            {storage && <Callout isProblem title={t('problem.storage')} text={t(`problem.${storage}`)} />}
-            {draft && !storage && <Callout isProblem title={t('problem.draft')} text={t('problem.draftAdvice')} />}
-            {notice && !isAboutClosedTab && (
-                <Callout
-                    isProblem={Boolean(notice.failure)}
-                    title={t(`notice.${notice.kind}`, { name: notice.name, heading: notice.heading })}
-                    text={notice.failure && t(`failure.${notice.failure}`, { context: notice.kind })}
-                    onDismiss={dismiss}
-                >
-                    {notice.kind === 'saveFailed' && <TabRemedies tab={tab} />}
-                </Callout>
-            )}
+            <StorageProblem />
+            {latestOfTabs && !isEditor && <NoticeBanner notice={latestOfTabs} />}
+            {general && <NoticeBanner notice={general} />}
             <SharingProgress />
         </>
     )

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { useGrants, useInbox } from '@/hooks'
+import { isLostAccess } from '@/workspaces'
 import { Pill } from './pill'
 
 export function RegrantButton({ workspaceId, style }) {
@@ -9,7 +10,7 @@ export function RegrantButton({ workspaceId, style }) {
 
     async function regrant() {
         // What was said while access was lost is no longer so.
-        if (await grants.regrant(workspaceId)) inbox.dismiss()
+        if (await grants.regrant(workspaceId)) inbox.retract(({ failure }) => isLostAccess({ kind: failure }))
     }
 
     return <Pill tone='solid' label={t('workspaces.regrant')} style={style} onPress={regrant} />

@@ -13,6 +13,8 @@ export function TabRemedies({ tab }) {
     const documents = useDocuments()
     const workspace = useWorkspace(tab.workspaceId)
     const [isChoosing, setIsChoosing] = useState(false)
+    const hasLostAccess = workspace && workspace.accessState !== ACCESS_STATE.ok
+    const hasUnsavedText = tab.status === TAB_STATUS.ready && tab.isDirty
 
     function saveTo({ workspaceId, relPath }) {
         setIsChoosing(false)
@@ -21,8 +23,8 @@ export function TabRemedies({ tab }) {
 
     return (
         <>
-            {workspace && workspace.accessState !== ACCESS_STATE.ok && <RegrantButton workspaceId={workspace.id} />}
-            {tab.status === TAB_STATUS.ready && tab.isDirty && <Pill label={t('editor.saveElsewhere')} onPress={() => setIsChoosing(true)} />}
+            {hasLostAccess && <RegrantButton workspaceId={workspace.id} />}
+            {hasUnsavedText && <Pill label={t('editor.saveElsewhere')} onPress={() => setIsChoosing(true)} />}
             {isChoosing && (
                 <FolderChooser
                     anyWorkspace

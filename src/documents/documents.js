@@ -3,29 +3,32 @@ import { createDrafts, createOffers } from './drafts'
 import { VIEW_MODE } from './kinds'
 import { connectSaving, createReads } from './saving'
 import { createSnapshot } from './snapshot'
-import { createClosing, createEditText, createLoading, createOpenFiles, createOpening, createTabList } from './tabs'
+import {
+    createClosing, createEditText, createLoading, createOpenFiles, createOpening, createTabList, createTwins
+} from './tabs'
 
 /** The open files. A call that fails tells `notify`, and gives null or false. */
 export function createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify }) {
     const tabs = createTabList()
-    tabs.onChange(() => editor.follow(tabs.all(), tabs.active()))
+    tabs.onChange(() => editor.follow(tabs.shown(), tabs.active()))
 
     const reads = createReads({ folderOf: workspaces.folderOf, hash })
     const drafts = createDrafts({ tabs, storage, settings, clock })
-    const saving = connectSaving({ tabs, reads, drafts, workspaces, editor, hash, ask, notify })
-    const offers = createOffers({ tabs, drafts, saving, storage, ask, notify })
+    const saving = connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify })
+    const offers = createOffers({ tabs, reads, drafts, saving, storage, ask, notify })
     const loading = createLoading({ tabs, reads, offers, saving, editor })
     const closing = createClosing({ tabs, reads, drafts, offers, saving, loading, editor, ask })
-    const opening = createOpening({ tabs, reads, loading, closing, editor, workspaces, newId, ask, notify })
+    const opening = createOpening({ tabs, reads, drafts, loading, closing, editor, workspaces, newId, ask, notify })
+    const twins = createTwins({ tabs, reads, drafts, saving, closing, editor, workspaces, notify })
     editor.onAttach(loading.loadActive)
 
     return {
         ...createSnapshot({ tabs, reads, drafts }),
-        openFiles: createOpenFiles({ tabs, reads, drafts, closing, loading, editor, workspaces }),
+        openFiles: createOpenFiles({ tabs, reads, drafts, saving, closing, loading, twins, editor, workspaces }),
 
         textOf: (tabId) => tabs.find(tabId)?.content?.text ?? null,
         editText: createEditText({ tabs, editor }),
-        readFile: saving.readFile,
+        readFile: reads.readFile,
         writeFile: saving.writeFile,
 
         /** Hears `{ tabId, changes, text }` for each change of a text. `changes` is null when it is wholly new. */
@@ -38,6 +41,7 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
         openFile: sharingRepeats(opening.openFile),
         cancelOpening: () => reads.cancel(({ isShown }) => isShown),
         activate: opening.activate,
+        refreshActiveIfClean: loading.refreshActiveIfClean,
         closeTab: sharingRepeats(closing.closeTab),
         save: saving.requestSave,
         saveCopy: saving.saveCopy,
@@ -55,8 +59,10 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
 
         /** Brings back the tabs that an earlier run has stored. */
         restore: drafts.restore,
+        storeAll: drafts.storeAll,
 
         async offerDrafts() {
+            await twins.partAll()
             await offers.offerAll()
             await loading.loadActive()
         },
@@ -70,7 +76,7 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
 
         async enterForeground() {
             drafts.setInBackground(false)
-            await loading.refreshActive()
+            await Promise.all([twins.partAll(), loading.refreshActive()])
         }
     }
 }

@@ -17,6 +17,27 @@ test.each([
         fault: 'An outside edit was overwritten unasked'
     },
     {
+        guard: 'check inside the write',
+        file: 'documents/saving/writing.js',
+        code: '{ expectedHash, allowInPlace',
+        replacement: '{ allowInPlace',
+        fault: 'An outside edit was overwritten unasked'
+    },
+    {
+        guard: 'spare file',
+        file: 'documents/saving/writing.js',
+        code: 'hasDraft || found.isMissing',
+        replacement: 'true',
+        fault: 'Saved or drafted text was lost'
+    },
+    {
+        guard: 'making way for a renamed file',
+        file: 'documents/tabs/twins.js',
+        code: 'stale.push(tab)',
+        replacement: 'continue',
+        fault: 'One file has two tabs'
+    },
+    {
         guard: 'read-back',
         file: 'documents/saving/writing.js',
         code: 'written.hash !== hash',

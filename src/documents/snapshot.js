@@ -1,4 +1,3 @@
-import { nameOf } from '@/folders/paths'
 import { reuse } from '@/utils/same-fields'
 import { createStore } from '@/utils/store'
 
@@ -10,10 +9,11 @@ export function createSnapshot({ tabs, reads, drafts }) {
         const old = getSnapshot()
         const describe = (tab) => reuse(old.tabs.find(({ id }) => id === tab.id), tab.describe())
         const read = reads.getSnapshot().filter(({ isShown }) => isShown).pop()
+        const opening = read ? { workspaceId: read.file.workspaceId, relPath: read.file.relPath } : null
         set(reuse(old, {
-            tabs: reuse(old.tabs, tabs.all().map(describe)),
+            tabs: reuse(old.tabs, tabs.shown().map(describe)),
             activeTabId: tabs.active()?.id ?? null,
-            opening: reuse(old.opening, read ? { name: nameOf(read.file.relPath) } : null),
+            opening: reuse(old.opening, opening),
             areDraftsFailing: drafts.getSnapshot()
         }))
     }

@@ -1,8 +1,12 @@
 import { PAGE_STATE } from '@/constants/page-states'
+import { REPLACEMENT } from '@/documents'
 import { changesBetween } from '@/text'
 import { createEmitter } from '@/utils/emitter'
+import { within } from '@/utils/timing'
 import { FROM_EDITOR } from './messages'
 import { EditorPage } from './page'
+
+const BRIEF_WAIT_MS = 200
 
 /** The editor as `documents` sees it. Every call works whether or not a page is running. */
 export function createEditor({ clock, newId }) {
@@ -52,10 +56,25 @@ export function createEditor({ clock, newId }) {
         /** Waits for the keystrokes that are still on their way. */
         collect: async () => page?.collect(),
 
-        /** Gives the tab a content as a step that can be undone. False if the page would not take it. */
-        async replace(tab, content, changes = changesBetween(tab.content.text, content.text)) {
-            if (page?.holds(tab)) return page.replace(tab, changes, content)
+        /** The same where a last keystroke matters less than a quick answer. */
+        collectBriefly: () => within(clock, BRIEF_WAIT_MS, page?.collect()),
+
+        /**
+         * Gives the tab a content as one undo step, and gives a REPLACEMENT. `onApplied` is called at the
+         * moment when the tab takes it, which for a page that is silent may be after the call has ended.
+         */
+        async replace(tab, content, { changes = changesBetween(tab.content.text, content.text), onApplied } = {}) {
+            if (page?.holds(tab)) return page.viewOf(tab).replace(changes, content, onApplied)
             tab.replaceUnseen(changes, content)
+            onApplied?.()
+            return REPLACEMENT.applied
+        },
+
+        /** Leaves the tab's text as it is, and makes `content` what the next undo gives. True if that is done. */
+        async keepForUndo(tab, content) {
+            const changes = changesBetween(tab.content.text, content.text)
+            if (page?.holds(tab)) return await page.viewOf(tab).detour(changes, content) === REPLACEMENT.applied
+            tab.detourUnseen(changes, content)
             return true
         }
     }

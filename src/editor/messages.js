@@ -17,7 +17,7 @@ export const TO_EDITOR = {
     /**
      * `{ requestId, tabId, loadId, revision, changes }`. One undo step that the page applies only if the tab is
      * at `revision` and no composition is under way. It counts as a revision, but is not echoed as a `change`.
-     * Answer: `{ applied }`.
+     * With `isDetour`, a second step and revision take the changes back at once. Answer: `{ applied }`.
      */
     replace: 'replace',
     /** `{ requestId }`. Sends what is still unsent. Answer: `{ revisions: { [tabId]: { loadId, revision } } }`. */

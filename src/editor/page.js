@@ -60,10 +60,6 @@ export class EditorPage {
         if (this.views.size > 0 && await findLostChanges()) await findLostChanges()
     }
 
-    replace(tab, changes, content) {
-        return this.views.get(tab.id).replace(changes, content)
-    }
-
     receive(message) {
         this.channel.receive(message)
         this.views.get(message.tabId)?.receive(message)

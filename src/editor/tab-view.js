@@ -1,4 +1,5 @@
 import { Text } from '@codemirror/state'
+import { REPLACEMENT } from '@/documents'
 import { changesBetween } from '@/text'
 import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from './messages'
 import { isCount, parseChanges } from './parse-changes'
@@ -30,7 +31,7 @@ export class TabView {
         if (!unseen) return
 
         // The text was replaced while no page held it. Replaying that, before it is shown, lets the user undo it.
-        this.sendReplace(changesBetween(text, tab.content.text), ({ applied }) => {
+        this.sendReplace({ changes: changesBetween(text, tab.content.text).toJSON() }, ({ applied }) => {
             if (!applied && !this.isClosed) onRefused()
         })
         this.revision++
@@ -52,25 +53,41 @@ export class TabView {
         this.channel.send(TO_EDITOR.setLanguage, { tabId: this.tab.id, language: this.language })
     }
 
-    /** Puts `content` in the tab as one undo step. False if the user has typed meanwhile, or the page is silent. */
-    async replace(changes, content) {
-        const { revision } = this
-        const send = () => this.sendReplace(changes, ({ applied }) => {
-            if (applied !== true || this.isClosed || this.revision !== revision) return false
+    /** Puts `content` in the tab as one undo step. */
+    replace(changes, content, onApplied) {
+        return this.offer({ changes: changes.toJSON() }, () => {
             this.revision++
             this.tab.replace(changes, content)
-            return true
+            onApplied?.()
         })
-        const applied = await send()
-        if (applied !== false || this.revision !== revision) return applied === true
-        // Android's keyboards compose whole words, and the page refuses until that ends.
-        this.channel.send(TO_EDITOR.command, { name: EDITOR_COMMAND.blur })
-        return await send() === true
     }
 
-    sendReplace(changes, onAnswer) {
-        const fields = { ...this.ids, revision: this.revision, changes: changes.toJSON() }
-        return this.channel.request(TO_EDITOR.replace, fields, onAnswer)
+    /** Takes the text to `content` and back, as two undo steps between which no key can come. */
+    detour(changes, content) {
+        return this.offer({ changes: changes.toJSON(), isDetour: true }, () => {
+            this.revision += 2
+            this.tab.detour(changes, content)
+        })
+    }
+
+    /** Sends a `replace`, and calls `apply` when the page has taken it, however late. Gives a REPLACEMENT. */
+    async offer(fields, apply) {
+        const { revision } = this
+        const send = async () => await this.sendReplace(fields, ({ applied }) => {
+            if (applied !== true || this.isClosed || this.revision !== revision) return REPLACEMENT.refused
+            apply()
+            return REPLACEMENT.applied
+        }) ?? REPLACEMENT.unanswered
+
+        const outcome = await send()
+        if (outcome !== REPLACEMENT.refused || this.revision !== revision) return outcome
+        // Android's keyboards compose whole words, and the page refuses until that ends.
+        this.channel.send(TO_EDITOR.command, { name: EDITOR_COMMAND.blur })
+        return send()
+    }
+
+    sendReplace(fields, onAnswer) {
+        return this.channel.request(TO_EDITOR.replace, { ...this.ids, revision: this.revision, ...fields }, onAnswer)
     }
 
     /** Takes the page's own count of this tab's changes. */

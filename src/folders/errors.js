@@ -15,6 +15,7 @@ export const FAILURE = {
     tooLarge: 'tooLarge',
     notWritten: 'notWritten',
     changed: 'changed',
+    stillSaving: 'stillSaving',
     notAtomic: 'notAtomic',
     notDownloaded: 'notDownloaded',
     sameName: 'sameName',

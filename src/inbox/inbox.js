@@ -1,15 +1,15 @@
-import { createEmitter } from '@/utils/emitter'
+import { createStore } from '@/utils/store'
+import { NOTICE } from './kinds'
 
-/** What `documents` has to say to the user: questions, which wait their turn, and the latest notice. */
+/**
+ * What the app has to say to the user. Its `questions` wait their turn. Its `notices` are the latest
+ * for each tab, and the latest that belongs to none.
+ */
 export function createInbox({ onEvent }) {
-    const { listen, emit } = createEmitter()
-    let state = { questions: [], notice: null }
+    const { getSnapshot, subscribe, set } = createStore({ questions: [], notices: [] })
     let lastId = 0
 
-    function update(changes) {
-        state = { ...state, ...changes }
-        emit()
-    }
+    const update = (changes) => set({ ...getSnapshot(), ...changes })
 
     function ask(details) {
         return new Promise((resolve) => {
@@ -17,27 +17,27 @@ export function createInbox({ onEvent }) {
                 ...details,
                 id: ++lastId,
                 answer(choice) {
-                    update({ questions: state.questions.filter((each) => each !== question) })
+                    update({ questions: getSnapshot().questions.filter((each) => each !== question) })
                     onEvent(choice)
                     resolve(choice)
                 }
             }
-            update({ questions: [...state.questions, question] })
+            update({ questions: [...getSnapshot().questions, question] })
         })
+    }
+
+    /** Takes away the notices that `matches` accepts. */
+    function retract(matches) {
+        const { notices } = getSnapshot()
+        if (notices.some(matches)) update({ notices: notices.filter((notice) => !matches(notice)) })
     }
 
     function notify(notice) {
         onEvent(notice.kind)
+        retract(({ tabId }) => tabId === notice.tabId)
         // A save needs no words, but it ends what was said about its tab.
-        if (notice.kind !== 'saved') update({ notice })
-        else if (state.notice?.tabId === notice.tabId) update({ notice: null })
+        if (notice.kind !== NOTICE.saved) update({ notices: [...getSnapshot().notices, notice] })
     }
 
-    return {
-        ask,
-        notify,
-        dismiss: () => update({ notice: null }),
-        getSnapshot: () => state,
-        subscribe: listen
-    }
+    return { getSnapshot, subscribe, ask, notify, retract }
 }

@@ -13,8 +13,8 @@ test('a failed save is shown until that same tab saves', () => {
     const inbox = createInbox({ onEvent: jest.fn() })
     inbox.notify({ kind: 'saveFailed', tabId: 'a' })
     inbox.notify({ kind: 'saved', tabId: 'b' })
-    expect(inbox.getSnapshot().notice).toEqual({ kind: 'saveFailed', tabId: 'a' })
+    expect(inbox.getSnapshot().notices).toEqual([{ kind: 'saveFailed', tabId: 'a' }])
 
     inbox.notify({ kind: 'saved', tabId: 'a' })
-    expect(inbox.getSnapshot().notice).toBeNull()
+    expect(inbox.getSnapshot().notices).toEqual([])
 })

@@ -1,22 +1,31 @@
-/** What `ask({ kind, ...details })` may be asked. Null, for a dismissed question, is always an answer. */
+/**
+ * What `ask({ kind, ...details })` may be asked. Null, for a dismissed question, is always an answer.
+ * A file is `{ workspaceId, relPath }`. `findDifferences()` promises what `describeDifferences` gives.
+ */
 export const QUESTION = {
-    /** `{ name }`: 'restore' or 'discard'. */
+    /** `{ file, draftedAt, findDifferences }`: 'restore' or 'discard'. */
     restoreDraft: 'restoreDraft',
-    /** `{ name }`: 'finish' or 'discard'. */
+    /** The same: 'finish' or 'discard'. */
     finishSave: 'finishSave',
-    /** `{ names }`: 'save' or 'discard'. */
+    /** `{ files, removedWorkspace }`: 'save' or 'discard'. */
     unsaved: 'unsaved',
-    /** `{ name, canReload }`: 'overwrite', 'keepBoth' or, unless the file is no longer text, 'reload'. */
+    /** `{ file, canMerge, canReload, findDifferences }`: 'merge', 'keepBoth', 'overwrite' or 'reload'. */
     conflict: 'conflict',
-    /** `{ name }`: 'save' or 'shareSaved'. */
+    /** `{ file }`: 'save' or 'shareSaved'. */
     saveBeforeSharing: 'saveBeforeSharing',
-    /** `{ name, broken }`, a count for each of `formulas`, `diagrams` and `pictures`: 'exportAnyway'. */
+    /** `{ file, broken }`, a count for each of `formulas`, `diagrams` and `pictures`: 'exportAnyway'. */
     brokenExport: 'brokenExport',
+    /** `{ files, hasDrafts, removedWorkspace }`: 'leave', if the drafts are stored. */
+    stillSaving: 'stillSaving',
+    /** `{ name, pickedName }`: 'useFolder'. */
+    otherFolder: 'otherFolder',
+    /** `{ name, pickedName }`. It has no answer. */
+    alreadyListed: 'alreadyListed',
     /** `{ tabs }`: the id of the tab to close. */
     tabLimit: 'tabLimit',
-    /** `{ name }`, the path of a note that a link asks for: 'create'. */
+    /** `{ file }`, a note that a link asks for: 'create'. */
     createNote: 'createNote',
-    /** `{ name, isDir, unsavedNames }`: 'delete'. */
+    /** `{ file, isDir, unsavedFiles }`: 'delete'. */
     delete: 'delete'
 }
 
@@ -41,6 +50,11 @@ export const NOTICE = {
     tickRefused: 'tickRefused',
     /** `name` is the copy, which the tab now shows. */
     keptBoth: 'keptBoth',
+    merged: 'merged',
+    overwritten: 'overwritten',
+    /** The tab has had to give up `oldName`. */
+    setAside: 'setAside',
+    databaseReplaced: 'databaseReplaced',
     /** The user chose to reload. A clean tab reloads without a notice. */
     reloaded: 'reloaded'
 }

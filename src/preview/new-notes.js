@@ -26,7 +26,7 @@ export function createNoteOffer({ fileActions, trail, place, ask, notify }) {
     return async function offerNote(file) {
         if (isOffering) return
         isOffering = true
-        const answer = await ask({ kind: QUESTION.createNote, name: file.relPath })
+        const answer = await ask({ kind: QUESTION.createNote, file })
         isOffering = false
         const notice = { kind: NOTICE.createFailed, name: nameOf(file.relPath) }
         if (answer === 'create') await attempt(notify, notice, () => create(file))

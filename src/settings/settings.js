@@ -6,9 +6,19 @@ import { DEFAULT_SETTINGS, isValidSetting } from './rules'
 export function createSettings({ storage, notify }) {
     const { getSnapshot, subscribe, set } = createStore(DEFAULT_SETTINGS)
 
+    /** Applies all of `partial` at once, or none of it if a value is invalid. */
+    const update = (partial) => attempt(notify, { kind: NOTICE.actionFailed, name: '' }, async () => {
+        const entries = Object.entries(partial)
+        if (!entries.every(isValidSetting)) throw new RangeError(`Invalid settings: ${JSON.stringify(partial)}`)
+        set({ ...getSnapshot(), ...partial })
+        await Promise.all(entries.map(([name, value]) => storage.putSetting(name, value)))
+        return true
+    })
+
     return {
         getSnapshot,
         subscribe,
+        update,
 
         /** Takes those stored values that this version accepts. */
         restore(stored) {
@@ -16,13 +26,7 @@ export function createSettings({ storage, notify }) {
             set({ ...DEFAULT_SETTINGS, ...Object.fromEntries(accepted) })
         },
 
-        /** Applies all of `partial` at once, or none of it if a value is invalid. */
-        update: (partial) => attempt(notify, { kind: NOTICE.actionFailed, name: '' }, async () => {
-            const entries = Object.entries(partial)
-            if (!entries.every(isValidSetting)) throw new RangeError(`Invalid settings: ${JSON.stringify(partial)}`)
-            set({ ...getSnapshot(), ...partial })
-            await Promise.all(entries.map(([name, value]) => storage.putSetting(name, value)))
-            return true
-        })
+        /** Fills a new, empty database. */
+        storeAll: () => update(getSnapshot())
     }
 }

@@ -41,17 +41,17 @@ export function createSharing({ documents, folderOf, outlet, ask, notify }) {
     }
 
     /** False if the user would rather mend them first. */
-    async function acceptsBroken(job, name, broken) {
+    async function acceptsBroken(job, file, broken) {
         if (Object.values(broken).every((count) => count === 0)) return true
         job.hide()
-        return await ask({ kind: QUESTION.brokenExport, name, broken }) === 'exportAnyway'
+        return await ask({ kind: QUESTION.brokenExport, file, broken }) === 'exportAnyway'
     }
 
     /** False if the user wants the unsaved text in the file, and it is not there. */
     async function offerToSave(file) {
         const tabId = documents.tabIdOf(file)
         if (!documents.getSnapshot().tabs.find(({ id }) => id === tabId)?.isDirty) return true
-        const answer = await ask({ kind: QUESTION.saveBeforeSharing, name: nameOf(file.relPath) })
+        const answer = await ask({ kind: QUESTION.saveBeforeSharing, file })
         return answer === 'save' ? documents.save(tabId) : answer === 'shareSaved'
     }
 
@@ -74,7 +74,7 @@ export function createSharing({ documents, folderOf, outlet, ask, notify }) {
                 const onProgress = (progress) => job.show(Math.floor(progress * 100))
                 onProgress(0)
                 const result = await exportNote(note, { askPage, onProgress, isWanted: job.isWanted })
-                if (!result || !await acceptsBroken(job, name, result.broken)) return
+                if (!result || !await acceptsBroken(job, { workspaceId, relPath }, result.broken)) return
                 job.show(null)
                 const prepare = format === EXPORT_FORMAT.pdf ? outlet.printToFile : outlet.writeFile
                 await send(job, await prepare(`${note.title}.${format}`, result.html))

@@ -6,7 +6,7 @@ const NOTHING_STORED = { workspaces: [], tabs: [], drafts: [], settings: {} }
 const CALLS = [...Object.keys(NO_STORAGE), 'moveDraft', 'readDraft']
 
 /** The app's one database. Its snapshot is the STORAGE_PROBLEM that keeps it from use, or null. */
-export function createDatabase({ openDatabase }) {
+export function createDatabase({ openDatabase, setDatabaseAside }) {
     const problem = createStore(null)
     let current = NO_STORAGE
 
@@ -28,6 +28,13 @@ export function createDatabase({ openDatabase }) {
                 problem.set(error.problem)
                 return NOTHING_STORED
             }
+        },
+
+        /** Keeps an unreadable database whole in a folder beside it, and opens a new, empty one. */
+        async startNew() {
+            await setDatabaseAside()
+            current = (await openStorage(openDatabase)).storage
+            problem.set(null)
         }
     }
 }

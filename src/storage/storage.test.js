@@ -48,3 +48,21 @@ test.each([
     device.sqlite.close()
     rmSync(folder, { recursive: true })
 })
+
+test('an unreadable database can be set aside, and the new one gets all that is open', async () => {
+    const device = new Device({ 'a.md': 'one\n' })
+    const broken = device.sqlite.exec('PRAGMA user_version = 1')
+    const app = await relaunch(device)
+    await app.grants.addFolder()
+    await app.settings.update({ theme: 'dark' })
+    await app.open('a.md')
+    await app.type('two')
+    await app.clock.advance(5000)
+
+    await Promise.all([app.lifecycle.replaceDatabase(), app.lifecycle.replaceDatabase()])
+    expect(device.aside).toBe(broken)
+    expect(app.snapshot.problems).toEqual({ storage: null, draft: false })
+    const next = await relaunch(device, 'restore')
+    expect([next.page.text, next.snapshot.settings.theme]).toEqual(['one\ntwo', 'dark'])
+    expect(await next.save()).toBe(true)
+})

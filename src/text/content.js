@@ -1,5 +1,5 @@
 import { Text } from '@codemirror/state'
-import { FAILURE, FolderError } from '@/folders/errors'
+import { decodeText } from '@/folders/decode-text'
 
 // A content is an immutable `{ text, hasBom, newline, endings }`: what the editor sees, and what it does not.
 // `newline` is the commonest line ending. `endings` is null when there is no other. Otherwise its line n holds
@@ -8,23 +8,26 @@ import { FAILURE, FolderError } from '@/folders/errors'
 const BOM = '\ufeff'
 const LINE_ENDING = /\r\n|\r|\n/g
 
-/** Reads a file's bytes, or fails with `binary` or `notUtf8`. */
-export function decode(bytes, relPath) {
-    let source
-    try {
-        source = new TextDecoder('utf-8', { fatal: true, ignoreBOM: true }).decode(bytes)
-    } catch (error) {
-        throw new FolderError(FAILURE.notUtf8, relPath, error)
-    }
-    if (source.includes('\0')) throw new FolderError(FAILURE.binary, relPath)
-
-    const hasBom = source.startsWith(BOM)
-    const text = Text.of(source.slice(hasBom ? 1 : 0).split(LINE_ENDING))
-    const endings = source.match(LINE_ENDING) ?? []
+/** `endings` has one for each of `lines` but the last. */
+export function contentOf({ lines, endings, hasBom }) {
     const counts = { '\n': 0, '\r\n': 0, '\r': 0 }
     for (const ending of endings) counts[ending]++
     const newline = Object.keys(counts).reduce((best, each) => counts[each] > counts[best] ? each : best)
-    return { text, hasBom, newline, endings: counts[newline] === endings.length ? null : Text.of([...endings, '']) }
+    const isUniform = counts[newline] === endings.length
+    return { text: Text.of(lines), hasBom, newline, endings: isUniform ? null : Text.of([...endings, '']) }
+}
+
+/** Each line's ending. That of the last line is ''. */
+export function endingsOf({ text, newline, endings }) {
+    return endings ? endings.toJSON() : [...new Array(text.lines - 1).fill(newline), '']
+}
+
+/** Reads a file's bytes, or fails with `binary` or `notUtf8`. */
+export function decode(bytes, relPath) {
+    const source = decodeText(bytes, relPath)
+    const hasBom = source.startsWith(BOM)
+    const lines = source.slice(hasBom ? 1 : 0).split(LINE_ENDING)
+    return contentOf({ lines, endings: source.match(LINE_ENDING) ?? [], hasBom })
 }
 
 /** The bytes to save, which `decode` always accepts: NUL is dropped, and half a surrogate pair becomes U+FFFD. */
@@ -52,7 +55,8 @@ export function applyChanges(content, changes) {
             const removed = content.text.lineAt(toA).number - content.text.lineAt(fromA).number
             const added = new Array(inserted.lines - 1).fill(content.newline)
             if (removed === 0 && added.length === 0) return
-            endings = endings.replace(endings.line(first).from, endings.line(first + removed).from, Text.of([...added, '']))
+            const [from, to] = [endings.line(first).from, endings.line(first + removed).from]
+            endings = endings.replace(from, to, Text.of([...added, '']))
         })
     }
     return { ...content, text, endings }

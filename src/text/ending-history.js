@@ -18,14 +18,15 @@ export class EndingHistory {
 
     /** Notes a new edit, which took the content from `before` to `after`. */
     record(before, after, changes) {
-        const isUniform = !before.endings && !after.endings && before.newline === after.newline && before.hasBom === after.hasBom
+        const isMixed = before.endings || after.endings
+        const isUniform = !isMixed && before.newline === after.newline && before.hasBom === after.hasBom
         this.take('redo', 0)
         if (isUniform && this.steps.undo.length === 0) return
         this.push('undo', before, changes)
         while (this.cost > BUDGET && this.steps.undo.length > 1) this.cost -= this.steps.undo.shift().cost
     }
 
-    /** The content that an 'undo' or a 'redo' leads back to, or `after` if it is not known. One undo may span many edits. */
+    /** The content that an 'undo' or a 'redo' leads back to, or else `after`. One undo may span many edits. */
     travel(direction, before, after, changes) {
         const steps = this.steps[direction]
         let index = steps.length - 1

@@ -1,5 +1,6 @@
 export { applyChanges, decode, encode } from './content'
-export { changesBetween } from './difference'
+export { changesBetween, describeDifferences } from './difference'
 export { EndingHistory } from './ending-history'
 export { LANGUAGE, languageOf } from './language'
+export { merge } from './merge'
 export { searchPattern } from './search-pattern'

@@ -27,32 +27,41 @@ export function createFileActions({ workspaces, openFiles, ask, notify }) {
         return entries.map((entry) => ({ ...entry, workspaceId, relPath: joinPath(relPath, entry.name) }))
     }
 
-    async function create(workspaceId, relPath, method) {
+    async function newFile(workspaceId, parentRelPath, name) {
+        const relPath = joinPath(parentRelPath, withExtension(cleanName(name)))
         const folder = folderOf(workspaceId)
-        await needFree(folder, relPath)
-        await folder[method](relPath)
+        await openFiles.followCreate({ workspaceId, relPath }, async (clearPath) => {
+            await needFree(folder, relPath)
+            await clearPath()
+            await folder.createFile(relPath)
+        })
         announce({ workspaceId, relPath })
         return relPath
     }
 
-    async function newFile(workspaceId, parentRelPath, name) {
-        return create(workspaceId, joinPath(parentRelPath, withExtension(cleanName(name))), 'createFile')
-    }
-
     async function newFolder(workspaceId, parentRelPath, name) {
-        return create(workspaceId, joinPath(parentRelPath, cleanName(name)), 'createFolder')
+        const relPath = joinPath(parentRelPath, cleanName(name))
+        const folder = folderOf(workspaceId)
+        await needFree(folder, relPath)
+        await folder.createFolder(relPath)
+        announce({ workspaceId, relPath })
+        return relPath
     }
 
     async function relocate(workspaceId, from, to) {
         if (to === from) return to
         if (isWithin(to, from)) throw new FolderError(FAILURE.intoItself, from)
         const folder = folderOf(workspaceId)
+        const [source, target] = [from, to].map((relPath) => ({ workspaceId, relPath }))
 
-        await openFiles.followMove({ workspaceId, relPath: from }, to, async () => {
+        await openFiles.followMove(source, target, async (clearPath) => {
             await needFree(folder, to, from)
+            await clearPath()
             await folder.move(from, to)
         })
-        for (const relPath of [from, to]) announce({ workspaceId, relPath })
+        announce(source, target)
+        announce(target)
+        workspaces.locateAll()
         return to
     }
 
@@ -71,10 +80,9 @@ export function createFileActions({ workspaces, openFiles, ask, notify }) {
         const item = { workspaceId, relPath }
         const folder = folderOf(workspaceId)
 
-        const isDeleted = await openFiles.followDelete(item, async (unsaved) => {
+        const isDeleted = await openFiles.followDelete(item, async (unsavedFiles) => {
             const { isDir } = await folder.stat(relPath)
-            const unsavedNames = unsaved.map(({ name }) => name)
-            const answer = await ask({ kind: QUESTION.delete, name: nameOf(relPath), isDir, unsavedNames })
+            const answer = await ask({ kind: QUESTION.delete, file: item, isDir, unsavedFiles })
             if (answer === 'delete') await folder.remove(relPath)
             return answer === 'delete'
         })

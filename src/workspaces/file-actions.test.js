@@ -77,7 +77,12 @@ test('deleting names the unsaved tabs, then closes them and drops their drafts',
     await app.clock.advance(5000)
     app.answers.push('delete')
     expect(await fileActions.remove(workspaceId, 'docs')).toBe(true)
-    expect(app.questions).toEqual([{ kind: 'delete', name: 'docs', isDir: true, unsavedNames: ['a.md'] }])
+    expect(app.questions).toEqual([{
+        kind: 'delete',
+        file: { workspaceId, relPath: 'docs' },
+        isDir: true,
+        unsavedFiles: [{ workspaceId, relPath: 'docs/a.md' }]
+    }])
     expect([app.snapshot.tabs.length, device.drafts()]).toEqual([1, []])
     await expect(device.folder.stat('docs')).rejects.toMatchObject({ kind: 'notFound' })
 })

@@ -1,15 +1,15 @@
 import { FolderError } from '@/folders/errors'
-import { attempt, NOTICE } from '@/inbox'
+import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { createLocks, sharingRepeats } from '@/utils/locks'
-import { timestamp } from '@/utils/timing'
-import { ACCESS_STATE, isLostAccess } from './access'
+import { timestamp, within } from '@/utils/timing'
+import { ACCESS_STATE, isLostAccess, PROVIDER_WAIT_MS } from './access'
 
 function granted(workspace, { bookmark, name, providerLabel }) {
     return { ...workspace, name, bookmark, providerLabel, accessState: ACCESS_STATE.ok }
 }
 
 /** Adds and removes workspaces, and gets their access back. A call that fails tells `notify`. */
-export function createGrants({ workspaces, openFiles, folderProvider, clock, newId, notify }) {
+export function createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify }) {
     const lock = createLocks()
     const oneAtATime = (task) => lock(['list'], task)
     const tryFor = (name, task) => attempt(notify, { kind: NOTICE.actionFailed, name }, task, null)
@@ -35,16 +35,44 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
         return renewed
     }
 
+    /** The workspace that has the picked folder already, if one does. `first` is tried before the others. */
+    async function findListed(picked, first) {
+        for (const workspace of [first, ...workspaces.getSnapshot()].filter(Boolean)) {
+            if (await isSameFolder(workspace, picked)) return workspace
+        }
+        return null
+    }
+
     /** Adds the folder that `choose` gives, or gives the workspace that has it already. `choose` is called at once. */
     const add = (choose) => tryFor('', async () => {
         const picked = await choose()
         return picked && oneAtATime(async () => {
-            for (const workspace of workspaces.getSnapshot()) {
-                if (await isSameFolder(workspace, picked)) return replaceBookmark(workspace, picked)
-            }
+            const listed = await findListed(picked)
+            if (listed) return replaceBookmark(listed, picked)
             return workspaces.put(granted({ id: newId(), addedAt: timestamp(clock) }, picked))
         })
     })
+
+    /** A bookmark does not follow every move, so a folder is also known by its name and its open files. */
+    async function hasMovedTo(workspace, picked) {
+        if (picked.name !== workspace.name) return false
+        const comparison = openFiles.areAllIn(folderProvider.open(picked.bookmark), workspace.id)
+        return await within(clock, PROVIDER_WAIT_MS, comparison) === true
+    }
+
+    /** Gives the renewed workspace, or null if the picked folder is not to be used for it. */
+    async function useInstead(workspace, picked) {
+        const names = { name: workspace.name, pickedName: picked.name }
+        const listed = await findListed(picked, workspace)
+        if (listed && listed.id !== workspace.id) {
+            await ask({ kind: QUESTION.alreadyListed, ...names })
+            return null
+        }
+        const isSame = listed !== null || await hasMovedTo(workspace, picked)
+        if (!isSame && await ask({ kind: QUESTION.otherFolder, ...names }) !== 'useFolder') return null
+        const replace = () => workspaces.find(workspace.id) ? replaceBookmark(workspace, picked) : null
+        return openFiles.changeFolder(workspace.id, { isSame }, replace)
+    }
 
     async function regrant(id) {
         const workspace = workspaces.find(id)
@@ -52,17 +80,13 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
 
         return tryFor(workspace.name, async () => {
             const picked = await folderProvider.pick()
-            if (!picked) return null
-            const isSame = await isSameFolder(workspace, picked)
-            const replace = () => workspaces.find(id) ? replaceBookmark(workspace, picked) : null
-            return openFiles.changeFolder(id, { isSame }, replace)
+            return picked && oneAtATime(() => useInstead(workspace, picked).finally(() => releaseIfUnused(picked)))
         })
     }
 
     async function remove(id) {
-        if (!await openFiles.closeWorkspace(id)) return false
+        if (!workspaces.find(id) || !await openFiles.closeWorkspace(workspaces.find(id))) return false
         const workspace = workspaces.find(id)
-        if (!workspace) return false
         await workspaces.drop(workspace)
         await releaseIfUnused(workspace)
         return true

@@ -54,16 +54,55 @@ test('lost access is found at launch, and a re-grant loads the tab that failed',
     expect(app.page.text).toBe('one\n')
 })
 
-test.each(['theirs', 'one\n', ''])('after a re-grant to another folder, its file holding %j is not overwritten unasked', async (text) => {
-    const { device, app, grants, workspaceId } = await setUp()
-    const folder = app.workspaces.folderOf(workspaceId)
-    await app.type('two')
-    device.folders.other = createMemoryFolder({ 'a.md': text })
-    device.nextPick = 'other'
-    await grants.regrant(workspaceId)
-    expect(await app.save()).toBe(false)
-    expect([await device.read('a.md', folder), device.released]).toEqual([text, ['notes']])
+describe('a re-grant to a folder that is not known to be the same', () => {
+    async function setUpPick(text, name) {
+        const parts = await setUp()
+        const { device, app } = parts
+        await app.type('two')
+        device.folders.other = createMemoryFolder({ 'a.md': text })
+        device.names.other = name
+        device.nextPick = 'other'
+        return parts
+    }
 
-    expect(await (await relaunch(device, 'restore')).save()).toBe(false)
-    expect(await device.read('a.md', device.folders.other)).toBe(text)
+    test.each([
+        ['another name', 'one\n', 'home'],
+        ['the same name and other files', 'theirs', 'notes']
+    ])('asks if it has %s, and Cancel changes nothing', async (_, text, pickedName) => {
+        const { device, app, grants, workspaceId } = await setUpPick(text, pickedName)
+        expect(await grants.regrant(workspaceId)).toBeNull()
+        expect(app.questions).toEqual([{ kind: 'otherFolder', name: 'notes', pickedName }])
+        expect([app.snapshot.workspaces[0].bookmark, device.released]).toEqual(['notes', ['other']])
+    })
+
+    test('never lists a folder twice', async () => {
+        const { device, app, grants, workspaceId } = await setUpPick('theirs', 'home')
+        await grants.addFolder()
+        expect(await grants.regrant(workspaceId)).toBeNull()
+        expect(app.questions).toEqual([{ kind: 'alreadyListed', name: 'notes', pickedName: 'home' }])
+        expect([app.snapshot.workspaces.map(({ name }) => name), device.released]).toEqual([['notes', 'home'], []])
+    })
+
+    test.each([
+        ['moved', 'notes', []],
+        ['moved and renamed', 'renamed', ['otherFolder']]
+    ])('finds no conflict in identical bytes when the folder was %s', async (_, name, questions) => {
+        const { device, app, grants, workspaceId } = await setUpPick('one\n', name)
+        app.answers.push('useFolder')
+        await grants.regrant(workspaceId)
+        expect([await app.save(), app.questions.map(({ kind }) => kind)]).toEqual([true, questions])
+        expect(await device.read('a.md', device.folders.other)).toBe('one\ntwo')
+    })
+
+    test.each(['theirs', ''])('does not overwrite its file holding %j unasked', async (text) => {
+        const { device, app, grants, workspaceId } = await setUpPick(text, 'home')
+        const folder = app.workspaces.folderOf(workspaceId)
+        app.answers.push('useFolder')
+        await grants.regrant(workspaceId)
+        expect(await app.save()).toBe(false)
+        expect([await device.read('a.md', folder), device.released]).toEqual([text, ['notes']])
+
+        expect(await (await relaunch(device, 'restore')).save()).toBe(false)
+        expect(await device.read('a.md', device.folders.other)).toBe(text)
+    })
 })

@@ -1,4 +1,4 @@
-export { ACCESS_STATE } from './access'
+export { ACCESS_STATE, isLostAccess } from './access'
 export { createFileActions } from './file-actions'
 export { createGrants } from './grants'
 export { freeName } from './names'

@@ -23,6 +23,9 @@ export function createWorkspaceList({ storage, notify }) {
         put,
         restore: set,
 
+        /** Fills a new, empty database. */
+        storeAll: () => Promise.all(getSnapshot().map(put)),
+
         async drop(workspace) {
             set(getSnapshot().filter(({ id }) => id !== workspace.id))
             await store(workspace, () => storage.deleteWorkspace(workspace.id))

@@ -1,6 +1,6 @@
-import { isWithin } from '@/folders/paths'
 import { createEmitter } from '@/utils/emitter'
 import { createFolderOf } from './access'
+import { createNesting } from './nesting'
 import { createWorkspaceList } from './workspace-list'
 
 /**
@@ -9,19 +9,30 @@ import { createWorkspaceList } from './workspace-list'
  */
 export function createWorkspaces({ storage, folderProvider, clock, notify }) {
     const list = createWorkspaceList({ storage, notify })
+    const nesting = createNesting({ list, folderProvider, clock })
     const fileChanges = createEmitter()
+
+    /** Tells every workspace that has the item, or lies in it. `movedTo` is the item that it has become. */
+    function announce(item, movedTo) {
+        for (const { id: workspaceId } of list.getSnapshot()) {
+            const isRootChanged = nesting.isInside({ workspaceId, relPath: '' }, item)
+            const relPath = isRootChanged ? '' : nesting.pathIn(item, workspaceId)
+            if (relPath === null) continue
+            const newPath = movedTo && nesting.pathIn(movedTo, workspaceId)
+            fileChanges.emit(newPath ? { workspaceId, relPath, movedTo: newPath } : { workspaceId, relPath })
+        }
+    }
 
     return {
         ...list,
+        ...nesting,
         folderOf: createFolderOf({ list, folderProvider, clock }),
+        announce,
 
-        /** Hears each item that the app has written, made, moved or deleted. */
-        onFiles: fileChanges.listen,
-        announce: ({ workspaceId, relPath }) => fileChanges.emit({ workspaceId, relPath }),
-
-        isSameFile: (one, other) => one.workspaceId === other.workspaceId && one.relPath === other.relPath,
-
-        /** Whether `file` is `item`, or lies below it. */
-        isInside: (file, item) => file.workspaceId === item.workspaceId && isWithin(file.relPath, item.relPath)
+        /**
+         * Hears each item that the app has written, made, moved or deleted. For a move it hears both paths,
+         * and the old one has `movedTo` if the new one is in the same workspace.
+         */
+        onFiles: fileChanges.listen
     }
 }

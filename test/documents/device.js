@@ -2,6 +2,8 @@ import { createHash } from 'node:crypto'
 import Sqlite from 'better-sqlite3'
 import { FolderError } from '@/folders/errors'
 import { createMemoryFolder } from '@/folders/memory-folder'
+import { isWithin, joinPath, nameOf, segmentsOf } from '@/folders/paths'
+import { createInbox } from '@/inbox'
 import { connectParts } from '../../app/connect'
 import { createClock, settle } from './clock'
 import { asExpoDatabase } from './database'
@@ -18,7 +20,11 @@ export const asText = (bytes) => Buffer.from(bytes).toString()
  */
 export class Device {
     constructor(files) {
-        this.folders = { notes: createMemoryFolder(files) }
+        this.isAtomic = true
+        this.folders = { notes: createMemoryFolder(files, { isAtomic: () => this.isAtomic }) }
+        /** By bookmark: its name if that is another, and where in its folder it starts if not at the top. */
+        this.names = {}
+        this.roots = {}
         this.sqlite = new Sqlite(':memory:')
         this.nextPick = 'notes'
         this.released = []
@@ -30,6 +36,21 @@ export class Device {
         return this.folders.notes
     }
 
+    /** Gives a new bookmark for a subfolder of `notes`. */
+    nest(relPath) {
+        const bookmark = `${relPath}-${++this.lastId}`
+        this.folders[bookmark] = this.folder
+        this.roots[bookmark] = relPath
+        this.names[bookmark] = nameOf(relPath) || 'notes'
+        return bookmark
+    }
+
+    locate(outer, inner) {
+        const [outerRoot, innerRoot] = [outer, inner].map((bookmark) => this.roots[bookmark] ?? '')
+        if (this.folders[outer] !== this.folders[inner] || !isWithin(innerRoot, outerRoot)) return null
+        return joinPath(...segmentsOf(innerRoot.slice(outerRoot.length)))
+    }
+
     async read(relPath, folder = this.folder) {
         return asText(await folder.read(relPath))
     }
@@ -37,6 +58,11 @@ export class Device {
     /** Writes as another app would. */
     write(relPath, content) {
         return this.folder.write(relPath, Buffer.from(content), { allowInPlace: true })
+    }
+
+    setDatabaseAside() {
+        this.aside = this.sqlite
+        this.sqlite = new Sqlite(':memory:')
     }
 
     drafts() {
@@ -91,8 +117,14 @@ export class Device {
 class App {
     constructor(device, answers) {
         Object.assign(this, { device, answers, questions: [], notices: [], isDead: false, clock: createClock() })
+        const banners = createInbox({ onEvent() {} })
+        this.banners = () => banners.getSnapshot().notices
         const inbox = {
-            notify: (notice) => this.notices.push(notice),
+            retract: banners.retract,
+            notify: (notice) => {
+                this.notices.push(notice)
+                banners.notify(notice)
+            },
             ask: async (question) => {
                 this.questions.push(question)
                 await this.gate('ask', question)
@@ -104,6 +136,7 @@ class App {
             clock: this.clock,
             folderProvider: this.createProvider(),
             openDatabase: async () => asExpoDatabase(device.sqlite, (sql) => this.gate('sql', sql)),
+            setDatabaseAside: async () => device.setDatabaseAside(),
             hash: async (bytes) => await this.gate('hash') && createHash('sha1').update(bytes).digest('hex'),
             newId: () => `id${++device.lastId}`
         }))
@@ -133,17 +166,28 @@ class App {
 
     createProvider() {
         const { device } = this
+
+        const call = async (bookmark, method, relPath, ...rest) => {
+            const onDevice = (path) => Array.isArray(path) ? path.map(onDevice) : joinPath(device.roots[bookmark], path)
+            const values = [onDevice(relPath), ...method === 'move' ? rest.map(onDevice) : rest]
+            return await this.gate(method, ...values) ? device.folders[bookmark][method](...values) : undefined
+        }
         const open = (bookmark) => Object.fromEntries(Object.keys(device.folder).map((method) => [
             method,
-            async (...values) => await this.gate(method, ...values) ? device.folders[bookmark][method](...values) : undefined
+            (...values) => call(bookmark, method, ...values)
         ]))
-        const pick = async () => device.nextPick && { bookmark: device.nextPick, name: device.nextPick, providerLabel: 'Files' }
+
+        async function pick() {
+            const bookmark = device.nextPick
+            return bookmark && { bookmark, name: device.names[bookmark] ?? bookmark, providerLabel: 'Files' }
+        }
+
         return {
             open,
             pick,
             sample: pick,
             renew: async (bookmark) => await this.gate('renew') && bookmark,
-            locate: async (outer, inner) => device.folders[outer] === device.folders[inner] ? '' : null,
+            locate: async (outer, inner) => device.locate(outer, inner),
             release: async (bookmark) => device.released.push(bookmark)
         }
     }
@@ -154,7 +198,8 @@ class App {
             let last = Promise.resolve()
             return (message) => {
                 last = last.then(async () => {
-                    if (await this.gate(call, message) && this.page === page) deliver(JSON.parse(JSON.stringify(message)))
+                    const arrives = await this.gate(call, message) && this.page === page
+                    if (arrives) deliver(JSON.parse(JSON.stringify(message)))
                 })
             }
         }

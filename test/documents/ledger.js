@@ -1,3 +1,4 @@
+import { nameOf } from '@/folders/paths'
 import { asText } from './device'
 
 // Text is made of lines such as `a0007`, each written once. The letter is that of the file for which the line
@@ -31,9 +32,9 @@ export class Ledger {
         for (const line of lines) this.unseen.delete(line)
     }
 
-    /** Text once saved or drafted can always be recovered: `lines` are all that can be, at this moment. */
-    checkRecoverable(lines) {
-        const present = new Set(lines)
+    /** Text once saved or drafted can always be recovered: `lines` and `inSpares` are all that can be, now. */
+    checkRecoverable(lines, inSpares) {
+        const present = new Set([...lines, ...inSpares])
         const lost = [...this.kept].filter((line) => !present.has(line) && !this.givenUp.has(line))
         if (lost.length > 0) throw new Error(`Saved or drafted text was lost: ${lost}`)
         for (const line of lines) {
@@ -44,7 +45,7 @@ export class Ledger {
     /** No file gets another's text, and no outside edit is overwritten unasked. */
     checkWrite(relPath, oldText, bytes) {
         const lines = linesOf(asText(bytes))
-        const strays = lines.filter((line) => line[0].toLowerCase() !== relPath[0])
+        const strays = lines.filter((line) => line[0].toLowerCase() !== nameOf(relPath)[0])
         if (strays.length > 0) throw new Error(`${relPath} got another file's text: ${strays}`)
         const overwritten = linesOf(oldText).filter((line) => this.unseen.has(line) && !lines.includes(line))
         if (overwritten.length > 0) throw new Error(`An outside edit was overwritten unasked: ${overwritten}`)

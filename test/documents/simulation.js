@@ -1,34 +1,41 @@
 import { FolderError } from '@/folders/errors'
+import { joinPath } from '@/folders/paths'
 import { ACTIONS } from './actions'
+import { answerQuestion } from './answers'
 import { settle } from './clock'
-import { asText, Device, never, relaunch } from './device'
-import { Ledger, linesOf, without } from './ledger'
+import { Device, relaunch } from './device'
+import { interceptWrite } from './disk-faults'
+import { Ledger, linesOf } from './ledger'
 
 const STEPS = 250
 
-const FOLDER_CALLS = ['renew', 'list', 'stat', 'read', 'write', 'createFile', 'move']
+const FOLDER_CALLS = ['renew', 'list', 'stat', 'read', 'write', 'createFile', 'move', 'remove']
 
-const ANSWERS = {
-    restoreDraft: ['restore', 'restore', 'restore', 'discard', null],
-    finishSave: ['finish', 'finish', 'finish', 'discard', null],
-    unsaved: ['save', 'save', 'discard', null],
-    conflict: ['overwrite', 'reload', 'keepBoth', null]
-}
+const isSpare = (relPath) => /\.new\d*$/.test(relPath)
 
 /**
- * One random life of the app. Each of its calls to a folder, the database, the hash, the page or the user
- * waits in `waiting`, so an action, a fault or a crash can come between any two of them.
+ * One random life of the app, with a workspace and another inside it. Each of its calls to a folder, the database,
+ * the hash, the page or the user waits in `waiting`, so an action, a fault or a crash can come between any two.
  */
 export class Simulation {
     constructor(seed) {
         this.seed = seed
         this.ledger = new Ledger()
         const line = (letter) => this.ledger.newLine(letter)
-        this.device = new Device({ 'a.md': `${line('a')}\n${line('a')}\n`, 'b.md': `${line('b')}\r\n${line('b')}\n` })
+        this.device = new Device({
+            'a.md': `${line('a')}\n${line('a')}\n`,
+            'a0.md': `${line('a')}\n`,
+            'sub/b.md': `${line('b')}\r\n${line('b')}\n`,
+            'other/b.md': `${line('b')}\n`
+        })
+        this.device.isAtomic = seed % 4 === 0
         this.faults = { access: false, folderFull: false, databaseFull: false }
         this.waiting = []
-        /** Outside lines written during a save, since its last read. No file system lets an app see those in time. */
-        this.racing = []
+        /** Writes that hang, as `{ relPath, letGo }`. `relPath` is null for one that has not touched its file. */
+        this.hung = []
+        /** A launch or another folder may show two tabs to be one file's, and the app needs a moment to part them. */
+        this.mayHaveTwins = false
+        this.regrants = 0
         this.isCalm = false
         this.trace = []
     }
@@ -54,23 +61,39 @@ export class Simulation {
         })
     }
 
-    /** Each file's text, by name. */
-    async files() {
-        const entries = await this.device.folder.list('')
-        return Object.fromEntries(await Promise.all(entries.map(async ({ name }) => [name, await this.device.read(name)])))
+    hang(relPath) {
+        return new Promise((letGo) => this.hung.push({ relPath, letGo }))
     }
 
-    async linesOnDisk() {
-        return linesOf(Object.values(await this.files()).join('\n'))
+    /** Each file's text, by its path on the device. Spare files are the app's own, and come only if asked for. */
+    async files({ withSpares = false } = {}) {
+        const files = {}
+        for (const folder of ['', 'sub', 'other']) {
+            for (const { name, isDir } of await this.device.folder.list(folder)) {
+                const path = joinPath(folder, name)
+                if (!isDir && (withSpares || !isSpare(path))) files[path] = await this.device.read(path)
+            }
+        }
+        return files
     }
 
-    linesOfTab(tabId) {
-        const drafted = this.device.drafts().filter((draft) => draft.tabId === tabId).map(({ content }) => content)
-        return linesOf([this.app.documents.textOf(tabId), ...drafted].join('\n'))
+    /** The path on the device of a workspace's file. */
+    pathOf({ workspaceId, relPath }) {
+        return joinPath(this.device.roots[this.app.workspaces.find(workspaceId)?.bookmark], relPath)
+    }
+
+    async linesOnDisk(options) {
+        return linesOf(Object.values(await this.files(options)).join('\n'))
+    }
+
+    linesOfTabsAt(path) {
+        const ids = this.app.snapshot.tabs.filter((tab) => this.pathOf(tab) === path).map(({ id }) => id)
+        const drafted = this.device.drafts().filter(({ tabId }) => ids.includes(tabId)).map(({ content }) => content)
+        return linesOf([...ids.map(this.app.documents.textOf), ...drafted].join('\n'))
     }
 
     launch() {
-        this.waiting = []
+        Object.assign(this, { waiting: [], hung: [], regrants: 0, mayHaveTwins: true })
         const app = this.device.launch()
         app.documents.onText(({ text }) => this.ledger.see(linesOf(text.toString())))
         this.spawn(app.started)
@@ -82,46 +105,40 @@ export class Simulation {
         if (!this.isCalm) await new Promise((resolve) => this.waiting.push(resolve))
         this.trace.push(`  ${call} ${JSON.stringify(values[0])?.slice(0, 120) ?? ''}`)
 
-        if (call === 'ask') return this.answer(values[0], filesWhenAsked)
+        const isChange = call === 'sql' && /^(INSERT|UPDATE|DELETE)/.test(values[0])
+        if (call === 'ask') return answerQuestion(this, values[0], filesWhenAsked)
         if (call === 'fromPage') return this.isCalm || values[0].type !== 'change' || this.random(8) > 0
-        if (call === 'sql' && this.faults.databaseFull && /^(INSERT|UPDATE|DELETE)/.test(values[0])) throw new FolderError('noSpace', '')
+        if (isChange && this.faults.databaseFull) throw new FolderError('noSpace', '')
         if (FOLDER_CALLS.includes(call) && this.faults.access) throw new FolderError('denied', values[0])
-        if (call === 'read') this.racing = this.racing.filter(({ relPath }) => relPath !== values[0])
-        if (call === 'write') return this.write(...values)
+        if (call === 'write') return interceptWrite(this, ...values)
+        if (call === 'remove' && !isSpare(values[0])) await this.giveUpFile(values[0])
         return true
     }
 
-    async answer({ kind, name, names = [name] }, filesWhenAsked) {
-        const answer = this.isCalm ? null : this.pick(ANSWERS[kind])
-        const mine = this.app.snapshot.tabs.filter(({ relPath }) => names.includes(relPath)).flatMap(({ id }) => this.linesOfTab(id))
-        const theirs = linesOf(filesWhenAsked[name] ?? '')
-        this.trace.push(`  answer ${answer}`)
-        if (answer === 'discard' || answer === 'reload') this.ledger.giveUp(without(mine, await this.linesOnDisk()))
-        if (answer === 'overwrite') {
-            this.ledger.see(theirs)
-            this.ledger.giveUp(without(theirs, mine))
-        }
-        this.app.answers.push(answer)
+    /** The user has agreed to delete it, with whatever its tab holds. */
+    async giveUpFile(path) {
+        this.ledger.giveUp([...linesOf((await this.files())[path] ?? ''), ...this.linesOfTabsAt(path)])
     }
 
-    /** Writes as Android does: empties the file, then fills it. It may stop short, and may not say so. */
-    async write(relPath, bytes) {
-        const { app, device, ledger } = this
-        const oldText = (await this.files())[relPath]
-        if (oldText === undefined) return true
-        ledger.see(this.racing.map(({ line }) => line))
-        ledger.checkWrite(relPath, oldText, bytes)
-        // With no draft, nothing can make a write that is not atomic safe from a crash.
-        if (app.snapshot.problems.draft) ledger.giveUp(linesOf(oldText))
+    checkTabs() {
+        const { isReady, tabs } = this.app.snapshot
+        const paths = tabs.map((tab) => this.pathOf(tab))
+        const hasTwins = new Set(paths).size < paths.length
+        if (hasTwins && !this.mayHaveTwins) throw new Error(`One file has two tabs: ${paths}`)
+        if (!hasTwins && isReady && this.regrants === 0) this.mayHaveTwins = false
+    }
 
-        const outcome = this.faults.folderFull ? 'full' : this.pick(['whole', 'whole', 'whole', 'whole', 'silent', 'crash'])
-        this.trace.push(`  ${outcome}: ${JSON.stringify(asText(bytes))}`)
-        if (outcome === 'whole') return true
-        await device.write(relPath, bytes.slice(0, this.random(bytes.length)))
-        if (outcome === 'full') throw new FolderError('noSpace', relPath)
-        if (outcome === 'silent') return false
-        this.launch()
-        return never()
+    /** The app reports a fault of its own as it does a folder's. */
+    checkNotices() {
+        const ownFault = this.app.notices.splice(0).find(({ error }) => error && !error.kind)
+        if (ownFault) throw ownFault.error
+    }
+
+    async checkRecoverable(texts) {
+        const all = await this.files({ withSpares: true })
+        const textsOf = (wantsSpares) => Object.keys(all).filter((path) => isSpare(path) === wantsSpares).map((path) => all[path])
+        const promised = linesOf([...textsOf(false), ...texts].join('\n'))
+        this.ledger.checkRecoverable(promised, linesOf(textsOf(true).join('\n')))
     }
 
     async step() {
@@ -134,22 +151,27 @@ export class Simulation {
         }
         await settle()
         if (this.error) throw this.error
-        const drafted = this.device.drafts().flatMap(({ content }) => linesOf(content))
-        this.ledger.checkRecoverable([...await this.linesOnDisk(), ...drafted])
+        this.checkNotices()
+        this.checkTabs()
+        await this.checkRecoverable(this.device.drafts().map(({ content }) => content))
     }
 
     /** Ends the faults, and lets everything under way finish. The app must then hold just what the page shows. */
     async calmDown() {
         Object.assign(this, { isCalm: true, faults: {} })
-        for (const letGo of this.waiting) letGo()
+        for (const letGo of [...this.waiting, ...this.hung.map((write) => write.letGo)]) letGo()
         await settle()
-        await this.app.documents.enterBackground()
+        await this.app.lifecycle.enterForeground()
+        await this.app.lifecycle.enterBackground()
         await settle()
         const { page, documents, snapshot } = this.app
         for (const [tabId, { state }] of page.tabs) {
-            if (!documents.textOf(tabId).eq(state.doc)) throw new Error(`The app's text is not the page's: ${JSON.stringify(state.doc)}`)
+            const isSame = documents.textOf(tabId).eq(state.doc)
+            if (!isSame) throw new Error(`The app's text is not the page's: ${JSON.stringify(state.doc)}`)
         }
         if (snapshot.opening || snapshot.tabs.some(({ isSaving }) => isSaving)) throw new Error('The app is stuck')
+        this.mayHaveTwins = false
+        this.checkTabs()
     }
 
     /** Kills the app and restores every draft, as a user would. All that was promised must be there. */
@@ -158,15 +180,19 @@ export class Simulation {
             if (call === 'ask' && question.kind !== 'conflict') this.app.answers.push('restore')
         }
         const { documents, snapshot } = await relaunch(this.device)
-        const shown = snapshot.tabs.map(({ id }) => documents.textOf(id)).join('\n')
-        this.ledger.checkRecoverable([...await this.linesOnDisk(), ...linesOf(shown)])
+        await this.checkRecoverable(snapshot.tabs.map(({ id }) => documents.textOf(id)))
     }
 
-    async run() {
-        const { grants } = await relaunch(this.device)
-        this.workspaceId = (await grants.addFolder()).id
-        await this.app.open('b.md')
-        await this.app.open('a.md')
+    async setUp() {
+        const app = await relaunch(this.device)
+        const outer = await app.grants.addFolder()
+        this.device.nextPick = this.device.nest('sub')
+        const inner = await app.grants.addFolder()
+        this.workspaceIds = [outer.id, inner.id]
+        await app.open('b.md', inner.id)
+        await app.open('a0.md')
+        await app.open('a.md')
+
         this.device.intercept = (...values) => {
             const verdict = this.intercept(...values)
             // The app would catch a broken promise of the ledger's as it does any fault.
@@ -174,13 +200,18 @@ export class Simulation {
             return verdict
         }
         this.launch()
+    }
+
+    async run() {
+        await this.setUp()
         try {
             for (let count = 0; count < STEPS; count++) await this.step()
             await this.calmDown()
             await this.recover()
             if (this.error) throw this.error
         } catch (error) {
-            throw new Error(`Seed ${this.seed}: ${error.message}\n${this.trace.slice(-150).join('\n')}`, { cause: error })
+            const lastSteps = this.trace.slice(-150).join('\n')
+            throw new Error(`Seed ${this.seed}: ${error.message}\n${lastSteps}`, { cause: error })
         } finally {
             this.device.sqlite.close()
         }

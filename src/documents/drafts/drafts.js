@@ -83,11 +83,8 @@ export function createDrafts({ tabs, storage, settings, clock }) {
         getSnapshot: isFailing.getSnapshot,
         keepAll,
 
-        /** Writes the tab's draft, or drops it if the tab is clean or closed. Never rejects. */
+        /** Writes the tab's draft, or drops it if the tab is clean or closed. Gives whether that worked. */
         keep: (tab) => keepDraft(tab.id),
-
-        /** Whether the last `keep` has worked. */
-        isStored: (tab) => !drafts.isFailing(tab.id),
 
         /** Opens the tabs that an earlier run has stored. */
         restore(stored) {
@@ -97,6 +94,14 @@ export function createDrafts({ tabs, storage, settings, clock }) {
             }
             const active = stored.tabs.find(({ isActive }) => isActive) ?? restored[0]
             tabs.restore(restored, active?.id ?? null)
+        },
+
+        /** Fills a new, empty database. */
+        async storeAll() {
+            rows.clear()
+            drafts.clear()
+            noteFailures()
+            await keepAll()
         },
 
         /** Timers stop in the background, so an edit that arrives there is drafted at once. */

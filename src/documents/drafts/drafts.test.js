@@ -63,6 +63,13 @@ test.each(['\ufeffa\r\nb\nc\r', ''])('a restored draft of %j saves its very byte
     expect(await device.read('a.md')).toBe(wanted)
 })
 
+test('an offer gives its file, its time and the lines that differ', async () => {
+    const { app, workspaceId } = await setUpUnanswered()
+    const [offer] = app.questions
+    expect(offer).toMatchObject({ file: { workspaceId, relPath: 'a.md' }, draftedAt: '2026-01-01T00:00:00.000Z' })
+    expect((await offer.findDifferences()).lines).toContainEqual({ side: 'mine', number: 2, text: 'two' })
+})
+
 test('a discarded draft is gone, and the tab shows the file', async () => {
     const { device } = await setUpUnanswered()
     const app = await relaunch(device, 'discard')
@@ -116,10 +123,20 @@ describe('an unanswered draft', () => {
         expect(app.questions.map(({ kind }) => kind)).toEqual(['restoreDraft', 'restoreDraft', 'restoreDraft'])
     })
 
+    const files = [{ relPath: 'a.md' }]
+
     test.each([
-        ['tab', ({ documents, tabId }) => documents.closeTab(tabId), { kind: 'unsaved', names: ['a.md'] }],
-        ['workspace', ({ app, workspaceId }) => app.grants.removeWorkspace(workspaceId), { kind: 'unsaved', names: ['a.md'] }],
-        ['file', ({ app, workspaceId }) => app.fileActions.remove(workspaceId, 'a.md'), { kind: 'delete', unsavedNames: ['a.md'] }]
+        ['tab', ({ documents, tabId }) => documents.closeTab(tabId), { kind: 'unsaved', files }],
+        [
+            'workspace',
+            ({ app, workspaceId }) => app.grants.removeWorkspace(workspaceId),
+            { kind: 'unsaved', files, removedWorkspace: 'notes' }
+        ],
+        [
+            'file',
+            ({ app, workspaceId }) => app.fileActions.remove(workspaceId, 'a.md'),
+            { kind: 'delete', unsavedFiles: files }
+        ]
     ])('counts as unsaved when its %s is removed', async (_, remove, question) => {
         const parts = await setUpUnanswered()
         expect(await remove(parts)).toBe(false)

@@ -17,22 +17,26 @@ export function createMirror(write, onSettled) {
         }
         entry.isPending = false
         onSettled()
+        return !entry.error
     }
 
     return {
         /** Notes a row that the table holds already. */
         seed: (id, row) => entries.set(id, { row }),
 
-        /** Resolves once the write has ended, and never rejects: see `isFailing`. */
+        /** Gives whether the table has this very row, once the write has ended. Never rejects. */
         async set(id, row, { retry }) {
             const last = entries.get(id)
             const needsRetry = retry && last?.error && !last.isPending
-            if (!needsRetry && hasSameFields(last?.row ?? null, row)) return last?.done
+            if (!needsRetry && hasSameFields(last?.row ?? null, row)) return last?.done ?? true
             const entry = { row, error: last?.error, isPending: true }
             entries.set(id, entry)
             entry.done = send(id, entry)
             return entry.done
         },
+
+        /** The table is a new one, and holds nothing. */
+        clear: () => entries.clear(),
 
         ids: () => [...entries.keys()],
 

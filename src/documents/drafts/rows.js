@@ -28,9 +28,10 @@ export function bytesOfDraft({ content, writing }) {
 /** The fields of each stored tab. A draft's path outranks its tab's, and a draft with no tab gets one. */
 export function tabFieldsFrom(tabRows, draftRows) {
     const byId = new Map(tabRows.map((row) => [row.id, { ...row, base: baseOf(row.savedHash, null) }]))
-    for (const { tabId: id, workspaceId, relPath, baseHash, isWriting, isCutShort } of draftRows) {
+    for (const { tabId: id, workspaceId, relPath, baseHash, updatedAt, isWriting, isCutShort } of draftRows) {
         const base = { ...baseOf(baseHash, null), isCutShort: Boolean(isCutShort) }
-        byId.set(id, { ...byId.get(id), id, workspaceId, relPath, base, offer: { isWriting: Boolean(isWriting) } })
+        const offer = { isWriting: Boolean(isWriting), draftedAt: updatedAt }
+        byId.set(id, { ...byId.get(id), id, workspaceId, relPath, base, offer })
     }
     return [...byId.values()]
 }

@@ -1,24 +1,40 @@
-import { FAILURE, FolderError } from '@/folders/errors'
 import { parentOf } from '@/folders/paths'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
+import { describeDifferences, merge } from '@/text'
 
-/** Writes a held tab, and lets the user decide when the file has changed under it. */
-export function createConflicts({ writeTab, moveToCopy, outsideChanges, drafts, editor, ask, notify }) {
-    const { reload } = outsideChanges
+/** The tab's edit together with the file's, or null if the common version is unknown or they touch one line. */
+function mergeWithFile(tab, version) {
+    if (!tab.base.saved || !version.content || version.isTooLargeToEdit) return null
+    return merge({ base: tab.base.saved, mine: tab.content, theirs: version.content })
+}
+
+/**
+ * Writes a held tab, and lets the user decide when the file has changed under it.
+ * Each call gives true only if the tab's own text is in a file afterwards.
+ */
+export function createConflicts(parts) {
+    const { beginWrite, awaitWrite, moveToCopy, outsideChanges, reads, drafts, editor, ask, notify } = parts
+    const { moveOnTo, reload } = outsideChanges
 
     async function writeOrAsk(tab, noticeKind = NOTICE.saved) {
-        const version = await writeTab(tab)
-        tab.setFailure(version?.error?.kind ?? null)
-        const isAlreadyThere = version?.content?.text.eq(tab.content.text) && await reload(tab, version)
-        if (version && !isAlreadyThere) return resolve(tab, version)
-        notify({ kind: noticeKind, name: tab.name, tabId: tab.id })
-        return true
+        const write = await beginWrite(tab)
+
+        return awaitWrite(tab, write, async () => {
+            const version = await write.conclude()
+            tab.setFailure(version?.error?.kind ?? null)
+            const isAlreadyThere = version?.content?.text.eq(tab.content.text) && await reload(tab, version)
+            if (version && !isAlreadyThere) return resolve(tab, version)
+            notify(tab.notice(noticeKind))
+            return true
+        })
     }
 
-    function overwrite(tab, version) {
+    async function overwrite(tab, version) {
+        const canKeep = version.content && !version.isTooLargeToEdit
+        const isKept = canKeep && await editor.keepForUndo(tab, version.content)
         // The answer covers this version only. If the file has changed again, so does the question.
         tab.rebase(version.hash, null)
-        return writeOrAsk(tab)
+        return writeOrAsk(tab, isKept ? NOTICE.overwritten : NOTICE.saved)
     }
 
     async function keepBoth(tab) {
@@ -26,25 +42,40 @@ export function createConflicts({ writeTab, moveToCopy, outsideChanges, drafts, 
         return writeOrAsk(tab, NOTICE.keptBoth)
     }
 
-    const takeTheirs = (tab, version) => attempt(notify, { kind: NOTICE.openFailed, name: tab.name }, async () => {
-        if (!version.content) throw version.error
-        if (!await reload(tab, version)) throw new FolderError(FAILURE.failed, tab.relPath)
-        notify({ kind: NOTICE.reloaded, name: tab.name, tabId: tab.id })
-        return true
-    })
+    /** Reload file and Merge work on the file as it is now, and give up no key pressed after the answer. */
+    async function takeInFile(tab, answer, answeredFor) {
+        const notice = { kind: NOTICE.openFailed, name: tab.name }
+        const latest = await attempt(notify, notice, () => reads.readFile(tab), null)
+        if (!latest) return false
+        if (tab.content !== answeredFor) return resolve(tab, latest)
+
+        const tell = (kind) => () => notify(tab.notice(kind))
+        if (answer === 'reload') {
+            if (await reload(tab, latest, tell(NOTICE.reloaded))) return false
+        } else {
+            const merged = mergeWithFile(tab, latest)
+            if (merged && await moveOnTo(tab, latest, merged, tell(NOTICE.merged))) return false
+        }
+        return resolve(tab, latest)
+    }
 
     async function resolve(tab, version) {
         await drafts.keep(tab)
-        const answer = await ask({ kind: QUESTION.conflict, name: tab.name, canReload: version.content !== null })
+        const { text } = tab.content
+        const answer = await ask({
+            kind: QUESTION.conflict,
+            file: tab.file,
+            canReload: version.content !== null,
+            canMerge: mergeWithFile(tab, version) !== null,
+            findDifferences: async () => version.content && describeDifferences(version.content.text, text)
+        })
         const answeredFor = tab.content
         await editor.collect()
 
         if (answer === 'overwrite') return overwrite(tab, version)
         if (answer === 'keepBoth') return keepBoth(tab)
-        if (answer !== 'reload') return false
-        // The answer gives up no key pressed after it.
-        if (tab.content !== answeredFor) return resolve(tab, version)
-        return takeTheirs(tab, version)
+        if (answer === 'reload' || answer === 'merge') return takeInFile(tab, answer, answeredFor)
+        return false
     }
 
     return { writeOrAsk, resolve }

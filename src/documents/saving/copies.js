@@ -1,26 +1,32 @@
-import { joinPath, parentOf } from '@/folders/paths'
+import { isWithin, joinPath, segmentsOf } from '@/folders/paths'
 import { freeName } from '@/workspaces'
 import { baseOf } from '../tabs/base'
 
 /** Finds names that neither a file nor a tab has, and moves held tabs to them. */
 export function createCopies({ tabs, workspaces, hash }) {
-    /** A file in `folder`, which is an item, with `name` or the first free name like it. */
-    async function freeFileIn(folder, name, ownTab) {
+    /** The name of the folder's child through which the tab is reached, if any is. */
+    function childLeadingTo(tab, folder) {
+        const relPath = workspaces.pathIn(tab, folder.workspaceId)
+        if (relPath === null || !isWithin(relPath, folder.relPath)) return []
+        return segmentsOf(relPath.slice(folder.relPath.length)).slice(0, 1)
+    }
+
+    /** An item in `folder` with `name`, or the first free name like it. `ownTab` may keep the name that it has. */
+    async function freeItemIn(folder, name, ownTab) {
         const { workspaceId, relPath } = folder
         const entries = await workspaces.folderOf(workspaceId).list(relPath)
-        const isInFolder = (tab) => workspaces.isSameFile({ ...tab, relPath: parentOf(tab.relPath) }, folder)
-        const otherTabs = tabs.all().filter((tab) => tab !== ownTab && isInFolder(tab))
-        const taken = [...entries, ...otherTabs].map((each) => each.name)
+        const otherTabs = tabs.all().filter((tab) => tab !== ownTab)
+        const taken = [...entries.map((entry) => entry.name), ...otherTabs.flatMap((tab) => childLeadingTo(tab, folder))]
         return { workspaceId, relPath: joinPath(relPath, freeName(name, taken)) }
     }
 
     /** Makes an empty file for the tab's text in `folder`, and moves the tab to it. */
     async function moveToCopy(tab, folder) {
-        const copy = await freeFileIn(folder, tab.name, tab)
+        const copy = await freeItemIn(folder, tab.name, tab)
         const emptyHash = await hash(new Uint8Array())
         await workspaces.folderOf(copy.workspaceId).createFile(copy.relPath)
         tab.moveTo(copy, baseOf(emptyHash, null))
     }
 
-    return { freeFileIn, moveToCopy }
+    return { freeItemIn, moveToCopy }
 }

@@ -1,23 +1,37 @@
-import { createClosedFiles } from './closed-files'
+import { createWriteFile } from './closed-files'
 import { createConflicts } from './conflicts'
 import { createCopies } from './copies'
 import { createOutsideChanges } from './outside-changes'
 import { createSaving } from './saving'
-import { createWriteTab } from './tab-writes'
+import { createAwaitWrite } from './slow-writes'
+import { createBeginWrite } from './tab-writes'
+import { createWhileSaving } from './while-saving'
 import { createWriting } from './writing'
 
 export { createReads } from './reads'
 
 /** Builds this folder's parts, and gives the calls that the rest of `documents` needs. */
-export function connectSaving({ tabs, reads, drafts, workspaces, editor, hash, ask, notify }) {
-    const writing = createWriting({ workspaces, reads })
-    const writeTab = createWriteTab({ tabs, drafts, writing, hash })
-    const { moveToCopy } = createCopies({ tabs, workspaces, hash })
+export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify }) {
+    const writing = createWriting({ workspaces, reads, hash })
+    const { freeItemIn, moveToCopy } = createCopies({ tabs, workspaces, hash })
     const outsideChanges = createOutsideChanges({ tabs, reads, drafts, editor })
-    const conflicts = createConflicts({ writeTab, moveToCopy, outsideChanges, drafts, editor, ask, notify })
+    const whileSaving = createWhileSaving({ tabs, drafts, outsideChanges, editor, notify })
+    const conflicts = createConflicts({
+        beginWrite: createBeginWrite({ tabs, drafts, writing, hash }),
+        awaitWrite: createAwaitWrite({ tabs, whileSaving, clock }),
+        moveToCopy,
+        outsideChanges,
+        reads,
+        drafts,
+        editor,
+        ask,
+        notify
+    })
 
     return {
-        ...createSaving({ tabs, reads, drafts, outsideChanges, conflicts, moveToCopy, editor, notify }),
-        ...createClosedFiles({ reads, writing, hash })
+        ...createSaving({ tabs, reads, outsideChanges, conflicts, whileSaving, moveToCopy }),
+        writeFile: createWriteFile({ writing, hash }),
+        needIdle: writing.needIdle,
+        freeItemIn
     }
 }

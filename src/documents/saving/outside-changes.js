@@ -1,18 +1,38 @@
 import { failureOf } from '@/folders/errors'
+import { REPLACEMENT } from '../kinds'
 
 /** Brings held tabs up to date with what other apps have done to their files. */
 export function createOutsideChanges({ tabs, reads, drafts, editor }) {
-    /** Puts the file's text in the tab. False, with the tab left as it was, if the editor would not take it. */
-    async function reload(tab, version) {
+    /**
+     * Gives the tab `content` as one undo step, and takes `version` for its file. False if the user has typed
+     * meanwhile. A page that is silent may take it later, and `onDone` is called whenever that is.
+     */
+    async function moveOnTo(tab, version, content, onDone) {
+        const { hash } = tab.base
+
+        function onApplied() {
+            const hasSavedSince = tab.base.hash !== hash || tab.base.writing !== null
+            if (hasSavedSince) return
+            tab.rebase(version.hash, version.content)
+            drafts.keep(tab)
+            onDone?.()
+        }
+
+        return await editor.replace(tab, content, { onApplied }) !== REPLACEMENT.refused
+    }
+
+    /** Puts the file's text in the tab, as `moveOnTo` does. */
+    async function reload(tab, version, onDone) {
         if (tab.content.text.eq(version.content.text)) {
             // At most the line endings differ, and undoing older edits must not bring the old ones back.
             if (version.hash !== tab.base.hash) tab.forgetEndings()
+            tab.rebase(version.hash, version.content)
         } else if (!tab.isDirty && tab.readOnly !== version.isTooLargeToEdit) {
             tab.loadFile(version)
-        } else if (!await editor.replace(tab, version.content)) {
-            return false
+        } else {
+            return moveOnTo(tab, version, version.content, onDone)
         }
-        tab.rebase(version.hash, version.content)
+        onDone?.()
         return true
     }
 
@@ -39,6 +59,8 @@ export function createOutsideChanges({ tabs, reads, drafts, editor }) {
 
     /** Takes in what the file holds now. Gives its Version only if that is in conflict with the tab. */
     async function findConflict(tab) {
+        // What the file holds in the middle of our own write says nothing.
+        if (tab.isSaveSlow) return null
         try {
             const version = await reads.readUnlessCancelled(tab, { isShown: false })
             if (!version) return null
@@ -51,5 +73,5 @@ export function createOutsideChanges({ tabs, reads, drafts, editor }) {
         }
     }
 
-    return { reload, takeInVersion, findConflict }
+    return { moveOnTo, reload, takeInVersion, findConflict }
 }

@@ -23,7 +23,7 @@ test.each([
     await app.type('mine')
     await device.write('a.md', 'three\n')
     await look(parts)
-    expect(app.questions).toEqual([{ kind: 'conflict', name: 'a.md', canReload: true }])
+    expect(app.questions).toMatchObject([{ kind: 'conflict', file: { relPath: 'a.md' }, canReload: true }])
     expect([await device.read('a.md'), app.page.text, app.tab.isDirty]).toEqual(['three\n', 'two\nmine', true])
 })
 
@@ -145,7 +145,7 @@ test('a file that is no longer text makes its tab dirty, and is overwritten only
     await documents.enterForeground()
     expect(app.tab).toMatchObject({ isDirty: true, failure: 'notUtf8' })
     await app.save('overwrite')
-    expect(app.questions).toEqual([{ kind: 'conflict', name: 'a.md', canReload: false }])
+    expect(app.questions).toMatchObject([{ kind: 'conflict', file: { relPath: 'a.md' }, canReload: false }])
     expect(await device.read('a.md')).toBe('one\n')
 })
 
@@ -162,4 +162,14 @@ test('restoring a draft finds an edit made while the app was closed', async () =
     await app.clock.advance(5000)
     const next = await relaunch(device, 'restore')
     expect(next.questions.map(({ kind }) => kind)).toEqual(['restoreDraft', 'conflict'])
+})
+
+test('a glance away reloads a clean tab, and asks nothing about an unsaved one', async () => {
+    const { device, app, documents } = await setUp()
+    await device.write('a.md', 'two\n')
+    await documents.refreshActiveIfClean()
+    await app.type('mine')
+    await device.write('a.md', 'three\n')
+    await documents.refreshActiveIfClean()
+    expect([app.page.text, app.questions]).toEqual(['two\nmine', []])
 })

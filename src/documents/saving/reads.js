@@ -3,13 +3,17 @@ import { createStore } from '@/utils/store'
 import { MAX_FILE_BYTES } from '../limits'
 import { Version } from './version'
 
+function needText(version) {
+    if (version?.error) throw version.error
+    return version
+}
+
 /** Reads files as Versions. The snapshot lists the reads that can be cancelled, as `{ file, isShown }`. */
 export function createReads({ folderOf, hash }) {
     const { getSnapshot, subscribe, set } = createStore([])
 
     /** Throws only when it cannot tell what the file holds: no access, or a provider that fails. */
-    async function readVersion({ workspaceId, relPath }) {
-        const folder = folderOf(workspaceId)
+    async function readVersionIn(folder, relPath) {
         try {
             const { isDir, size, modifiedAt } = await folder.stat(relPath)
             if (isDir) return new Version(relPath, { failure: FAILURE.notFound })
@@ -24,6 +28,8 @@ export function createReads({ folderOf, hash }) {
             return new Version(relPath, { failure: FAILURE.notFound })
         }
     }
+
+    const readVersion = ({ workspaceId, relPath }) => readVersionIn(folderOf(workspaceId), relPath)
 
     /** As `readVersion`, but gives null once cancelled. `isShown` puts the spinner up meanwhile. */
     async function readUnlessCancelled(file, { isShown }) {
@@ -43,14 +49,14 @@ export function createReads({ folderOf, hash }) {
         getSnapshot,
         subscribe,
         readVersion,
+        readVersionIn,
         readUnlessCancelled,
 
-        /** The Version of a file that is being opened, or null if the user cancels. Throws if it is not text. */
-        async readText(file) {
-            const version = await readUnlessCancelled(file, { isShown: true })
-            if (version?.error) throw version.error
-            return version
-        },
+        /** The Version of a text file, with its `bytes`, `hash` and `content`. */
+        readFile: async (file) => needText(await readVersion(file)),
+
+        /** The same for a file that is being opened, or null if the user cancels. */
+        readText: async (file) => needText(await readUnlessCancelled(file, { isShown: true })),
 
         cancel(matches) {
             for (const read of getSnapshot().filter(matches)) read.cancel()

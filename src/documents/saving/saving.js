@@ -1,31 +1,17 @@
-import { attempt, NOTICE } from '@/inbox'
-
-/** Saves tabs. A save that fails tells `notify`, and leaves the tab unsaved with its draft. */
-export function createSaving({ tabs, reads, drafts, outsideChanges, conflicts, moveToCopy, editor, notify }) {
+/** Saves tabs. A save that fails tells the user, and leaves the tab unsaved with its draft. */
+export function createSaving({ tabs, reads, outsideChanges, conflicts, whileSaving, moveToCopy }) {
     /** By tab: how many of the user's saves have failed or been cancelled. */
     const refusals = new WeakMap()
 
-    /** Runs `task` on the latest keystrokes. However it ends, the draft then holds whatever is still unsaved. */
-    async function whileSaving(tab, task) {
-        tabs.needHeld(tab)
-        if (!tab.content) return false
-        tab.setSaving(true)
-        const isSaved = await attempt(notify, { kind: NOTICE.saveFailed, name: tab.name, tabId: tab.id }, async () => {
-            await editor.collect()
-            return task()
+    /** Saves a held tab. True if its own text is in a file afterwards. */
+    async function save(tab) {
+        if (tab.isSaveSlow) return false
+        return whileSaving(tab, async () => {
+            const needsLook = tab.base.writing || !tab.isDirty
+            if (needsLook) await outsideChanges.takeInVersion(tab, await reads.readVersion(tab))
+            return !tab.isDirty || conflicts.writeOrAsk(tab)
         })
-        // Seeing at once what a failed write left behind keeps a later outside edit from being taken for it.
-        if (tab.base.writing) await outsideChanges.findConflict(tab)
-        await drafts.keep(tab)
-        tab.setSaving(false)
-        return isSaved
     }
-
-    /** Saves a held tab. True if its text is in a file afterwards, or if the user gave it up for the file's. */
-    const save = (tab) => whileSaving(tab, async () => {
-        if (tab.base.writing || !tab.isDirty) await outsideChanges.takeInVersion(tab, await reads.readVersion(tab))
-        return !tab.isDirty || conflicts.writeOrAsk(tab)
-    })
 
     /** The user's own save. One that waits behind another takes in what was typed since, but repeats no refusal. */
     function requestSave(tabId) {

@@ -2,8 +2,13 @@ import { FAILURE, FolderError } from '@/folders/errors'
 import { encode } from '@/text'
 import { MAX_FILE_BYTES } from '../limits'
 
-/** Gives `writeTab(tab)`, which drafts the tab's text and writes it. It gives null, or the Version in its way. */
-export function createWriteTab({ tabs, drafts, writing, hash }) {
+/**
+ * Gives `beginWrite(tab)`, which drafts a held tab's text and begins to write it. That gives:
+ * - `ended`, a promise of whether the bytes are in the file. It never rejects.
+ * - `conclude()`, which tells the tab the outcome once it has ended. It gives null or the Version
+ *   that stood in the way, or throws what the write failed with.
+ */
+export function createBeginWrite({ tabs, drafts, writing, hash }) {
     return async (tab) => {
         tabs.needHeld(tab)
         const { content } = tab
@@ -13,21 +18,27 @@ export function createWriteTab({ tabs, drafts, writing, hash }) {
 
         // The mark goes in before the check, so that nothing slow stands between the check and the write.
         tab.markWrite({ bytes, content })
-        await drafts.keep(tab)
+        const hasDraft = await drafts.keep(tab)
 
         let hasBegun = false
-        try {
-            const obstacle = await writing.write(tab, {
-                bytes,
-                hash: newHash,
-                baseHash: tab.base.hash,
-                hasDraft: drafts.isStored(tab),
-                onBegin: () => hasBegun = true
+        const write = writing.write(tab, {
+            bytes,
+            hash: newHash,
+            baseHash: tab.base.hash,
+            hasDraft,
+            onBegin: () => hasBegun = true
+        })
+
+        async function conclude() {
+            const obstacle = await write.catch((error) => {
+                if (!hasBegun) tab.markWrite(null)
+                throw error
             })
-            if (!obstacle) tab.rebase(newHash, content)
+            if (obstacle) tab.markWrite(null)
+            else tab.rebase(newHash, content)
             return obstacle
-        } finally {
-            if (!hasBegun) tab.markWrite(null)
         }
+
+        return { ended: write.then((obstacle) => obstacle === null, () => false), conclude }
     }
 }

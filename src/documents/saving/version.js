@@ -16,6 +16,11 @@ export class Version {
         return this.hash === null
     }
 
+    /** The hash of its very bytes, or null if they were not read. */
+    get exactHash() {
+        return this.bytes ? this.hash : null
+    }
+
     get isTooLargeToEdit() {
         return this.bytes.length > MAX_EDITABLE_BYTES
     }

@@ -1,6 +1,7 @@
 import { FAILURE, FolderError } from '@/folders/errors'
-import { foldName, joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+import { joinPath, parentOf, segmentsOf } from '@/folders/paths'
 import { createLocks } from '@/utils/locks'
+import { createWriteWithSpare } from './spare-file'
 
 /** Makes the file, and any folder above it that is missing. */
 async function createWithFolders(folder, relPath) {
@@ -14,25 +15,40 @@ async function createWithFolders(folder, relPath) {
     await folder.createFile(relPath)
 }
 
-/** The steps that every write takes, whether or not its file has a tab. */
-export function createWriting({ workspaces, reads }) {
+/** The steps that every write takes, whether or not its file has a tab. Writes of one file never overlap. */
+export function createWriting({ workspaces, reads, hash: hashOf }) {
     const lock = createLocks()
+    const writeWithSpare = createWriteWithSpare({ readVersionIn: reads.readVersionIn })
+    const filesUnderWay = new Set()
 
-    async function checkAndWrite(file, { bytes, hash, baseHash, hasDraft, onBegin }) {
-        const { workspaceId, relPath } = file
-        const folder = workspaces.folderOf(workspaceId)
+    /** The folder compares once more as it writes, and fails with `changed` if the file is no longer `found`. */
+    async function replaceBytes(folder, relPath, found, { bytes, hash, hasDraft }) {
+        if (found.isMissing) await createWithFolders(folder, relPath)
+        const expectedHash = found.isMissing ? await hashOf(new Uint8Array()) : found.exactHash
+        try {
+            await folder.write(relPath, bytes, { expectedHash, allowInPlace: hasDraft || found.isMissing })
+        } catch (error) {
+            if (error.kind !== FAILURE.notAtomic) throw error
+            await writeWithSpare(folder, relPath, found, { bytes, hash })
+        }
+    }
+
+    async function checkAndWrite(file, details) {
+        const { hash, baseHash, onBegin } = details
         const found = await reads.readVersion(file)
         if (!found.isMissing && found.hash !== baseHash) return found
 
         onBegin?.()
-        if (found.isMissing) await createWithFolders(folder, relPath)
-        await folder.write(relPath, bytes, { allowInPlace: true }).catch(async (error) => {
-            // A full disk fails the draft too. Then a stump would be the only copy, and the old bytes are known to fit.
-            if (found.bytes && !hasDraft) await folder.write(relPath, found.bytes, { allowInPlace: true })
-            throw error
-        })
+        try {
+            await replaceBytes(workspaces.folderOf(file.workspaceId), file.relPath, found, details)
+        } catch (error) {
+            if (error.kind !== FAILURE.changed) throw error
+            const changed = await reads.readVersion(file)
+            if (changed.isMissing) throw error
+            return changed
+        }
         const written = await reads.readVersion(file)
-        if (written.hash !== hash) throw new FolderError(FAILURE.notWritten, relPath)
+        if (written.hash !== hash) throw new FolderError(FAILURE.notWritten, file.relPath)
         workspaces.announce(file)
         return null
     }
@@ -42,9 +58,20 @@ export function createWriting({ workspaces, reads }) {
          * Checks that the file is missing or still has `baseHash`, writes `bytes`, and reads them back against `hash`.
          * Gives null when done, or the Version that stands in the way. Nothing is touched before `onBegin` is called.
          */
-        write({ workspaceId, relPath }, details) {
-            // Nested workspaces reach one file by two paths, which end in the same name.
-            return lock([foldName(nameOf(relPath))], () => checkAndWrite({ workspaceId, relPath }, details))
+        async write({ workspaceId, relPath }, details) {
+            const file = { workspaceId, relPath }
+            filesUnderWay.add(file)
+            try {
+                return await lock(workspaces.namesOf(file), () => checkAndWrite(file, details))
+            } finally {
+                filesUnderWay.delete(file)
+            }
+        },
+
+        /** Fails with `stillSaving` if a file at or below `item` is being written. */
+        needIdle(item) {
+            const busy = [...filesUnderWay].find((file) => workspaces.mayBeInside(file, item))
+            if (busy) throw new FolderError(FAILURE.stillSaving, busy.relPath)
         }
     }
 }

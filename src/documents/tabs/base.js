@@ -7,7 +7,7 @@
 
 export const baseOf = (hash, saved) => ({ hash, saved, isOrphan: false, writing: null, isCutShort: false })
 
-function startsWith(bytes, start) {
+export function startsWith(bytes, start) {
     return start.length <= bytes.length && start.every((byte, index) => byte === bytes[index])
 }
 

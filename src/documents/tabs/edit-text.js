@@ -1,4 +1,5 @@
 import { applyChanges } from '@/text'
+import { REPLACEMENT } from '../kinds'
 
 /**
  * Gives `editText(tabId, text, changes)`, which edits a tab from outside the editor, as one undo step.
@@ -8,6 +9,6 @@ export function createEditText({ tabs, editor }) {
     return async (tabId, text, changes) => {
         const tab = tabs.find(tabId)
         if (!tab?.content?.text.eq(text) || tab.readOnly) return false
-        return editor.replace(tab, applyChanges(tab.content, changes), changes)
+        return await editor.replace(tab, applyChanges(tab.content, changes), { changes }) === REPLACEMENT.applied
     }
 }

@@ -42,6 +42,11 @@ export function createLoading({ tabs, reads, offers, saving, editor }) {
         refresh,
         refreshActive,
 
+        /** The same where the user has only glanced away, so it never asks. */
+        async refreshActiveIfClean() {
+            if (!tabs.active()?.isDirty) await refreshActive()
+        },
+
         async loadActive() {
             if (!tabs.active()?.content) await refreshActive()
         }

@@ -1,9 +1,11 @@
 import { nameOf } from '@/folders/paths'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { MAX_TABS } from '../limits'
+import { createFollowRespelling } from './spelling'
 
 /** Opens files, and brings their tabs to the front. */
-export function createOpening({ tabs, reads, loading, closing, editor, workspaces, newId, ask, notify }) {
+export function createOpening({ tabs, reads, drafts, loading, closing, editor, workspaces, newId, ask, notify }) {
+    const followRespelling = createFollowRespelling({ tabs, drafts, workspaces })
     const tabOf = (file) => tabs.all().find((tab) => workspaces.isSameFile(tab, file))
 
     /** True if the tab has its text afterwards. */
@@ -25,8 +27,14 @@ export function createOpening({ tabs, reads, loading, closing, editor, workspace
 
     /** False if the user would rather not close a tab. */
     async function closeOne() {
-        const described = tabs.all().map((tab) => tab.describe())
+        const described = tabs.shown().map((tab) => tab.describe())
         return closing.closeTab(await ask({ kind: QUESTION.tabLimit, tabs: described }))
+    }
+
+    async function readNew(file) {
+        const version = await reads.readText(file)
+        if (version) await followRespelling(file)
+        return version
     }
 
     /** False if the old tab has unsaved text, and so has to stay. */
@@ -46,10 +54,11 @@ export function createOpening({ tabs, reads, loading, closing, editor, workspace
      */
     async function openFile(workspaceId, relPath, { viewMode, inPlaceOf } = {}) {
         const file = { workspaceId, relPath }
+        await workspaces.whenLocated()
         if (tabOf(file)) return returnTo(tabOf(file))
 
         const notice = { kind: NOTICE.openFailed, name: nameOf(relPath) }
-        const version = await attempt(notify, notice, () => reads.readText(file), null)
+        const version = await attempt(notify, notice, () => readNew(file), null)
         if (!version) return null
         const tab = tabs.create({ id: newId(), ...file, viewMode })
         tab.loadFile(version)

@@ -2,28 +2,31 @@ import { createEmitter } from '@/utils/emitter'
 import { createLocks } from '@/utils/locks'
 import { Tab } from './tab'
 
-/** The open Tabs in their order, the one in front, and whose turn it is to work on each. */
+/**
+ * The open Tabs in their order, the one in front, and whose turn it is to work on each.
+ * A hidden tab is one that the user has closed while its write goes on. It keeps its draft, and may come back.
+ */
 export function createTabList() {
     const changes = createEmitter()
     const scrolls = createEmitter()
     const texts = createEmitter()
     const lock = createLocks()
     const held = new Set()
+    const hidden = new WeakSet()
     let tabs = []
     let activeId = null
 
     const find = (tabId) => tabs.find(({ id }) => id === tabId)
 
-    function set(nextTabs, nextActiveId) {
-        tabs = nextTabs
-        activeId = nextActiveId
-        changes.emit()
-    }
+    const shown = () => tabs.filter((tab) => !hidden.has(tab))
 
-    /** The next tab after the active one among `kept`, or else the one before. */
-    function heirAmong(kept) {
-        const after = tabs.slice(tabs.indexOf(find(activeId)))
-        return after.find((tab) => kept.includes(tab)) ?? kept[kept.length - 1]
+    /** If the tab in front has gone, the next one takes its place, or else the one before. */
+    function set(nextTabs, frontId = activeId) {
+        const fromFront = tabs.slice(Math.max(0, tabs.indexOf(find(activeId))))
+        tabs = nextTabs
+        const candidates = [find(frontId), ...fromFront, ...[...tabs].reverse()]
+        activeId = candidates.find((tab) => shown().includes(tab))?.id ?? null
+        changes.emit()
     }
 
     /**
@@ -45,7 +48,9 @@ export function createTabList() {
     return {
         find,
         hold,
+        shown,
         all: () => tabs,
+        isHidden: (tab) => hidden.has(tab),
         active: () => find(activeId),
 
         /** Hears of any change to the list or to a tab, apart from scrolling. */
@@ -65,11 +70,20 @@ export function createTabList() {
         restore: set,
         addInFront: (tab) => set([...tabs, tab], tab.id),
         putInPlaceOf: (old, tab) => set(tabs.map((each) => each === old ? tab : each), tab.id),
-        bringToFront: (tab) => set(tabs, tab.id),
+        remove: (removed) => set(tabs.filter((tab) => !removed.includes(tab))),
 
-        remove(removed) {
-            const kept = tabs.filter((tab) => !removed.includes(tab))
-            set(kept, heirAmong(kept)?.id ?? null)
+        bringToFront(tab) {
+            hidden.delete(tab)
+            set(tabs, tab.id)
+        },
+
+        hide(closed) {
+            for (const tab of closed) hidden.add(tab)
+            set(tabs)
+        },
+
+        show(tab) {
+            if (hidden.delete(tab)) set(tabs)
         },
 
         /** `hold` for one tab. Gives false if it is closed by the time its turn comes. */

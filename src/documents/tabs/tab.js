@@ -17,7 +17,9 @@ export class Tab {
         this.failure = null
         this.readOnly = false
         this.isSaving = false
-        /** `{ isWriting }` while a draft from an earlier run waits for the user's answer. */
+        /** The mark of a write that has been left to end on its own. */
+        this.slowWrite = null
+        /** `{ isWriting, draftedAt }` while a draft from an earlier run waits for the user's answer. */
         this.offer = fields.offer ?? null
         this.base = fields.base ?? baseOf(null, null)
 
@@ -34,6 +36,14 @@ export class Tab {
         return nameOf(this.relPath)
     }
 
+    get file() {
+        return { workspaceId: this.workspaceId, relPath: this.relPath }
+    }
+
+    get isSaveSlow() {
+        return this.slowWrite !== null && this.slowWrite === this.base.writing
+    }
+
     get language() {
         return languageOf(this.relPath)
     }
@@ -45,9 +55,14 @@ export class Tab {
 
     /** What screens see of the tab. */
     describe() {
-        const { id, workspaceId, relPath, language, isDirty, isSaving, viewMode, readOnly, status, failure } = this
-        const hasOffer = this.offer !== null
-        return { id, workspaceId, relPath, language, isDirty, isSaving, viewMode, readOnly, status, failure, hasOffer }
+        const { id, file, language, viewMode, readOnly, status, failure, isDirty, isSaveSlow } = this
+        const saving = { isDirty, isSaving: this.isSaving || isSaveSlow, isSaveSlow }
+        return { id, ...file, language, viewMode, readOnly, status, failure, ...saving, hasOffer: this.offer !== null }
+    }
+
+    /** A notice of this kind that belongs to the tab. */
+    notice(kind) {
+        return { kind, name: this.name, tabId: this.id }
     }
 
     #update(fields) {
@@ -72,6 +87,10 @@ export class Tab {
 
     setSaving(isSaving) {
         this.#update({ isSaving })
+    }
+
+    setSlowWrite(slowWrite) {
+        this.#update({ slowWrite })
     }
 
     setFailure(failure) {
@@ -132,6 +151,18 @@ export class Tab {
         this.replace(changes, content)
     }
 
+    /** Follows the editor to `content` and straight back, so that the next undo leads to its very bytes. */
+    detour(changes, content) {
+        this.history.record(this.content, content, changes)
+        this.history.record(content, this.content, changes.invert(this.content.text))
+    }
+
+    /** The same while no editor page holds the tab. */
+    detourUnseen(changes, content) {
+        this.unseenStart = content
+        this.detour(changes, content)
+    }
+
     takeUnseenStart() {
         const start = this.unseenStart
         this.unseenStart = null
@@ -162,9 +193,18 @@ export class Tab {
         this.#update({ base: { ...this.base, isOrphan: true }, failure })
     }
 
-    /** The path now leads to a file that the tab has never seen. Unsaved text stays unsaved. */
-    forgetFile() {
-        const offer = this.offer && { isWriting: false }
-        this.#update({ offer, base: baseOf(null, this.isDirty ? null : this.base.saved) })
+    /** Moves to a path that has no file, and so becomes unsaved. */
+    setAside(file) {
+        this.#update({ ...file, ...this.#withoutBase() })
+    }
+
+    /** The path may now lead to another file, which must not be taken for the stump of a write of ours. */
+    forgetWrite() {
+        const hasWritten = this.base.writing || this.base.isCutShort || this.offer?.isWriting
+        if (hasWritten) this.#update(this.#withoutBase())
+    }
+
+    #withoutBase() {
+        return { base: baseOf(null, null), offer: this.offer && { ...this.offer, isWriting: false } }
     }
 }

@@ -1,3 +1,4 @@
+import { ChangeSet } from '@codemirror/state'
 import { EDITOR_WAIT_MS } from '@/editor/channel'
 import { PROVIDER_WAIT_MS } from '@/workspaces/access'
 import { settle } from '../../../test/documents/clock'
@@ -91,7 +92,7 @@ test('a slow file shows the spinner, which can be cancelled, and fails in the en
     const letGo = device.hold('read')
     const cancelled = app.open('b.md')
     await settle()
-    expect(app.snapshot.opening).toEqual({ name: 'b.md' })
+    expect(app.snapshot.opening).toMatchObject({ relPath: 'b.md' })
     documents.cancelOpening()
     letGo()
     expect([await cancelled, app.snapshot.opening, app.notices]).toEqual([null, null, []])
@@ -112,6 +113,27 @@ test('a slow check holds up neither a save nor a close', async () => {
         await settle()
         expect(await act(tabId)).toBe(true)
     }
+})
+
+test.each([
+    ['takes the place of a clean one', '', ['b.md']],
+    ['leaves an unsaved one alone', 'typed', ['a.md', 'b.md']]
+])('a tab that is opened in place of another %s', async (_, typed, paths) => {
+    const { app, documents, workspaceId, tabId } = await setUp(TWO_FILES)
+    app.page.type(typed)
+    await documents.openFile(workspaceId, 'b.md', { inPlaceOf: tabId, viewMode: 'preview' })
+    expect([app.snapshot.tabs.map(({ relPath }) => relPath), app.tab.viewMode]).toEqual([paths, 'preview'])
+})
+
+test('an edit from outside the editor is one undo step, and is refused for a text that has moved on', async () => {
+    const { app, documents, tabId } = await setUp()
+    const text = documents.textOf(tabId)
+    const edit = () => documents.editText(tabId, text, ChangeSet.of({ from: 0, to: 1, insert: 'O' }, text.length))
+    expect([await edit(), app.page.text, await edit()]).toEqual([true, 'One\n', false])
+    app.page.undo()
+    await settle()
+    app.page.type('in flight')
+    expect([await edit(), app.page.text]).toEqual([false, 'one\nin flight'])
 })
 
 describe('the editor page', () => {

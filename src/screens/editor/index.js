@@ -15,8 +15,10 @@ import { ModeToggle } from './mode-controls'
 import { Pane, PreviewCard } from './pane'
 import { PreviewPane } from './preview-pane'
 import { SearchBar } from './search-bar'
-import { TabNotice, TabPlaceholder } from './tab-state'
+import { TabNotice } from './tab-notice'
+import { TabPlaceholder } from './tab-state'
 import { TabStrip } from './tab-strip'
+import { useFreshTab } from './use-fresh-tab'
 import { useWorkbench } from './use-workbench'
 
 export function EditorScreen() {
@@ -31,6 +33,8 @@ export function EditorScreen() {
     // On a phone on its side, the header, the tabs and the bar would take all that the keyboard leaves.
     const isCramped = keyboardHeight > 0 && height - keyboardHeight < ROOMY_HEIGHT
     const { isViewing } = preview
+
+    useFreshTab()
 
     return (
         <Screen

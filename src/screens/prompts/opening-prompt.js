@@ -1,7 +1,8 @@
 import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Label, Pill, Prompt, Spinner } from '@/components'
+import { Pill, Prompt, Spinner } from '@/components'
 import { useDocuments, useDocumentsState } from '@/hooks'
+import { FileName } from './file-name'
 
 // A local file opens sooner than this, with no flash of a dialog.
 const PATIENCE_MS = 600
@@ -22,8 +23,12 @@ export function OpeningPrompt() {
     if (!opening || opening !== slow) return null
 
     return (
-        <Prompt title={t('opening.title')} onDismiss={cancel} actions={<Pill label={t('common.cancel')} onPress={cancel} />}>
-            <Label strong size='large'>{opening.name}</Label>
+        <Prompt
+            title={t('opening.title')}
+            onDismiss={cancel}
+            actions={<Pill label={t('common.cancel')} onPress={cancel} />}
+        >
+            <FileName file={opening} />
             <Spinner size='large' />
         </Prompt>
     )

@@ -3,25 +3,48 @@ import { ScrollView, StyleSheet } from 'react-native'
 import { Label, Pill, Prompt } from '@/components'
 import { SPACE } from '@/constants'
 import { go } from '@/navigation'
-
-// Each question's answers, in order, with the tone of their buttons.
-const ANSWERS = {
-    restoreDraft: { discard: 'outline', restore: 'solid' },
-    finishSave: { discard: 'outline', finish: 'solid' },
-    unsaved: { cancel: 'outline', discard: 'outline', save: 'solid' },
-    conflict: { cancel: 'outline', reload: 'outline', overwrite: 'outline', keepBoth: 'solid' },
-    saveBeforeSharing: { cancel: 'outline', shareSaved: 'outline', save: 'solid' },
-    brokenExport: { cancel: 'outline', exportAnyway: 'solid' },
-    createNote: { cancel: 'outline', create: 'solid' },
-    delete: { cancel: 'outline', delete: 'accent' }
-}
+import { answersTo } from './answers'
+import { Differences } from './differences'
+import { FileName } from './file-name'
 
 const SHOWS_EDITOR = ['restore', 'finish']
 
+const times = new Intl.DateTimeFormat(undefined, { day: 'numeric', month: 'short', hour: 'numeric', minute: '2-digit' })
+
+/** Which wording of the question's text fits. */
+function contextOf({ isDir, canMerge, hasDrafts }) {
+    if (isDir) return 'folder'
+    if (canMerge) return 'merge'
+    return hasDrafts === false ? 'noDraft' : undefined
+}
+
+function FileNames({ files, color }) {
+    return files.map((file) => <FileName key={`${file.workspaceId} ${file.relPath}`} file={file} color={color} />)
+}
+
+function QuestionWords({ question }) {
+    const { t } = useTranslation()
+    const { kind, file, files = file ? [file] : [], name, pickedName, removedWorkspace, draftedAt } = question
+    const { unsavedFiles = [], broken = {}, findDifferences } = question
+    const time = draftedAt && times.format(new Date(draftedAt))
+
+    return (
+        <ScrollView contentContainerStyle={styles.words}>
+            {removedWorkspace && <Label>{t('question.removingWorkspace', { name: removedWorkspace })}</Label>}
+            <FileNames files={files} />
+            <Label>{t(`question.${kind}.text`, { context: contextOf(question), name, pickedName, time })}</Label>
+            {findDifferences && <Differences find={findDifferences} />}
+            {unsavedFiles.length > 0 && <Label color='accentText'>{t('question.delete.unsaved')}</Label>}
+            <FileNames files={unsavedFiles} color='accentText' />
+            {Object.entries(broken).map(([part, count]) => count > 0 && (
+                <Label key={part} color='accentText'>{t(`question.brokenExport.${part}`, { count })}</Label>
+            ))}
+        </ScrollView>
+    )
+}
+
 export function QuestionPrompt({ question }) {
     const { t } = useTranslation()
-    const { kind, name, names, isDir, unsavedNames, canReload } = question
-    const answers = Object.entries(ANSWERS[kind]).filter(([answer]) => answer !== 'reload' || canReload)
 
     function choose(answer) {
         question.answer(answer === 'cancel' ? null : answer)
@@ -30,22 +53,13 @@ export function QuestionPrompt({ question }) {
 
     return (
         <Prompt
-            title={t(`question.${kind}.title`)}
+            title={t(`question.${question.kind}.title`)}
             onDismiss={() => choose('cancel')}
-            actions={answers.map(([answer, tone]) => (
+            actions={answersTo(question).map(([answer, tone]) => (
                 <Pill key={answer} tone={tone} label={t(`answer.${answer}`)} onPress={() => choose(answer)} />
             ))}
         >
-            <ScrollView contentContainerStyle={styles.words}>
-                <Label strong size='large'>{name ?? names.join('\n')}</Label>
-                <Label>{t(`question.${kind}.text`, { context: isDir ? 'folder' : undefined })}</Label>
-                {unsavedNames?.length > 0 && (
-                    <Label color='accentText'>{t('question.delete.unsaved', { names: unsavedNames.join(', ') })}</Label>
-                )}
-                {Object.entries(question.broken ?? {}).map(([part, count]) => count > 0 && (
-                    <Label key={part} color='accentText'>{t(`question.brokenExport.${part}`, { count })}</Label>
-                ))}
-            </ScrollView>
+            <QuestionWords question={question} />
         </Prompt>
     )
 }

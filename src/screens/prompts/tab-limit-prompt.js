@@ -1,14 +1,21 @@
 import { useTranslation } from 'react-i18next'
 import { ScrollView } from 'react-native'
 import { EntryRow, Label, Pill, Prompt } from '@/components'
-import { nameOf, parentOf } from '@/folders/paths'
+import { nameOf } from '@/folders/paths'
+import { useFolderLabel } from '@/hooks'
 
 export function TabLimitPrompt({ question: { tabs, answer } }) {
     const { t } = useTranslation()
+    const folderLabelOf = useFolderLabel()
     const cancel = () => answer(null)
+    const detailOf = (tab) => tab.isDirty ? `${t('editor.unsaved')} · ${folderLabelOf(tab)}` : folderLabelOf(tab)
 
     return (
-        <Prompt title={t('question.tabLimit.title')} onDismiss={cancel} actions={<Pill label={t('common.cancel')} onPress={cancel} />}>
+        <Prompt
+            title={t('question.tabLimit.title')}
+            onDismiss={cancel}
+            actions={<Pill label={t('common.cancel')} onPress={cancel} />}
+        >
             <Label>{t('question.tabLimit.text', { limit: tabs.length })}</Label>
             <ScrollView>
                 {tabs.map((tab, index) => (
@@ -17,7 +24,7 @@ export function TabLimitPrompt({ question: { tabs, answer } }) {
                         icon='close'
                         fill='raised'
                         name={nameOf(tab.relPath)}
-                        detail={tab.isDirty ? t('editor.unsaved') : parentOf(tab.relPath)}
+                        detail={detailOf(tab)}
                         isFirst={index === 0}
                         isLast={index === tabs.length - 1}
                         onPress={() => answer(tab.id)}

@@ -1,0 +1,25 @@
+import { useTranslation } from 'react-i18next'
+import { useInbox, useTab } from '@/hooks'
+import { NOTICE } from '@/inbox'
+import { Callout } from './callout'
+import { TabRemedies } from './tab-remedies'
+
+export function NoticeBanner({ notice }) {
+    const { t } = useTranslation()
+    const { retract } = useInbox()
+    const tab = useTab(notice.tabId)
+    const { kind, failure, error, ...names } = notice
+    const reason = failure && t(`failure.${failure}`, { context: kind })
+    const spare = error?.spareName && t('notice.spare', { name: error.spareName })
+
+    return (
+        <Callout
+            isProblem={Boolean(failure)}
+            title={t(`notice.${kind}`, names)}
+            text={failure && [reason, spare].filter(Boolean).join(' ')}
+            onDismiss={() => retract((each) => each === notice)}
+        >
+            {kind === NOTICE.saveFailed && tab && <TabRemedies tab={tab} />}
+        </Callout>
+    )
+}
