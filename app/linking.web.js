@@ -13,7 +13,8 @@ export const linking = {
                         initialRouteName: ROUTE.workspaces,
                         screens: {
                             [ROUTE.workspaces]: '',
-                            [ROUTE.browser]: 'browser'
+                            [ROUTE.browser]: 'browser',
+                            [ROUTE.find]: 'find'
                         }
                     },
                     [ROUTE.editor]: 'editor'

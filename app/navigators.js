@@ -2,7 +2,8 @@ import { createDrawerNavigator } from '@react-navigation/drawer'
 import { createNativeStackNavigator } from '@react-navigation/native-stack'
 import { ROUTE } from '@/navigation'
 import {
-    BrowserScreen, DrawerMenu, EditorScreen, PageScreen, PictureScreen, ServerScreen, SettingsScreen, WorkspacesScreen
+    BrowserScreen, DrawerMenu, EditorScreen, FindScreen, PageScreen, PictureScreen,
+    ServerScreen, SettingsScreen, WorkspacesScreen
 } from '@/screens'
 
 const Root = createNativeStackNavigator()
@@ -18,6 +19,7 @@ function FilesStack() {
         <Files.Navigator screenOptions={STACK_OPTIONS}>
             <Files.Screen name={ROUTE.workspaces} component={WorkspacesScreen} />
             <Files.Screen name={ROUTE.browser} component={BrowserScreen} />
+            <Files.Screen name={ROUTE.find} component={FindScreen} />
         </Files.Navigator>
     )
 }

@@ -2,6 +2,7 @@ import { createInbox } from '@/inbox'
 import { createPlace, createTrail } from '@/preview'
 import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
+import { createNotebook } from '@/workspaces/notebook'
 import { buzzFor } from './buzz'
 import { connectParts } from './connect'
 import { platform } from './platform'
@@ -19,6 +20,8 @@ export function createParts() {
         ask: inbox.ask,
         notify: inbox.notify
     })
+    const { folderOf, onFiles } = parts.workspaces
+    const notebook = createNotebook({ fileLists: parts.fileLists, folderOf, onFiles, tabs: parts.documents })
 
-    return { ...parts, inbox, sharing, place, trail }
+    return { ...parts, inbox, notebook, sharing, place, trail }
 }

@@ -77,7 +77,7 @@ test('shortcuts format and undo in the page, and the rest go to the app', async 
 test('search leaves focus in the Find field, and its count follows typing and tabs', async ({ editor, page }) => {
     const count = async () => editor.last('matches').then(({ current, total }) => `${current} of ${total}`)
     await editor.open('todo\nTODO and todo', { cursor: 2 })
-    await page.getByLabel('Find').focus()
+    await page.getByLabel('Find', { exact: true }).focus()
     await editor.send('search', { query: 'todo', caseSensitive: false })
     expect(await count()).toBe('2 of 3')
     await editor.command('nextMatch')
@@ -85,7 +85,7 @@ test('search leaves focus in the Find field, and its count follows typing and ta
     expect(await count()).toBe('1 of 3')
     await expect(editor.frame.locator('.match')).toHaveCount(3)
     await expect(editor.frame.locator('.match-current')).toHaveCount(1)
-    await expect(page.getByLabel('Find')).toBeFocused()
+    await expect(page.getByLabel('Find', { exact: true })).toBeFocused()
 
     await editor.command('insert', 'done')
     expect(await count()).toBe('0 of 2')

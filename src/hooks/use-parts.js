@@ -9,6 +9,7 @@ export const useFileLists = () => useContext(PartsContext).fileLists
 export const useGrants = () => useContext(PartsContext).grants
 export const useInbox = () => useContext(PartsContext).inbox
 export const useLifecycle = () => useContext(PartsContext).lifecycle
+export const useNotebook = () => useContext(PartsContext).notebook
 export const usePlace = () => useContext(PartsContext).place
 export const useSettings = () => useContext(PartsContext).settings
 export const useSharing = () => useContext(PartsContext).sharing

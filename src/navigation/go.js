@@ -27,6 +27,13 @@ export const go = {
         navigationRef.dispatch(StackActions.popTo(ROUTE.workspaces))
     },
 
+    /** Starts a new search, in place of one that was left open beneath the editor. */
+    toFind(workspaceId) {
+        showInDrawer(ROUTE.files)
+        const show = navigationRef.getCurrentRoute().name === ROUTE.find ? StackActions.replace : StackActions.push
+        navigationRef.dispatch(show(ROUTE.find, { workspaceId }))
+    },
+
     /** `workspaceId` is the workspace that the screen offers to share. */
     toServer: (workspaceId) => navigationRef.navigate(ROUTE.server, workspaceId && { workspaceId }),
 

@@ -4,6 +4,7 @@ export const ROUTE = {
     files: 'files',
     workspaces: 'workspaces',
     browser: 'browser',
+    find: 'find',
     editor: 'editor',
     server: 'server',
     page: 'page',

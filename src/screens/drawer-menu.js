@@ -3,12 +3,16 @@ import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Label, Tappable } from '@/components'
 import { SPACE } from '@/constants'
+import { useWindowShortcuts } from '@/hooks/use-window-shortcuts'
 import { Icon } from '@/icons'
 import { go } from '@/navigation'
+import { APP_SHORTCUT } from '@/utils/shortcuts'
+import { useShowFind } from './find'
 
-const DESTINATIONS = [
+const destinations = (showFind) => [
     { name: 'workspaces', icon: 'folder', show: go.toWorkspaces },
     { name: 'editor', icon: 'edit', show: go.toEditor },
+    { name: 'find', icon: 'search', show: showFind },
     { name: 'server', icon: 'serverOn', show: go.toServer },
     { name: 'settings', icon: 'settings', show: go.toSettings }
 ]
@@ -16,6 +20,10 @@ const DESTINATIONS = [
 export function DrawerMenu({ navigation }) {
     const { t } = useTranslation()
     const isClosed = useDrawerStatus() === 'closed'
+    const showFind = useShowFind()
+
+    // The drawer is mounted beneath every screen, so this works from all of them.
+    useWindowShortcuts(Boolean(showFind), () => choose(showFind), APP_SHORTCUT.findInFolder)
 
     function choose(show) {
         navigation.closeDrawer()
@@ -26,7 +34,7 @@ export function DrawerMenu({ navigation }) {
         <DrawerContentScrollView>
             <View role='navigation' aria-hidden={isClosed}>
                 <Label size='title' style={styles.name}>{t('common.appName')}</Label>
-                {DESTINATIONS.map(({ name, icon, show }) => (
+                {destinations(showFind).map(({ name, icon, show }) => show && (
                     <Tappable key={name} tabIndex={isClosed ? -1 : 0} style={styles.row} onPress={() => choose(show)}>
                         <Icon name={icon} />
                         <Label caps>{t(`${name}.title`)}</Label>

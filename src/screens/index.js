@@ -1,6 +1,7 @@
 export * from './browser'
 export * from './drawer-menu'
 export * from './editor'
+export { FindScreen } from './find'
 export * from './picture'
 export * from './server'
 export * from './settings'

@@ -1,22 +1,17 @@
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet } from 'react-native'
-import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, RegrantButton, Spinner } from '@/components'
+import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Spinner } from '@/components'
 import { useListing } from '@/hooks'
 import { ACCESS_STATE } from '@/workspaces'
 import { describeEntry, iconFor } from './describe-entry'
+import { NoAccess } from '../no-access'
 
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()
     const { entries, failure, refresh } = useListing(workspace.id, relPath, useIsFocused())
 
-    if (workspace.accessState !== ACCESS_STATE.ok) {
-        return (
-            <EmptyState title={t('workspaces.noAccess')} text={t(`failure.${workspace.accessState}`)}>
-                <RegrantButton workspaceId={workspace.id} />
-            </EmptyState>
-        )
-    }
+    if (workspace.accessState !== ACCESS_STATE.ok) return <NoAccess workspace={workspace} />
     if (failure) {
         return (
             <EmptyState title={t('browser.failed')} text={t(`failure.${failure}`)}>

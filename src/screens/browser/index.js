@@ -7,6 +7,7 @@ import { useDocuments, useWorkspace } from '@/hooks'
 import { go, ROUTE } from '@/navigation'
 import { opensInViewer } from '@/preview'
 import { OpenTabsButton } from '../editor/open-tabs-button'
+import { LinkUpdateNotice, LinkUpdatePrompt } from '../links'
 import { ServerButton } from '../server'
 import { Breadcrumb } from './breadcrumb'
 import { FileTask } from './file-task'
@@ -44,14 +45,17 @@ export function BrowserScreen() {
             actions={(
                 <>
                     <OpenTabsButton />
+                    <IconAction icon='search' label={t('find.title')} onPress={() => go.toFind(workspaceId)} />
                     <ServerButton workspaceId={workspaceId} />
                     <IconAction icon='newFolder' label={t('browser.newFolder')} onPress={() => setTask({ kind: 'newFolder' })} />
                 </>
             )}
         >
+            {isFocused && <LinkUpdateNotice />}
             <Breadcrumb workspace={workspace} relPath={relPath} onPress={goUpTo} />
             <FolderContents workspace={workspace} relPath={relPath} onOpen={open} onTask={setTask} />
             {task && isFocused && <FileTask task={task} workspaceId={workspaceId} relPath={relPath} onTask={setTask} onOpen={open} />}
+            {isFocused && !task && <LinkUpdatePrompt />}
         </Screen>
     )
 }

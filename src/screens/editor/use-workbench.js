@@ -1,4 +1,5 @@
 import { useDocuments } from '@/hooks'
+import { go } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 import { useBack } from './use-back'
 import { useEditorPage } from './use-editor-page'
@@ -17,6 +18,7 @@ export function useWorkbench(tab, isFocused) {
     const onShortcut = useShortcuts(tab, isFocused, {
         [APP_SHORTCUT.save]: save,
         [APP_SHORTCUT.search]: () => search.open(),
+        [APP_SHORTCUT.findInFolder]: () => go.toFind(tab.workspaceId),
         [APP_SHORTCUT.nextMatch]: () => search.next(),
         [APP_SHORTCUT.previousMatch]: () => search.previous(),
         [APP_SHORTCUT.switchMode]: view.switchByKeyboard

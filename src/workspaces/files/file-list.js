@@ -4,7 +4,7 @@ import { isWithin, nameOf, parentOf, segmentsOf } from '@/folders/paths'
 import { FileTree, Listing } from './file-tree'
 
 /** No further folder is listed once this many entries are known. */
-export const MAX_ENTRIES = 100_000
+const MAX_ENTRIES = 100_000
 
 // A symbolic link can lead a folder back into itself.
 const MAX_DEPTH = 32
@@ -15,6 +15,7 @@ export function createFileList(folder, maxEntries = MAX_ENTRIES) {
     // The promise of each folder's Listing, by its relPath.
     const listings = new Map()
     let wholeTree = null
+    let hasBeenWalked = false
 
     async function list(relPath) {
         try {
@@ -50,6 +51,7 @@ export function createFileList(folder, maxEntries = MAX_ENTRIES) {
         }
 
         await visit('', 0)
+        hasBeenWalked = true
         return new FileTree(found, isCut)
     }
 
@@ -79,6 +81,8 @@ export function createFileList(folder, maxEntries = MAX_ENTRIES) {
     }
 
     return {
+        hasBeenWalked: () => hasBeenWalked,
+
         /** The whole FileTree: the same one until something changes. Fails if the root cannot be listed. */
         async tree() {
             const walked = wholeTree ??= walk()

@@ -32,6 +32,25 @@ export function createFileLists({ folderOf, onFiles }) {
             changes.emit()
         },
 
+        /** Lists a workspace again, and gives the old answers until that is done. */
+        async recheck(workspaceId) {
+            const old = lists.get(workspaceId)
+            if (!old?.hasBeenWalked()) {
+                lists.delete(workspaceId)
+                return
+            }
+            const fresh = createFileList(folderOf(workspaceId))
+            // A list that failed holds nothing, so whoever asks next meets the failure.
+            const treeIn = (list) => list.tree().catch(() => null)
+            const [before, after] = await Promise.all([treeIn(old), treeIn(fresh)])
+            if (before && after?.hasSameFiles(before)) return
+            // What changed during the walk may be missing from it.
+            const isOvertaken = await treeIn(old) !== before || lists.get(workspaceId) !== old
+            if (isOvertaken) lists.delete(workspaceId)
+            else lists.set(workspaceId, fresh)
+            changes.emit()
+        },
+
         /** A workspace's FileTree. It also knows `relPaths`, even those in skipped folders. */
         async treeOf(workspaceId, relPaths = []) {
             const list = listOf(workspaceId)

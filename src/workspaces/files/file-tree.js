@@ -5,6 +5,11 @@ const ROOT = { name: '', relPath: '', isDir: true }
 /** Folders that hold tools' files. They are listed only for a link that leads into them. */
 export const isSkippedFolder = (name) => name.startsWith('.') || name === 'node_modules'
 
+/** Whether two entries stand for the same bytes. With no date, only an entry itself does. */
+export function isSameVersion(a, b) {
+    return a === b || (Boolean(a?.modifiedAt) && a.modifiedAt === b?.modifiedAt && a.size === b.size)
+}
+
 function groupByName(entries) {
     const groups = new Map()
     for (const entry of entries) {
@@ -85,6 +90,12 @@ export class FileTree {
             if (!entry) return null
         }
         return entry
+    }
+
+    hasSameFiles(other) {
+        const others = new Map(other.files.map((file) => [file.relPath, file]))
+        return this.files.length === others.size
+            && this.files.every((file) => isSameVersion(file, others.get(file.relPath)))
     }
 
     /** Those of `files` that have this name, in any letter case or Unicode form. */

@@ -1,3 +1,4 @@
-export { MAX_ENTRIES } from './file-list'
 export { createFileLists } from './file-lists'
+export { createFileTexts } from './file-texts'
 export { FileTree } from './file-tree'
+export { createUnsavedTexts } from './unsaved-texts'

@@ -130,3 +130,17 @@ export function resolveLink(tree, from, link) {
         ?? (goesByName(tree, link) ? findByName(tree, from, link) : null)
     return file ? { file } : missingTarget(tree, from, link)
 }
+
+/** Gives a quick test that every link to one of `relPaths` passes, and few others do. */
+export function mayLeadTo(relPaths) {
+    const keyOf = (path) => foldName(nameOf(path.replace(/\/+$/, '')))
+    const names = new Set(relPaths.map(keyOf))
+    const answers = new Map()
+    return (link) => {
+        const key = `${link.isWiki} ${link.target}`
+        if (!answers.has(key)) {
+            answers.set(key, leadsToFile(link) && spellingsOf(link).some((path) => names.has(keyOf(path))))
+        }
+        return answers.get(key)
+    }
+}

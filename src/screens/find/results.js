@@ -1,0 +1,73 @@
+import { useTranslation } from 'react-i18next'
+import { FlatList, StyleSheet, View } from 'react-native'
+import { column, GroupTitle, Label } from '@/components'
+import { SPACE } from '@/constants'
+import { FileGroup, HitGroup } from './groups'
+import { SkippedFiles } from './skipped-files'
+
+function Count({ results: { files, searched, matchCount, fileCount }, isDone }) {
+    const { t } = useTranslation()
+    if (isDone) {
+        const inFiles = t('find.inFiles', { count: fileCount })
+        return <GroupTitle role='status'>{t('find.matches', { count: matchCount, inFiles })}</GroupTitle>
+    }
+    const isUnderWay = searched > 0 && searched < files.length
+    const percent = isUnderWay && Math.floor(100 * searched / files.length)
+    return <GroupTitle>{t(isUnderWay ? 'find.progress' : 'find.searching', { percent })}</GroupTitle>
+}
+
+function Summary({ query, results, isDone, onOpen, onDownload }) {
+    const { t } = useTranslation()
+    const { names, pattern, skipped } = results
+    const isRecent = pattern === null
+
+    return (
+        <View style={styles.summary}>
+            {names.length > 0 && (
+                <FileGroup
+                    key={results.query}
+                    title={t(isRecent ? 'find.recent' : 'find.names')}
+                    files={names}
+                    firstRows={isRecent ? names.length : undefined}
+                    pattern={pattern}
+                    onOpen={onOpen}
+                />
+            )}
+            {query !== '' && (
+                <View style={styles.count}>
+                    <Count results={results} isDone={isDone} />
+                    <SkippedFiles skipped={skipped} onDownload={onDownload} />
+                </View>
+            )}
+        </View>
+    )
+}
+
+export function Results(props) {
+    const { t } = useTranslation()
+    const { results: { hits, pattern, fileCount }, onOpen } = props
+    const unlisted = fileCount - hits.length
+
+    return (
+        <FlatList
+            data={hits}
+            keyExtractor={({ file }) => file.relPath}
+            renderItem={({ item }) => <HitGroup hit={item} pattern={pattern} onOpen={onOpen} />}
+            initialNumToRender={4}
+            maxToRenderPerBatch={4}
+            windowSize={5}
+            keyboardShouldPersistTaps='handled'
+            contentContainerStyle={[column, styles.list]}
+            ListHeaderComponent={<Summary {...props} />}
+            ListFooterComponent={unlisted > 0 && (
+                <Label size='small' color='muted'>{t('find.unlisted', { count: unlisted })}</Label>
+            )}
+        />
+    )
+}
+
+const styles = StyleSheet.create({
+    list: { gap: SPACE.near, paddingVertical: SPACE.gutter },
+    summary: { gap: SPACE.section, marginBottom: SPACE.near },
+    count: { gap: SPACE.near }
+})

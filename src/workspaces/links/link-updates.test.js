@@ -1,0 +1,123 @@
+import { FAILURE, FolderError } from '@/folders/errors'
+import { setUpNotebook, WORKSPACE_ID } from '../../../test/notebook/set-up'
+
+const OTHERS = { 'docs/a.md': '', 'docs/guide/README.md': '', 'docs/.pics/p.png': '', 'far/b.md': '' }
+
+function setUp(files, folderOptions) {
+    const parts = setUpNotebook(files, folderOptions)
+    const { linkUpdates } = parts.notebook
+    return { ...parts, ...linkUpdates, state: linkUpdates.getSnapshot }
+}
+
+test.each([
+    ['docs/a.md', 'docs/c.md', '[x](a.md#top "t") [x](./a) `[x](a.md)`', '[x](c.md#top "t") [x](./c) `[x](a.md)`'],
+    ['docs/a.md', 'far/a.md', '[x]: /docs/a.md?raw\n[y]: a.md', '[x]: /far/a.md?raw\n[y]: ../far/a.md'],
+    ['docs/a.md', 'docs/é (1).md', '[x](a.md) [x](<a.md>)', '[x](é%20%281%29.md) [x](<é %281%29.md>)'],
+    ['docs/a.md', 'docs/c# 5%.md', '<a href="a.md#x">', '<a href="c%23%205%25.md#x">'],
+    ['docs/a.md', 'docs/c.md', '[x](a.md/#top)', '[x](c.md/#top)'],
+    ['docs/a.md', 'docs/A.md', '[x](a.md) [[a]]', '[x](A.md) [[a]]'],
+    ['docs/a.md', 'docs/c.md', '[[a#Top|x]] ![[A.md]] [[docs/a]]', '[[c#Top|x]] ![[c.md]] [[docs/c]]'],
+    ['docs/a.md', 'far/a.md', '[[a]] [[docs/a]]', '[[a]] [[far/a]]'],
+    ['docs/a.md', 'docs/b.md', '[[a]] [[b]]', '[[b]] [[far/b]]'],
+    ['docs/guide', 'docs/manual', '[x](guide/) [x](guide#a)', '[x](manual/) [x](manual#a)'],
+    ['docs/guide/README.md', 'docs/guide/start.md', '[x](guide/)', '[x](guide/start.md)'],
+    ['docs/.pics', 'docs/.art', '![x](.pics/p.png)', '![x](.art/p.png)'],
+    ['docs', 'manual', '[x](a.md) [x](../far/b.md) [x](/docs/a.md)', '[x](a.md) [x](../far/b.md) [x](/manual/a.md)'],
+    [
+        'docs/n.md', 'far/n.md',
+        '[x](../far/b.md) ![x](.pics/p.png) [x](n.md) [x](#top) [x](gone.md) [x](https://a.test/a.md)',
+        '[x](../far/b.md) ![x](../docs/.pics/p.png) [x](n.md) [x](#top) [x](gone.md) [x](https://a.test/a.md)'
+    ]
+])('moving %s to %s mends %j', async (from, to, before, after) => {
+    const { move, update, read } = setUp({ ...OTHERS, 'docs/n.md': before })
+    await move(from, to)
+    await update()
+    expect(await read('docs/n.md'.replace(from, to))).toBe(after)
+})
+
+test('offers the count, edits tabs in place, keeps every other byte, and undoes it all', async () => {
+    const closed = '\ufeff[x](a.md)\r\n\r[[a]]\n'
+    const files = { 'a.md': '', 'closed.md': closed, 'open.md': '' }
+    const { folder, move, update, undo, read, openTab, state } = setUp(files)
+    const tab = openTab('open.md', 'unsaved [[a]]')
+    await move('a.md', 'b.md')
+    expect(state()).toEqual({ stage: 'offered', linkCount: 3, fileCount: 2, skipped: {} })
+    expect(folder.write).not.toHaveBeenCalled()
+
+    await Promise.all([update(), update()])
+    expect(state()).toEqual({ stage: 'updated', linkCount: 3, fileCount: 2, unsavedCount: 1, failed: [] })
+    expect(await read('closed.md')).toBe('\ufeff[x](b.md)\r\n\r[[b]]\n')
+    expect([tab.text.toString(), await read('open.md')]).toEqual(['unsaved [[b]]', ''])
+
+    await undo()
+    expect(state()).toEqual({ stage: 'undone', failed: [] })
+    expect([tab.text.toString(), await read('closed.md')]).toEqual(['unsaved [[a]]', closed])
+})
+
+test('says nothing when no link broke', async () => {
+    const { move, state } = setUp({ 'a.md': '', 'n.md': '`[[a]]`', 'n.txt': '[[a]]' })
+    await move('a.md', 'b.md')
+    expect(state().stage).toBe('idle')
+})
+
+test('a file that fails is named and left whole, and the others are mended', async () => {
+    const files = { 'a.md': '', 'locked.md': '[x](a.md)', 'fine.md': '[x](a.md)', 'wiki.md': '[x](a.md) [[a]]' }
+    const { disk, folder, move, update, read, state } = setUp(files)
+    folder.write.mockImplementation(async (relPath, ...rest) => {
+        if (relPath === 'locked.md') throw new FolderError(FAILURE.noSpace, relPath)
+        return disk.write(relPath, ...rest)
+    })
+    await move('a.md', 'c#.md')
+    await update()
+    expect(state()).toMatchObject({ linkCount: 1, fileCount: 1, failed: [
+        { relPath: 'locked.md', failure: 'noSpace' },
+        { relPath: 'wiki.md', failure: 'beyondMending' }
+    ] })
+    expect(await Promise.all(['locked.md', 'fine.md', 'wiki.md'].map(read)))
+        .toEqual([files['locked.md'], '[x](c%23.md)', files['wiki.md']])
+})
+
+test('what another app writes before the update, or before Undo, is kept', async () => {
+    const { disk, move, update, undo, read, state } = setUp({ 'a.md': '', 'n.md': '[[a]]' })
+    await move('a.md', 'b.md')
+    await disk.write('n.md', Buffer.from('first [[a]]'))
+    await update()
+    expect(await read('n.md')).toBe('first [[b]]')
+    await disk.write('n.md', Buffer.from('second [[b]]'))
+    await undo()
+    expect([await read('n.md'), state().failed]).toEqual(['second [[b]]', [{ relPath: 'n.md', failure: 'changed' }]])
+})
+
+test('a second rename joins one that is still unanswered', async () => {
+    const { move, update, read } = setUp({ 'a.md': '', 'b.md': '', 'n.md': '[[a]] [[b]]' })
+    await move('a.md', 'c.md')
+    await move('b.md', 'a.md')
+    await update()
+    expect(await read('n.md')).toBe('[[c]] [[a]]')
+})
+
+test('cloud notes are checked only when the user asks', async () => {
+    const { move, checkWithDownloads, state } = setUp({ 'a.md': '', 'n.md': '[[a]]' }, { isInCloud: () => true })
+    await move('a.md', 'b.md')
+    expect(state()).toMatchObject({ stage: 'offered', linkCount: 0, skipped: { notDownloaded: 2 } })
+    await checkWithDownloads()
+    expect(state()).toMatchObject({ stage: 'offered', linkCount: 1 })
+})
+
+test('lists the other notes that link to a file', async () => {
+    const { notebook, openTab } = setUp({
+        'docs/Two words.md': '[[Two words]]',
+        'docs/README.md': '[x](Two%20words.md#top)',
+        'b.md': '[[two WORDS|x]] [x](docs/)',
+        'code.md': '`[[Two words]]`',
+        'far/Two words.md': '',
+        'far/other.md': '[[Two words]]'
+    })
+    openTab('a.md', '[x]: <docs/Two words>')
+    async function linking(relPath) {
+        const { notes } = await notebook.linkingNotes({ workspaceId: WORKSPACE_ID, relPath }, {})
+        return notes.map((note) => note.relPath)
+    }
+    expect(await linking('docs/Two words.md')).toEqual(['a.md', 'b.md', 'docs/README.md'])
+    expect(await linking('docs/README.md')).toEqual(['b.md'])
+})

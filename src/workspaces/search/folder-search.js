@@ -1,0 +1,131 @@
+import { failureOf } from '@/folders/errors'
+import { searchPattern } from '@/text'
+import { createStore } from '@/utils/store'
+import { createSkipCount } from '../files/skipped'
+import { countMatches } from './matching-lines'
+
+// A listed file holds on to its text. Files beyond these limits are only counted.
+const MAX_LISTED = { files: 1000, characters: 16_000_000 }
+
+const MAX_RECENT = 20
+const PROGRESS_MS = 150
+
+const NOTHING = {
+    query: '',
+    pattern: null,
+    /** Entries: the recent files for an empty query, and otherwise those whose names match. */
+    names: [],
+    /** `{ file, text }` for the files whose text matches, last changed first. */
+    hits: [],
+    matchCount: 0,
+    fileCount: 0,
+    /** All of the workspace's files, or null until they are listed, and how many have been searched. */
+    files: null,
+    searched: 0,
+    isDone: false,
+    skipped: {},
+    failure: null
+}
+
+const newestFirstByTree = new WeakMap()
+
+function newestFirst(tree) {
+    if (!newestFirstByTree.has(tree)) {
+        const order = (a, b) => Number(a > b) - Number(a < b)
+        newestFirstByTree.set(tree, [...tree.files].sort((a, b) => {
+            return order(b.modifiedAt ?? '', a.modifiedAt ?? '') || order(a.relPath, b.relPath)
+        }))
+    }
+    return newestFirstByTree.get(tree)
+}
+
+/** Names that start with the query come first, and then shorter ones. A `/` searches whole paths. */
+function matchingNames(files, query, pattern) {
+    const field = query.includes('/') ? 'relPath' : 'name'
+    const startsLater = (file) => Number(file[field].search(pattern) > 0)
+    return files
+        .filter((file) => file[field].search(pattern) >= 0)
+        .map((file) => ({ file, later: startsLater(file) }))
+        .sort((a, b) => a.later - b.later || a.file.name.length - b.file.name.length)
+        .map(({ file }) => file)
+}
+
+/** Find in folder, for one workspace. `viewedPaths()` gives the files last in the editor, latest first. */
+export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPaths }) {
+    const results = createStore(NOTHING)
+    let running = null
+
+    function recentFiles(tree) {
+        const viewed = viewedPaths().map((relPath) => tree.at(relPath)).filter((file) => file?.isDir === false)
+        return [...new Set([...viewed, ...newestFirst(tree).slice(0, MAX_RECENT)])].slice(0, MAX_RECENT)
+    }
+
+    async function search(query, signal, progress) {
+        const tree = await fileLists.treeOf(workspaceId)
+        if (signal.aborted) return
+        const files = newestFirst(tree)
+        progress.files = files
+        if (query === '') {
+            progress.names = recentFiles(tree)
+            return
+        }
+
+        const { pattern } = progress
+        const skipped = createSkipCount(tree)
+        let room = MAX_LISTED.characters
+        progress.names = matchingNames(files, query, pattern)
+
+        function onFile(file, { text, failure }) {
+            progress.searched++
+            if (failure) return skipped.add(failure)
+            const count = countMatches(text, pattern)
+            if (count === 0) return
+            progress.matchCount += count
+            progress.fileCount++
+            room -= text.length
+            if (room >= 0 && progress.hits.length < MAX_LISTED.files) progress.hits.push({ file, text })
+        }
+
+        await fileTexts.visit({ workspaceId, files, signal, onFile })
+        progress.skipped = skipped.counts
+    }
+
+    /** Uses the time that it takes to type a query. */
+    const readAhead = (files, signal) => fileTexts.visit({ workspaceId, files, signal, onFile() {} })
+
+    async function find(query) {
+        running?.abort()
+        running = new AbortController()
+        const { signal } = running
+        const pattern = query === '' ? null : searchPattern({ query, caseSensitive: false })
+        const progress = { ...NOTHING, query, pattern, hits: [] }
+
+        function publish() {
+            if (!signal.aborted) results.set({ ...progress, hits: [...progress.hits] })
+        }
+
+        // The last results stay up meanwhile. A search from memory ends before its first report.
+        results.set({ ...results.getSnapshot(), isDone: false })
+        const reports = setInterval(publish, PROGRESS_MS)
+        try {
+            await search(query, signal, progress)
+        } catch (error) {
+            progress.failure = failureOf(error)
+        }
+        clearInterval(reports)
+        progress.isDone = true
+        publish()
+        if (query === '' && !progress.failure && !signal.aborted) await readAhead(progress.files, signal)
+    }
+
+    return {
+        subscribe: results.subscribe,
+        getSnapshot: results.getSnapshot,
+
+        /** Searches, and cancels the search before. */
+        find,
+
+        stop: () => running?.abort(),
+        allowDownloads: () => fileTexts.allowDownloads(workspaceId)
+    }
+}

@@ -1,0 +1,3 @@
+export { createFolderSearch } from './folder-search'
+export { markMatches, matchingLines } from './matching-lines'
+export { createViewedFiles } from './viewed-files'
