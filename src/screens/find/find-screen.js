@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native'
 import { column, EmptyState, Pill, PlainInput, Screen, Spinner } from '@/components'
 import { useFolderSearch, usePalette, usePlace, useWorkspace } from '@/hooks'
 import { go } from '@/navigation'
+import { opensInViewer } from '@/preview'
 import { ACCESS_STATE } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { NoAccess } from '../no-access'
@@ -18,8 +19,9 @@ function Findings({ workspace, query, isShown }) {
     const place = usePlace()
     const { results, isDone, retry, download } = useFolderSearch(workspace.id, query, isShown)
 
-    const open = useCallback(async ({ relPath }, target = {}) => {
-        if (await place.openAt({ workspaceId: workspace.id, relPath }, target)) go.toEditor()
+    const open = useCallback(async ({ relPath }, target) => {
+        if (!target && opensInViewer(relPath)) go.toPicture(workspace.id, relPath)
+        else if (await place.openAt({ workspaceId: workspace.id, relPath }, target ?? {})) go.toEditor()
     }, [place, workspace.id])
 
     if (results.failure) {

@@ -31,5 +31,5 @@ export function LinkedFrom({ file: { workspaceId, relPath }, onOpen }) {
 }
 
 const styles = StyleSheet.create({
-    section: { gap: SPACE.near }
+    section: { gap: SPACE.near, marginTop: SPACE.gutter }
 })

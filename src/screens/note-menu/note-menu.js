@@ -3,9 +3,10 @@ import { StyleSheet, View } from 'react-native'
 import { ActionSheet, GroupTitle, Pill, Sheet, SheetDialog } from '@/components'
 import { SPACE } from '@/constants'
 import { nameOf } from '@/folders/paths'
-import { usePlace, useSharing } from '@/hooks'
+import { usePlace, useSharing, useTrail } from '@/hooks'
 import { EXPORT_FORMAT } from '@/sharing'
 import { LANGUAGE } from '@/text'
+import { LinkedFrom } from '../links'
 import { OutlineList } from './outline-list'
 import { useOutline } from './use-outline'
 
@@ -14,6 +15,7 @@ const HEIGHT = '78%'
 function NoteSheet({ tab, view, askPage, onClose }) {
     const { t } = useTranslation()
     const place = usePlace()
+    const trail = useTrail()
     const sharing = useSharing()
     const outline = useOutline(tab.id, view.showsEditor, askPage)
     const { words } = outline
@@ -37,6 +39,7 @@ function NoteSheet({ tab, view, askPage, onClose }) {
                     </GroupTitle>
                     <OutlineList
                         outline={outline}
+                        footer={<LinkedFrom file={tab} onOpen={(file) => choose(() => trail.follow(file))} />}
                         onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
                     />
                 </SheetDialog>
