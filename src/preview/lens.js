@@ -23,10 +23,10 @@ export function createLens({ ask, textOf, onFailure }) {
         emit()
     }
 
-    function askToDraw(text, fields) {
+    function askToDraw(text) {
         const { subject, room: { width, maxHeight } } = report
         const place = { workspaceId: tab.workspaceId, folder: parentOf(tab.relPath) }
-        const question = { ...subject, subjectId: visit.id, width, maxHeight, place, ...fields }
+        const question = { ...subject, subjectId: visit.id, width, maxHeight, place }
         return ask(QUESTION.lens, question, { id: tab.id, text })
     }
 
@@ -75,7 +75,9 @@ export function createLens({ ask, textOf, onFailure }) {
             update()
         },
 
-        /** Draws again, after a change of look or a restart of the page. */
+        enlarge: () => ask(QUESTION.enlargeLens).catch(onFailure),
+
+        /** Draws again, after a change of look. */
         refresh: update
     }
 }

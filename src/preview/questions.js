@@ -11,6 +11,8 @@ export const QUESTION = {
      * The page shows that formula, diagram or table in place of a note. Answer: `{ height }`, once it is drawn.
      */
     lens: 'lens',
+    /** The page opens what the lens shows in the viewer. */
+    enlargeLens: 'enlargeLens',
     /** The page takes the lens away. */
     closeLens: 'closeLens',
     /** `{ exportId, text, place, title }`. The page starts to export that text. */

@@ -38,6 +38,8 @@ export function createCard(kind) {
     return {
         element,
 
+        get drawn() { return picture.firstElementChild },
+
         /** Takes a drawing, as index.js describes it. */
         show({ element: drawn, fill, findFocus: find, reason, warning, hint }) {
             const keepsPicture = Boolean(reason) && hasGoodPicture

@@ -8,6 +8,7 @@ import './lens.css'
 import { readWhole } from '../steps'
 import { afterPaint } from '../view/dom'
 import { look } from '../view/look'
+import { openViewer } from '../view/viewer'
 import { buildBlockAt } from './block'
 import { createCard } from './card'
 import { drawDiagram } from './diagram'
@@ -63,11 +64,21 @@ export function createLens() {
         /** Answers QUESTION.lens. */
         async show(note, question) {
             if (question.subjectId !== shown?.subjectId) open(note, question)
-            shown.question = question
+            Object.assign(shown, { note, question })
             const drawing = await drawSubject(note, question)
             if (shown?.question !== question) return {}
             shown.card.show(drawing)
             return { height: fit() }
+        },
+
+        /** A card holds only some rows of a table, so that is drawn anew. */
+        async enlarge() {
+            if (!shown) return
+            const { card, note, question } = shown
+            const whole = question.kind === 'table' ? await drawSubject(note, { ...question, isLarge: true }) : {}
+            whole.fill?.()
+            const element = whole.element ?? card.drawn
+            if (element) openViewer(element)
         },
 
         /** Gives the page back to the note. */

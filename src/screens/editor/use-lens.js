@@ -1,10 +1,11 @@
 import { useEffect, useState, useSyncExternalStore } from 'react'
 import { useTheme } from 'react-native-paper'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { useDocuments } from '@/hooks'
 import { createLens } from '@/preview'
 
-/** The lens of `tab`, which is null unless a note is edited with no preview in sight. `ask` asks the preview page. */
-export function useLens(tab, ask) {
+/** The lens of `tab`, which is null unless it is edited with no preview in sight. */
+export function useLens(tab, { run }, { ask, isViewing }) {
     const documents = useDocuments()
     const { name: theme } = useTheme()
     const [lens] = useState(() => createLens({ ask, textOf: documents.textOf, onFailure: console.error }))
@@ -13,6 +14,14 @@ export function useLens(tab, ask) {
 
     useEffect(() => lens.setTab(id ? { id, workspaceId, relPath } : null), [lens, id, workspaceId, relPath])
     useEffect(() => lens.refresh(), [lens, theme])
+
+    // The keyboard makes way for the large view, and comes back after it.
+    const isLarge = isViewing && Boolean(id)
+    useEffect(() => {
+        if (!isLarge) return undefined
+        run(EDITOR_COMMAND.blur)
+        return () => run(EDITOR_COMMAND.focus)
+    }, [run, isLarge])
 
     return { card: id ? card : null, follow: lens.follow, enlarge: lens.enlarge }
 }

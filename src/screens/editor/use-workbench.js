@@ -28,7 +28,7 @@ export function useWorkbench(tab, isFocused) {
         onLens: (report) => lens.follow(report)
     })
     const preview = usePreviewPage(view.showsMarkdown ? tab : null, { isWide: view.isWide, onShortcut })
-    const lens = useLens(view.showsEditor && view.mode === 'edit' ? tab : null, preview.ask)
+    const lens = useLens(view.showsEditor && view.mode === 'edit' ? tab : null, editor, preview)
     const search = useSearch({ editor, preview, view, isFocused })
     const goBack = useBack({ preview, search, isFocused })
 

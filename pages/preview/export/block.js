@@ -1,0 +1,54 @@
+import { buildBlock, scopedWidgets } from '../view/block-view'
+import { drawingOf, showDrawing, showError } from '../view/diagrams'
+import { updateFormula } from '../view/formulas'
+import { look } from '../view/look'
+import { settleLinks } from './links'
+import { drawPicture } from './picture'
+
+export const THEME = 'light'
+
+const TEX_COMMENT = /(\\[^])|%.*/g
+// What the preview keeps for its own use.
+const WORKING_ATTRIBUTES = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy']
+
+async function drawDiagram({ widget, source, scope }, bench) {
+    const drawing = await drawingOf(source, scope, THEME)
+    if (!drawing.svg) return showError(widget, drawing)
+    const place = document.createComment('')
+    widget.replaceWith(place)
+    bench.append(widget)
+    showDrawing(widget, drawing)
+    place.replaceWith(widget)
+    const { width, height } = widget.querySelector('svg').viewBox.baseVal
+    widget.style.setProperty('--shape', width / height)
+}
+
+function drawFormula({ widget, source, scope }) {
+    updateFormula(widget, source, scope, false)
+    if (!source.includes('%')) return
+    // A formula's source is kept for screen readers, and shown if it is broken.
+    const copy = widget.querySelector('annotation, .katex-error')
+    copy.textContent = copy.textContent.replace(TEX_COMMENT, '$1')
+    copy.removeAttribute('title')
+}
+
+/** One block of a note, complete and with nothing folded. `bench` is an element that is laid out but not seen. */
+export async function drawBlock(note, block, { place, bench }) {
+    const element = buildBlock(note.render(block, look.phrases))
+    element.querySelector('.front-matter')?.remove()
+    for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
+        if (each.kind === 'formula') drawFormula(each)
+        if (each.kind === 'diagram') await drawDiagram(each, bench)
+        if (each.kind === 'picture') await drawPicture(each, place)
+    }
+    settleLinks(element, note)
+    for (const fold of element.querySelectorAll('details')) {
+        // Of those that share a name, only one can be open.
+        fold.removeAttribute('name')
+        fold.open = true
+    }
+    for (const part of element.querySelectorAll(WORKING_ATTRIBUTES.map((name) => `[${name}]`).join())) {
+        for (const name of WORKING_ATTRIBUTES) part.removeAttribute(name)
+    }
+    return element
+}
