@@ -1,8 +1,11 @@
 // A name starts with no space or colon, so that `[[ -f x ]]` and `[[:alpha:]]` stay text.
-const WIKI_LINK = /(!?)\[\[(?![\s:|])([^[\]\n]{1,1000})\]\](?!\()/y
+const WIKI_LINK = /(!?)\[\[(?![\s:|])([^[\]\n]{1,1000})\]\]/y
+// As in `[[1]](https://example.org)`, which is an ordinary link. A remark in brackets is no address.
+const ADDRESS = /\((?:<|[^\s)]*[./#:][^\s)]*\s*[)"'])/y
 // Code such as `rows[[1]]` or `table[["a"]]`.
 const INDEX = /^[\d"']/
 const ENDS_NAME_IN_CODE = /[A-Za-z\d)]/
+const NUMBER = /^\d+$/
 // Within a table the bar is written `\|`.
 const BAR = /\\?\|/
 
@@ -18,6 +21,8 @@ export function wikiLinkAt(text, at) {
     const [whole, bang, inside] = match
     const before = bang || (text[at - 1] ?? '')
     if (before === '[' || (INDEX.test(inside) && ENDS_NAME_IN_CODE.test(before))) return null
+    ADDRESS.lastIndex = at + whole.length
+    if (ADDRESS.test(text) || (NUMBER.test(inside) && text[at + whole.length] === '(')) return null
 
     const [target, ...labels] = inside.split(BAR)
     const [writtenName, ...anchors] = target.split('#')

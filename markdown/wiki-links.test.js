@@ -8,6 +8,8 @@ test.each([
     ['[[#^a1b2]]', { name: '', anchor: '^a1b2' }],
     ['| [[Pump\\|home]] |', { name: 'Pump', label: 'home' }],
     ['![[tank.png|A tank|120]]', { name: 'tank.png', isEmbed: true, label: 'A tank|120' }],
+    ['[[펌프|하나]](예: 둘)', { name: '펌프' }],
+    ['[[Pump]](old)', { name: 'Pump' }],
     ['見て[[2026]]', { name: '2026' }]
 ])('%j is a wiki link, and says where its name stands', (text, parts) => {
     const link = firstIn(text)
@@ -18,6 +20,7 @@ test.each([
 
 test.each([
     '[[ -f x ]]', '[[1]](https://example.org)', '[[:alpha:]]', 'rows[[1]]', 'table[["a"]]',
+    '[[1]](page)', '[[a]](b.md "c")',
     '[[1, 2], [3]]', '[[[a]]]', '[[]]', '[[#]]', '[[|a]]', '[[a\nb]]', '[[half typed'
 ])('%j is no wiki link', (text) => {
     expect(firstIn(text)).toBeNull()

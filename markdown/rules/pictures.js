@@ -60,19 +60,28 @@ function pictureWithSizeInTarget(state, silent) {
     return true
 }
 
-/** Takes the attribute list that follows a picture or a link. Only a picture's size is used. */
-function attributesAfterTarget(state, silent) {
-    if (silent || state.src[state.pos] !== '{' || state.pending) return false
+// What an attribute list may follow directly.
+const TAKES_ATTRIBUTES = new Set(['image', 'link_close', 'code_inline', 'softbreak'])
+
+/** Takes the attribute list that follows a picture or another element. Only an id and a picture's size are used. */
+function attributeList(state, silent) {
+    const { src, pos, pending } = state
+    if (silent || src[pos] !== '{' || pending) return false
     const last = state.tokens.at(-1)
-    const attributes = ['image', 'link_close'].includes(last?.type) && attributesAt(state.src, state.pos)
+    // Emphasis is still only its marks here.
+    const followsElement = TAKES_ATTRIBUTES.has(last?.type) || (last?.type === 'text' && /^[*_]$/.test(last.content))
+    const attributes = followsElement && attributesAt(src, pos)
     if (!attributes || attributes.to > state.posMax) return false
+    if (last.type === 'softbreak' && src[pos + 1] !== ':') return false
+
     if (last.type === 'image') setSize(last, attributes.values.get('width'), attributes.values.get('height'))
+    if (attributes.id) state.push('anchor', '', 0).content = attributes.id
     state.pos = attributes.to
     return true
 }
 
 export function pictureSizes(md) {
     md.inline.ruler.after('image', 'sized_image', pictureWithSizeInTarget)
-    md.inline.ruler.push('attributes', attributesAfterTarget)
+    md.inline.ruler.push('attributes', attributeList)
     md.inline.ruler2.push('alt_sizes', takeSizesFromAltTexts)
 }

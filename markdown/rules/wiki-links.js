@@ -3,8 +3,9 @@ import { wikiLinkAt } from '../wiki-links'
 import { takeSize } from './pictures'
 
 const PICTURE = /\.(png|jpe?g|gif|webp|avif|svg|bmp|ico)$/i
+const LABEL = /\[([^[\]]+)\]/y
 
-const encode = (state, text) => state.md.utils.lib.mdurl.encode(text, '/', false)
+const encode = (state, text) => state.md.utils.lib.mdurl.encode(text, '/-_.~', false)
 
 function pushPicture(state, link) {
     const image = state.push('image', 'img', 0)
@@ -28,17 +29,19 @@ function pushLink(state, link) {
     state.push('link_close', 'a', -1)
 }
 
-/** To CommonMark, `[[label]]` is a link in brackets if the note defines that label. */
-function isDefinedLabel({ src, env, md }, { nameFrom, to }) {
+/** To CommonMark, `[[label]]` and `[[text]][label]` are ordinary links if the note defines that label. */
+function isReferenceLink({ src, env, md }, { nameFrom, to }) {
     if (!env.references) return false
-    const label = md.utils.normalizeReference(src.slice(nameFrom, to - ']]'.length))
-    return env.references[label] !== undefined || env.references[`[${label}]`] !== undefined
+    const isDefined = (label) => env.references[md.utils.normalizeReference(label)] !== undefined
+    const inside = src.slice(nameFrom, to - ']]'.length)
+    LABEL.lastIndex = to
+    return isDefined(inside) || isDefined(`[${inside}]`) || isDefined(LABEL.exec(src)?.[1] ?? '')
 }
 
 function wikiLink(state, silent) {
     const first = state.src[state.pos]
     const link = (first === '[' || first === '!') && wikiLinkAt(state.src, state.pos)
-    if (!link || link.to > state.posMax || isDefinedLabel(state, link)) return false
+    if (!link || link.to > state.posMax || isReferenceLink(state, link)) return false
     const isPicture = link.isEmbed && PICTURE.test(link.name)
     // Within another link's text, these are only brackets.
     if (!isPicture && (silent || state.linkLevel > 0)) return false
@@ -49,5 +52,5 @@ function wikiLink(state, silent) {
 }
 
 export function wikiLinks(md) {
-    md.inline.ruler.after('image', 'wiki_link', wikiLink)
+    md.inline.ruler.before('link', 'wiki_link', wikiLink)
 }

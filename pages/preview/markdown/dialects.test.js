@@ -52,7 +52,8 @@ describe('wiki links', () => {
     })
 
     test('give way to a link of CommonMark', () => {
-        expect(attributesOf('[see [[a]]](/b) [[c]]\n\n[c]: /d', 'a', 'href')).toEqual([['/b'], ['/d']])
+        expect(attributesOf('[see [[a]]](/b) [[c]] [[1]][c]\n\n[c]: /d', 'a', 'href'))
+            .toEqual([['/b'], ['/d'], ['/d']])
     })
 
     test('cannot name a script', () => {
@@ -140,6 +141,12 @@ test('a heading takes the id that it asks for, and keeps braces that ask for non
     expect(textsOf(source, 'h1')).toEqual(['A', 'B', 'C', 'Set {1, 2}', '{#d}'])
     expect(allIn(source, 'h1').map(({ id }) => id.replace('user-content-', '')))
         .toEqual(['sec:A', 'sec:A-1', 'c', 'set-1-2', 'd'])
+})
+
+test('an attribute list is taken only right after an element, and its id is an anchor', () => {
+    const source = '**a**{ #one } [b](c){target="_blank"} `d`{.js} e{#no} *f*{1, 2}\n{: #two }'
+    expect(wordsOf(render(source))).toBe('a b d e{#no} f{1, 2}')
+    expect(['one', 'two', 'no'].map((id) => createNote(source).findAnchor(id)?.name)).toEqual(['one', 'two', undefined])
 })
 
 test('bars stay in a formula or wiki link only where the row has too many cells', () => {

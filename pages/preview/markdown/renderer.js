@@ -69,6 +69,7 @@ const RENDERERS = {
     checkbox: renderCheckbox,
     comment: () => '',
     emoji: ({ content }) => content,
+    anchor: ({ content }) => `<a name="${ID_PREFIX}${escapeHtml(content)}"></a>`,
     block_id: ({ content }) => `<a class="block-id" name="${ID_PREFIX}${content}">${content}</a>`,
     front_matter: renderFrontMatter,
     formula: (token) => renderWidget('span', token.meta.isDisplay ? 'formula display' : 'formula', 'formula', token),

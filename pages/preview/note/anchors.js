@@ -3,7 +3,7 @@ import { slug } from 'github-slugger'
 import { md } from '../markdown/parser'
 import { callAnchor, footnoteAnchor, ID_PREFIX } from '../markdown/renderer'
 
-const MAY_HAVE_ANCHOR = /\^|\s(?:id|name)\s*=/i
+const MAY_HAVE_ANCHOR = /\^|\{[^{}]*#|\s(?:id|name)\s*=/i
 
 /** Each tool drops or replaces other signs when it links to a heading, but all keep its letters and digits. */
 const lettersOf = (text) => text.normalize('NFKD').toLowerCase().replace(/[^\p{L}\p{N}]/gu, '')

@@ -29,7 +29,7 @@ function readFacts(block, definitions) {
     function read({ type, content, meta }) {
         if (type === 'footnote_call') {
             facts.calls.push(meta.key ?? createInlineFootnote(meta.text, block))
-        } else if (type === 'block_id') {
+        } else if (type === 'block_id' || type === 'anchor') {
             facts.anchors.push(content)
         } else if (type.startsWith('formula') && !isInComment && mayReachOn(content)) {
             facts.formulas.push({ tex: content.trim(), displayMode: type === 'formula_block' || meta.isDisplay })
