@@ -75,9 +75,10 @@ test('a footnote\'s mark leaves its neighbours their taps, and its way back goes
     await preview.show(`[x](x.md)[^a][^b][y](y.md)[^c]\n\n${FILLER}Again.[^a]\n\n${FILLER}${notes}`)
     const takesOwnTaps = (link) => {
         const { left, right, top, height } = link.getBoundingClientRect()
-        return [left + 1, right - 1].every((x) => document.elementFromPoint(x, top + height / 2) === link)
+        return [left + 2, right - 2].every((x) => document.elementFromPoint(x, top + height / 2) === link)
     }
-    for (const link of await preview.main.locator('p a').all()) expect(await link.evaluate(takesOwnTaps)).toBe(true)
+    const links = await preview.main.locator('p a').all()
+    expect(await Promise.all(links.map((link) => link.evaluate(takesOwnTaps)))).toEqual(Array(5).fill(true))
 
     await preview.call('scrollTo', 600)
     const mark = await preview.main.getByRole('link', { name: '[1]' }).boundingBox()

@@ -17,7 +17,9 @@ export function useModalFocus() {
         document.addEventListener('focusin', hold)
         return () => {
             document.removeEventListener('focusin', hold)
-            before.focus({ preventScroll: true })
+            // A frame that is focused as an element, and then hidden, takes the keys from whichever frame has them.
+            const target = before.contentWindow ?? before
+            target.focus({ preventScroll: true })
         }
     }, [])
 

@@ -2,7 +2,7 @@ import { TO_PREVIEW } from './messages'
 
 // The wait is counted in ticks, so that a pause of the app's own thread is not taken for the page's.
 const TICK_MS = 300
-const TICKS = 5
+const TICKS = 4
 
 export const STUCK_AFTER_MS = TICK_MS * TICKS
 

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { StyleSheet } from 'react-native'
-import { BundledPage, Tappable } from '@/components'
+import { BundledPage, EmptyState, Spinner, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
 import { keepsFocus } from './keeps-focus'
@@ -10,7 +10,7 @@ import { Pane, PreviewCard } from './pane'
 export function PreviewPane({ view, preview, lens }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const { isViewing } = preview
+    const { ref, receive, isViewing } = preview
     const card = isViewing ? null : lens.card
     const edge = card?.isAtTop ? styles.atTop : styles.overBar
     const paneStyle = card && [styles.lens, edge, { backgroundColor: palette.background }]
@@ -22,13 +22,9 @@ export function PreviewPane({ view, preview, lens }) {
             style={isViewing ? StyleSheet.absoluteFill : paneStyle}
         >
             <PreviewCard isBeside={view.mode === 'split' && !isViewing} style={cardStyle}>
-                <BundledPage
-                    key={preview.generation}
-                    ref={preview.ref}
-                    page='preview'
-                    title={t('mode.preview')}
-                    onMessage={preview.receive}
-                />
+                {preview.isResting
+                    ? <EmptyState><Spinner /></EmptyState>
+                    : <BundledPage ref={ref} page='preview' title={t('mode.preview')} onMessage={receive} />}
                 {/* A tap on the page itself would take the keyboard from the editor. */}
                 {card && (
                     <Tappable

@@ -7,8 +7,8 @@ import {
 import { NOTICE } from '@/inbox'
 import { go } from '@/navigation'
 import { createNoteOffer, createPreviewSession, PANE } from '@/preview'
-import { useRevival } from '@/webview/use-revival'
 import { useFollowing } from './use-following'
+import { useRestart } from './use-restart'
 
 /** The session, joined to the app's other parts. `latest` holds `{ isWide, onShortcut }`. */
 function useSession(ref, latest, onStuck) {
@@ -52,8 +52,8 @@ export function usePreviewPage(tab, options) {
     const documents = useDocuments()
     const look = usePreviewLook()
     const ref = useRef(null)
-    const { generation, revive } = useRevival()
-    const session = useSession(ref, useLatest(options), revive)
+    const { isResting, restart } = useRestart()
+    const session = useSession(ref, useLatest(options), restart)
     const isViewing = useSnapshot(session.isViewing)
     const { id, workspaceId, relPath } = tab ?? {}
 
@@ -71,5 +71,5 @@ export function usePreviewPage(tab, options) {
     useFollowing(PANE.preview, id, session.moveTo)
 
     const { receive, ask, search, closeViewer } = session
-    return { ref, generation, isViewing, receive, ask, search, closeViewer }
+    return { ref, isResting, isViewing, receive, ask, search, closeViewer }
 }
