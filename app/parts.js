@@ -6,6 +6,7 @@ import { createNotebook } from '@/workspaces/notebook'
 import { buzzFor } from './buzz'
 import { connectParts } from './connect'
 import { platform } from './platform'
+import { connectSites } from './sites'
 
 /** Everything that screens reach through the hooks in src/hooks/use-parts.js. */
 export function createParts() {
@@ -22,6 +23,8 @@ export function createParts() {
     })
     const { folderOf, onFiles } = parts.workspaces
     const notebook = createNotebook({ fileLists: parts.fileLists, folderOf, onFiles, tabs: parts.documents })
+    const { workspaces, documents, fileLists } = parts
+    const sites = connectSites({ workspaces, documents, fileLists, ask: inbox.ask, newId: platform.newId })
 
-    return { ...parts, inbox, notebook, sharing, place, trail }
+    return { ...parts, ...sites, inbox, notebook, sharing, place, trail }
 }

@@ -3,16 +3,15 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler'
 import { KeyboardProvider } from 'react-native-keyboard-controller'
 import { AppearanceProvider } from './appearance-provider'
 import { PartsProvider } from './parts-provider'
-import { ServerProvider } from './server-provider'
+import { SiteWatcher } from './site-watcher'
 
 export function AppProviders({ children }) {
     return (
         <GestureHandlerRootView style={styles.fill}>
             <KeyboardProvider>
                 <PartsProvider>
-                    <ServerProvider>
-                        <AppearanceProvider>{children}</AppearanceProvider>
-                    </ServerProvider>
+                    <SiteWatcher />
+                    <AppearanceProvider>{children}</AppearanceProvider>
                 </PartsProvider>
             </KeyboardProvider>
         </GestureHandlerRootView>

@@ -10,17 +10,23 @@ const BUILD = fileURLToPath(new URL('../dist', import.meta.url))
 
 function explain(error, port) {
     if (error.code === 'EADDRINUSE') {
-        return new CommandError(`Port ${port} is in use. If the editor is already running, open http://127.0.0.1:${port}/.\n`
-            + 'Otherwise free the port, or choose another with --port (workspaces and drafts are kept apart for each port).')
+        return new CommandError(`Port ${port} is in use. `
+            + `If the editor is already running, open http://127.0.0.1:${port}/.\n`
+            + 'Otherwise free the port, or choose another with --port '
+            + '(workspaces and drafts are kept apart for each port).')
     }
-    if (error.code === 'EACCES') return new CommandError(`Port ${port} needs administrator rights. Choose one from 1024 up with --port.`)
+    if (error.code === 'EACCES') {
+        return new CommandError(`Port ${port} needs administrator rights. Choose one from 1024 up with --port.`)
+    }
     return error
 }
 
 async function main() {
     const { port, open, lanAddress, help } = readOptions(process.argv.slice(2))
     if (help) return console.log(HELP)
-    if (!existsSync(join(BUILD, 'index.html'))) throw new CommandError('The browser build is missing. Run "npm run build" first.')
+    if (!existsSync(join(BUILD, 'index.html'))) {
+        throw new CommandError('The browser build is missing. Run "npm run build" first.')
+    }
 
     const { origin } = await startHost({ folder: BUILD, port, lanAddress }).catch((error) => {
         throw explain(error, port)

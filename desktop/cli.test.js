@@ -33,7 +33,8 @@ test('it prints the address at which it serves the build', async () => {
 })
 
 test('--help lists the options', () => {
-    expect(run('--help')).toMatchObject({ status: 0, stdout: expect.stringMatching(/--port[^]*--no-open[^]*--lan-address/) })
+    expect(run('--help'))
+        .toMatchObject({ status: 0, stdout: expect.stringMatching(/--port[^]*--no-open[^]*--lan-address/) })
 })
 
 test.each([
@@ -49,7 +50,8 @@ test.each([
 
 test('it stops when its port is busy', async () => {
     const { port, release } = await occupyPort()
-    expect(run('--port', String(port))).toMatchObject({ status: 1, stderr: expect.stringContaining(`Port ${port} is in use`) })
+    expect(run('--port', String(port)))
+        .toMatchObject({ status: 1, stderr: expect.stringContaining(`Port ${port} is in use`) })
     await release()
 })
 

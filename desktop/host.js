@@ -17,7 +17,7 @@ function readListenRequest(url, lanAddress) {
     return isAllowed ? { host, port } : null
 }
 
-/** Serves the browser build in `folder` on loopback, and lends it sockets. Gives `{ origin, close }` once it listens. */
+/** Serves the browser build in `folder` on loopback, and lends it sockets. Promises `{ origin, close }`. */
 export async function startHost({ folder, port, lanAddress }) {
     const findLanAddress = () => lanAddress ?? chooseLanAddress(networkInterfaces())
     // `dev` looks at the disk for each request, so a rebuild needs no restart.

@@ -10,7 +10,9 @@ const folder = mkdtempSync(join(tmpdir(), 'host-'))
 writeFileSync(join(folder, 'index.html'), 'app')
 let host
 
-const listen = (network, changes) => network.listen({ host: '127.0.0.1', port: 0, accept() {}, onLost() {}, ...changes })
+function listen(network, changes) {
+    return network.listen({ host: '127.0.0.1', port: 0, accept() {}, onLost() {}, ...changes })
+}
 
 function get(path, headers) {
     const { host: name, port } = new URL(host.origin)
@@ -33,7 +35,8 @@ test('a backward range gets the whole file, and leaves the host up', async () =>
 })
 
 test('under another name, the host only points to its own address', async () => {
-    expect(await get('/relay/address', { host: 'localhost' })).toMatchObject({ status: 302, headers: { location: `${host.origin}/` } })
+    expect(await get('/relay/address', { host: 'localhost' }))
+        .toMatchObject({ status: 302, headers: { location: `${host.origin}/` } })
 })
 
 test('the relay reports the LAN address', async () => {
@@ -44,7 +47,11 @@ test.each(['http://127.0.0.1:1', 'null'])('the relay refuses a page from %s', as
     await expect(listen(createHostNetwork(host.origin, pageOrigin))).rejects.toMatchObject({ kind: 'noHost' })
 })
 
-test.each([{ host: '127.0.0.2' }, { port: 1023 }, { port: 65536 }])('the relay refuses to listen on %j', async (changes) => {
+test.each([
+    { host: '127.0.0.2' },
+    { port: 1023 },
+    { port: 65536 }
+])('the relay refuses to listen on %j', async (changes) => {
     await expect(listen(createHostNetwork(host.origin), changes)).rejects.toMatchObject({ kind: 'noHost' })
 })
 
@@ -57,7 +64,12 @@ test('the app hears when the host goes away', async () => {
 
 test('the LAN address is a private one on a real interface', () => {
     const at = (...addresses) => addresses.map((address) => ({ address }))
-    const unfit = { lo: at('127.0.0.1'), docker0: at('172.17.0.1'), utun3: at('10.8.0.2'), eth0: at('203.0.113.5', '169.254.1.1', 'fe80::1') }
+    const unfit = {
+        lo: at('127.0.0.1'),
+        docker0: at('172.17.0.1'),
+        utun3: at('10.8.0.2'),
+        eth0: at('203.0.113.5', '169.254.1.1', 'fe80::1')
+    }
     expect(chooseLanAddress(unfit)).toBeNull()
     expect(chooseLanAddress({ ...unfit, eth1: at('10.0.0.7'), wlan0: at('192.168.1.20') })).toBe('192.168.1.20')
 })

@@ -40,7 +40,8 @@ export function readOptions(args) {
         throw new CommandError(`--port takes a number from 0 to 65535, not "${port}".`)
     }
     if (lanAddress !== undefined && (!isIPv4(lanAddress) || lanAddress === '0.0.0.0')) {
-        throw new CommandError(`--lan-address takes one of this computer's IPv4 addresses, such as 192.168.1.20, not "${lanAddress}".`)
+        throw new CommandError(`--lan-address takes one of this computer's IPv4 addresses, `
+            + `such as 192.168.1.20, not "${lanAddress}".`)
     }
     return { port: Number(port), open: !noOpen, lanAddress, help }
 }

@@ -1,5 +1,7 @@
-// Lends a TCP listener to the browser build for as long as one WebSocket stays open. Messages are JSON, with bytes in base64.
-//   To the app:   listening { port }, error { reason }, and for a socket's `id`: connection, data { data }, written, end, close
+// Lends a TCP listener to the browser build for as long as one WebSocket stays open.
+// Messages are JSON, with bytes in base64.
+//   To the app:   listening { port }, error { reason },
+//                 and for a socket's `id`: connection, data { data }, written, end, close
 //   From the app: for a socket's `id`: write { data }, end, destroy
 import { createServer } from 'node:net'
 
@@ -41,7 +43,8 @@ export function lendListener(app, { host, port }) {
     const closing = new AbortController()
     const server = createServer({ allowHalfOpen: true, noDelay: true }, join)
     server.on('error', fail)
-    server.listen({ host, port, signal: closing.signal }, () => send({ type: 'listening', port: server.address().port }))
+    server.on('listening', () => send({ type: 'listening', port: server.address().port }))
+    server.listen({ host, port, signal: closing.signal })
 
     app.on('error', fail)
     app.on('message', (message) => {

@@ -54,6 +54,13 @@ async function buildPage(name, { title, viewport = '', policy = '', extra = '' }
     await writeFile(path.join(root, 'pages/built', `${name}.html`), html.join(''))
 }
 
+/** The script for users' pages. It must add no line to them, or their errors would name the wrong one. */
+async function buildSiteScript() {
+    const script = (await bundle('pages/site/main.js')).script.trim()
+    if (script.includes('\n')) throw new Error('The script in pages/site must come to one line')
+    await writeFile(path.join(root, 'pages/built/site.json'), JSON.stringify(script))
+}
+
 await mkdir(path.join(root, 'pages/built'), { recursive: true })
 // iOS would zoom the whole page when text under 16 px takes the caret.
 await buildPage('editor', { title: 'Editor', viewport: ',maximum-scale=1' })
@@ -62,3 +69,4 @@ await buildPage('preview', {
     policy: 'img-src data: http: https:; worker-src blob:',
     extra: await dormantScript('diagram-worker', 'pages/preview/diagram-worker.js')
 })
+await buildSiteScript()

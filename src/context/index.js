@@ -1,2 +1,1 @@
 export * from './parts-context'
-export * from './server-context'

@@ -8,12 +8,15 @@ export const useFileActions = () => useContext(PartsContext).fileActions
 export const useFileLists = () => useContext(PartsContext).fileLists
 export const useGrants = () => useContext(PartsContext).grants
 export const useInbox = () => useContext(PartsContext).inbox
+export const useLanServer = () => useContext(PartsContext).lanServer
 export const useLifecycle = () => useContext(PartsContext).lifecycle
 export const useNotebook = () => useContext(PartsContext).notebook
 export const usePlace = () => useContext(PartsContext).place
 export const useSettings = () => useContext(PartsContext).settings
 export const useSharing = () => useContext(PartsContext).sharing
 export const useTrail = () => useContext(PartsContext).trail
+export const useShareForm = () => useContext(PartsContext).shareForm
+export const useSitePreview = () => useContext(PartsContext).sitePreview
 export const useWorkspaces = () => useContext(PartsContext).workspaces
 
 const whole = (snapshot) => snapshot

@@ -29,6 +29,7 @@ export { default as preview } from '@material-symbols/svg-400/outlined/visibilit
 export { default as previous } from '@material-symbols/svg-400/outlined/keyboard_arrow_up.svg'
 export { default as quote } from '@material-symbols/svg-400/outlined/format_quote.svg'
 export { default as redo } from '@material-symbols/svg-400/outlined/redo.svg'
+export { default as reload } from '@material-symbols/svg-400/outlined/refresh.svg'
 export { default as save } from '@material-symbols/svg-400/outlined/save.svg'
 export { default as search } from '@material-symbols/svg-400/outlined/search.svg'
 export { default as serverOff } from '@material-symbols/svg-400/outlined/wifi_tethering_off.svg'

@@ -26,4 +26,6 @@ export function socketError(cause) {
     return new ServerError(SERVER_FAILURE.failed, cause)
 }
 
-export const asServerError = (error) => (error instanceof ServerError ? error : new ServerError(SERVER_FAILURE.failed, error))
+export function asServerError(error) {
+    return error instanceof ServerError ? error : new ServerError(SERVER_FAILURE.failed, error)
+}

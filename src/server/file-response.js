@@ -10,7 +10,7 @@ function contentTypeOf(relPath) {
     return type.startsWith('text/') ? `${type}; charset=utf-8` : type
 }
 
-/** Sends `body` whole, or the one byte range that the request asks for. Any other Range header is ignored, as HTTP allows. */
+/** Sends `body` whole, or the one byte range that is asked for. Any other Range header is ignored, as HTTP allows. */
 export function fileResponse(request, relPath, body) {
     const headers = { 'content-type': contentTypeOf(relPath), 'accept-ranges': 'bytes' }
     const wanted = request.headers.get('range') ?? ''
@@ -19,7 +19,8 @@ export function fileResponse(request, relPath, body) {
     const ranges = parseRange(body.size, wanted)
     if (ranges === UNSATISFIABLE) {
         const wantsMoreThanAll = /^bytes=-0*[1-9]/.test(wanted)
-        return wantsMoreThanAll ? { status: 200, headers, body } : statusResponse(416, { 'content-range': `bytes */${body.size}` })
+        if (wantsMoreThanAll) return { status: 200, headers, body }
+        return statusResponse(416, { 'content-range': `bytes */${body.size}` })
     }
     const [{ start, end }] = ranges
     return {

@@ -4,9 +4,11 @@ import { isWithin, joinPath, resolvePath, segmentsOf } from '@/folders/paths'
 import { fileBody } from './file-body'
 import { fileResponse } from './file-response'
 import { statusResponse } from './http/response'
+import { INDEX } from './index-page'
+import { withRecentListings } from './recent-listings'
 import { decodeUrlPath, toUrlPath } from './url-path'
 
-const INDEX = 'index.html'
+const METHODS = ['GET', 'HEAD']
 
 const STATUS_OF_FAILURE = {
     [FAILURE.notFound]: 404,
@@ -27,11 +29,16 @@ function failureResponse(error) {
 
 /**
  * Turns a request into a response from the saved files below `rootRelPath` in `folder`. Never rejects.
- * `liveBody(relPath)` may give a body to send in place of a file.
+ * `sendFile(request, entry)` may answer for a file in another way. It is also given the file that
+ * `isOpenPage(relPath)` names, even if that one is hidden or gone.
  */
-export function createStaticHandler({ folder, rootRelPath = '', liveBody }) {
+export function createStaticHandler({ folder, rootRelPath = '', sendFile, isOpenPage }) {
+    const names = withRecentListings(folder)
+    const sendSaved = async (request, entry) => fileResponse(request, entry.relPath, await fileBody(folder, entry))
+    const send = sendFile ?? sendSaved
+
     async function respond(request) {
-        if (request.method !== 'GET' && request.method !== 'HEAD') return statusResponse(405, { allow: 'GET, HEAD' })
+        if (!METHODS.includes(request.method)) return statusResponse(405, { allow: METHODS.join(', ') })
         const path = decodeUrlPath(request.path)
         if (path === null) return statusResponse(400)
         const named = resolvePath('', path)
@@ -39,14 +46,13 @@ export function createStaticHandler({ folder, rootRelPath = '', liveBody }) {
 
         const wantsIndex = named === '' || path.endsWith('/')
         const relPath = wantsIndex ? joinPath(named, INDEX) : named
-        const live = liveBody?.(relPath)
-        if (live) return fileResponse(request, relPath, live)
+        if (isOpenPage?.(relPath)) return send(request, { relPath })
         if (isHidden(relPath)) return statusResponse(404)
 
-        const entry = await findEntry(folder, joinPath(rootRelPath, relPath))
+        const entry = await findEntry(names, joinPath(rootRelPath, relPath))
         // The search forgives letter case, so it could end in a twin of the shared folder.
         if (!isWithin(entry.relPath, rootRelPath)) return statusResponse(404)
-        if (!entry.isDir) return fileResponse(request, relPath, await fileBody(folder, entry))
+        if (!entry.isDir) return send(request, entry)
         if (wantsIndex) return statusResponse(404)
         return statusResponse(301, { location: `${toUrlPath(named)}/${request.query}` })
     }

@@ -5,9 +5,13 @@ import site from '../../e2e/cases/site.json'
 import { rawRequest } from '../../e2e/support/raw-http'
 import { answerRaw } from '../../test/server/stand-in'
 import { READ_BYTES } from './http/connection'
+import { LISTING_MS } from './recent-listings'
 import { createStaticHandler } from './static-handler'
 
-const ask = (folder, line, headers, rootRelPath) => answerRaw(createStaticHandler({ folder, rootRelPath }), rawRequest(line, headers))
+function ask(folder, line, headers, rootRelPath) {
+    return answerRaw(createStaticHandler({ folder, rootRelPath }), rawRequest(line, headers))
+}
+
 const askSite = (line, headers) => ask(createMemoryFolder(site), line, headers)
 
 afterEach(() => jest.restoreAllMocks())
@@ -53,12 +57,14 @@ test.each([
     ['bytes=0-1,4-5', 200, '0123456789'],
     ['lines=0-1', 200, '0123456789']
 ])('the range %s answers %i with %s', async (range, status, body) => {
-    expect(await askSite('GET /clip.mp4', { range })).toMatchObject({ status, body, headers: { 'content-type': 'video/mp4' } })
+    expect(await askSite('GET /clip.mp4', { range }))
+        .toMatchObject({ status, body, headers: { 'content-type': 'video/mp4' } })
 })
 
 test('a name is found in another letter case or Unicode form, and sent raw or encoded', async () => {
     const folder = createMemoryFolder({ 'Cafe\u0301/INDEX.HTML': 'menu' })
-    expect(await ask(folder, 'GET /caf%C3%A9/')).toMatchObject({ body: 'menu', headers: { 'content-type': 'text/html; charset=utf-8' } })
+    expect(await ask(folder, 'GET /caf%C3%A9/'))
+        .toMatchObject({ body: 'menu', headers: { 'content-type': 'text/html; charset=utf-8' } })
     expect((await ask(folder, 'GET /café')).headers.location).toBe('/caf%C3%A9/')
 })
 
@@ -77,7 +83,25 @@ test('a shared subfolder is the root, and its neighbours are out of reach', asyn
     expect((await ask(folder, 'GET /a.txt', {}, 'gone')).status).toBe(404)
 })
 
-test.each([[FAILURE.denied, 403], [FAILURE.unavailable, 503], [FAILURE.failed, 500]])('a read that fails as %s answers %i', async (kind, status) => {
+test('many 404s list their folder once, and a new file is found all the same', async () => {
+    const now = jest.spyOn(Date, 'now').mockReturnValue(0)
+    const folder = createMemoryFolder({ 'img/a.png': '' })
+    const list = jest.spyOn(folder, 'list')
+    const handle = createStaticHandler({ folder })
+    const statusOf = async (name) => (await answerRaw(handle, rawRequest(`GET /img/${name}`))).status
+    expect(await Promise.all(['b.png', 'c.png', 'd.png'].map(statusOf))).toEqual([404, 404, 404])
+    await folder.createFile('img/b.png')
+    expect([await statusOf('b.png'), await statusOf('c.png')]).toEqual([200, 404])
+    expect(list.mock.calls).toEqual([[''], ['img']])
+    now.mockReturnValue(LISTING_MS)
+    expect(await statusOf('B.PNG')).toBe(200)
+})
+
+test.each([
+    [FAILURE.denied, 403],
+    [FAILURE.unavailable, 503],
+    [FAILURE.failed, 500]
+])('a read that fails as %s answers %i', async (kind, status) => {
     jest.spyOn(console, 'warn').mockImplementation(() => {})
     const folder = { ...createMemoryFolder(site), read: () => Promise.reject(new FolderError(kind, 'a.css')) }
     expect((await ask(folder, 'GET /a.css')).status).toBe(status)

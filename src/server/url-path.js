@@ -3,13 +3,24 @@ import { segmentsOf } from '@/folders/paths'
 /** The path of a URL for `relPath`. It starts with one slash, so it can never be taken for another host. */
 export const toUrlPath = (relPath) => `/${segmentsOf(relPath).map(encodeURIComponent).join('/')}`
 
-/** Decodes a URL's path once, reading `\` as `/` as browsers do. Null if it can name no file. */
-export function decodeUrlPath(path) {
+/** Null if the text is not well encoded. */
+export function decode(path) {
     try {
-        const decoded = decodeURIComponent(path)
-        return decoded.includes('\0') ? null : decoded.replace(/\\/g, '/')
+        return decodeURIComponent(path)
     } catch (error) {
         if (error instanceof URIError) return null
         throw error
     }
 }
+
+/** Decodes a URL's path once, reading `\` as `/` as browsers do. Null if it can name no file. */
+export function decodeUrlPath(path) {
+    const decoded = decode(path)
+    return decoded === null || decoded.includes('\0') ? null : decoded.replace(/\\/g, '/')
+}
+
+// Control characters, and the marks that turn the direction of the text after them.
+const UNSEEN = /[\x00-\x1f\x7f-\x9f\u200e\u200f\u2028-\u202e\u2066-\u2069]/g
+
+/** A URL's path as its author would write it. What cannot be seen or decoded stays encoded. */
+export const readablePath = (path) => (decode(path) ?? path).replace(UNSEEN, encodeURIComponent)

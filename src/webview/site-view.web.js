@@ -1,14 +1,28 @@
 import { StyleSheet, View } from 'react-native'
 import { FRAME_STYLE } from './frame-style'
 
-// A site is served on a port of its own, so its origin is not the app's. Without one it would get no cookie.
-const SANDBOX = 'allow-scripts allow-same-origin allow-forms allow-modals'
+const SANDBOX = [
+    // A site is served on a port of its own, so its origin is not the app's. Without one it would get no cookie.
+    'allow-scripts allow-same-origin',
+    'allow-forms allow-modals allow-downloads',
+    // A link to a new window gets an ordinary tab of the browser.
+    'allow-popups allow-popups-to-escape-sandbox'
+].join(' ')
 
-/** The browser's twin of site-view.js. */
-export function SiteView({ url, title, reloadKey, onLoad }) {
+export const SITE_CAN_DOWNLOAD = true
+
+/** The browser's twin of site-view.js. Each load gets a new frame, which also ends a page that is stuck in a loop. */
+export function SiteView({ url, title, loadCount }) {
     return (
         <View style={styles.paper}>
-            <iframe key={`${reloadKey} ${url}`} title={title} src={url} sandbox={SANDBOX} referrerPolicy='no-referrer' style={FRAME_STYLE} onLoad={onLoad} />
+            <iframe
+                key={`${loadCount} ${url}`}
+                title={title}
+                src={url}
+                sandbox={SANDBOX}
+                referrerPolicy='no-referrer'
+                style={FRAME_STYLE}
+            />
         </View>
     )
 }

@@ -1,7 +1,7 @@
 import { serveConnection } from '@/server/http/connection'
 import { parseResponse } from '../../e2e/support/raw-http'
 
-/** The server without a socket: takes a raw request, whole or in pieces, and gives the response, or null if there is none. */
+/** The server without a socket: takes a raw request, whole or in pieces, and gives the response or null. */
 export function answerRaw(handle, ...pieces) {
     return new Promise((resolve) => {
         const written = []

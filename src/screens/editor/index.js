@@ -8,9 +8,9 @@ import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
 import { useActiveTab, useKeyboardHeight } from '@/hooks'
 import { NoteMenu, useNoteMenu } from '../note-menu'
+import { HtmlPane } from '../page'
 import { EditorActions } from './editor-actions'
 import { FormatBar } from './format-bar'
-import { HtmlPane } from './html-pane'
 import { ModeToggle } from './mode-controls'
 import { Pane, PreviewCard } from './pane'
 import { PreviewPane } from './preview-pane'
@@ -55,7 +55,7 @@ export function EditorScreen() {
                 <PreviewPane view={view} preview={preview} lens={lens} />
                 {view.showsHtml && (
                     <Pane isShown>
-                        <PreviewCard isBeside={view.showsEditor}><HtmlPane key={tab.id} tab={tab} /></PreviewCard>
+                        <PreviewCard isBeside={view.showsEditor}><HtmlPane tab={tab} /></PreviewCard>
                     </Pane>
                 )}
                 {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}

@@ -13,13 +13,21 @@ test.each([
 })
 
 test('a split tab is edited where there is no room to split', () => {
-    expect(viewOf(tab('markdown', 'split'), false)).toMatchObject({ mode: 'edit', nextMode: 'preview', showsMarkdown: false })
+    expect(viewOf(tab('markdown', 'split'), false))
+        .toMatchObject({ mode: 'edit', nextMode: 'preview', showsMarkdown: false })
+})
+
+test.each(['html', 'css', 'js', 'json'])('a %s tab has every mode, and shows a page', (language) => {
+    expect(viewOf(tab(language, 'split'), true))
+        .toMatchObject({ modes: ['edit', 'split', 'preview'], showsHtml: true, showsMarkdown: false })
 })
 
 test('a file with no preview is always edited', () => {
-    expect(viewOf(tab('css', 'preview'), true)).toMatchObject({ modes: ['edit'], showsEditor: true, showsHtml: false })
+    expect(viewOf(tab('plain', 'preview'), true))
+        .toMatchObject({ modes: ['edit'], showsEditor: true, showsHtml: false })
 })
 
 test('a tab that has not loaded shows no pane', () => {
-    expect(viewOf({ ...tab('html', 'split'), status: 'loading' }, true)).toMatchObject({ showsEditor: false, showsHtml: false })
+    expect(viewOf({ ...tab('html', 'split'), status: 'loading' }, true))
+        .toMatchObject({ showsEditor: false, showsHtml: false })
 })

@@ -1,6 +1,8 @@
 import { useInboxState } from '@/hooks'
 import { useLeaveWarning } from '@/hooks/use-leave-warning'
+import { SITE_QUESTION } from '@/server'
 import { OpeningPrompt } from './opening-prompt'
+import { PageAccessPrompt } from './page-access-prompt'
 import { QuestionPrompt } from './question-prompt'
 import { TabLimitPrompt } from './tab-limit-prompt'
 
@@ -12,5 +14,6 @@ export function Prompts() {
 
     if (!question) return <OpeningPrompt />
     if (question.kind === 'tabLimit') return <TabLimitPrompt key={question.id} question={question} />
+    if (question.kind === SITE_QUESTION) return <PageAccessPrompt key={question.id} question={question} />
     return <QuestionPrompt key={question.id} question={question} />
 }

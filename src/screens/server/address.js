@@ -38,5 +38,11 @@ const styles = StyleSheet.create({
     card: { flexDirection: 'column', flexWrap: 'nowrap', gap: SPACE.gutter, paddingTop: SPACE.card },
     url: { maxWidth: '100%', textAlign: 'center' },
     code: { padding: SPACE.card, borderRadius: RADIUS.card, backgroundColor: PAPER },
-    actions: { alignSelf: 'stretch', flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center', columnGap: SPACE.near }
+    actions: {
+        alignSelf: 'stretch',
+        flexDirection: 'row',
+        flexWrap: 'wrap',
+        justifyContent: 'center',
+        columnGap: SPACE.near
+    }
 })

@@ -20,7 +20,12 @@ export function FolderRow({ place, isLocked, onChoose }) {
         <GroupRow>
             <Icon name='folder' />
             <Label strong style={styles.path}>{joinPath(workspace?.name, place.relPath)}</Label>
-            <Pill label={t('server.change')} aria-label={t('server.changeFolder')} disabled={isLocked} onPress={() => setIsChoosing(true)} />
+            <Pill
+                label={t('server.change')}
+                aria-label={t('server.changeFolder')}
+                disabled={isLocked}
+                onPress={() => setIsChoosing(true)}
+            />
             {isChoosing && (
                 <FolderChooser
                     anyWorkspace

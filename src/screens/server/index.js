@@ -1,3 +1,2 @@
-export * from './page-screen'
+export * from './server-button'
 export * from './server-screen'
-export * from './toolbar-buttons'

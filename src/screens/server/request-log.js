@@ -7,7 +7,12 @@ import { useServerStatus } from '@/hooks'
 
 const FIRST_ERROR_STATUS = 400
 
-const clock = new Intl.DateTimeFormat(undefined, { hour: '2-digit', minute: '2-digit', second: '2-digit', hourCycle: 'h23' })
+const clock = new Intl.DateTimeFormat(undefined, {
+    hour: '2-digit',
+    minute: '2-digit',
+    second: '2-digit',
+    hourCycle: 'h23'
+})
 
 const Request = memo(function Request({ item: { time, method, path, status } }) {
     const { t } = useTranslation()
@@ -15,7 +20,9 @@ const Request = memo(function Request({ item: { time, method, path, status } }) 
     return (
         <GroupRow style={styles.row}>
             <Label size='small' color='muted'>{clock.format(new Date(time))}</Label>
-            <Label size='small' numberOfLines={2} style={styles.request}>{method ? `${method} ${path}` : t('server.unreadable')}</Label>
+            <Label size='small' numberOfLines={2} style={styles.request}>
+                {method ? `${method} ${path}` : t('server.unreadable')}
+            </Label>
             <Label size='small' strong color={status >= FIRST_ERROR_STATUS ? 'accentText' : 'text'}>{status}</Label>
         </GroupRow>
     )

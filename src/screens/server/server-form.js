@@ -1,60 +1,45 @@
-import { useState } from 'react'
-import { useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { Keyboard, StyleSheet, View } from 'react-native'
-import { Field, Group, GroupRow, Label, Pill } from '@/components'
+import { Field, Group, GroupRow, Label } from '@/components'
 import { SPACE } from '@/constants'
-import { useServer, useServerStatus } from '@/hooks'
-import { parsePort, PORTS, SERVER_STATE } from '@/server'
+import { useLanServer, useServerStatus, useShareForm, useSnapshot, useWorkspaceList } from '@/hooks'
+import { offeredPlace, PORTS } from '@/server'
 import { FolderRow } from './folder-row'
-import { ServerProblem } from './server-problem'
+import { ServerNotice } from './server-notice'
+import { ServerSwitch } from './server-switch'
 
 /** What to share and on which port, and the switch. The choices are locked while the server is on. */
 export function ServerForm() {
     const { t } = useTranslation()
-    const { place, chooseFolder, portText, setPortText, start, stop } = useServer(useRoute().params?.workspaceId)
-    const state = useServerStatus((status) => status.state)
-    const error = useServerStatus((status) => status.error)
-    const shared = useServerStatus((status) => status.shared)
-    const [hasBadPort, setHasBadPort] = useState(false)
-    const isOn = shared !== null
-    const shownPlace = isOn ? { workspaceId: shared.workspaceId, relPath: shared.rootRelPath } : place
+    const lanServer = useLanServer()
+    const form = useShareForm()
+    const values = useSnapshot(form)
+    const place = offeredPlace(values, useWorkspaceList())
+    const isOn = useServerStatus(({ shared }) => shared !== null)
 
-    function changePort(text) {
-        setHasBadPort(false)
-        setPortText(text)
+    function start() {
+        if (form.submit(place)) Keyboard.dismiss()
     }
 
-    function submit() {
-        const port = parsePort(portText)
-        if (port === null) return setHasBadPort(true)
-        Keyboard.dismiss()
-        start(port)
-    }
-
+    if (!values.isReady) return null
     return (
         <View style={styles.form}>
             <Group title={t('server.sharing')}>
-                <FolderRow place={shownPlace} isLocked={isOn} onChoose={chooseFolder} />
+                <FolderRow place={place} isLocked={isOn} onChoose={form.choose} />
                 <GroupRow style={styles.port}>
                     <Field
                         label={t('server.port')}
-                        value={portText}
+                        value={values.portText}
                         inputMode='numeric'
                         readOnly={isOn}
-                        error={hasBadPort && t('server.badPort', PORTS)}
-                        onChangeText={changePort}
-                        onSubmitEditing={submit}
+                        error={values.hasBadPort && t('server.badPort', PORTS)}
+                        onChangeText={form.typePort}
+                        onSubmitEditing={start}
                     />
                 </GroupRow>
-                <GroupRow>
-                    <Label caps strong aria-live='polite' color={state === SERVER_STATE.error ? 'accentText' : 'text'}>
-                        {t(`server.state.${state}`)}
-                    </Label>
-                    <Pill tone={isOn ? 'solid' : 'accent'} label={t(isOn ? 'server.stop' : 'server.start')} onPress={isOn ? stop : submit} />
-                </GroupRow>
+                <ServerSwitch isOn={isOn} onStart={start} onStop={lanServer.stop} />
             </Group>
-            {error && <ServerProblem kind={error.kind} workspaceId={place.workspaceId} />}
+            <ServerNotice workspaceId={place.workspaceId} />
             <Label size='small' color='muted'>{t('server.note')}</Label>
         </View>
     )

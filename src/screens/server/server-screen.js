@@ -1,6 +1,8 @@
+import { useLayoutEffect } from 'react'
+import { useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { EmptyState, Pill, Screen, ScreenScroll } from '@/components'
-import { useServerStatus, useWorkspaceList } from '@/hooks'
+import { useActiveTab, useServerStatus, useShareForm, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { Address } from './address'
 import { RequestLog } from './request-log'
@@ -10,6 +12,14 @@ export function ServerScreen() {
     const { t } = useTranslation()
     const hasWorkspaces = useWorkspaceList((workspaces) => workspaces.length > 0)
     const url = useServerStatus((status) => status.url)
+    const hasLog = useServerStatus((status) => status.log.length > 0)
+    const form = useShareForm()
+    const cameFromId = useRoute().params?.workspaceId
+    const activeId = useActiveTab()?.workspaceId
+
+    useLayoutEffect(() => {
+        form.open({ cameFromId, activeId })
+    }, [form, cameFromId, activeId])
 
     return (
         <Screen title={t('server.title')}>
@@ -17,7 +27,7 @@ export function ServerScreen() {
                 <ScreenScroll>
                     <ServerForm />
                     {url && <Address url={url} />}
-                    {url && <RequestLog />}
+                    {(url || hasLog) && <RequestLog />}
                 </ScreenScroll>
             )}
             {!hasWorkspaces && (

@@ -1,5 +1,5 @@
 import { createRequestReader } from './request'
-import { encodeHead, statusResponse } from './response'
+import { encodeHead, joinBytes, statusResponse } from './response'
 
 /** How long a peer may take to send its request, to take a chunk, or to hang up afterwards. */
 export const IDLE_MS = 15_000
@@ -9,11 +9,14 @@ export const READ_BYTES = 512 * 1024
 
 const WRITE_BYTES = 64 * 1024
 
+const NO_BYTES = new Uint8Array(0)
+
 /**
  * Answers one request on `socket` with `handle`, then closes it. Gives the socket's event handlers.
- * `onAnswer({ method, path, status })` hears of the answer, and `onClose` is called once.
+ * `onAnswer({ method, path, status })` hears of the answer, `onLastChunk` is called just before
+ * its last bytes go out, and `onClose` is called once.
  */
-export function serveConnection(socket, { handle, onAnswer, onClose }) {
+export function serveConnection(socket, { handle, onAnswer, onLastChunk, onClose }) {
     const readRequest = createRequestReader()
     let isAnswering = false
     let isClosed = false
@@ -34,8 +37,9 @@ export function serveConnection(socket, { handle, onAnswer, onClose }) {
     }
 
     // Each chunk is awaited: that bounds memory, and Android drops what is still queued when a socket ends.
-    async function write(bytes) {
+    async function write(bytes, isLast) {
         for (let start = 0; start < bytes.length && !isClosed; start += WRITE_BYTES) {
+            if (isLast && start + WRITE_BYTES >= bytes.length) onLastChunk?.()
             waitForPeer()
             await new Promise((resolve) => {
                 releaseWrite = resolve
@@ -45,18 +49,24 @@ export function serveConnection(socket, { handle, onAnswer, onClose }) {
         }
     }
 
-    async function writeBody(body) {
-        for (let start = 0; start < body.size && !isClosed; start += READ_BYTES) {
-            await write(await body.read(start, Math.min(start + READ_BYTES, body.size)))
-        }
+    // The head goes out with the body's first piece, so that a small file takes one write.
+    async function writeResponse(response, bodySize) {
+        let head = encodeHead(response)
+        let start = 0
+        do {
+            const end = Math.min(start + READ_BYTES, bodySize)
+            const piece = end > start ? await response.body.read(start, end) : NO_BYTES
+            await write(joinBytes(head, piece), end === bodySize)
+            head = NO_BYTES
+            start = end
+        } while (start < bodySize && !isClosed)
     }
 
     async function answer(request) {
         const response = request.refusal ? statusResponse(request.refusal) : await handle(request)
         if (isClosed) return
         onAnswer?.({ method: request.method ?? '', path: request.path ?? '', status: response.status })
-        await write(encodeHead(response))
-        if (request.method !== 'HEAD') await writeBody(response.body)
+        await writeResponse(response, request.method === 'HEAD' ? 0 : response.body.size)
         if (isClosed) return
         waitForPeer()
         socket.end()

@@ -1,5 +1,6 @@
 import { randomBytes } from 'node:crypto'
 import { once } from 'node:events'
+import net from 'node:net'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { startHost } from '../../../desktop/host'
 import cases from '../../../e2e/cases/serving.json'
@@ -7,7 +8,7 @@ import site from '../../../e2e/cases/site.json'
 import { connect, occupyPort, rawRequest, sendMany, sendRaw } from '../../../e2e/support/raw-http'
 import { createHostNetwork, createNodeNetwork } from '../../../test/server/networks'
 import { createStaticHandler } from '../static-handler'
-import { MAX_CONNECTIONS, startListener } from './listener'
+import { MAX_ANSWERED, MAX_CONNECTIONS, startListener } from './listener'
 
 const film = randomBytes(20 * 1024 * 1024)
 const handle = createStaticHandler({ folder: createMemoryFolder({ ...site, 'film.mp4': film }) })
@@ -44,6 +45,24 @@ describe.each([
         expect(responses.map((response) => response.body)).toEqual(Array(500).fill('guide'))
     })
 
+    test('none of 640 requests, as many at a time as the limit allows, is cut off', async () => {
+        const request = rawRequest('GET /guide/')
+        const responses = await sendMany(listener.port, request, { count: 640, atOnce: MAX_CONNECTIONS })
+        expect(responses.map((response) => response?.body)).toEqual(Array(640).fill('guide'))
+    })
+
+    test('answered peers that never hang up keep no one else out', async () => {
+        const sockets = []
+        while (sockets.length < MAX_CONNECTIONS + MAX_ANSWERED) {
+            const socket = net.connect({ host: '127.0.0.1', port: listener.port, allowHalfOpen: true })
+            sockets.push(socket)
+            socket.write(rawRequest('GET /'))
+            await once(socket.resume(), 'end')
+            expect(socket.bytesRead).toBeGreaterThan(0)
+        }
+        sockets.forEach((socket) => socket.destroy())
+    })
+
     test('a peer that closes its own side after asking still gets the answer', async () => {
         const { socket, response } = await connect(listener.port)
         socket.end(rawRequest('GET /guide/'))
@@ -51,7 +70,8 @@ describe.each([
     })
 
     test('a request with a large body gets its refusal', async () => {
-        const response = await sendRaw(listener.port, rawRequest('POST /', { 'content-length': 500_000 }) + 'x'.repeat(500_000))
+        const request = rawRequest('POST /', { 'content-length': 500_000 }) + 'x'.repeat(500_000)
+        const response = await sendRaw(listener.port, request)
         expect(response.status).toBe(405)
     })
 

@@ -41,8 +41,12 @@ test('a head of 16 KB is answered, and one byte more is cut off', async () => {
 })
 
 describe('for split and mangled requests', () => {
-    const NAMES = ['..', '.', '', 'a', 'é.txt', '%2e%2e', '%2E.', '%252e%252e', '%', '%00', '%0d%0a', '.env', '%2eenv', '.GIT', 'site', 'site2', 'secret.txt', 'index.html', '?', '#']
-    const step = fc.tuple(fc.constantFrom('/', '/', '/', '\\', '%2f', '%5c'), fc.constantFrom(...NAMES)).map((parts) => parts.join(''))
+    const NAMES = [
+        '..', '.', '', 'a', 'é.txt', '%2e%2e', '%2E.', '%252e%252e', '%', '%00', '%0d%0a',
+        '.env', '%2eenv', '.GIT', 'site', 'site2', 'secret.txt', 'index.html', '?', '#'
+    ]
+    const slash = fc.constantFrom('/', '/', '/', '\\', '%2f', '%5c')
+    const step = fc.tuple(slash, fc.constantFrom(...NAMES)).map((parts) => parts.join(''))
     const request = fc.record({
         method: fc.constantFrom('GET', 'GET', 'GET', 'HEAD', 'PUT'),
         steps: fc.array(step, { minLength: 1, maxLength: 4 }),

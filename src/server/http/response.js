@@ -1,4 +1,5 @@
-// A response is `{ status, headers, body }`. A body is `{ size, read(start, end) }`, so that it need not fit in memory.
+// A response is `{ status, headers, body }`.
+// A body is `{ size, read(start, end) }`, so that it need not fit in memory.
 
 const REASONS = {
     200: 'OK',
@@ -17,7 +18,17 @@ const REASONS = {
 
 const ALWAYS = { 'cache-control': 'no-store', 'x-content-type-options': 'nosniff', connection: 'close' }
 
-const encode = (text) => new TextEncoder().encode(text)
+export const encode = (text) => new TextEncoder().encode(text)
+
+export function joinBytes(...parts) {
+    const joined = new Uint8Array(parts.reduce((size, part) => size + part.length, 0))
+    let start = 0
+    for (const part of parts) {
+        joined.set(part, start)
+        start += part.length
+    }
+    return joined
+}
 
 export const bytesBody = (bytes) => ({ size: bytes.length, read: async (start, end) => bytes.subarray(start, end) })
 

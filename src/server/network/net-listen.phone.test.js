@@ -1,6 +1,6 @@
 // The adapter over react-native-tcp-socket's own JavaScript, with a stand-in for its native half.
 import { DeviceEventEmitter, NativeModules } from 'react-native'
-import { statusResponse } from '../http/response'
+import { textBody } from '../http/response'
 import { startListener } from '../http/listener'
 import { createNetListen } from './net-listen'
 
@@ -12,8 +12,12 @@ const network = { listen: createNetListen(require('react-native-tcp-socket')) }
 const tell = (name, event) => DeviceEventEmitter.emit(name, event)
 const settle = () => new Promise((resolve) => setTimeout(resolve))
 
+// With its head, this takes two writes.
+const BODY = 'a'.repeat(64 * 1024)
+const handle = async () => ({ status: 200, headers: {}, body: textBody(BODY) })
+
 function start(onLost) {
-    const started = startListener({ network, host: '127.0.0.1', port: 8080, handle: async () => statusResponse(404), onLost })
+    const started = startListener({ network, host: '127.0.0.1', port: 8080, handle, onLost })
     return { started, id: native.listen.mock.lastCall[0] }
 }
 
@@ -38,7 +42,8 @@ test('a socket ends only after each write is confirmed, even when the peer has c
     }
     await settle()
     expect(native.end.mock.calls).toEqual([[5000]])
-    expect(native.write.mock.calls.map(([, data]) => atob(data)).join('')).toMatch(/^HTTP\/1.1 404 [^]*\r\n\r\n404 Not Found\n$/)
+    const written = native.write.mock.calls.map(([, data]) => atob(data)).join('')
+    expect(written.split('\r\n\r\n')).toEqual([expect.stringMatching(/^HTTP\/1.1 200 /), BODY])
     listener.close()
 })
 

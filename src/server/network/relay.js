@@ -1,7 +1,7 @@
 import { fromByteArray, toByteArray } from 'base64-js'
 import { SERVER_FAILURE, ServerError, socketError } from '../errors'
 
-/** The sockets that the desktop host at `origin` lends to the browser. Its messages are listed in desktop/relay.js. */
+/** The sockets that the desktop host at `origin` lends to the browser. desktop/relay.js lists its messages. */
 export function createRelayNetwork({ origin, openWebSocket }) {
     async function findAddress() {
         try {

@@ -5,8 +5,9 @@ import { TAB_STATUS } from '@/documents'
 import { nameOf } from '@/folders/paths'
 import { useActiveTab, useServerStatus, useTab } from '@/hooks'
 import { servedUrlOf } from '@/server'
+import { LANGUAGE } from '@/text'
 import { SiteView } from '@/webview/site-view'
-import { HtmlPane } from '../editor/html-pane'
+import { HtmlPane } from './html-pane'
 
 function TabPage({ tabId }) {
     const { t } = useTranslation()
@@ -14,7 +15,9 @@ function TabPage({ tabId }) {
 
     return (
         <Screen title={tab ? nameOf(tab.relPath) : t('page.title')}>
-            {tab?.status === TAB_STATUS.ready ? <HtmlPane tab={tab} /> : <EmptyState title={t('page.failed')} text={t('page.notOpen')} />}
+            {tab?.status === TAB_STATUS.ready
+                ? <HtmlPane tab={tab} />
+                : <EmptyState title={t('page.failed')} text={t('page.notOpen')} />}
         </Screen>
     )
 }
@@ -22,12 +25,14 @@ function TabPage({ tabId }) {
 function ServedPage() {
     const { t } = useTranslation()
     const tab = useActiveTab()
-    const page = tab?.language === 'html' ? tab : null
+    const page = tab?.language === LANGUAGE.html ? tab : null
     const url = useServerStatus((status) => status.url && servedUrlOf(status, page))
 
     return (
         <Screen title={t('page.served')}>
-            {url ? <SiteView url={url} title={t('page.title')} /> : <EmptyState title={t('page.stopped')} text={t('page.startAgain')} />}
+            {url
+                ? <SiteView url={url} title={t('page.title')} />
+                : <EmptyState title={t('page.stopped')} text={t('page.startAgain')} />}
         </Screen>
     )
 }

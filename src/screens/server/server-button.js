@@ -23,9 +23,3 @@ export function ServerButton({ workspaceId }) {
         />
     )
 }
-
-export function OpenPageButton({ tab }) {
-    const { t } = useTranslation()
-
-    return <IconAction icon='openPage' label={t('page.open')} onPress={() => go.toPage(tab.id)} />
-}

@@ -1,0 +1,42 @@
+import AsyncStorage from '@react-native-async-storage/async-storage'
+import { TYPING_PAUSE } from '@/preview'
+import { createFlags, createLanServer, createShareForm, createSitePreview } from '@/server'
+import { network } from '@/server/network'
+import { SITE_SCRIPT } from '@/webview/page-assets'
+import { SITE_CAN_DOWNLOAD } from '@/webview/site-view'
+import { ACCESS_STATE } from '@/workspaces'
+
+const accessOf = ({ id, accessState }) => ({ id, hasAccess: accessState === ACCESS_STATE.ok })
+
+/** Builds the HTML preview and the LAN server, and connects them to the user's files. */
+export function connectSites({ workspaces, documents, fileLists, ask, newId }) {
+    const { folderOf } = workspaces
+    const flags = createFlags(AsyncStorage)
+
+    function findOpenFile(file) {
+        const tabId = documents.tabIdOf(file)
+        const text = documents.textOf(tabId)
+        return text && { text, isDirty: documents.getSnapshot().tabs.find(({ id }) => id === tabId).isDirty }
+    }
+
+    const sitePreview = createSitePreview({
+        network,
+        flags,
+        folderOf,
+        findOpenFile,
+        ask,
+        newToken: newId,
+        resolveLink: fileLists.resolve,
+        helper: { script: SITE_SCRIPT, canDownload: SITE_CAN_DOWNLOAD },
+        typingPause: TYPING_PAUSE
+    })
+    documents.onText(sitePreview.noticeChange)
+    documents.subscribe(() => sitePreview.noticeTabs(documents.getSnapshot().tabs))
+    workspaces.onFiles(sitePreview.noticeChange)
+
+    const lanServer = createLanServer({ network, flags })
+    workspaces.onFiles(lanServer.noticeFiles)
+    workspaces.subscribe(() => lanServer.noticeWorkspaces(workspaces.getSnapshot().map(accessOf)))
+
+    return { sitePreview, lanServer, shareForm: createShareForm({ flags, lanServer, folderOf }) }
+}

@@ -1,0 +1,3 @@
+export * from './html-pane'
+export * from './open-page-button'
+export * from './page-screen'

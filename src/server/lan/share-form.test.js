@@ -1,0 +1,105 @@
+import { createMemoryFolder } from '@/folders/memory-folder'
+import { freePort, occupyPort, rawRequest, sendRaw } from '../../../e2e/support/raw-http'
+import { createTestFlags } from '../../../test/server/flags'
+import { createNodeNetwork } from '../../../test/server/networks'
+import { createLanServer } from './lan-server'
+import { createShareForm, offeredPlace } from './share-form'
+
+const WORKSPACES = [{ id: 'home' }, { id: 'notes' }, { id: 'work' }]
+const SITE = { workspaceId: 'notes', relPath: 'site' }
+const folder = createMemoryFolder({ 'site/index.html': 'home', 'diary.md': 'private' })
+let stored, server, form, port
+
+function launch() {
+    server?.stop()
+    const flags = createTestFlags(stored)
+    server = createLanServer({ network: createNodeNetwork(), flags })
+    form = createShareForm({ flags, lanServer: server, folderOf: () => folder })
+}
+
+const offered = () => offeredPlace(form.getSnapshot(), WORKSPACES)
+
+async function offeredAfterOpening(from) {
+    await form.open(from)
+    return offered()
+}
+
+function pressStart() {
+    form.submit(offered())
+    return new Promise((resolve) => server.subscribe(resolve))
+}
+
+async function shareSite() {
+    await form.open({})
+    form.choose(SITE)
+    await pressStart()
+}
+
+beforeEach(async () => {
+    port = await freePort()
+    // The flags as version 1.0.0 stored them.
+    stored = new Map([['server.port', String(port)], ['server.networkAccess', 'granted']])
+    launch()
+})
+afterEach(() => server.stop())
+
+test('at first it offers the root of the workspace that the user came from, on the stored port', async () => {
+    expect(form.getSnapshot().isReady).toBe(false)
+    expect(await offeredAfterOpening({ cameFromId: 'work', activeId: 'notes' }))
+        .toEqual({ workspaceId: 'work', relPath: '' })
+    expect((await offeredAfterOpening({ activeId: 'notes' })).workspaceId).toBe('notes')
+    expect((await offeredAfterOpening({ cameFromId: 'removed' })).workspaceId).toBe('home')
+    expect(form.getSnapshot()).toMatchObject({ isReady: true, portText: String(port) })
+})
+
+test('after a relaunch, Start shares no more than it did before', async () => {
+    await shareSite()
+    launch()
+    await form.open({ activeId: 'work' })
+    await pressStart()
+    expect((await sendRaw(port, rawRequest('GET /'))).body).toBe('home')
+    expect((await sendRaw(port, rawRequest('GET /diary.md'))).status).toBe(404)
+})
+
+test('each workspace has its own folder', async () => {
+    await shareSite()
+    server.stop()
+    expect(await offeredAfterOpening({ cameFromId: 'work' })).toEqual({ workspaceId: 'work', relPath: '' })
+    await pressStart()
+    launch()
+    expect(await offeredAfterOpening({ cameFromId: 'notes' })).toEqual(SITE)
+})
+
+test('Stop and Start share the same folder again, wherever the user came from', async () => {
+    await shareSite()
+    await form.open({ cameFromId: 'work' })
+    server.stop()
+    expect(offered()).toEqual(SITE)
+})
+
+test('an error goes when its cause is changed, and not before', async () => {
+    const busy = await occupyPort()
+    await form.open({ cameFromId: 'notes' })
+    form.typePort(String(busy.port))
+    await pressStart()
+    await busy.release()
+    form.choose({ ...SITE, relPath: 'gone' })
+    expect(server.getSnapshot().error.kind).toBe('portInUse')
+    form.typePort(String(port))
+    expect(server.getSnapshot()).toMatchObject({ state: 'stopped', error: null })
+
+    await pressStart()
+    await form.open({ cameFromId: 'notes' })
+    expect(server.getSnapshot().error.kind).toBe('noFolder')
+    form.choose(SITE)
+    expect(server.getSnapshot().error).toBeNull()
+})
+
+test('a port that the server may not use starts nothing, and is marked until it is changed', async () => {
+    await form.open({})
+    form.typePort('80')
+    expect(form.submit(SITE)).toBe(false)
+    expect([form.getSnapshot().hasBadPort, server.getSnapshot().state]).toEqual([true, 'stopped'])
+    form.typePort('8')
+    expect(form.getSnapshot().hasBadPort).toBe(false)
+})
