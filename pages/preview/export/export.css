@@ -42,6 +42,15 @@ main.exported {
     padding: 0.48em 0.75em;
 }
 
+/* A long formula goes on in the next line, wherever TeX would let one in a sentence do so. */
+.exported .katex-display {
+    min-width: 0;
+}
+
+.exported .katex-display > .katex {
+    white-space: normal;
+}
+
 .exported pre {
     white-space: pre-wrap;
     overflow-wrap: anywhere;

@@ -17,7 +17,7 @@ const BROKEN = { formulas: '.katex-error', diagrams: '.diagram-error', pictures:
 /** Takes the fields of QUESTION.startExport. The note is its own, so that later edits do not reach it. */
 export function createExport({ text, place, title }) {
     const note = createNote(text)
-    const fonts = createFontFilter(document.querySelector('style').textContent)
+    const fonts = createFontFilter([...document.head.querySelectorAll('style')].map((each) => each.textContent).join(''))
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
     let blocksDone = 0
 
