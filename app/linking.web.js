@@ -1,5 +1,12 @@
 import { ROUTE } from '@/navigation'
 
+// React Navigation leaves out a value that reads `undefined`, which a folder may be called. A slash keeps it in.
+const BROWSER = {
+    path: 'browser',
+    stringify: { relPath: (relPath) => `/${relPath}` },
+    parse: { relPath: (inAddress) => inAddress.replace(/^\//, '') }
+}
+
 /** Each screen's address. `initialRouteName` is the screen that a reload puts beneath, for Back to return to. */
 export const linking = {
     prefixes: [],
@@ -13,7 +20,7 @@ export const linking = {
                         initialRouteName: ROUTE.workspaces,
                         screens: {
                             [ROUTE.workspaces]: '',
-                            [ROUTE.browser]: 'browser',
+                            [ROUTE.browser]: BROWSER,
                             [ROUTE.find]: 'find'
                         }
                     },

@@ -2,8 +2,8 @@ import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet, View } from 'react-native'
 import { SIZE, SPACE } from '@/constants'
-import { joinPath, parentOf } from '@/folders/paths'
-import { useListing, useWorkspace, useWorkspaceList } from '@/hooks'
+import { parentOf, segmentsOf } from '@/folders/paths'
+import { useListing, useWorkspace, useWorkspaceDetail, useWorkspaceList } from '@/hooks'
 import { EntryRow } from './entry-row'
 import { IconAction } from './icon-action'
 import { Label } from './label'
@@ -11,71 +11,113 @@ import { Pill } from './pill'
 import { Prompt } from './prompt'
 import { Spinner } from './spinner'
 
-function Rows({ rows, emptyText }) {
+function WorkspaceRow({ item: workspace, onEnter, ...row }) {
+    const detail = useWorkspaceDetail(workspace)
+    const enter = () => onEnter({ workspaceId: workspace.id, relPath: '' })
+
+    return <EntryRow {...row} name={workspace.name} detail={detail} onPress={enter} />
+}
+
+function SubfolderRow({ item: { workspaceId, relPath, name }, onEnter, ...row }) {
+    return <EntryRow {...row} name={name} onPress={() => onEnter({ workspaceId, relPath })} />
+}
+
+function Rows({ Row, items, emptyText, onEnter }) {
+    const renderRow = ({ item, index }) => (
+        <Row
+            item={item}
+            icon='folder'
+            fill='raised'
+            isFirst={index === 0}
+            isLast={index === items.length - 1}
+            onEnter={onEnter}
+        />
+    )
+
     return (
         <FlatList
-            data={rows}
+            data={items}
+            keyExtractor={(item) => item.id ?? item.relPath}
             ListEmptyComponent={emptyText ? <Label size='small' color='muted'>{emptyText}</Label> : <Spinner />}
-            renderItem={({ item: { key, ...row }, index }) => (
-                <EntryRow icon='folder' fill='raised' isFirst={index === 0} isLast={index === rows.length - 1} {...row} />
-            )}
+            renderItem={renderRow}
         />
     )
 }
 
-function WorkspaceRows({ onEnter }) {
-    const workspaces = useWorkspaceList()
-    const rows = workspaces.map(({ id, name }) => ({ key: id, name, onPress: () => onEnter({ workspaceId: id, relPath: '' }) }))
-
-    return <Rows rows={rows} />
+function Workspaces({ onEnter }) {
+    return <Rows Row={WorkspaceRow} items={useWorkspaceList()} onEnter={onEnter} />
 }
 
-function SubfolderRows({ place: { workspaceId, relPath }, without, onEnter }) {
+function Subfolders({ place: { workspaceId, relPath }, onEnter }) {
     const { t } = useTranslation()
     const { entries, failure } = useListing(workspaceId, relPath)
-    const rows = (entries ?? [])
-        .filter((entry) => entry.isDir && entry.relPath !== without)
-        .map((entry) => ({ key: entry.name, name: entry.name, onPress: () => onEnter({ workspaceId, relPath: entry.relPath }) }))
+    const folders = (entries ?? []).filter((entry) => entry.isDir)
+    const emptyText = failure ? t(`failure.${failure}`) : entries && t('chooser.empty')
 
-    return <Rows rows={rows} emptyText={failure ? t(`failure.${failure}`) : entries && t('chooser.empty')} />
+    return <Rows Row={SubfolderRow} items={folders} emptyText={emptyText} onEnter={onEnter} />
+}
+
+/** The folder's own name stands on a line of its own, so that a long path cannot push it out of sight. */
+function PlaceName({ place }) {
+    const { t } = useTranslation()
+    const workspace = useWorkspace(place?.workspaceId)
+    const names = place ? [workspace?.name, ...segmentsOf(place.relPath)] : [t('workspaces.title')]
+    const above = names.slice(0, -1).join(' / ')
+
+    return (
+        <View style={styles.names}>
+            {above !== '' && <Label size='small' color='muted' numberOfLines={1} ellipsizeMode='head'>{above}</Label>}
+            <Label strong>{names.at(-1)}</Label>
+        </View>
+    )
 }
 
 /**
  * A dialog that walks folders from `start`, and gives the chosen `{ workspaceId, relPath }`. With `anyWorkspace`
- * it can go up to the list of workspaces, which is the place `null`. `without` is a relPath to leave out.
+ * it can go up to the list of workspaces, which is the place `null`. `subject` stands above, and `children` below.
  */
-export function FolderChooser({ title, confirmLabel, start = null, anyWorkspace, without, onChoose, onDismiss }) {
+export function FolderChooser(props) {
+    const { title, subject, confirmLabel, start = null, anyWorkspace, isBusy, onWalk, onChoose, onDismiss } = props
     const { t } = useTranslation()
     const [place, setPlace] = useState(start)
-    const workspace = useWorkspace(place?.workspaceId)
     const canGoUp = place && (place.relPath !== '' || anyWorkspace)
-    const goUp = () => setPlace(place.relPath ? { ...place, relPath: parentOf(place.relPath) } : null)
+
+    function walkTo(next) {
+        if (isBusy) return
+        setPlace(next)
+        onWalk?.(next)
+    }
+
+    const goUp = () => walkTo(place.relPath ? { ...place, relPath: parentOf(place.relPath) } : null)
+    const choose = () => onChoose(place)
 
     return (
         <Prompt
             title={title}
+            isBusy={isBusy}
             onDismiss={onDismiss}
             actions={(
                 <>
                     <Pill label={t('common.cancel')} onPress={onDismiss} />
-                    <Pill tone='solid' label={confirmLabel} disabled={!place} onPress={() => onChoose(place)} />
+                    <Pill tone='solid' label={confirmLabel} disabled={!place || isBusy} onPress={choose} />
                 </>
             )}
         >
+            {subject && <Label numberOfLines={3}>{subject}</Label>}
             <View style={styles.place}>
-                <IconAction icon='back' label={t('chooser.up')} disabled={!canGoUp} onPress={goUp} />
-                <Label strong numberOfLines={1} ellipsizeMode='head'>
-                    {place ? joinPath(workspace?.name, place.relPath) : t('workspaces.title')}
-                </Label>
+                <IconAction icon='back' label={t('chooser.up')} disabled={!canGoUp || isBusy} onPress={goUp} />
+                <PlaceName place={place} />
             </View>
             <View style={styles.list}>
-                {place ? <SubfolderRows place={place} without={without} onEnter={setPlace} /> : <WorkspaceRows onEnter={setPlace} />}
+                {place ? <Subfolders place={place} onEnter={walkTo} /> : <Workspaces onEnter={walkTo} />}
             </View>
+            {props.children}
         </Prompt>
     )
 }
 
 const styles = StyleSheet.create({
     place: { flexDirection: 'row', alignItems: 'center', gap: SPACE.near },
+    names: { flex: 1 },
     list: { flexShrink: 1, height: SIZE.dialog / 2 }
 })

@@ -2,15 +2,17 @@ import { useTranslation } from 'react-i18next'
 import { useInbox, useTab } from '@/hooks'
 import { NOTICE } from '@/inbox'
 import { Callout } from './callout'
+import { RegrantButton } from './regrant-button'
 import { TabRemedies } from './tab-remedies'
 
 export function NoticeBanner({ notice }) {
     const { t } = useTranslation()
     const { retract } = useInbox()
     const tab = useTab(notice.tabId)
-    const { kind, failure, error, ...names } = notice
+    const { kind, failure, error, refusedBy, ...names } = notice
     const reason = failure && t(`failure.${failure}`, { context: kind })
     const spare = error?.spareName && t('notice.spare', { name: error.spareName })
+    const remedies = kind === NOTICE.saveFailed && tab && <TabRemedies tab={tab} />
 
     return (
         <Callout
@@ -19,7 +21,7 @@ export function NoticeBanner({ notice }) {
             text={failure && [reason, spare].filter(Boolean).join(' ')}
             onDismiss={() => retract((each) => each === notice)}
         >
-            {kind === NOTICE.saveFailed && tab && <TabRemedies tab={tab} />}
+            {refusedBy ? <RegrantButton workspaceId={refusedBy} /> : remedies}
         </Callout>
     )
 }

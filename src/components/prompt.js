@@ -24,8 +24,8 @@ function PromptCard({ title, actions, hasField, takesTaps, children }) {
     )
 }
 
-/** A dialog, shown while it is mounted. One with a field closes only on purpose, so that typed text is not lost. */
-export function Prompt({ onDismiss, ...props }) {
+/** A dialog, shown while it is mounted. One that has a field, or is at work, closes only on purpose. */
+export function Prompt({ isBusy, onDismiss, ...props }) {
     const { t } = useTranslation()
     const keyboardHeight = useKeyboardHeight()
     const { width } = useWindowDimensions()
@@ -42,7 +42,7 @@ export function Prompt({ onDismiss, ...props }) {
         <Portal>
             <Modal
                 visible
-                dismissable={takesTaps && !props.hasField}
+                dismissable={takesTaps && !props.hasField && !isBusy}
                 dismissableBackButton
                 overlayAccessibilityLabel={t('common.dismiss')}
                 style={[styles.area, { paddingBottom: keyboardHeight + SPACE.gutter }]}

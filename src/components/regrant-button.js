@@ -3,14 +3,16 @@ import { useGrants, useInbox } from '@/hooks'
 import { isLostAccess } from '@/workspaces'
 import { Pill } from './pill'
 
-export function RegrantButton({ workspaceId, style }) {
+export function RegrantButton({ workspaceId, style, onGranted }) {
     const { t } = useTranslation()
     const grants = useGrants()
     const inbox = useInbox()
 
     async function regrant() {
+        if (!await grants.regrant(workspaceId)) return
         // What was said while access was lost is no longer so.
-        if (await grants.regrant(workspaceId)) inbox.retract(({ failure }) => isLostAccess({ kind: failure }))
+        inbox.retract(({ failure }) => isLostAccess({ kind: failure }))
+        onGranted?.()
     }
 
     return <Pill tone='solid' label={t('workspaces.regrant')} style={style} onPress={regrant} />

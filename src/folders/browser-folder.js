@@ -15,8 +15,8 @@ const KIND_BY_NAME = {
     SecurityError: FAILURE.denied,
     NotReadableError: FAILURE.unavailable,
     QuotaExceededError: FAILURE.noSpace,
-    // The browser keeps some names from web pages, such as `a.lnk`.
-    TypeError: FAILURE.badName
+    // The browser keeps some names from web pages, such as `a.lnk` and `a\b`.
+    TypeError: FAILURE.refusedName
 }
 
 async function entryOf(handle) {

@@ -10,6 +10,9 @@ export const FAILURE = {
     intoItself: 'intoItself',
     emptyName: 'emptyName',
     badName: 'badName',
+    refusedName: 'refusedName',
+    alreadyThere: 'alreadyThere',
+    utf16: 'utf16',
     notUtf8: 'notUtf8',
     binary: 'binary',
     tooLarge: 'tooLarge',
@@ -19,6 +22,7 @@ export const FAILURE = {
     notAtomic: 'notAtomic',
     notDownloaded: 'notDownloaded',
     sameName: 'sameName',
+    cancelled: 'cancelled',
     noPicker: 'noPicker',
     failed: 'failed'
 }

@@ -6,7 +6,7 @@ import { nameOf, parentOf, segmentsOf } from './paths'
 export const kindOfNativeError = (error) => FAILURE[error.code] ?? FAILURE.failed
 
 // These are told before anything is moved, or after it has been put back.
-const REFUSALS = [FAILURE.exists, FAILURE.notFound, FAILURE.badName, FAILURE.sameName, FAILURE.outside]
+const REFUSALS = [FAILURE.exists, FAILURE.notFound, FAILURE.refusedName, FAILURE.sameName, FAILURE.outside]
 
 function entryOf({ name, isDir, size, modified, needsDownload }) {
     const entry = { name, isDir, size, modifiedAt: modified > 0 ? new Date(modified).toISOString() : null }

@@ -6,7 +6,7 @@ import { useFileActions, useWorkspaces } from './use-parts'
 import { useWorkspace } from './use-workspaces'
 
 /**
- * A folder's sorted `entries`, or the `failure` that hides them; neither while it loads.
+ * A folder's `entries` by name, or the `failure` that hides them; neither while it loads for the first time.
  * While `isShown`, it is listed again whenever files or access may have changed.
  */
 export function useListing(workspaceId, relPath, isShown = true) {
@@ -25,15 +25,16 @@ export function useListing(workspaceId, relPath, isShown = true) {
             (entries) => keep({ entries }),
             (error) => keep({ failure: failureOf(error) })
         )
-        const stopWatching = workspaces.onFiles((change) => change.workspaceId === workspaceId && refresh())
+        const stopWatchingFiles = workspaces.onFiles((change) => change.workspaceId === workspaceId && refresh())
         const stopWatchingApp = watchAppState((state) => state === 'active' && refresh())
         return () => {
             isLatest = false
-            stopWatching()
+            stopWatchingFiles()
             stopWatchingApp()
         }
     }, [fileActions, workspaces, workspaceId, relPath, isShown, hasAccess, round])
 
-    const { entries, failure } = listing?.workspaceId === workspaceId && listing?.relPath === relPath ? listing : {}
+    const isListed = listing?.workspaceId === workspaceId && listing?.relPath === relPath
+    const { entries, failure } = isListed ? listing : { entries: fileActions.lastListed(workspaceId, relPath) }
     return { entries, failure, refresh }
 }

@@ -6,6 +6,7 @@ export const DEFAULT_SETTINGS = {
     lineBreaks: false,
     proportionalFont: false,
     theme: 'system',
+    sortBy: 'name',
     autosaveSeconds: 5
 }
 
@@ -18,6 +19,7 @@ export const SETTING_RULES = {
     lineBreaks: { choices: [true, false] },
     proportionalFont: { choices: [true, false] },
     theme: { choices: ['light', 'dark', 'system'] },
+    sortBy: { choices: ['name', 'date'] },
     autosaveSeconds: { min: 1, max: 300 }
 }
 

@@ -22,7 +22,7 @@ export function endingsOf({ text, newline, endings }) {
     return endings ? endings.toJSON() : [...new Array(text.lines - 1).fill(newline), '']
 }
 
-/** Reads a file's bytes, or fails with `binary` or `notUtf8`. */
+/** Reads a file's bytes, or fails as `decodeText` does. */
 export function decode(bytes, relPath) {
     const source = decodeText(bytes, relPath)
     const hasBom = source.startsWith(BOM)

@@ -10,6 +10,8 @@ test.each([...cases.filter(({ refused }) => !refused).map(({ before }) => before
 })
 
 // Latin-1, UTF-16, a cut character, an overlong form, a surrogate and a code point past the last.
-test.each(['636166e90a', 'fffe6800', '61e282', 'c080', 'eda080', 'f4908080'])('the bytes %s are refused on a phone', (hex) => {
-    expect(() => decode(Buffer.from(hex, 'hex'), 'a.md')).toThrow('notUtf8')
+const BROKEN = ['636166e90a', 'fffe6800', '61e282', 'c080', 'eda080', 'f4908080']
+
+test.each(BROKEN)('the bytes %s are refused on a phone', (hex) => {
+    expect(() => decode(Buffer.from(hex, 'hex'), 'a.md')).toThrow(hex === 'fffe6800' ? 'utf16' : 'notUtf8')
 })

@@ -1,37 +1,43 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { isWithin, joinPath, nameOf, parentOf } from '@/folders/paths'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
-import { cleanName, isTaken, sortEntries, withExtension } from './names'
+import { createEmitter } from '@/utils/emitter'
+import { isLostAccess } from './access'
+import { createListings } from './listings'
+import { cleanName, findNamesake, renamed, withExtension } from './names'
 
-/** Fails with `exists` if anything but `own` has that name in any letter case. */
+/** Fails with `exists`, and the relPath of what is in the way, if anything but `own` has that name in any case. */
 async function needFree(folder, relPath, own) {
     const parent = parentOf(relPath)
     const siblings = (await folder.list(parent)).map(({ name }) => name)
-    const others = siblings.filter((name) => joinPath(parent, name) !== own)
-    if (isTaken(nameOf(relPath), others)) throw new FolderError(FAILURE.exists, relPath)
+    const namesake = findNamesake(nameOf(relPath), siblings.filter((name) => joinPath(parent, name) !== own))
+    if (namesake) throw new FolderError(FAILURE.exists, joinPath(parent, namesake))
+}
+
+function stopIfCancelled(signal, relPath) {
+    if (signal?.aborted) throw new FolderError(FAILURE.cancelled, relPath)
 }
 
 /**
- * What the Browser does to files and folders. `openFiles` keeps the tabs in step.
- * `move` and `remove` tell `notify` when they fail. The others stand behind a form, and throw their FolderError.
+ * What the Browser does to files and folders. `openFiles` keeps the tabs in step. `remove` tells `notify` when
+ * it fails. The others stand behind a dialog: they throw their FolderError, and its Cancel aborts their `signal`.
  */
 export function createFileActions({ workspaces, openFiles, ask, notify }) {
-    const { folderOf, announce } = workspaces
+    const { find, folderOf, onFiles, announce } = workspaces
+    const moves = createEmitter()
 
-    function tryOn(relPath, task, fallback) {
-        return attempt(notify, { kind: NOTICE.actionFailed, name: nameOf(relPath) }, task, fallback)
+    /** A notice's `refusedBy` is the workspace to grant again. */
+    function tryOn({ workspaceId, relPath }, task) {
+        const tell = (notice) => notify(isLostAccess(notice.error) ? { ...notice, refusedBy: workspaceId } : notice)
+        return attempt(tell, { kind: NOTICE.actionFailed, name: nameOf(relPath) }, task)
     }
 
-    async function list(workspaceId, relPath) {
-        const entries = sortEntries(await folderOf(workspaceId).list(relPath))
-        return entries.map((entry) => ({ ...entry, workspaceId, relPath: joinPath(relPath, entry.name) }))
-    }
-
-    async function newFile(workspaceId, parentRelPath, name) {
+    async function newFile(workspaceId, parentRelPath, name, { signal } = {}) {
         const relPath = joinPath(parentRelPath, withExtension(cleanName(name)))
         const folder = folderOf(workspaceId)
         await openFiles.followCreate({ workspaceId, relPath }, async (clearPath) => {
             await needFree(folder, relPath)
+            stopIfCancelled(signal, relPath)
             await clearPath()
             await folder.createFile(relPath)
         })
@@ -39,43 +45,63 @@ export function createFileActions({ workspaces, openFiles, ask, notify }) {
         return relPath
     }
 
-    async function newFolder(workspaceId, parentRelPath, name) {
+    async function newFolder(workspaceId, parentRelPath, name, { signal } = {}) {
         const relPath = joinPath(parentRelPath, cleanName(name))
         const folder = folderOf(workspaceId)
         await needFree(folder, relPath)
+        stopIfCancelled(signal, relPath)
         await folder.createFolder(relPath)
         announce({ workspaceId, relPath })
         return relPath
     }
 
-    async function relocate(workspaceId, from, to) {
-        if (to === from) return to
+    /** No provider can stop a move under way, so Cancel reverses it. If that fails too, the move stands. */
+    async function reverseIfCancelled(signal, source, target) {
+        if (!signal?.aborted) return
+        const isBack = await tryOn(source, async () => {
+            await folderOf(source.workspaceId).move(target.relPath, source.relPath)
+            return true
+        })
+        if (!isBack) return
+        // A listing made meanwhile may have seen it in either place.
+        announce(source)
+        announce(target)
+        throw new FolderError(FAILURE.cancelled, source.relPath)
+    }
+
+    async function relocate(workspaceId, from, to, { signal } = {}) {
         if (isWithin(to, from)) throw new FolderError(FAILURE.intoItself, from)
         const folder = folderOf(workspaceId)
         const [source, target] = [from, to].map((relPath) => ({ workspaceId, relPath }))
 
         await openFiles.followMove(source, target, async (clearPath) => {
             await needFree(folder, to, from)
+            stopIfCancelled(signal, from)
             await clearPath()
             await folder.move(from, to)
+            await reverseIfCancelled(signal, source, target)
         })
         announce(source, target)
         announce(target)
         workspaces.locateAll()
+        moves.emit({ workspaceId, from, to })
         return to
     }
 
-    async function rename(workspaceId, relPath, name) {
-        return relocate(workspaceId, relPath, joinPath(parentOf(relPath), cleanName(name)))
+    async function rename(workspaceId, relPath, typed, options) {
+        const name = cleanName(typed)
+        const { isDir } = await folderOf(workspaceId).stat(relPath)
+        const to = joinPath(parentOf(relPath), renamed({ name: nameOf(relPath), isDir }, name))
+        return to === relPath ? to : relocate(workspaceId, relPath, to, options)
     }
 
-    function move(workspaceId, relPath, toFolderRelPath) {
-        const to = joinPath(toFolderRelPath, nameOf(relPath))
-        return tryOn(relPath, () => relocate(workspaceId, relPath, to), null)
+    async function move(workspaceId, relPath, toFolderRelPath, options) {
+        if (toFolderRelPath === parentOf(relPath)) throw new FolderError(FAILURE.alreadyThere, relPath)
+        return relocate(workspaceId, relPath, joinPath(toFolderRelPath, nameOf(relPath)), options)
     }
 
     /** Deletes for good once the user agrees, and closes the tabs that go with it. */
-    const remove = (workspaceId, relPath) => tryOn(relPath, async () => {
+    const remove = (workspaceId, relPath) => tryOn({ workspaceId, relPath }, async () => {
         if (relPath === '') throw new FolderError(FAILURE.outside, relPath)
         const item = { workspaceId, relPath }
         const folder = folderOf(workspaceId)
@@ -90,5 +116,15 @@ export function createFileActions({ workspaces, openFiles, ask, notify }) {
         return isDeleted
     })
 
-    return { list, newFile, newFolder, rename, move, remove }
+    return {
+        ...createListings({ find, folderOf, onFiles }),
+        newFile,
+        newFolder,
+        rename,
+        move,
+        remove,
+
+        /** Hears `{ workspaceId, from, to }` once for each rename or move, in the workspace where it was made. */
+        onMoved: moves.listen
+    }
 }

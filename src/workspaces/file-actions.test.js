@@ -6,18 +6,93 @@ const FILES = { 'docs/a.md': 'one\n', 'docs2/b.md': 'bee\n', 'Café.md': '' }
 
 test('a listing has folders first, then names in natural order', async () => {
     const names = ['.env', 'a.md', 'a 2.md', 'a 10.md', 'B.md', 'é.md', 'f.md', 'Note 9.md', 'note 010.md']
-    const { fileActions, workspaceId } = await setUp(Object.fromEntries([...names, 'z/x'].reverse().map((name) => [name, 'xy'])))
+    const files = Object.fromEntries([...names, 'z/x'].reverse().map((name) => [name, 'xy']))
+    const { fileActions, workspaceId } = await setUp(files)
     expect((await fileActions.list(workspaceId, '')).map(({ name }) => name)).toEqual(['z', ...names])
-    expect(await fileActions.list(workspaceId, 'z')).toEqual([{ workspaceId, relPath: 'z/x', name: 'x', isDir: false, size: 2, modifiedAt: expect.any(String) }])
+    expect(await fileActions.list(workspaceId, 'z')).toEqual([
+        { workspaceId, relPath: 'z/x', name: 'x', isDir: false, size: 2, modifiedAt: expect.any(String) }
+    ])
+})
+
+test('the last listing is at hand until its folder goes, and a burst of requests lists only twice', async () => {
+    const { device, fileActions, workspaceId } = await setUp(FILES)
+    const list = jest.spyOn(device.folder, 'list')
+    const letGo = device.hold('list')
+    const first = fileActions.list(workspaceId, 'docs')
+    await settle()
+    const later = [1, 2, 3].map(() => fileActions.list(workspaceId, 'docs'))
+    expect(fileActions.lastListed(workspaceId, 'docs')).toBeUndefined()
+    letGo()
+    const listings = await Promise.all([first, ...later])
+    expect(list).toHaveBeenCalledTimes(2)
+    expect(fileActions.lastListed(workspaceId, 'docs')).toBe(listings.at(-1))
+
+    await fileActions.rename(workspaceId, 'docs', 'moved')
+    expect(fileActions.lastListed(workspaceId, 'docs')).toBeUndefined()
 })
 
 test.each([
-    ['notes', 'notes.md'], [' notes. ', 'notes.md'], ['2027.01.06', '2027.01.06.md'], ['v1.2 notes', 'v1.2 notes.md'],
-    ['site.CSS', 'site.CSS'], ['.gitignore', '.gitignore']
+    ['notes', 'notes.md'],
+    [' notes. ', 'notes.md'],
+    ['2027.01.06', '2027.01.06.md'],
+    ['v1.2 notes', 'v1.2 notes.md'],
+    ['Call Dr.Smith', 'Call Dr.Smith.md'],
+    ['example.com', 'example.com.md'],
+    ['site.CSS', 'site.CSS'],
+    ['list.txt', 'list.txt'],
+    ['plot.py', 'plot.py'],
+    ['.gitignore', '.gitignore']
 ])('a new file typed as %j is named %j', async (typed, name) => {
     const { device, fileActions, workspaceId } = await setUp(FILES)
     expect(await fileActions.newFile(workspaceId, 'docs', typed)).toBe(`docs/${name}`)
     expect(await device.read(`docs/${name}`)).toBe('')
+})
+
+test.each([
+    ['n.md', 'ideas', 'ideas.md'],
+    ['n.md', 'Call Dr.Smith', 'Call Dr.Smith.md'],
+    ['n.md', 'n.txt', 'n.txt'],
+    ['n.md', 'n', 'n.md'],
+    ['IMG_1.CR2', 'sunset', 'sunset.CR2'],
+    ['a.xyz', 'b.XYZ', 'b.XYZ'],
+    ['README', 'NOTES', 'NOTES'],
+    ['Call Dr.Smith', 'Call Bob', 'Call Bob'],
+    ['.env', 'settings', 'settings'],
+    ['site.js', 'scripts', 'scripts']
+])('%s renamed as %j is named %j', async (old, typed, name) => {
+    const files = { 'site.js/a.md': '', ...old !== 'site.js' && { [old]: '' } }
+    const { device, fileActions, workspaceId } = await setUp(files)
+    expect(await fileActions.rename(workspaceId, old, typed)).toBe(name)
+    expect(await device.folder.stat(name)).toMatchObject({ name })
+})
+
+test.each(['list', 'move'])('Cancel during its %s leaves the file and its tab where they were', async (call) => {
+    const { device, app, fileActions, workspaceId } = await setUp(FILES)
+    const cancel = new AbortController()
+    device.once(call, () => cancel.abort())
+    const renaming = fileActions.rename(workspaceId, 'docs', 'moved', cancel)
+    await expect(renaming).rejects.toMatchObject({ kind: 'cancelled' })
+    expect([app.tab.relPath, await device.read('docs/a.md'), app.notices]).toEqual(['docs/a.md', 'one\n', []])
+})
+
+test('a cancelled move that cannot be reversed stands, says so, and takes its tab along', async () => {
+    const { device, app, fileActions, workspaceId } = await setUp(FILES)
+    const cancel = new AbortController()
+    device.once('move', () => {
+        cancel.abort()
+        device.fail(['move'], 'unavailable')
+    })
+    await fileActions.move(workspaceId, 'docs', 'docs2', cancel)
+    expect([app.tab.relPath, await device.read('docs2/docs/a.md')]).toEqual(['docs2/docs/a.md', 'one\n'])
+    expect(app.notices).toMatchObject([{ kind: 'actionFailed', failure: 'unavailable' }])
+})
+
+test('a cancelled New file makes nothing', async () => {
+    const { device, fileActions, workspaceId } = await setUp(FILES)
+    const cancel = new AbortController()
+    device.once('list', () => cancel.abort())
+    await expect(fileActions.newFile(workspaceId, 'docs', 'b', cancel)).rejects.toMatchObject({ kind: 'cancelled' })
+    expect(await device.folder.list('docs')).toHaveLength(1)
 })
 
 test.each([
@@ -37,7 +112,7 @@ test('changing only the letter case works', async () => {
     expect(app.tab.relPath).toBe('docs/A.md')
 })
 
-test('tabs and drafts follow a rename or a move, of a parent too, and those of a like-named folder do not', async () => {
+test('tabs and drafts follow a rename or a move, of a parent too, but not of a like-named folder', async () => {
     const { device, app, fileActions, workspaceId, tabId } = await setUp(FILES)
     await app.type('two')
     await app.open('docs2/b.md')
@@ -63,10 +138,14 @@ test('a rename waits for a save under way', async () => {
     expect(await device.read('moved/a.md')).toBe('one\ntwo')
 })
 
-test.each([['docs', 'docs', 'intoItself'], ['docs/a.md', 'docs2', 'exists'], ['docs/a.md', 'gone', 'notFound']])('moving %s into %s fails as %s', async (relPath, to, failure) => {
+test.each([
+    ['docs', 'docs', { kind: 'intoItself' }],
+    ['docs/a.md', 'docs', { kind: 'alreadyThere' }],
+    ['docs/a.md', 'docs2', { kind: 'exists', relPath: 'docs2/A.md' }],
+    ['docs/a.md', 'gone', { kind: 'notFound' }]
+])('moving %s into %s fails with %j', async (relPath, to, failure) => {
     const { device, app, fileActions, workspaceId } = await setUp({ ...FILES, 'docs2/A.md': '' })
-    expect(await fileActions.move(workspaceId, relPath, to)).toBeNull()
-    expect(app.notices).toMatchObject([{ kind: 'actionFailed', failure }])
+    await expect(fileActions.move(workspaceId, relPath, to)).rejects.toMatchObject(failure)
     expect([app.tab.relPath, await device.read('docs/a.md')]).toEqual(['docs/a.md', 'one\n'])
 })
 
@@ -92,6 +171,14 @@ test('a delete that fails keeps the tab', async () => {
     device.fail(['remove'])
     app.answers.push('delete')
     expect([await fileActions.remove(workspaceId, 'docs'), app.snapshot.tabs.length]).toEqual([false, 1])
+})
+
+test('a delete that the folder refuses offers to grant that workspace again', async () => {
+    const { device, app, fileActions, workspaceId } = await setUp(FILES)
+    device.fail(['remove'], 'denied')
+    app.answers.push('delete')
+    await fileActions.remove(workspaceId, 'docs2')
+    expect(app.notices).toMatchObject([{ failure: 'denied', refusedBy: workspaceId }])
 })
 
 test('listeners hear of every save, create, move and delete', async () => {

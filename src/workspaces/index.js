@@ -1,5 +1,6 @@
 export { ACCESS_STATE, isLostAccess } from './access'
 export { createFileActions } from './file-actions'
 export { createGrants } from './grants'
-export { freeName } from './names'
+export { freeName, nameForToday, renamed, splitName, withExtension } from './names'
+export { sortByDate } from './sorting'
 export { createWorkspaces } from './workspaces'

@@ -143,7 +143,7 @@ test('a file that is no longer text makes its tab dirty, and is overwritten only
     const { device, app, documents } = await setUp()
     await device.write('a.md', [0xff, 0xfe])
     await documents.enterForeground()
-    expect(app.tab).toMatchObject({ isDirty: true, failure: 'notUtf8' })
+    expect(app.tab).toMatchObject({ isDirty: true, failure: 'utf16' })
     await app.save('overwrite')
     expect(app.questions).toMatchObject([{ kind: 'conflict', file: { relPath: 'a.md' }, canReload: false }])
     expect(await device.read('a.md')).toBe('one\n')

@@ -1,58 +1,88 @@
+import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { ActionSheet, FolderChooser } from '@/components'
+import { ActionSheet } from '@/components'
 import { useFileActions, useSharing } from '@/hooks'
+import { nameForToday, renamed, splitName, withExtension } from '@/workspaces'
+import { MovePrompt } from './move-prompt'
 import { NamePrompt } from './name-prompt'
 
-/** The sheet or dialog for what the user is doing in the folder at `relPath`. A task is `{ kind, entry }`. */
-export function FileTask({ task: { kind, entry }, workspaceId, relPath, onTask, onOpen }) {
+function EntryMenu({ entry, onTask, onClose }) {
     const { t } = useTranslation()
     const fileActions = useFileActions()
     const sharing = useSharing()
-    const end = () => onTask(null)
+    const { workspaceId, relPath } = entry
+    const share = () => sharing.shareFile({ workspaceId, relPath })
+    const remove = () => fileActions.remove(workspaceId, relPath)
+    const actions = [
+        ...entry.isDir ? [] : [{ icon: 'share', label: t('sharing.shareFile'), run: share }],
+        { icon: 'edit', label: t('browser.rename'), run: () => onTask({ kind: 'rename', entry }) },
+        { icon: 'move', label: t('browser.move'), run: () => onTask({ kind: 'move', entry }) },
+        { icon: 'remove', label: t('browser.delete'), color: 'accentText', run: remove }
+    ]
 
-    if (kind === 'menu') {
-        const share = () => sharing.shareFile({ workspaceId, relPath: entry.relPath })
-        const actions = [
-            ...entry.isDir ? [] : [{ icon: 'share', label: t('sharing.shareFile'), run: share }],
-            { icon: 'edit', label: t('browser.rename'), run: () => onTask({ kind: 'rename', entry }) },
-            { icon: 'move', label: t('browser.move'), run: () => onTask({ kind: 'move', entry }) },
-            { icon: 'remove', label: t('browser.delete'), color: 'accentText', run: () => fileActions.remove(workspaceId, entry.relPath) }
-        ]
-        return <ActionSheet title={entry.name} actions={actions} onClose={end} />
-    }
+    return <ActionSheet title={entry.name} actions={actions} onClose={onClose} />
+}
 
-    if (kind === 'move') {
-        function move(place) {
-            end()
-            fileActions.move(workspaceId, entry.relPath, place.relPath)
-        }
-        return (
-            <FolderChooser
-                title={t('browser.move')}
-                confirmLabel={t('browser.moveHere')}
-                start={{ workspaceId, relPath }}
-                without={entry.relPath}
-                onChoose={move}
-                onDismiss={end}
-            />
-        )
-    }
+function RenamePrompt({ entry, onClose }) {
+    const fileActions = useFileActions()
+    const { workspaceId, relPath } = entry
+    const [stem, extension] = entry.isDir ? [entry.name, ''] : splitName(entry.name)
 
-    const submit = {
-        newFile: async (name) => {
-            onOpen({ relPath: await fileActions.newFile(workspaceId, relPath, name) })
-        },
-        newFolder: (name) => fileActions.newFolder(workspaceId, relPath, name),
-        rename: (name) => fileActions.rename(workspaceId, entry.relPath, name)
-    }
     return (
         <NamePrompt
-            title={t(`browser.${kind}`)}
-            confirmLabel={t(entry ? 'browser.rename' : 'browser.create')}
-            hint={kind === 'newFile' ? t('browser.extensionHint') : undefined}
-            initialName={entry?.name}
-            onSubmit={submit[kind]}
-            onClose={end}
+            kind='rename'
+            workspaceId={workspaceId}
+            stem={stem}
+            extension={extension}
+            complete={(name) => renamed(entry, name)}
+            onSubmit={(name, signal) => fileActions.rename(workspaceId, relPath, name, { signal })}
+            onClose={onClose}
         />
     )
+}
+
+function NewFilePrompt({ workspaceId, relPath, onOpen, onClose }) {
+    const fileActions = useFileActions()
+    const [suggestion] = useState(() => {
+        const siblings = fileActions.lastListed(workspaceId, relPath) ?? []
+        return nameForToday(siblings.map(({ name }) => name))
+    })
+
+    async function create(name, signal) {
+        const made = await fileActions.newFile(workspaceId, relPath, name, { signal })
+        if (!signal.aborted) onOpen({ relPath: made })
+    }
+
+    return (
+        <NamePrompt
+            kind='newFile'
+            workspaceId={workspaceId}
+            stem={suggestion}
+            complete={withExtension}
+            onSubmit={create}
+            onClose={onClose}
+        />
+    )
+}
+
+function NewFolderPrompt({ workspaceId, relPath, onClose }) {
+    const fileActions = useFileActions()
+    const create = (name, signal) => fileActions.newFolder(workspaceId, relPath, name, { signal })
+
+    return <NamePrompt kind='newFolder' workspaceId={workspaceId} onSubmit={create} onClose={onClose} />
+}
+
+const DIALOGS = {
+    menu: EntryMenu,
+    rename: RenamePrompt,
+    move: MovePrompt,
+    newFile: NewFilePrompt,
+    newFolder: NewFolderPrompt
+}
+
+/** The sheet or dialog for what the user is doing in the folder at `relPath`. A task is `{ kind, entry }`. */
+export function FileTask({ task: { kind, entry }, ...props }) {
+    const Dialog = DIALOGS[kind]
+
+    return <Dialog {...props} entry={entry} onClose={() => props.onTask(null)} />
 }

@@ -1,15 +1,18 @@
+import { useMemo } from 'react'
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet } from 'react-native'
 import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Spinner } from '@/components'
-import { useListing } from '@/hooks'
-import { ACCESS_STATE } from '@/workspaces'
-import { describeEntry, iconFor } from './describe-entry'
+import { useListing, useSettingValues } from '@/hooks'
+import { ACCESS_STATE, sortByDate } from '@/workspaces'
 import { NoAccess } from '../no-access'
+import { describeEntry, iconFor } from './describe-entry'
 
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()
-    const { entries, failure, refresh } = useListing(workspace.id, relPath, useIsFocused())
+    const { entries: byName, failure, refresh } = useListing(workspace.id, relPath, useIsFocused())
+    const isByDate = useSettingValues(({ sortBy }) => sortBy === 'date')
+    const entries = useMemo(() => byName && isByDate ? sortByDate(byName) : byName, [byName, isByDate])
 
     if (workspace.accessState !== ACCESS_STATE.ok) return <NoAccess workspace={workspace} />
     if (failure) {

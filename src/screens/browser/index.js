@@ -6,12 +6,14 @@ import { nameOf, parentOf } from '@/folders/paths'
 import { useDocuments, useWorkspace } from '@/hooks'
 import { go, ROUTE } from '@/navigation'
 import { opensInViewer } from '@/preview'
+import { ACCESS_STATE } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { LinkUpdateNotice, LinkUpdatePrompt } from '../links'
 import { ServerButton } from '../server'
 import { Breadcrumb } from './breadcrumb'
 import { FileTask } from './file-task'
 import { FolderContents } from './folder-contents'
+import { SortMenu } from './sort-menu'
 import { useGoUp } from './use-go-up'
 
 export function BrowserScreen() {
@@ -47,14 +49,23 @@ export function BrowserScreen() {
                     <OpenTabsButton />
                     <IconAction icon='search' label={t('find.title')} onPress={() => go.toFind(workspaceId)} />
                     <ServerButton workspaceId={workspaceId} />
-                    <IconAction icon='newFolder' label={t('browser.newFolder')} onPress={() => setTask({ kind: 'newFolder' })} />
+                    <IconAction
+                        icon='newFolder'
+                        label={t('browser.newFolder')}
+                        disabled={workspace.accessState !== ACCESS_STATE.ok}
+                        onPress={() => setTask({ kind: 'newFolder' })}
+                    />
                 </>
             )}
         >
             {isFocused && <LinkUpdateNotice />}
-            <Breadcrumb workspace={workspace} relPath={relPath} onPress={goUpTo} />
+            <Breadcrumb workspace={workspace} relPath={relPath} onPress={goUpTo}>
+                <SortMenu />
+            </Breadcrumb>
             <FolderContents workspace={workspace} relPath={relPath} onOpen={open} onTask={setTask} />
-            {task && isFocused && <FileTask task={task} workspaceId={workspaceId} relPath={relPath} onTask={setTask} onOpen={open} />}
+            {task && isFocused && (
+                <FileTask task={task} workspaceId={workspaceId} relPath={relPath} onTask={setTask} onOpen={open} />
+            )}
             {isFocused && !task && <LinkUpdatePrompt />}
         </Screen>
     )

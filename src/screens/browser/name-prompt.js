@@ -1,56 +1,59 @@
-import { useState } from 'react'
+import { useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Field, Pill, Prompt } from '@/components'
 import { failureOf } from '@/folders/errors'
+import { selectStart } from './select-start'
+import { SubmissionState } from './submission-state'
+import { useSubmission } from './use-submission'
 
-/** Asks for a name, and stays open with the reason when `onSubmit` refuses it. */
-export function NamePrompt({ title, confirmLabel, hint, initialName = '', onSubmit, onClose }) {
+/**
+ * Asks for a name, and stays open with the reason when `onSubmit(name, signal)` refuses it. `kind` picks its words.
+ * The field starts with `stem`, selected, and `extension`. `complete(name)` gives the name that would be used.
+ */
+export function NamePrompt({ kind, workspaceId, stem = '', extension = '', complete, onSubmit, onClose }) {
     const { t } = useTranslation()
-    const [name, setName] = useState(initialName)
-    const [failure, setFailure] = useState(null)
-    const [isBusy, setIsBusy] = useState(false)
+    const input = useRef(null)
+    const [name, setName] = useState(stem + extension)
+    const submission = useSubmission(onSubmit, onClose)
+    const { isBusy, error } = submission
+    const submit = () => submission.submit(name)
 
-    async function submit() {
-        if (isBusy) return
-        setIsBusy(true)
-        try {
-            await onSubmit(name)
-            onClose()
-        } catch (error) {
-            setFailure(failureOf(error))
-            setIsBusy(false)
-        }
-    }
+    const typed = name.trim()
+    const completed = typed && complete ? complete(typed) : typed
+    const isUntouched = name === stem + extension
 
     function change(text) {
         setName(text)
-        setFailure(null)
+        submission.clearError()
     }
 
     return (
         <Prompt
             hasField
-            title={title}
+            title={t(`browser.${kind}`)}
             onDismiss={onClose}
             actions={(
                 <>
                     <Pill label={t('common.cancel')} onPress={onClose} />
-                    <Pill tone='solid' label={confirmLabel} disabled={isBusy} onPress={submit} />
+                    <Pill tone='solid' label={t(`browser.confirm.${kind}`)} disabled={isBusy} onPress={submit} />
                 </>
             )}
         >
             <Field
+                ref={input}
                 autoFocus
                 label={t('browser.name')}
-                hint={hint}
-                error={failure && t(`failure.${failure}`)}
+                hint={completed === typed ? undefined : t('browser.named', { name: completed })}
+                error={error && t(`failure.${failureOf(error)}`)}
                 value={name}
                 returnKeyType='done'
                 submitBehavior='submit'
                 blurOnSubmit={false}
+                onFocus={() => isUntouched && selectStart(input.current, stem.length)}
                 onChangeText={change}
                 onSubmitEditing={submit}
             />
+            <SubmissionState submission={submission} busyText={t(`browser.busy.${kind}`)} workspaceId={workspaceId} />
         </Prompt>
     )
 }

@@ -2,11 +2,15 @@ import { useState } from 'react'
 import { useNavigation } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
-import { ActionSheet, column, EmptyState, GroupTitle, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Screen } from '@/components'
+import {
+    ActionSheet, column, EmptyState, GroupTitle, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Screen
+} from '@/components'
 import { SPACE } from '@/constants'
+import { SAMPLE } from '@/folders/sample'
 import { useGrants, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
+import { LastNote } from './last-note'
 import { WorkspaceCard } from './workspace-card'
 
 export function WorkspacesScreen() {
@@ -22,6 +26,8 @@ export function WorkspacesScreen() {
     }
 
     const addFolder = () => grants.addFolder().then(browse)
+    const addSample = () => grants.addSample().then(browse)
+    const hasSample = workspaces.some(({ bookmark }) => bookmark === SAMPLE.bookmark)
     const remove = (workspace) => grants.removeWorkspace(workspace.id)
 
     return (
@@ -38,16 +44,26 @@ export function WorkspacesScreen() {
             {workspaces.length === 0 && (
                 <EmptyState title={t('workspaces.emptyTitle')} text={t('workspaces.emptyText')}>
                     <Pill tone='accent' label={t('workspaces.add')} onPress={addFolder} />
-                    <Pill label={t('workspaces.sample')} onPress={() => grants.addSample().then(browse)} />
+                    <Pill label={t('workspaces.sample')} onPress={addSample} />
                 </EmptyState>
             )}
             {workspaces.length > 0 && (
                 <>
                     <ScrollView contentContainerStyle={[column, styles.list]}>
+                        <LastNote />
                         <GroupTitle>{t('workspaces.count', { count: workspaces.length })}</GroupTitle>
                         {workspaces.map((workspace) => (
-                            <WorkspaceCard key={workspace.id} workspace={workspace} onOpen={browse} onMenu={setMenuFor} onRemove={remove} />
+                            <WorkspaceCard
+                                key={workspace.id}
+                                workspace={workspace}
+                                onOpen={browse}
+                                onMenu={setMenuFor}
+                                onRemove={remove}
+                            />
                         ))}
+                        {!hasSample && (
+                            <Pill label={t('workspaces.sample')} style={styles.sample} onPress={addSample} />
+                        )}
                     </ScrollView>
                     <MainAction label={t('workspaces.add')} onPress={addFolder} />
                 </>
@@ -64,5 +80,6 @@ export function WorkspacesScreen() {
 }
 
 const styles = StyleSheet.create({
-    list: { gap: SPACE.gutter, paddingTop: SPACE.near, paddingBottom: MAIN_ACTION_ROOM }
+    list: { gap: SPACE.gutter, paddingTop: SPACE.near, paddingBottom: MAIN_ACTION_ROOM },
+    sample: { alignSelf: 'flex-start' }
 })

@@ -1,11 +1,12 @@
 import { useRef, useState } from 'react'
+import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable'
 import Animated, { FadeIn } from 'react-native-reanimated'
 import { IconAction, Label, RegrantButton, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
-import { usePalette } from '@/hooks'
+import { usePalette, useWorkspaceDetail } from '@/hooks'
 import { ACCESS_STATE } from '@/workspaces'
 
 export function WorkspaceCard({ workspace, onOpen, onMenu, onRemove }) {
@@ -13,8 +14,10 @@ export function WorkspaceCard({ workspace, onOpen, onMenu, onRemove }) {
     const palette = usePalette()
     const swipeable = useRef(null)
     const [isSwiped, setIsSwiped] = useState(false)
-    const { name, providerLabel, accessState } = workspace
-    const detail = accessState === ACCESS_STATE.ok ? providerLabel : `${providerLabel} · ${t('workspaces.noAccess')}`
+    const { id, name, accessState } = workspace
+    const detail = useWorkspaceDetail(workspace, useIsFocused())
+    const open = () => isSwiped || onOpen(workspace)
+    const showMenu = () => onMenu(workspace)
 
     function remove() {
         swipeable.current.close()
@@ -44,13 +47,13 @@ export function WorkspaceCard({ workspace, onOpen, onMenu, onRemove }) {
             >
                 <View style={[styles.card, { backgroundColor: palette.surface }]}>
                     <View style={styles.top}>
-                        <Tappable aria-label={`${name}, ${detail}`} style={styles.main} onPress={() => isSwiped || onOpen(workspace)}>
+                        <Tappable aria-label={`${name}, ${detail}`} style={styles.main} onPress={open}>
                             <Label strong size='large' numberOfLines={2}>{name}</Label>
-                            <Label size='small' color='muted'>{detail}</Label>
+                            <Label size='small' color='muted' numberOfLines={2}>{detail}</Label>
                         </Tappable>
-                        <IconAction icon='more' label={t('common.actionsFor', { name })} onPress={() => onMenu(workspace)} />
+                        <IconAction icon='more' label={t('common.actionsFor', { name })} onPress={showMenu} />
                     </View>
-                    {accessState !== ACCESS_STATE.ok && <RegrantButton workspaceId={workspace.id} style={styles.regrant} />}
+                    {accessState !== ACCESS_STATE.ok && <RegrantButton workspaceId={id} style={styles.regrant} />}
                 </View>
             </Swipeable>
         </Animated.View>
@@ -62,5 +65,10 @@ const styles = StyleSheet.create({
     top: { flexDirection: 'row', alignItems: 'center', paddingRight: SPACE.tight },
     main: { flex: 1, gap: SPACE.tight, padding: SPACE.card },
     regrant: { alignSelf: 'flex-start', margin: SPACE.card, marginTop: -SPACE.near, marginBottom: SPACE.gutter },
-    remove: { minWidth: SIZE.mainAction, marginLeft: SPACE.near, paddingHorizontal: SPACE.card, borderRadius: RADIUS.card }
+    remove: {
+        minWidth: SIZE.mainAction,
+        marginLeft: SPACE.near,
+        paddingHorizontal: SPACE.card,
+        borderRadius: RADIUS.card
+    }
 })

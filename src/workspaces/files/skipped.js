@@ -3,6 +3,7 @@ import { FAILURE } from '@/folders/errors'
 const REASONS = {
     [FAILURE.binary]: 'notText',
     [FAILURE.notUtf8]: 'notUtf8',
+    [FAILURE.utf16]: 'notUtf8',
     [FAILURE.tooLarge]: 'tooLarge',
     [FAILURE.notDownloaded]: 'notDownloaded'
 }

@@ -1,0 +1,1 @@
+export const selectStart = (input, length) => input.setSelectionRange(0, length)

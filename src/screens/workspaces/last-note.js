@@ -1,0 +1,24 @@
+import { useTranslation } from 'react-i18next'
+import { EntryRow, GroupTitle } from '@/components'
+import { nameOf } from '@/folders/paths'
+import { useDocumentsState, useFolderLabel, useTab } from '@/hooks'
+import { go } from '@/navigation'
+
+/** The way back to the file that was in front last, also after a relaunch. */
+export function LastNote() {
+    const { t } = useTranslation()
+    const tab = useTab(useDocumentsState((state) => state.activeTabId))
+    const folderLabelOf = useFolderLabel()
+
+    if (!tab) return null
+
+    const place = folderLabelOf(tab)
+    const detail = tab.isDirty ? `${place} · ${t('editor.unsaved')}` : place
+
+    return (
+        <>
+            <GroupTitle>{t('workspaces.lastOpen')}</GroupTitle>
+            <EntryRow isFirst isLast icon='file' name={nameOf(tab.relPath)} detail={detail} onPress={go.toEditor} />
+        </>
+    )
+}

@@ -1,0 +1,16 @@
+import { nameForToday, splitName } from './names'
+
+test('the suggested name is the local date, with a number once that note exists', () => {
+    const lateEvening = new Date(2027, 0, 6, 23, 59)
+    expect(nameForToday([], lateEvening)).toBe('2027-01-06')
+    expect(nameForToday(['2027-01-06.MD'], lateEvening)).toBe('2027-01-06 2')
+})
+
+test.each([
+    ['n.md', ['n', '.md']],
+    ['v1.2 notes.Markdown', ['v1.2 notes', '.Markdown']],
+    ['2027.01.06', ['2027.01.06', '']],
+    ['.env', ['.env', '']]
+])('%s is split into %j', (name, parts) => {
+    expect(splitName(name)).toEqual(parts)
+})
