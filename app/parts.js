@@ -21,8 +21,12 @@ export function createParts() {
         ask: inbox.ask,
         notify: inbox.notify
     })
-    const { folderOf, onFiles } = parts.workspaces
-    const notebook = createNotebook({ fileLists: parts.fileLists, folderOf, onFiles, tabs: parts.documents })
+    const notebook = createNotebook({
+        workspaces: parts.workspaces,
+        fileLists: parts.fileLists,
+        documents: parts.documents,
+        onMoved: parts.fileActions.onMoved
+    })
     const { workspaces, documents, fileLists } = parts
     const sites = connectSites({ workspaces, documents, fileLists, ask: inbox.ask, newId: platform.newId })
 

@@ -20,7 +20,7 @@ export function setUpNotebook(files, folderOptions) {
     const tell = (relPath) => fileEvents.emit({ workspaceId: WORKSPACE_ID, relPath })
     const tabOf = (tabId) => state.tabs.find(({ id }) => id === tabId)
 
-    const tabs = {
+    const documents = {
         subscribe: tabEvents.listen,
         getSnapshot: () => state,
         tabIdOf: ({ relPath }) => tabOf(relPath)?.id ?? null,
@@ -38,9 +38,9 @@ export function setUpNotebook(files, folderOptions) {
             tell(relPath)
         }
     }
-    const parts = { folderOf: () => folder, onFiles: fileEvents.listen }
-    const fileLists = createFileLists(parts)
-    const notebook = createNotebook({ ...parts, fileLists, tabs })
+    const workspaces = { folderOf: () => folder, onFiles: fileEvents.listen, pathIn: ({ relPath }) => relPath }
+    const fileLists = createFileLists(workspaces)
+    const notebook = createNotebook({ workspaces, fileLists, documents, onMoved() {} })
 
     return {
         disk,

@@ -14,10 +14,6 @@ export function createFileLists({ folderOf, onFiles }) {
     }
 
     onFiles(({ workspaceId, relPath }) => {
-        // Another workspace may hold the same file, by another path.
-        for (const id of [...lists.keys()]) {
-            if (id !== workspaceId) lists.delete(id)
-        }
         lists.get(workspaceId)?.noteChange(relPath)
         changes.emit()
     })

@@ -4,6 +4,7 @@ const REASONS = {
     [FAILURE.binary]: 'notText',
     [FAILURE.notUtf8]: 'notUtf8',
     [FAILURE.utf16]: 'notUtf8',
+    [FAILURE.utf16]: 'notUtf8',
     [FAILURE.tooLarge]: 'tooLarge',
     [FAILURE.notDownloaded]: 'notDownloaded'
 }

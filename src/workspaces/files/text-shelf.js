@@ -11,7 +11,7 @@ const NEVER_TEXT = new Set(`
 `.trim().split(/\s+/))
 
 // Any other failure may pass, so the file is tried again.
-const LASTING_FAILURES = [FAILURE.binary, FAILURE.notUtf8, FAILURE.tooLarge]
+const LASTING_FAILURES = [FAILURE.binary, FAILURE.notUtf8, FAILURE.utf16, FAILURE.tooLarge]
 
 const asInEditor = (text) => text.includes('\r') ? text.replace(/\r\n?/g, '\n') : text
 

@@ -1,5 +1,5 @@
 /** Gives a function from a workspace's id to the text of its unsaved tabs, by relPath. */
-export function createUnsavedTexts({ getTabs, textOf }) {
+export function createUnsavedTexts({ getTabs, textOf, pathIn }) {
     const strings = new WeakMap()
 
     function stringOf(text) {
@@ -8,6 +8,6 @@ export function createUnsavedTexts({ getTabs, textOf }) {
     }
 
     return (workspaceId) => new Map(getTabs()
-        .filter((tab) => tab.workspaceId === workspaceId && tab.isDirty && textOf(tab.id))
-        .map((tab) => [tab.relPath, stringOf(textOf(tab.id))]))
+        .filter((tab) => tab.isDirty && textOf(tab.id) && pathIn(tab, workspaceId) !== null)
+        .map((tab) => [pathIn(tab, workspaceId), stringOf(textOf(tab.id))]))
 }

@@ -4,7 +4,7 @@ const MAX_VIEWED = 20
  * Remembers, until the app ends, which files the editor has shown. Gives a function from a
  * workspace's id to their relPaths, latest first. `subscribe` and `getSnapshot` are those of `documents`.
  */
-export function createViewedFiles({ subscribe, getSnapshot }) {
+export function createViewedFiles({ subscribe, getSnapshot, pathIn }) {
     let viewed = []
     const isSameFile = (a, b) => a.workspaceId === b?.workspaceId && a.relPath === b.relPath
 
@@ -16,6 +16,6 @@ export function createViewedFiles({ subscribe, getSnapshot }) {
     })
 
     return (workspaceId) => [...viewed, ...getSnapshot().tabs]
-        .filter((each) => each.workspaceId === workspaceId)
-        .map(({ relPath }) => relPath)
+        .map((file) => pathIn(file, workspaceId))
+        .filter((relPath) => relPath !== null)
 }
