@@ -1,7 +1,8 @@
 import { readFileSync } from 'node:fs'
 import { expect, leaveAndRelaunch, test } from './support/saving'
 
-const cases = JSON.parse(readFileSync('e2e/cases/saving.json', 'utf8')).map((each, index) => ({ ...each, file: `${index}.md` }))
+const cases = JSON.parse(readFileSync('e2e/cases/saving.json', 'utf8'))
+    .map((each, index) => ({ ...each, file: `${index}.md` }))
 const MB = 1024 * 1024
 
 test('every saving case gives its exact bytes', async ({ app }) => {

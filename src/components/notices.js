@@ -1,4 +1,4 @@
-import { useEffect } from 'react'
+import { useEffect, useState } from 'react'
 import { useRoute } from '@react-navigation/native'
 import { useInbox, useInboxState } from '@/hooks'
 import { NOTICE } from '@/inbox'
@@ -17,7 +17,9 @@ export function Notices() {
     const { retract } = useInbox()
     const notices = useInboxState((state) => state.notices)
     const isEditor = useRoute().name === ROUTE.editor
-    const latestOfTabs = notices.filter(({ kind }) => SHOWN_AWAY_FROM_TAB.includes(kind)).pop()
+    const [earlier] = useState(notices)
+    const isNewsHere = (notice) => SHOWN_AWAY_FROM_TAB.includes(notice.kind) && !earlier.includes(notice)
+    const latestOfTabs = notices.filter(isNewsHere).pop()
     const general = notices.find(hasNoTab)
 
     useEffect(() => () => retract(hasNoTab), [retract])

@@ -48,7 +48,24 @@ export const RADIUS = { card: 16, sheet: 24, pill: 999 }
 /** The least width and height of anything that can be tapped. */
 export const TOUCH_TARGET = 44
 
-export const SIZE = { icon: 24, smallIcon: 16, dot: 8, pill: 34, bar: 52, lens: 64, tallLens: 240, header: 64, swatch: 40, mainAction: 72, searchField: 160, qrCode: 160, tab: 240, dialog: 440, column: 720 }
+export const SIZE = {
+    icon: 24,
+    smallIcon: 16,
+    dot: 8,
+    pill: 34,
+    bar: 52,
+    lens: 64,
+    tallLens: 240,
+    header: 64,
+    lineLabel: 64,
+    swatch: 40,
+    mainAction: 72,
+    searchField: 160,
+    qrCode: 160,
+    tab: 240,
+    dialog: 440,
+    column: 720
+}
 
 /** The least width, of both the screen and the window, at which editor and preview sit side by side. */
 export const TABLET_WIDTH = 600

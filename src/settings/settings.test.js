@@ -11,7 +11,8 @@ test('settings apply at once and survive a relaunch', async () => {
 })
 
 test.each([
-    { fontSize: 11 }, { fontSize: 25 }, { fontSize: '14' }, { tabWidth: 3 }, { wrap: 1 }, { theme: 'red' }, { autosaveSeconds: 0 }, { size: 1 }
+    { fontSize: 11 }, { fontSize: 25 }, { fontSize: '14' }, { tabWidth: 3 },
+    { wrap: 1 }, { theme: 'red' }, { autosaveSeconds: 0 }, { size: 1 }
 ])('%j is refused, along with what comes with it', async (partial) => {
     const { app } = await setUp()
     expect(await app.settings.update({ theme: 'dark', ...partial })).toBe(false)

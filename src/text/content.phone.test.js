@@ -5,7 +5,9 @@ import { decode, encode } from './content'
 // Phones decode with Expo's own class, where Node and browsers have a built-in one.
 beforeAll(() => Object.defineProperty(globalThis, 'TextDecoder', { value: TextDecoder }))
 
-test.each([...cases.filter(({ refused }) => !refused).map(({ before }) => before), '\ufeff\ufeffa', '\ufffd😀'])('%j keeps its bytes on a phone', (text) => {
+const texts = cases.filter(({ refused }) => !refused).map(({ before }) => before)
+
+test.each([...texts, '\ufeff\ufeffa', '\ufffd😀'])('%j keeps its bytes on a phone', (text) => {
     expect([...encode(decode(Buffer.from(text)))]).toEqual([...Buffer.from(text)])
 })
 

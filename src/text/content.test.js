@@ -8,7 +8,8 @@ import { changesBetween } from './difference'
 const check = (...parts) => fc.assert(fc.property(...parts), { seed: 1, numRuns: 1000 })
 
 const character = fc.string({ unit: 'binary', minLength: 1, maxLength: 1 }).filter((each) => each !== '\0')
-const source = fc.string({ unit: fc.oneof(character, fc.constantFrom('\n', '\r', '\r\n', '\ufeff', 'a', ' ')), maxLength: 60, size: 'max' })
+const troublesome = fc.constantFrom('\n', '\r', '\r\n', '\ufeff', 'a', ' ')
+const source = fc.string({ unit: fc.oneof(character, troublesome), maxLength: 60, size: 'max' })
 const typed = fc.constantFrom('', '', 'x', '\n', 'é\n\n😀')
 
 const open = (text) => decode(Buffer.from(text))
@@ -32,7 +33,8 @@ test('an edit changes only the edited spans', () => {
         const changes = []
         let index = 0
         for (const [kept, removed, insert] of edits) {
-            expected.push(...units.slice(index, index + kept), ...[...insert].map((each) => each === '\n' ? content.newline : each))
+            const inserted = [...insert].map((each) => each === '\n' ? content.newline : each)
+            expected.push(...units.slice(index, index + kept), ...inserted)
             changes.push({ from: offsetOf(index + kept), to: offsetOf(index + kept + removed), insert })
             index += kept + removed
         }
@@ -59,8 +61,10 @@ test('only the first U+FEFF is the byte-order mark, and one that an edit moves t
 })
 
 test('undo and redo give back the very bytes, through any run of edits', () => {
-    const step = fc.oneof(fc.constantFrom('undo', 'undo', 'redo'), fc.tuple(fc.nat(), fc.nat(3), fc.constantFrom('', 'x', 'y\n')))
-    const mixed = fc.array(fc.constantFrom('\n', '\r', '\r\n'), { minLength: 2 }).map((endings) => endings.map((ending, line) => line + ending).join(''))
+    const edit = fc.tuple(fc.nat(), fc.nat(3), fc.constantFrom('', 'x', 'y\n'))
+    const step = fc.oneof(fc.constantFrom('undo', 'undo', 'redo'), edit)
+    const mixed = fc.array(fc.constantFrom('\n', '\r', '\r\n'), { minLength: 2 })
+        .map((endings) => endings.map((ending, line) => line + ending).join(''))
 
     check(mixed, fc.array(step, { maxLength: 30, size: 'max' }), (text, steps) => {
         const tab = createTabList().create({ relPath: 'a.md' })
@@ -88,7 +92,8 @@ test('undo and redo give back the very bytes, through any run of edits', () => {
 })
 
 test('the changes between two texts lead from one to the other, and split no character', () => {
-    const text = fc.string({ unit: fc.constantFrom('a', 'b', '\n', '😀', '😁', '🈀'), maxLength: 30 }).map((each) => Text.of(each.split('\n')))
+    const text = fc.string({ unit: fc.constantFrom('a', 'b', '\n', '😀', '😁', '🈀'), maxLength: 30 })
+        .map((each) => Text.of(each.split('\n')))
     check(text, text, (before, after) => {
         const changes = changesBetween(before, after)
         expect(changes.apply(before).toString()).toBe(after.toString())
@@ -99,6 +104,7 @@ test('the changes between two texts lead from one to the other, and split no cha
 })
 
 test('texts with nothing in common still give changes that lead from one to the other', () => {
-    const [before, after] = ['a', 'b'].map((letter) => Text.of(Array.from({ length: 5000 }, (_, line) => letter + line)))
+    const textOf = (letter) => Text.of(Array.from({ length: 5000 }, (_, line) => letter + line))
+    const [before, after] = ['a', 'b'].map(textOf)
     expect(changesBetween(before, after).apply(before).eq(after)).toBe(true)
 })

@@ -25,12 +25,13 @@ test('removing a workspace asks about its dirty tabs, gives up the bookmark and 
     const { device, app, grants, workspaceId } = await setUp()
     await app.type('two')
     app.answers.push(null, 'save')
-    expect([await grants.removeWorkspace(workspaceId), await grants.removeWorkspace(workspaceId)]).toEqual([false, true])
+    expect(await grants.removeWorkspace(workspaceId)).toBe(false)
+    expect(await grants.removeWorkspace(workspaceId)).toBe(true)
     expect((await relaunch(device)).snapshot).toMatchObject({ workspaces: [], tabs: [], activeTabId: null })
     expect([await device.read('a.md'), device.released]).toEqual(['one\ntwo', ['notes']])
 })
 
-test.each(['stale', 'denied'])('%s access keeps tabs and drafts, and a re-grant lets the save through', async (kind) => {
+test.each(['stale', 'denied'])('%s access keeps tabs and drafts, and a re-grant lets them be saved', async (kind) => {
     const { device, app, grants, workspaceId } = await setUp()
     await app.type('two')
     const mend = device.fail(['write'], kind)

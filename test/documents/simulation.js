@@ -136,7 +136,9 @@ export class Simulation {
 
     async checkRecoverable(texts) {
         const all = await this.files({ withSpares: true })
-        const textsOf = (wantsSpares) => Object.keys(all).filter((path) => isSpare(path) === wantsSpares).map((path) => all[path])
+        const textsOf = (wantsSpares) => Object.keys(all)
+            .filter((path) => isSpare(path) === wantsSpares)
+            .map((path) => all[path])
         const promised = linesOf([...textsOf(false), ...texts].join('\n'))
         this.ledger.checkRecoverable(promised, linesOf(textsOf(true).join('\n')))
     }

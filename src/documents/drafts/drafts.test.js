@@ -109,7 +109,7 @@ test('a draft that has lost its tab gets a new one', async () => {
 })
 
 describe('an unanswered draft', () => {
-    test('is kept, can be neither saved nor drafted over, and is offered again before its file can be edited', async () => {
+    test('is kept, is neither saved nor drafted over, and is offered again before its file can be edited', async () => {
         const { device, app, documents } = await setUpUnanswered()
         expect(app.tab).toMatchObject({ isDirty: true, hasOffer: true, status: 'unloaded' })
         expect(await app.save()).toBe(false)

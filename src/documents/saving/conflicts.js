@@ -42,6 +42,15 @@ export function createConflicts(parts) {
         return writeOrAsk(tab, NOTICE.keptBoth)
     }
 
+    async function mergeIn(tab, version) {
+        const merged = mergeWithFile(tab, version)
+        const before = { text: tab.content.text, base: tab.base }
+        return merged !== null && moveOnTo(tab, version, merged, () => {
+            tab.noteMerge(before)
+            notify(tab.notice(NOTICE.merged))
+        })
+    }
+
     /** Reload file and Merge work on the file as it is now, and give up no key pressed after the answer. */
     async function takeInFile(tab, answer, answeredFor) {
         const notice = { kind: NOTICE.openFailed, name: tab.name }
@@ -49,14 +58,10 @@ export function createConflicts(parts) {
         if (!latest) return false
         if (tab.content !== answeredFor) return resolve(tab, latest)
 
-        const tell = (kind) => () => notify(tab.notice(kind))
-        if (answer === 'reload') {
-            if (await reload(tab, latest, tell(NOTICE.reloaded))) return false
-        } else {
-            const merged = mergeWithFile(tab, latest)
-            if (merged && await moveOnTo(tab, latest, merged, tell(NOTICE.merged))) return false
-        }
-        return resolve(tab, latest)
+        const isDone = answer === 'merge'
+            ? await mergeIn(tab, latest)
+            : await reload(tab, latest, () => notify(tab.notice(NOTICE.reloaded)))
+        return isDone ? false : resolve(tab, latest)
     }
 
     async function resolve(tab, version) {

@@ -33,11 +33,12 @@ test('Merge takes both edits with their endings, and leaves the result unsaved a
     expect([await device.read('a.md'), app.questions.length]).toEqual([both, 1])
 })
 
-test('one Undo takes a Merge back', async () => {
+test('one Undo takes a Merge back, and the conflict with it', async () => {
     const { device, app } = await setUpConflict()
     await app.save('merge')
     app.page.undo()
-    await app.save()
+    await app.save('overwrite')
+    expect(app.questions).toMatchObject([{ canMerge: true }, { canMerge: true }])
     expect(await device.read('a.md')).toBe(MINE)
 })
 

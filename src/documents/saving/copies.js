@@ -16,7 +16,8 @@ export function createCopies({ tabs, workspaces, hash }) {
         const { workspaceId, relPath } = folder
         const entries = await workspaces.folderOf(workspaceId).list(relPath)
         const otherTabs = tabs.all().filter((tab) => tab !== ownTab)
-        const taken = [...entries.map((entry) => entry.name), ...otherTabs.flatMap((tab) => childLeadingTo(tab, folder))]
+        const inTabs = otherTabs.flatMap((tab) => childLeadingTo(tab, folder))
+        const taken = [...entries.map((entry) => entry.name), ...inTabs]
         return { workspaceId, relPath: joinPath(relPath, freeName(name, taken)) }
     }
 

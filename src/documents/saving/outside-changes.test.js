@@ -39,7 +39,8 @@ test('"Keep mine" overwrites the version that was asked about, and no later one'
 test('"Keep both" saves ours under a free name, and the tab follows it', async () => {
     const { device, app } = await setUpConflict({ 'a.md': 'one\n', 'A 2.md': 'taken' })
     await app.save('keepBoth')
-    expect(await Promise.all(['a.md', 'A 2.md', 'a 3.md'].map((name) => device.read(name)))).toEqual(['theirs\n', 'taken', 'one\nmine'])
+    const texts = await Promise.all(['a.md', 'A 2.md', 'a 3.md'].map((name) => device.read(name)))
+    expect(texts).toEqual(['theirs\n', 'taken', 'one\nmine'])
     expect(app.tab).toMatchObject({ relPath: 'a 3.md', isDirty: false })
     expect(app.notices).toEqual([{ kind: 'keptBoth', name: 'a 3.md', tabId: app.tab.id }])
 })

@@ -26,7 +26,8 @@ describe('the bytes of a save', () => {
     test.each(cases.filter(({ refused }) => refused))('$name', async ({ hex }) => {
         const { app, tabId } = await setUp({ 'a.md': Buffer.from(hex, 'hex') })
         expect(tabId).toBeNull()
-        expect(app.notices).toMatchObject([{ kind: 'openFailed', name: 'a.md', failure: expect.stringMatching(/notUtf8|utf16|binary/) }])
+        const failure = expect.stringMatching(/notUtf8|utf16|binary/)
+        expect(app.notices).toMatchObject([{ kind: 'openFailed', name: 'a.md', failure }])
     })
 })
 

@@ -30,6 +30,8 @@ export class Tab {
         this.history = new EndingHistory()
         /** The content before the replacements that no editor page has seen. */
         this.unseenStart = null
+        /** The `text` and `base` from before a merge with the file's version that has `hash`. */
+        this.beforeMerge = null
     }
 
     get name() {
@@ -134,8 +136,18 @@ export class Tab {
     edit(changes, direction) {
         const after = applyChanges(this.content, changes)
         if (!direction) return this.replace(changes, after)
-        this.#update({ content: this.history.travel(direction, this.content, after, changes) })
+        const content = this.history.travel(direction, this.content, after, changes)
+        this.#update({ content, base: this.#undoesMerge(content) ? this.beforeMerge.base : this.base })
         this.onText(this, changes)
+    }
+
+    /** Taking a merge back brings the conflict back, or a save would drop the other side's edit unasked. */
+    #undoesMerge({ text }) {
+        return this.beforeMerge?.hash === this.base.hash && !this.base.writing && this.beforeMerge.text.eq(text)
+    }
+
+    noteMerge({ text, base }) {
+        this.beforeMerge = { text, base, hash: this.base.hash }
     }
 
     /** Moves on to `content`, whose text `changes` leads to, as a step that can be undone. */

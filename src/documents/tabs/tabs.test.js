@@ -15,7 +15,15 @@ test('opening a file twice, even at once, gives one tab', async () => {
 })
 
 test('the language follows the extension in any letter case', async () => {
-    const languages = { 'a.MD': 'markdown', 'a.Htm': 'html', 'a.css': 'css', 'a.mjs': 'js', 'a.JSON': 'json', 'a.txt': 'plain', md: 'plain' }
+    const languages = {
+        'a.MD': 'markdown',
+        'a.Htm': 'html',
+        'a.css': 'css',
+        'a.mjs': 'js',
+        'a.JSON': 'json',
+        'a.txt': 'plain',
+        md: 'plain'
+    }
     const { app } = await setUp(languages)
     for (const name of Object.keys(languages)) await app.open(name)
     expect(app.snapshot.tabs.map(({ language }) => language)).toEqual(Object.values(languages))
@@ -29,7 +37,10 @@ test('tabs come back in order with cursor, scroll and mode, and load on first us
     await app.open('b.md')
 
     const next = await relaunch(device)
-    expect(next.snapshot.tabs).toMatchObject([{ status: 'unloaded', viewMode: 'preview' }, { status: 'ready', viewMode: 'split' }])
+    expect(next.snapshot.tabs).toMatchObject([
+        { status: 'unloaded', viewMode: 'preview' },
+        { status: 'ready', viewMode: 'split' }
+    ])
     expect(await next.documents.save(tabId)).toBe(false)
     await next.documents.activate(tabId)
     await settle()
@@ -197,7 +208,8 @@ describe('the editor page', () => {
         const { app, documents, tabId } = await setUp()
         app.attachment.receive({ tabId, loadId: app.page.shown.ids.loadId, ...message })
         await settle()
-        expect([documents.textOf(tabId).toString(), app.tab.isDirty, app.snapshot.problems.draft]).toEqual(['one\n', false, false])
+        expect(documents.textOf(tabId).toString()).toBe('one\n')
+        expect([app.tab.isDirty, app.snapshot.problems.draft]).toEqual([false, false])
     })
 })
 

@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Label } from '@/components'
-import { RADIUS, SPACE } from '@/constants'
+import { RADIUS, SIZE, SPACE } from '@/constants'
 import { failureOf } from '@/folders/errors'
 import { usePalette } from '@/hooks'
 
@@ -39,5 +39,5 @@ export function Differences({ find }) {
 const styles = StyleSheet.create({
     lines: { gap: SPACE.tight, padding: SPACE.gutter, borderRadius: RADIUS.card },
     line: { flexDirection: 'row', gap: SPACE.near },
-    side: { flexShrink: 0 }
+    side: { flexShrink: 0, minWidth: SIZE.lineLabel }
 })
