@@ -1,4 +1,6 @@
 import { createInbox } from '@/inbox'
+import { createPictures } from '@/pictures'
+import { photoLibrary } from '@/pictures/platform'
 import { createPlace, createTrail } from '@/preview'
 import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
@@ -29,6 +31,13 @@ export function createParts() {
     })
     const { workspaces, documents, fileLists } = parts
     const sites = connectSites({ workspaces, documents, fileLists, ask: inbox.ask, newId: platform.newId })
+    const pictures = createPictures({
+        library: photoLibrary,
+        documents,
+        editor: parts.editor,
+        folderOf: workspaces.folderOf,
+        notify: inbox.notify
+    })
 
-    return { ...parts, ...sites, inbox, notebook, sharing, place, trail }
+    return { ...parts, ...sites, inbox, notebook, pictures, sharing, place, trail }
 }

@@ -26,7 +26,7 @@ test('each tab keeps its own text, caret and undo history', async ({ editor, pag
     expect(Object.keys((await editor.ask('collect')).revisions)).toEqual(['b'])
 })
 
-test('pasted and typed text loses NUL and CR, and the app is told exactly what the page holds', async ({ editor, page }) => {
+test('pasted and typed text loses NUL and CR, and the app is told what the page holds', async ({ editor, page }) => {
     await editor.open('')
     await editor.command('focus')
     await paste(editor, 'a\0\0b\r\nc\rd\0')
@@ -49,12 +49,16 @@ test('a replacement applies only at its revision, is not echoed, and can be undo
     await editor.show('a')
     await expect(editor.content).toHaveText('new')
     await editor.command('undo')
-    expect(await editor.last('change')).toMatchObject({ tabId: 'a', revision: 2, changes: [[3, 'old']], history: 'undo' })
+    expect(await editor.last('change'))
+        .toMatchObject({ tabId: 'a', revision: 2, changes: [[3, 'old']], history: 'undo' })
 })
 
 test('a composition is not interrupted by a replacement, and stays in its own tab', async ({ editor, page }) => {
     const input = await page.context().newCDPSession(page)
-    const compose = (text) => input.send('Input.imeSetComposition', { text, selectionStart: text.length, selectionEnd: text.length })
+    const compose = (text) => {
+        const caret = { selectionStart: text.length, selectionEnd: text.length }
+        return input.send('Input.imeSetComposition', { text, ...caret })
+    }
     await editor.open('')
     await editor.command('focus')
     await compose('に')
@@ -80,7 +84,21 @@ test('a read-only file takes no edit, but can be searched and reloaded', async (
     expect(await editor.last('matches')).toMatchObject({ total: 1 })
 })
 
-test('a stored caret and place beyond the end of a shrunken file are brought back into it', async ({ editor, page }) => {
+test('in a read-only file that was tapped, each Next match selects a match', async ({ editor, page }) => {
+    await editor.open(`A todo\n${'Some **words**.\n'.repeat(300)}`.repeat(3), { readOnly: true })
+    await editor.scroller.click()
+    await page.getByLabel('Find').focus()
+    await editor.send('search', { query: 'todo', caseSensitive: false })
+    for (const current of [2, 3, 1]) {
+        await editor.settle()
+        expect(await editor.last('matches')).toMatchObject({ current })
+        await editor.command('nextMatch')
+    }
+    const counts = await editor.heard('matches')
+    expect(counts.filter(({ current, total }) => total > 0 && current === 0)).toEqual([])
+})
+
+test('a stored caret and place beyond the end of a shrunken file come back into it', async ({ editor, page }) => {
     await editor.open('short', { cursor: 900, scrollTop: 70.5 })
     await editor.command('focus')
     await page.keyboard.type('!')

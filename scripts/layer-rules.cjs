@@ -5,7 +5,7 @@ const WITH_REACT = [
     'screens', 'components', 'icons', 'hooks', 'context', 'navigation', 'webview', 'i18n', 'translations'
 ]
 const WITHOUT_REACT = [
-    'sharing', 'editor', 'preview', 'documents', 'workspaces', 'settings', 'server',
+    'sharing', 'pictures', 'editor', 'preview', 'documents', 'workspaces', 'settings', 'server',
     'inbox', 'text', 'folders', 'storage'
 ]
 const SHARED = ['constants', 'utils']
@@ -20,6 +20,7 @@ const LAYERS = [
 // The only files below the line that may reach the platform.
 const PLATFORM_ADAPTERS = [
     'src/folders/{app-folder,picked-folder,provider,provider.web}.js',
+    'src/pictures/picked-file.js',
     'src/server/network/**',
     'src/storage/open-database{,.web}.js',
     '**/platform{,.web}.js'

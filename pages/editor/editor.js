@@ -2,14 +2,21 @@ import { EditorSelection, EditorState, Transaction } from '@codemirror/state'
 import { EditorView } from '@codemirror/view'
 import { EDITOR_COMMAND, FROM_EDITOR } from '@/editor/messages'
 import { COMMANDS } from './commands'
+import { untouchedDiagram } from './commands/blocks'
+import { linkPicture } from './commands/pictures'
+import { noteQuery, texChoices } from './completion'
 import { contextAt } from './markdown'
+import { pictureIn } from './picture-paste'
 import { Scroller, lineAt } from './scroller'
 import { countMatches, firstMatch, searchFor } from './search'
 import { withSearch, withSettings } from './state'
 import { OpenTabs } from './tabs'
 
 const REST_MS = 300
-const LEAVE_FOCUS = [EDITOR_COMMAND.nextMatch, EDITOR_COMMAND.previousMatch, EDITOR_COMMAND.blur]
+const LEAVE_FOCUS = [
+    EDITOR_COMMAND.nextMatch, EDITOR_COMMAND.previousMatch,
+    EDITOR_COMMAND.replaceMatch, EDITOR_COMMAND.replaceAll, EDITOR_COMMAND.blur
+]
 
 // On Android, CodeMirror would take input through Chrome's EditContext, which hides "Select all" and can scroll
 // to the top on a long press (codemirror/dev issues 1451 and 1676). Without it, every platform types the same way.
@@ -34,6 +41,7 @@ export class Editor {
         })
         this.view = new EditorView({ parent, dispatchTransactions: (transactions) => this.tabs.apply(transactions) })
         this.scroller = new Scroller(this.view, (line) => this.#scrolled(line))
+        parent.addEventListener('paste', (event) => this.#pastePicture(event), { capture: true })
     }
 
     get shown() {
@@ -50,6 +58,12 @@ export class Editor {
         if (!this.shown) return
         if (!LEAVE_FOCUS.includes(name)) this.scroller.focus()
         COMMANDS[name](this.view, text)
+    }
+
+    /** The user may have gone to another tab while the picture was being copied. */
+    linkPicture({ tabId, words, address }) {
+        if (tabId === this.shown?.ids.tabId) this.scroller.focus()
+        return this.tabs.runIn(tabId, linkPicture, { words, address })
     }
 
     search(search) {
@@ -77,6 +91,14 @@ export class Editor {
         const inMiddle = { effects: EditorView.scrollIntoView(selection, { y: 'center' }), userEvent: 'select' }
         this.view.dispatch({ selection, ...to > 0 && inMiddle })
         if (!leavesFocus) this.scroller.focus()
+    }
+
+    #pastePicture(event) {
+        const { tabId } = this.shown.ids
+        const picture = pictureIn(this.view.state, event.clipboardData)
+        if (!picture) return
+        event.preventDefault()
+        picture.then((source) => this.send(FROM_EDITOR.picture, { tabId, source }))
     }
 
     /** The keyboard would otherwise finish its word in the next tab. */
@@ -114,7 +136,12 @@ export class Editor {
     #reportState() {
         const { state } = this.view
         this.#reportIfNew(FROM_EDITOR.matches, countMatches(state))
-        this.#reportIfNew(FROM_EDITOR.context, { kind: contextAt(state)?.kind ?? null })
+        this.#reportIfNew(FROM_EDITOR.context, {
+            kind: contextAt(state)?.kind ?? null,
+            offersStarters: untouchedDiagram(state) !== null,
+            texChoices: texChoices(state),
+            noteQuery: noteQuery(state)
+        })
     }
 
     #reportIfNew(type, fields) {

@@ -2,13 +2,15 @@ import { syntaxHighlighting } from '@codemirror/language'
 import { Compartment, EditorState } from '@codemirror/state'
 import { Decoration } from '@codemirror/view'
 import { CODE_LANGUAGES } from './code-languages'
-import { lineDirection } from './line-direction'
+import { bracketClosing, typingBySyntax } from './code-typing'
+import { proseKeyboard } from './keyboard'
+import { lineLayout } from './line-layout'
 import { markdown } from './markdown'
 import { screenTokens } from './screen-tokens'
 import { tokenClasses } from './token-classes'
 import { visibleMarks } from './visible-marks'
 
-/** Above this many characters, parsing a code file from its top would slow typing. */
+/** Above this many characters, parsing a code file from its top would slow typing, so its tags do not close. */
 const BIG_FILE = 200_000
 
 const wholeFileHighlighting = syntaxHighlighting(tokenClasses)
@@ -27,12 +29,12 @@ function code(language, length) {
     const onGrowingBig = EditorState.transactionExtender.of(({ newDoc }) => {
         return newDoc.length > BIG_FILE ? { effects: highlighting.reconfigure(screenHighlighting(language)) } : null
     })
-    return highlighting.of([language, wholeFileHighlighting, onGrowingBig])
+    return highlighting.of([language, wholeFileHighlighting, typingBySyntax, onGrowingBig])
 }
 
-/** The extensions for a text of some length in one of the spec's languages. Only Markdown turns autocorrect on. */
+/** The extensions for a text of some length in one of the spec's languages. */
 export function languageSupport(name, length) {
-    if (name === 'markdown') return [markdown, lineDirection]
-    if (name in CODE_LANGUAGES) return code(CODE_LANGUAGES[name], length)
-    return lineDirection
+    if (name === 'markdown') return [markdown, lineLayout, proseKeyboard]
+    if (name in CODE_LANGUAGES) return [bracketClosing, code(CODE_LANGUAGES[name], length)]
+    return [lineLayout, proseKeyboard]
 }

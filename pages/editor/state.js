@@ -5,6 +5,7 @@ import { EditorView, highlightActiveLineGutter, highlightSpecialChars, lineNumbe
 import { SPACE } from '@/constants/tokens'
 import { commandSupport } from './commands'
 import { dropNul } from './drop-nul'
+import { checksSpelling } from './keyboard'
 import { languageSupport } from './languages'
 import { lensReporter } from './lens'
 
@@ -23,6 +24,14 @@ const common = [
     EditorView.scrollMargins.of(() => ({ bottom: SPACE.gutter }))
 ]
 
+const forReading = [
+    EditorState.readOnly.of(true),
+    EditorView.editable.of(false),
+    // In text that cannot be edited, CodeMirror follows the browser's selection even without focus,
+    // so one that was left behind would take the place of a search's match.
+    EditorView.domEventObservers({ blur: () => getSelection().removeAllRanges() })
+]
+
 /** A file whose first indented line starts with a tab goes on with tabs, as a Makefile must. */
 const isIndentedWithTabs = (text) => /^(\t| {2})/m.exec(text)?.[1] === '\t'
 
@@ -36,8 +45,7 @@ export function createState({ text, language, readOnly = false, cursor }) {
             isIndentedWithTabs(text) ? indentUnit.of('\t') : [],
             parts.settings.of([]),
             parts.search.of([]),
-            EditorState.readOnly.of(readOnly),
-            EditorView.editable.of(!readOnly),
+            readOnly ? forReading : [],
             common
         ]
     })
@@ -49,11 +57,12 @@ export const withLanguage = (language, { doc }) => parts.language.reconfigure(la
 
 export const withSearch = (extension) => parts.search.reconfigure(extension)
 
-export function withSettings({ tabWidth = 4, wrap, label, lens }) {
+export function withSettings({ tabWidth = 4, wrap, label, lens, spelling = false }) {
     return parts.settings.reconfigure([
         EditorState.tabSize.of(tabWidth),
         indentUnit.of(' '.repeat(tabWidth)),
         wrap ? EditorView.lineWrapping : [],
+        checksSpelling.of(spelling),
         lens ? lensReporter : [],
         EditorView.contentAttributes.of({ 'aria-label': label })
     ])

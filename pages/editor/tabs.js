@@ -36,6 +36,13 @@ export class OpenTabs {
         this.screen.update(transactions)
     }
 
+    /** Runs a CodeMirror command in any tab. False if there is no such tab, or the command did nothing. */
+    runIn(tabId, command, argument) {
+        const tab = this.byId.get(tabId)
+        const dispatch = (transaction) => this.#applyIn(tab, transaction)
+        return tab !== undefined && command({ state: tab.state, dispatch }, argument)
+    }
+
     #open(file) {
         const old = this.byId.get(file.tabId)
         this.byId.set(file.tabId, new Tab(file, this.send))

@@ -60,7 +60,7 @@ export const SIZE = {
     lineLabel: 64,
     swatch: 40,
     mainAction: 72,
-    searchField: 160,
+    searchField: 120,
     qrCode: 160,
     tab: 240,
     dialog: 440,

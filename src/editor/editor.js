@@ -70,6 +70,9 @@ export function createEditor({ clock, newId }) {
             return REPLACEMENT.applied
         },
 
+        /** Writes `{ words, address }` as a picture at a tab's caret. True once the page has done it. */
+        linkPicture: async (tabId, picture) => Boolean(await page?.linkPicture(tabId, picture)),
+
         /** Leaves the tab's text as it is, and makes `content` what the next undo gives. True if that is done. */
         async keepForUndo(tab, content) {
             const changes = changesBetween(tab.content.text, content.text)

@@ -1,1 +1,3 @@
 export { createEditor } from './editor'
+export { barKeys, idOf, NO_CONTEXT, PICTURE_KEY } from './bar-keys'
+export { noteNamesFor } from './note-names'

@@ -4,9 +4,9 @@
 // A tab's `revision` is 0 at `open` and rises by one with each change. `loadId` is new at each `open`.
 
 export const TO_EDITOR = {
-    /** `{ theme, fontSize, tabWidth, wrap, label, lens }`. `label` is the text area's accessible name. */
+    /** `{ theme, fontSize, tabWidth, wrap, label, lens, spelling }`. `label` is the text area's accessible name. */
     configure: 'configure',
-    /** `{ tabId, loadId, text, language, readOnly, cursor, scrollTop }`. Makes the tab's state anew, with its own undo history. */
+    /** `{ tabId, loadId, text, language, readOnly, cursor, scrollTop }`. Makes the tab anew, with no undo history. */
     open: 'open',
     /** `{ tabId }`. Shows an opened tab, or nothing for null. */
     show: 'show',
@@ -24,8 +24,10 @@ export const TO_EDITOR = {
     collect: 'collect',
     /** `{ tabId, loadId }`. The app has missed a change: the page sends `whole`. */
     resend: 'resend',
-    /** `{ name, text }`. Runs one of EDITOR_COMMAND in the shown tab; `text` is for `insert`. */
+    /** `{ name, text }`. Runs one of EDITOR_COMMAND in the shown tab; `text` is what it writes, if it needs one. */
     command: 'command',
+    /** `{ requestId, tabId, words, address }`. Links a picture at that tab's caret. Answer: `{ applied }`. */
+    linkPicture: 'linkPicture',
     /** `{ query, caseSensitive }`. Marks the literal query in whichever tab is shown; '' ends the search. */
     search: 'search',
     /** `{ line }`. Puts that line at the top, without a `scrolled` in return. */
@@ -46,14 +48,22 @@ export const FROM_EDITOR = {
     whole: 'whole',
     /** `{ requestId, ...fields }`. */
     answer: 'answer',
-    /** `{ tabId, loadId, cursor, scrollTop }`, when they have come to rest, and before `show` and a `collect` answer. */
+    /** `{ tabId, loadId, cursor, scrollTop }`, once they are at rest, and before `show` and a `collect` answer. */
     position: 'position',
     /** `{ tabId, line }`. The line at the top, after the user has scrolled or typing has moved the view. */
     scrolled: 'scrolled',
-    /** `{ current, total }`. `current` counts from 1, and is 0 when no match is selected. Sent after `search`, and when either changes. */
+    /**
+     * `{ current, total }`. `current` counts from 1, and is 0 when no match is selected.
+     * Sent after `search`, and when either changes.
+     */
     matches: 'matches',
-    /** `{ kind }`, one of CONTEXT or null: what the caret is in. Sent when that changes. */
+    /**
+     * `{ kind, offersStarters, texChoices, noteQuery }`, when any of them changes. `kind` is what the caret is in:
+     * one of CONTEXT, or null. `texChoices` are `{ name, tex, symbol }`, and `noteQuery` is what follows `[[`, or null.
+     */
     context: 'context',
+    /** `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size }`, with a `data:` address. */
+    picture: 'picture',
     /**
      * `{ subject, room, textLength }`, at each key while the caret is in a formula, diagram or table, and with a null
      * `subject` when it leaves. `subject` is `{ kind, from, to, head, isDisplay, cellIndex }`, and `room` is
@@ -68,7 +78,7 @@ export const EDITOR_COMMAND = Object.fromEntries([
     'undo', 'redo', 'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'task', 'link',
     'formula', 'insertTex', 'nextSlot', 'completeTex', 'completeNote', 'diagram', 'startDiagram',
     'table', 'nextCell', 'addRow', 'addColumn', 'indent', 'outdent', 'insert',
-    'nextMatch', 'previousMatch', 'focus', 'blur'
+    'nextMatch', 'previousMatch', 'replaceMatch', 'replaceAll', 'focus', 'blur'
 ].map((name) => [name, name]))
 
 /** The parts of a note that have rules of their own. */

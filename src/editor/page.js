@@ -60,6 +60,10 @@ export class EditorPage {
         if (this.views.size > 0 && await findLostChanges()) await findLostChanges()
     }
 
+    linkPicture(tabId, picture) {
+        return this.channel.request(TO_EDITOR.linkPicture, { tabId, ...picture }, ({ applied }) => applied)
+    }
+
     receive(message) {
         this.channel.receive(message)
         this.views.get(message.tabId)?.receive(message)

@@ -15,6 +15,7 @@ export const FAILURE = {
     utf16: 'utf16',
     notUtf8: 'notUtf8',
     binary: 'binary',
+    notPicture: 'notPicture',
     tooLarge: 'tooLarge',
     notWritten: 'notWritten',
     changed: 'changed',

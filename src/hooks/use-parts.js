@@ -11,6 +11,7 @@ export const useInbox = () => useContext(PartsContext).inbox
 export const useLanServer = () => useContext(PartsContext).lanServer
 export const useLifecycle = () => useContext(PartsContext).lifecycle
 export const useNotebook = () => useContext(PartsContext).notebook
+export const usePictures = () => useContext(PartsContext).pictures
 export const usePlace = () => useContext(PartsContext).place
 export const useSettings = () => useContext(PartsContext).settings
 export const useSharing = () => useContext(PartsContext).sharing

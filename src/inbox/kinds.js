@@ -40,6 +40,9 @@ export const NOTICE = {
     actionFailed: 'actionFailed',
     exportFailed: 'exportFailed',
     shareFailed: 'shareFailed',
+    pictureFailed: 'pictureFailed',
+    /** `name` is the picture's address from the note. */
+    pictureNotLinked: 'pictureNotLinked',
     createFailed: 'createFailed',
     /** No app opens the address `name`. */
     linkFailed: 'linkFailed',

@@ -7,13 +7,25 @@ import { assetOfPage } from './page-assets'
 // frames without one share a thread, and a busy preview would then hold up typing.
 const SANDBOX = { editor: 'allow-scripts allow-same-origin', preview: 'allow-scripts' }
 
+/** A posted message waits behind the keys that are typed meanwhile, which would land in the tab that was left. */
+function deliverAtOnce(pageWindow, data) {
+    pageWindow.dispatchEvent(new MessageEvent('message', { data, source: window }))
+}
+
+const post = (pageWindow, data) => pageWindow.postMessage(data, '*')
+
+const DELIVER = { editor: deliverAtOnce, preview: post }
+
 /** The browser's twin of page-view.js. */
 export function PageView({ ref, page, title, onMessage }) {
     const frame = useRef(null)
 
     useImperativeHandle(ref, () => ({
-        send: (message) => frame.current?.contentWindow?.postMessage(JSON.stringify(message), '*')
-    }), [])
+        send(message) {
+            const pageWindow = frame.current?.contentWindow
+            if (pageWindow) DELIVER[page](pageWindow, JSON.stringify(message))
+        }
+    }), [page])
 
     useLayoutEffect(() => {
         function receive(event) {

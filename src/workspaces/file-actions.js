@@ -3,6 +3,7 @@ import { isWithin, joinPath, nameOf, parentOf } from '@/folders/paths'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { createEmitter } from '@/utils/emitter'
 import { isLostAccess } from './access'
+import { firstTextOf } from './first-text'
 import { createListings } from './listings'
 import { cleanName, findNamesake, renamed, withExtension } from './names'
 
@@ -40,6 +41,8 @@ export function createFileActions({ workspaces, openFiles, ask, notify }) {
             stopIfCancelled(signal, relPath)
             await clearPath()
             await folder.createFile(relPath)
+            const text = firstTextOf(relPath)
+            if (text) await folder.write(relPath, new TextEncoder().encode(text), { allowInPlace: true })
         })
         announce({ workspaceId, relPath })
         return relPath

@@ -88,7 +88,9 @@ function wantsBlock(state) {
     return selectedLines(state).length > 1 || isSpacer(caretLine(state))
 }
 
-export const code = blockButton(CONTEXT.code, (state) => (wantsBlock(state) ? fenceLines(state, '') : inlineCode(state)))
+export const code = blockButton(CONTEXT.code, (state) => {
+    return wantsBlock(state) ? fenceLines(state, '') : inlineCode(state)
+})
 
 export const formula = blockButton(CONTEXT.formula, (state) => {
     return wantsBlock(state) ? wrapLines(state, '$$', '$$') : inlineFormula(state)

@@ -4,6 +4,7 @@ import { run, start, written } from '../../../test/editor/marked-text'
 import { COMMANDS, enter, settle } from '.'
 import { formatting } from './edits'
 import { linkOnPaste } from './links'
+import { linkPicture } from './pictures'
 
 const FORMATS = [
     'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'task', 'link', 'formula', 'diagram', 'table'
@@ -146,7 +147,8 @@ test('formatting any selection is one undo step, apart from the typing around it
         '- ', '1. ', '> ', '# ', '[', '](', ')', '<b>', '\t', '|', '\n|-|\n', '[[', ']]'
     )
     const text = fc.array(piece, { maxLength: 6 }).map((pieces) => pieces.join(''))
-    fc.assert(fc.property(text, text, text, fc.constantFrom(...FORMATS, ...TABLE_EDITS), (before, selected, after, name) => {
+    const command = fc.constantFrom(...FORMATS, ...TABLE_EDITS)
+    fc.assert(fc.property(text, text, text, command, (before, selected, after, name) => {
         const initial = start(`${before}«${selected}»${after}`)
         const formatted = run(initial, COMMANDS[name])
         expect(formatted.selection.main.to).toBeLessThanOrEqual(formatted.doc.length)
@@ -219,8 +221,9 @@ test.each([
     expect(written(run(indented, COMMANDS.outdent))).toBe(before)
 })
 
-test('a symbol from the bar replaces the selection', () => {
-    expect(written(run(start('«a\nb»c', { language: 'js' }), COMMANDS.insert, '{'))).toBe('{‸c')
+test('a symbol from the bar replaces the selection, or in code encloses it', () => {
+    expect(written(run(start('«a\nb»c'), COMMANDS.insert, '{'))).toBe('{‸c')
+    expect(written(run(start('«a\nb»c', { language: 'js' }), COMMANDS.insert, '{'))).toBe('{«a\nb»}c')
 })
 
 test('a space that the keyboard left inside bold moves out when the caret leaves, or the keyboard does', () => {
@@ -270,4 +273,14 @@ test('no button and no Enter fails, wherever the caret is in a text of marks', (
         const state = steps.reduce((last, command) => run(last, command), start(`${before}‸${after}`))
         expect(state.selection.main.to).toBeLessThanOrEqual(state.doc.length)
     }), { seed: 15, numRuns: 1000 })
+})
+
+test.each([
+    ['‸', '![a b](c.png)\n\n‸'],
+    ['so **wo‸rd**\nnext', 'so **word**\n\n![a b](c.png)\n\n‸\n\nnext'],
+    ['- «kept»', '- kept\n  ![a b](c.png)\n- ‸'],
+    ['```\nx‸\n```', '```\nx\n```\n\n![a b](c.png)\n\n‸'],
+    ['| ‸ |\n|-|', '| ![a b](c.png)‸ |\n|-|']
+])('a picture turns %j into %j', (before, after) => {
+    expect(written(run(start(before), linkPicture, { words: 'a-b', address: 'c.png' }))).toBe(after)
 })

@@ -2,7 +2,7 @@ import { defaultKeymap, historyKeymap, redo, undo } from '@codemirror/commands'
 import { EditorView, keymap } from '@codemirror/view'
 import { completeNote, completeTex, completeTexWithFirst } from '../completion'
 import { isMarkdown } from '../markdown'
-import { nextMatch, previousMatch } from '../search'
+import { nextMatch, previousMatch, replaceAll, replaceMatch } from '../search'
 import { code, diagram, dropEmptyFormula, formula, leaveLiteralBlock, startDiagram } from './blocks'
 import { caretPlacedBy, commandOf, formatting, inTurn, wasWrittenTo } from './edits'
 import { dropCodeIndent, indent, outdent } from './indenting'
@@ -22,8 +22,19 @@ const atLineStart = (edit) => inProse(inTurn(leaveTable, edit, dropCodeIndent))
 /** A command that counts as typing, and so joins the keys around it in one undo step. */
 const typing = (edit) => commandOf(edit, { userEvent: 'input.type' })
 
+/** A symbol from the bar does all that the same key would, such as closing a bracket. */
+function insertSymbol(view, text) {
+    const { state } = view
+    const { from, to } = state.selection.main
+    const typed = () => state.update(state.replaceSelection(text), { userEvent: 'input.type', scrollIntoView: true })
+    if (state.readOnly) return false
+    const isHandled = state.facet(EditorView.inputHandler).some((handle) => handle(view, from, to, text, typed))
+    if (!isHandled) view.dispatch(typed())
+    return true
+}
+
 /** Finishes the marks that the user stopped writing in. It never touches text that was only read. */
-export const settle = formatting((state) => (wasWrittenTo(state) ? settleSpans(state) ?? dropEmptyFormula(state) : null))
+export const settle = formatting((state) => wasWrittenTo(state) && (settleSpans(state) ?? dropEmptyFormula(state)))
 
 /** One for each of EDITOR_COMMAND. */
 export const COMMANDS = {
@@ -51,9 +62,11 @@ export const COMMANDS = {
     addColumn: formatting(addColumn),
     indent,
     outdent,
-    insert: typing((state, text) => state.replaceSelection(text)),
+    insert: insertSymbol,
     nextMatch,
     previousMatch,
+    replaceMatch,
+    replaceAll,
     focus: () => true,
     blur(view) {
         if (!view.compositionStarted) settle(view)

@@ -37,7 +37,8 @@ function setApart({ doc }, first, last, quote, isBeside) {
 function releaseChildren(state, item) {
     const under = linesUnder(state, item)
     return under.map(({ indentFrom, indent }) => {
-        return { from: indentFrom, to: indentFrom + Math.min(indent.length, under[0].indent.length), insert: item.indent }
+        const size = Math.min(indent.length, under[0].indent.length)
+        return { from: indentFrom, to: indentFrom + size, insert: item.indent }
     })
 }
 

@@ -87,7 +87,8 @@ function movingItems(move) {
         const { root, items } = readList(state.doc, lines[0])
         const first = items.find(({ margin }) => margin.line.number === lines[0].number)
         const index = first.parent.children.indexOf(first)
-        const count = first.parent.children.slice(index).filter(({ margin }) => margin.itemFrom <= lines.at(-1).to).length
+        const isSelected = ({ margin }) => margin.itemFrom <= lines.at(-1).to
+        const count = first.parent.children.slice(index).filter(isSelected).length
         return move({ parent: first.parent, index, count }, state)
             ? keepingCaret(state, root.children.flatMap(writeItem))
             : null

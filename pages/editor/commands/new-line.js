@@ -23,9 +23,10 @@ function stepOut(state, line, margin) {
     const quote = margin.item || margin.indent ? margin.quote : margin.quote.replace(/(?:^[ \t]*)?> ?$/, '')
     // Without a blank line between, the next words would still belong to the list or the quote.
     const above = lineAbove(state.doc, line)
-    if (hasText(above)) return rewrite(line, `${quote.trimEnd()}\n${quote}`)
+    const afterBlank = `${quote.trimEnd()}\n${quote}`
+    if (hasText(above)) return rewrite(line, afterBlank)
     const isUnderStrayMark = above !== null && above.text.trimEnd().length > quote.trimEnd().length
-    return isUnderStrayMark ? rewrite({ from: above.from, to: line.to }, `${quote.trimEnd()}\n${quote}`) : rewrite(line, quote)
+    return isUnderStrayMark ? rewrite({ from: above.from, to: line.to }, afterBlank) : rewrite(line, quote)
 }
 
 function continueProse(state) {
@@ -53,7 +54,8 @@ function continueBlock(state, block) {
     if (emptyLastLines(state, block) >= (block.isFenced ? 2 : 1)) return leaveBlock(state)
     const line = caretLine(state)
     const margin = marginAt(state, block.from)
-    const rest = line.text.startsWith(margin) ? state.sliceDoc(line.from + margin.length, state.selection.main.from) : ''
+    const before = state.sliceDoc(line.from, state.selection.main.from)
+    const rest = before.startsWith(margin) ? before.slice(margin.length) : ''
     return breakLine(state, margin + /^[ \t]*/.exec(rest)[0])
 }
 

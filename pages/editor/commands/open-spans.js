@@ -157,6 +157,6 @@ function settleOnLeaving(transaction) {
 
 /** Keeps the spaces that phone keyboards add from voiding a pair of marks. */
 export const spacesOutsideMarks = EditorState.transactionFilter.of((transaction) => {
-    if (transaction.docChanged) return (transaction.isUserEvent('input.type') && keepSpaceOut(transaction)) || transaction
-    return (transaction.isUserEvent('select') && settleOnLeaving(transaction)) || transaction
+    const [userEvent, mend] = transaction.docChanged ? ['input.type', keepSpaceOut] : ['select', settleOnLeaving]
+    return (transaction.isUserEvent(userEvent) && mend(transaction)) || transaction
 })

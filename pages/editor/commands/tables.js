@@ -89,4 +89,6 @@ export function table(state) {
 }
 
 /** A table's row cannot start with other marks, so the table is left before they are written. */
-export const leaveTable = (state) => (state.selection.main.empty && tableAt(state, caretLine(state)) ? leaveBlock(state) : null)
+export function leaveTable(state) {
+    return state.selection.main.empty && tableAt(state, caretLine(state)) ? leaveBlock(state) : null
+}

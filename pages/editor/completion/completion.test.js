@@ -24,7 +24,8 @@ test('a whole command offers only the common ones that go on from it', () => {
 test('the note’s macros come first, with their slots', () => {
     const macros = '$\\newcommand{\\flow}[2]{#1_#2} \\def\\fun#1{#1} \\def\\frac{x}$'
     const note = `${macros}${'\n'.repeat(500)}$‸$`
-    expect(texChoices(typing(note, '\\f')).slice(0, 3).map(({ tex }) => tex)).toEqual(['\\flow{}{}', '\\fun{}', '\\frac'])
+    const offered = texChoices(typing(note, '\\f')).map(({ tex }) => tex)
+    expect(offered.slice(0, 3)).toEqual(['\\flow{}{}', '\\fun{}', '\\frac'])
 })
 
 test.each([

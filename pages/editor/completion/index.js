@@ -16,7 +16,7 @@ const NAME_END = /^[^[\]|#]*(?=\]\]|[|#][^[\]]*\]\])/
 /** The text before the caret that matches a pattern, with its range, while the user is typing it. */
 function beingTyped(state, pattern) {
     const { head, empty } = state.selection.main
-    if (!empty || !isTyping(state) || !isMarkdown(state)) return null
+    if (!empty || !isMarkdown(state) || !isTyping(state)) return null
     const [text] = pattern.exec(state.sliceDoc(Math.max(caretLine(state).from, head - REACH), head)) ?? []
     return text === undefined ? null : { text, from: head - text.length, to: head }
 }

@@ -1,4 +1,5 @@
-const DEFINITION = /\\(?:(?:re)?newcommand|providecommand|[gex]?def|let)\*?\s*\{?\\([a-zA-Z]+)\}?(?:\[(\d)\]|((?:#\d)*))/g
+const DEFINER = String.raw`\\(?:(?:re)?newcommand|providecommand|[gex]?def|let)\*?\s*`
+const DEFINITION = new RegExp(String.raw`${DEFINER}\{?\\([a-zA-Z]+)\}?(?:\[(\d)\]|((?:#\d)*))`, 'g')
 
 const known = new WeakMap()
 

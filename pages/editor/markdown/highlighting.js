@@ -6,7 +6,7 @@ import { parseAround } from './syntax'
 
 const FRONT_MATTER_KEY = /(?<=^ *)[\p{L}\d_-]+(?=:| *=)/gmu
 
-function readFrontMatter(doc) {
+export function readFrontMatter(doc) {
     const found = frontMatterAt((index) => (index < doc.lines ? doc.line(index + 1).text : undefined))
     return found ? doc.sliceString(0, doc.line(found.lineCount).to) : ''
 }

@@ -1,3 +1,4 @@
+import { isolateHistory } from '@codemirror/commands'
 import { EditorSelection, Facet } from '@codemirror/state'
 import { Decoration, EditorView } from '@codemirror/view'
 import { visibleMarks } from '../visible-marks'
@@ -12,13 +13,17 @@ const isSelected = (match, { selection }) => match?.from === selection.main.from
 
 function markMatches({ state, visibleRanges }) {
     const matches = visibleRanges.flatMap((range) => state.facet(activeMatcher).within(state.doc, range))
-    return Decoration.set(matches.map((match) => (isSelected(match, state) ? currentMatch : otherMatch).range(match.from, match.to)), true)
+    const markOf = (match) => (isSelected(match, state) ? currentMatch : otherMatch).range(match.from, match.to)
+    return Decoration.set(matches.map(markOf), true)
 }
 
 /** The extension that marks a query's matches and lets the functions below find them. */
 export function searchFor({ query, caseSensitive }) {
     if (!query) return []
-    return [activeMatcher.of(new Matcher({ query, caseSensitive })), visibleMarks(markMatches, (update) => update.selectionSet)]
+    return [
+        activeMatcher.of(new Matcher({ query, caseSensitive })),
+        visibleMarks(markMatches, (update) => update.selectionSet)
+    ]
 }
 
 /** `current` counts from 1, and is 0 when the selection is not a match. */
@@ -41,7 +46,8 @@ function selectMatch(end, step) {
         const index = matcher.countBefore(state.doc, state.selection.main[end]) + step
         const { from, to } = matcher.at(state.doc, (index + total) % total)
         const selection = EditorSelection.range(from, to)
-        dispatch(state.update({ selection, effects: EditorView.scrollIntoView(selection, { y: 'center' }), userEvent: 'select.search' }))
+        const effects = EditorView.scrollIntoView(selection, { y: 'center' })
+        dispatch(state.update({ selection, effects, userEvent: 'select.search' }))
         return true
     }
 }
@@ -50,3 +56,40 @@ function selectMatch(end, step) {
 export const firstMatch = selectMatch('from', 0)
 export const nextMatch = selectMatch('to', 0)
 export const previousMatch = selectMatch('from', -1)
+
+const ONE_STEP = { userEvent: 'replace', annotations: isolateHistory.of('full') }
+
+/** Replaces the selected match and goes to the next. If none is selected, it only goes there. */
+export function replaceMatch(target, replacement) {
+    const { state } = target
+    if (!state.readOnly && countMatches(state).current > 0) {
+        target.dispatch(state.update(state.replaceSelection(replacement), ONE_STEP))
+    }
+    return nextMatch(target)
+}
+
+/** One change for each line's matches. It touches no line break, so that each keeps its ending. */
+function changesByLine(doc, matches, replacement) {
+    const changes = []
+    let line = { to: -1 }
+    for (const { from, to } of matches) {
+        if (from > line.to) {
+            line = doc.lineAt(from)
+            changes.push({ from, to: from, insert: '' })
+        }
+        const change = changes.at(-1)
+        change.insert += line.text.slice(change.to - line.from, from - line.from) + replacement
+        change.to = to
+    }
+    return changes
+}
+
+export function replaceAll({ state, dispatch }, replacement) {
+    const { doc } = state
+    const matches = state.facet(activeMatcher)?.within(doc, { from: 0, to: doc.length }) ?? []
+    if (state.readOnly || matches.length === 0) return false
+    const changes = state.changes(changesByLine(doc, matches, replacement))
+    const selection = { anchor: changes.mapPos(state.selection.main.from) }
+    dispatch(state.update({ changes, selection }, ONE_STEP))
+    return true
+}

@@ -1,4 +1,6 @@
 import { searchPattern } from '@/text/search-pattern'
+import { LONG_LINE } from '../screen-tokens'
+import { NO_PLACES, countBelow, findPlaces } from './places'
 
 /**
  * Finds literal text, within lines, in a CodeMirror `Text`. That is a tree of whole lines whose
@@ -7,9 +9,12 @@ import { searchPattern } from '@/text/search-pattern'
 export class Matcher {
     #counts = new WeakMap()
     #places = new WeakMap()
+    #lastLongLeaf = NO_PLACES
 
     constructor(search) {
         this.pattern = searchPattern(search)
+        // The pattern spells out every form that a match can have.
+        this.reach = this.pattern.source.length
     }
 
     count(text) {
@@ -38,9 +43,12 @@ export class Matcher {
     /** The matches that overlap a range. */
     within(text, range, offset = 0) {
         if (offset >= range.to || offset + text.length <= range.from) return []
-        if (text.children) return branches(text, offset).flatMap(({ branch, start }) => this.within(branch, range, start))
+        if (text.children) {
+            return branches(text, offset).flatMap(({ branch, start }) => this.within(branch, range, start))
+        }
         const { starts, ends } = this.#inLeaf(text)
-        return this.#slice(text, countBelow(ends, range.from - offset + 1), countBelow(starts, range.to - offset), offset)
+        const first = countBelow(ends, range.from - offset + 1)
+        return this.#slice(text, first, countBelow(starts, range.to - offset), offset)
     }
 
     #countAnew(text) {
@@ -49,24 +57,18 @@ export class Matcher {
 
     #inLeaf(leaf) {
         if (this.#places.has(leaf)) return this.#places.get(leaf)
-        const places = { starts: [], ends: [] }
-        for (const match of leaf.toString().matchAll(this.pattern)) {
-            places.starts.push(match.index)
-            places.ends.push(match.index + match[0].length)
-        }
+        const isLong = leaf.length > LONG_LINE
+        const places = findPlaces(leaf.toString(), this, isLong ? this.#lastLongLeaf : NO_PLACES)
+        if (isLong) this.#lastLongLeaf = places
         this.#places.set(leaf, places)
         return places
     }
 
     #slice(leaf, first, last, offset) {
         const { starts, ends } = this.#inLeaf(leaf)
-        return starts.slice(first, last).map((start, index) => ({ from: offset + start, to: offset + ends[first + index] }))
+        const rangeOf = (start, index) => ({ from: offset + start, to: offset + ends[first + index] })
+        return starts.slice(first, last).map(rangeOf)
     }
-}
-
-function countBelow(rising, limit) {
-    const index = rising.findIndex((value) => value >= limit)
-    return index < 0 ? rising.length : index
 }
 
 const sum = (items, valueOf) => items.reduce((total, item) => total + valueOf(item), 0)

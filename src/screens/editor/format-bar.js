@@ -1,25 +1,35 @@
+import { useCallback, useLayoutEffect, useRef } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { useKeyboardState } from 'react-native-keyboard-controller'
-import { IconAction, Label, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
-import { usePalette } from '@/hooks'
-import { EDITOR_COMMAND } from '@/editor/messages'
+import { barKeys, idOf, PICTURE_KEY } from '@/editor'
+import { usePalette, usePictures, useSnapshot } from '@/hooks'
+import { BarKey } from './bar-key'
 import { keepsFocus } from './keeps-focus'
+import { useNoteNames } from './use-note-names'
 
-const HISTORY = ['undo', 'redo']
-const INDENTING = ['indent', 'outdent']
-const MARKDOWN = ['bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'link', 'formula', 'diagram']
-// The symbols that phone keyboards bury: those of tables and TeX, and those of code.
-const SYMBOLS = { markdown: [...'|\\^_{}'], code: [...'<>/="\'{}()[];:#`_|&\\'] }
-
-export function FormatBar({ tab, leavesRoom, onCommand }) {
+export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStore } }) {
     const { t } = useTranslation()
     const palette = usePalette()
+    const pictures = usePictures()
+    const busyKey = useSnapshot(pictures) ? PICTURE_KEY : null
     const hasKeyboard = useKeyboardState((keyboard) => keyboard.isVisible)
-    const isMarkdown = tab.language === 'markdown'
-    const commands = [...HISTORY, ...(isMarkdown ? MARKDOWN : []), ...INDENTING]
-    const hideKeyboard = <IconAction icon='hideKeyboard' label={t('format.hideKeyboard')} onPress={() => onCommand(EDITOR_COMMAND.blur)} />
+    const context = useSnapshot(contextStore)
+    const noteNames = useNoteNames(tab, context.noteQuery)
+    const { keys, pinned } = barKeys({ language: tab.language, context, noteNames, hasKeyboard })
+    const scroller = useRef(null)
+    const firstId = idOf(keys[0])
+
+    // What has just come first must be in sight.
+    useLayoutEffect(() => {
+        scroller.current?.scrollTo({ x: 0, animated: false })
+    }, [firstId])
+
+    const press = useCallback(
+        (key) => (key === PICTURE_KEY ? pictures.pick(tab.id) : run(key.command, key.text)),
+        [pictures, run, tab.id]
+    )
 
     if (tab.readOnly) return null
 
@@ -30,19 +40,21 @@ export function FormatBar({ tab, leavesRoom, onCommand }) {
             aria-label={t('format.title')}
             style={[styles.bar, { backgroundColor: palette.surface }, leavesRoom && styles.besideToggle]}
         >
-            <ScrollView horizontal keyboardShouldPersistTaps='always' showsHorizontalScrollIndicator={false}>
-                {commands.map((name) => (
-                    <IconAction key={name} icon={name} label={t(`format.${name}`)} onPress={() => onCommand(EDITOR_COMMAND[name])} />
+            <ScrollView
+                ref={scroller}
+                horizontal
+                keyboardShouldPersistTaps='always'
+                showsHorizontalScrollIndicator={false}
+            >
+                {keys.map((key) => (
+                    <BarKey key={idOf(key)} barKey={key} isBusy={key === busyKey} onPress={press} />
                 ))}
-                {(isMarkdown ? SYMBOLS.markdown : SYMBOLS.code).map((symbol) => (
-                    <Tappable key={symbol} aria-label={t('format.insert', { symbol })} onPress={() => onCommand(EDITOR_COMMAND.insert, symbol)}>
-                        <Label strong size='large' style={styles.symbol}>{symbol}</Label>
-                    </Tappable>
-                ))}
-                {!hasKeyboard && hideKeyboard}
             </ScrollView>
-            {/* While the keyboard is up, the way to hide it does not scroll out of reach. */}
-            {hasKeyboard && hideKeyboard}
+            {pinned && (
+                <View style={[styles.pinned, { borderColor: palette.background }]}>
+                    <BarKey barKey={pinned} onPress={press} />
+                </View>
+            )}
         </View>
     )
 }
@@ -58,5 +70,5 @@ const styles = StyleSheet.create({
         overflow: 'hidden'
     },
     besideToggle: { marginRight: SPACE.gutter + SIZE.bar + SPACE.near },
-    symbol: { textAlign: 'center' }
+    pinned: { flexDirection: 'row', borderLeftWidth: SPACE.seam }
 })

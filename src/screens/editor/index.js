@@ -46,11 +46,13 @@ export function EditorScreen() {
         >
             {!isCramped && !isViewing && <TabStrip />}
             {tab && !isViewing && <TabNotice tab={tab} />}
-            {search.isShown && <SearchBar search={search} />}
+            {search.isShown && (
+                <SearchBar search={search} canReplace={view.showsEditor && !tab.readOnly} onCommand={editor.run} />
+            )}
             <View style={styles.panes}>
                 <Pane isShown={view.showsEditor && !isViewing}>
                     <BundledPage ref={editor.ref} page='editor' title={t('editor.title')} onMessage={editor.receive} />
-                    {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} onCommand={editor.run} />}
+                    {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} editor={editor} />}
                 </Pane>
                 <PreviewPane view={view} preview={preview} lens={lens} />
                 {view.showsHtml && (

@@ -1,15 +1,25 @@
+import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { IconAction, Label, PlainInput } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
 import { keepsFocus } from './keeps-focus'
+import { ReplaceRow } from './replace-row'
 import { selectsOnFocus } from './selects-on-focus'
 
-export function SearchBar({ search }) {
+function Toggle({ isOn, ...props }) {
+    const palette = usePalette()
+    const style = isOn && [styles.switchedOn, { backgroundColor: palette.text }]
+
+    return <IconAction selected={isOn} color={isOn ? 'background' : 'text'} style={style} {...props} />
+}
+
+export function SearchBar({ search, canReplace, onCommand }) {
     const { t } = useTranslation()
     const palette = usePalette()
     const count = t('search.count', search.matches)
+    const [isReplacing, setIsReplacing] = useState(false)
 
     return (
         <View style={[styles.bar, { backgroundColor: palette.surface }]}>
@@ -24,25 +34,34 @@ export function SearchBar({ search }) {
                     returnKeyType='search'
                     submitBehavior='submit'
                     blurOnSubmit={false}
-                    style={styles.input}
+                    style={[styles.input, search.query !== '' && styles.aboveCount]}
                     onChangeText={search.setQuery}
                     onSubmitEditing={search.next}
                 />
-                <Label role='status' aria-live='polite' size='small' color='muted' style={styles.count}>{search.query ? count : ''}</Label>
+                <Label role='status' aria-live='polite' size='small' color='muted' style={styles.count}>
+                    {search.query ? count : ''}
+                </Label>
             </View>
             <View {...keepsFocus} style={styles.actions}>
-                <IconAction
+                <Toggle
                     icon='caseSensitive'
                     label={t('search.matchCase')}
-                    selected={search.caseSensitive}
-                    color={search.caseSensitive ? 'background' : 'text'}
-                    style={search.caseSensitive && [styles.switchedOn, { backgroundColor: palette.text }]}
+                    isOn={search.caseSensitive}
                     onPress={search.toggleCase}
                 />
+                {canReplace && (
+                    <Toggle
+                        icon='replace'
+                        label={t('search.replace')}
+                        isOn={isReplacing}
+                        onPress={() => setIsReplacing(!isReplacing)}
+                    />
+                )}
                 <IconAction icon='previous' label={t('search.previous')} onPress={search.previous} />
                 <IconAction icon='next' label={t('search.next')} onPress={search.next} />
                 <IconAction icon='close' label={t('search.close')} onPress={search.close} />
             </View>
+            {canReplace && isReplacing && <ReplaceRow hasMatches={search.matches.total > 0} onCommand={onCommand} />}
         </View>
     )
 }
@@ -57,9 +76,10 @@ const styles = StyleSheet.create({
         marginBottom: SPACE.near,
         borderRadius: RADIUS.card
     },
-    query: { flexGrow: 1, flexBasis: SIZE.searchField, flexDirection: 'row', alignItems: 'center' },
+    query: { flexGrow: 1, flexBasis: SIZE.searchField, flexDirection: 'row', minHeight: SIZE.bar },
     input: { flex: 1, minWidth: 0, paddingRight: SPACE.tight, outlineWidth: 0, outlineStyle: 'solid' },
-    count: { flexShrink: 0, paddingRight: SPACE.near },
+    aboveCount: { paddingBottom: SPACE.gutter },
+    count: { position: 'absolute', left: SPACE.gutter, bottom: SPACE.seam, pointerEvents: 'none' },
     actions: { flexDirection: 'row' },
     switchedOn: { borderRadius: RADIUS.card }
 })

@@ -13,11 +13,14 @@ export const TabPill = memo(function TabPill({ nodeId, tabId, name, folder, isDi
     const palette = usePalette()
     const documents = useDocuments()
     const color = isActive ? 'background' : 'text'
+    const colours = isActive
+        ? { borderColor: palette.text, backgroundColor: palette.text }
+        : { borderColor: palette.line }
     const fullName = joinPath(folder, name)
 
     return (
         <View {...keepsFocus} style={styles.pill}>
-            <View style={[styles.shape, { borderColor: palette[isActive ? 'text' : 'line'] }, isActive && { backgroundColor: palette.text }]} />
+            <View style={[styles.shape, colours]} />
             <Tappable
                 id={nodeId}
                 role='tab'
@@ -27,7 +30,9 @@ export const TabPill = memo(function TabPill({ nodeId, tabId, name, folder, isDi
                 onPress={() => documents.activate(tabId)}
             >
                 {isDirty && <UnsavedDot />}
-                <Label size='small' strong={isActive} color={color} numberOfLines={1} ellipsizeMode='middle'>{fullName}</Label>
+                <Label size='small' strong={isActive} color={color} numberOfLines={1} ellipsizeMode='middle'>
+                    {fullName}
+                </Label>
             </Tappable>
             <IconAction
                 icon='close'
@@ -46,5 +51,12 @@ const INSET = (TOUCH_TARGET - SIZE.pill) / 2
 const styles = StyleSheet.create({
     pill: { flexDirection: 'row' },
     shape: { ...StyleSheet.absoluteFill, marginVertical: INSET, borderWidth: 1, borderRadius: RADIUS.pill },
-    tab: { flexDirection: 'row', alignItems: 'center', gap: SPACE.near, maxWidth: SIZE.tab, paddingLeft: SPACE.gutter, paddingVertical: SPACE.near }
+    tab: {
+        flexDirection: 'row',
+        alignItems: 'center',
+        gap: SPACE.near,
+        maxWidth: SIZE.tab,
+        paddingLeft: SPACE.gutter,
+        paddingVertical: SPACE.near
+    }
 })

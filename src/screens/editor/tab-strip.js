@@ -3,8 +3,10 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { SPACE } from '@/constants'
 import { useDocumentsState, useLatest, useWorkspaceList } from '@/hooks'
+import { keepsFocus } from './keeps-focus'
 import { tabLabels } from './tab-labels'
 import { TabPill } from './tab-pill'
+import { useIsClosing } from './use-is-closing'
 
 const nodeIdOf = (tab) => `tab-${tab.id}`
 
@@ -13,6 +15,8 @@ export function TabStrip() {
     const tabs = useDocumentsState((state) => state.tabs)
     const activeTabId = useDocumentsState((state) => state.activeTabId)
     const labels = tabLabels(tabs, useWorkspaceList())
+    // The next tab slides under the finger, and the second half of a double tap would close it too.
+    const isClosing = useIsClosing(tabs.length)
     const scroller = useRef(null)
     const stripWidth = useRef(0)
     const widths = useRef(new Map())
@@ -22,7 +26,8 @@ export function TabStrip() {
         const index = tabs.findIndex(({ id }) => id === activeTabId)
         const widthOf = (id) => widths.current.get(id) ?? 0
         const left = tabs.slice(0, index).reduce((sum, { id }) => sum + widthOf(id) + SPACE.near, SPACE.gutter)
-        scroller.current?.scrollTo({ x: Math.max(0, left + (widthOf(activeTabId) - stripWidth.current) / 2), animated: false })
+        const x = Math.max(0, left + (widthOf(activeTabId) - stripWidth.current) / 2)
+        scroller.current?.scrollTo({ x, animated: false })
     }
 
     const measured = (keep) => ({ nativeEvent }) => {
@@ -37,7 +42,7 @@ export function TabStrip() {
 
     return (
         <View onLayout={measured((width) => (stripWidth.current = width))}>
-            {/* A tablist may hold only tabs, and the pills also have close buttons: so it owns the tabs from outside. */}
+            {/* A tablist may hold only tabs, and a pill also has a close button. So it owns them from outside. */}
             <View role='tablist' aria-label={t('editor.tabs')} aria-owns={tabs.map(nodeIdOf).join(' ')} />
             <ScrollView
                 ref={scroller}
@@ -48,10 +53,17 @@ export function TabStrip() {
             >
                 {tabs.map((tab) => (
                     <View key={tab.id} onLayout={measured((width) => widths.current.set(tab.id, width))}>
-                        <TabPill nodeId={nodeIdOf(tab)} tabId={tab.id} isDirty={tab.isDirty} isActive={tab.id === activeTabId} {...labels.get(tab.id)} />
+                        <TabPill
+                            nodeId={nodeIdOf(tab)}
+                            tabId={tab.id}
+                            isDirty={tab.isDirty}
+                            isActive={tab.id === activeTabId}
+                            {...labels.get(tab.id)}
+                        />
                     </View>
                 ))}
             </ScrollView>
+            {isClosing && <View {...keepsFocus} style={StyleSheet.absoluteFill} />}
         </View>
     )
 }

@@ -43,6 +43,7 @@ export function SettingsScreen() {
                     </GroupRow>
                     <SwitchRow name='wrap' />
                     <SwitchRow name='lens' />
+                    <SwitchRow name='spelling' />
                     <Stepper
                         label={t('settings.autosave')}
                         steps={AUTOSAVE_SECONDS}

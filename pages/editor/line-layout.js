@@ -1,0 +1,39 @@
+import { countColumn } from '@codemirror/state'
+import { Decoration, EditorView } from '@codemirror/view'
+import { fenceAt, isMarkdown } from './markdown/fences'
+import { readMargin } from './markdown/lines'
+import { visibleMarks } from './visible-marks'
+
+/** A deeper margin would leave a phone's screen too little for the text. */
+const DEEPEST_HANG = 16
+const RIGHT_TO_LEFT = /^\P{L}*[\p{sc=Hebrew}\p{sc=Arabic}\p{sc=Syriac}\p{sc=Thaana}\p{sc=Nko}\p{sc=Adlam}]/u
+
+/** The columns by which a line's wrapped part stays under its text. */
+function hangOf({ tabSize }, marks) {
+    const columns = countColumn(marks, tabSize)
+    // Tab stops count from the wrapped part's edge, so that edge must be on one.
+    const hang = marks.includes('\t') ? Math.ceil(columns / tabSize) * tabSize : columns
+    return Math.min(hang, DEEPEST_HANG)
+}
+
+function noteLineAttributes(state, line) {
+    const { task, itemTo } = readMargin(line)
+    const hang = hangOf(state, line.text.slice(0, itemTo - line.from))
+    // The browser would take the x of a ticked box for the line's first letter.
+    const isRightToLeft = task !== '' && RIGHT_TO_LEFT.test(line.text.slice(itemTo - line.from))
+    return {
+        dir: isRightToLeft ? 'rtl' : 'auto',
+        ...hang > 0 && { style: `margin-inline-start: ${hang}ch; text-indent: -${hang}ch` },
+        ...fenceAt(state, line.from) && { spellcheck: 'false' }
+    }
+}
+
+function decorateLines({ state, viewportLineBlocks }) {
+    return Decoration.set(viewportLineBlocks.map(({ from }) => {
+        const attributes = isMarkdown(state) ? noteLineAttributes(state, state.doc.lineAt(from)) : { dir: 'auto' }
+        return Decoration.line({ attributes }).range(from)
+    }))
+}
+
+/** Each line of prose runs the way that its first letter does. In a note, wrapped lines keep their indent. */
+export const lineLayout = [EditorView.perLineTextDirection.of(true), visibleMarks(decorateLines)]

@@ -1,0 +1,44 @@
+// The names that `[[` completes.
+import { foldName } from '@/folders/paths'
+import { LANGUAGE, languageOf } from '@/text'
+import { resolveLink } from '@/workspaces/links'
+
+const MOST_OFFERED = 12
+// A wiki link cannot hold these.
+const UNLINKABLE = /[[\]|#^]/
+const NOTE_ENDING = /\.(md|markdown|mdx|qmd|Rmd)$/
+
+const indexes = new WeakMap()
+
+/** A tree's files with their folded paths: notes before other files, and the last changed first. */
+function indexOf(tree) {
+    if (!indexes.has(tree)) {
+        const entries = tree.files.filter(({ relPath, name }) => !UNLINKABLE.test(relPath) && !name.startsWith('.'))
+            .map((file) => ({
+                file,
+                name: foldName(file.name),
+                path: foldName(file.relPath),
+                isNote: languageOf(file.name) === LANGUAGE.markdown,
+                changed: new Date(file.modifiedAt ?? 0).getTime()
+            }))
+        indexes.set(tree, entries.sort((one, other) => other.isNote - one.isNote || other.changed - one.changed))
+    }
+    return indexes.get(tree)
+}
+
+/** The shortest text that leads to this very file from a folder, or undefined if none does. */
+function linkTextOf(tree, from, { name, relPath }) {
+    return [name, relPath, `/${relPath}`]
+        .flatMap((path) => [path.replace(NOTE_ENDING, ''), path])
+        .find((target) => resolveLink(tree, from, { target, isWiki: true }).file?.relPath === relPath)
+}
+
+/** What to write for the files whose name starts with the query, and then for those whose path holds it. */
+export function noteNamesFor(tree, { from, ownPath, query }) {
+    const wanted = foldName(query.trim())
+    const matching = indexOf(tree).filter(({ path, file }) => path.includes(wanted) && file.relPath !== ownPath)
+    const starting = matching.filter(({ name }) => name.startsWith(wanted)).slice(0, MOST_OFFERED)
+    return [...new Set([...starting, ...matching.slice(0, MOST_OFFERED)])]
+        .slice(0, MOST_OFFERED)
+        .flatMap(({ file }) => linkTextOf(tree, from, file) ?? [])
+}
