@@ -25,7 +25,11 @@ test.beforeEach(async ({ page }) => {
 async function callInPage(page, name, args, bookmark) {
     const { value, kind } = await page.evaluate((call) => {
         const { folderProvider } = window.app
-        const target = call.bookmark ? folderProvider.open(call.bookmark) : folderProvider
+        // A folder lasts from call to call, as it does in the app.
+        window.opened ??= {}
+        const target = call.bookmark
+            ? window.opened[call.bookmark] ??= folderProvider.open(call.bookmark)
+            : folderProvider
         return target[call.name](...call.args)
             .then((result) => ({ value: result }), (error) => ({ kind: error.kind ?? error.message }))
     }, { name, args, bookmark })

@@ -97,6 +97,17 @@ const CASES = {
         expect(await failureOf(folder.readMany(['../x'], { maxBytes: 11 }))).toBe('outside')
     },
 
+    async 'a batch gives what files hold now, and not what they held when listed'(folder, expect) {
+        const names = ['same.md', 'changed.md', 'filled.md', 'gone.md']
+        for (const name of names) await put(folder, name, name === 'filled.md' ? '' : 'old')
+        await folder.list('')
+        await folder.write('changed.md', Uint8Array.of(0x6e), IN_PLACE)
+        await folder.write('filled.md', Uint8Array.of(0x6e), IN_PLACE)
+        await folder.remove('gone.md')
+        expect(await folder.readMany(names, { maxBytes: 11 }))
+            .toEqual([{ text: 'old' }, { text: 'n' }, { text: 'n' }, { failure: 'notFound' }])
+    },
+
     async 'a range stops before its end, or where the file does'(folder, expect) {
         const textIn = async (range) => new TextDecoder().decode(await folder.read('a.md', range))
         expect(await textIn({ start: 1, end: 3 })).toBe('lp')
