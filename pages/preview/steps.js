@@ -4,7 +4,7 @@ const LINES_A_STEP = 3000
 const MILLISECONDS_A_STEP = 25
 
 /** Unlike a timer, a message is not slowed down in a hidden page. */
-function nextTask() {
+export function nextTask() {
     return new Promise((resolve) => {
         const { port1, port2 } = new MessageChannel()
         port1.onmessage = () => resolve(port1.close())

@@ -24,7 +24,7 @@ export async function exportNote({ workspaceId, relPath, title, text }, { askPag
             parts.push(html)
             length += html.length
             if (length > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
-            if (head) return isWanted() ? { html: [head, ...parts].join(''), broken } : null
+            if (head) return { html: [head, ...parts].join(''), broken }
             onProgress(progress)
         }
         return null

@@ -66,15 +66,19 @@ export function createSharing({ documents, folderOf, outlet, ask, notify }) {
         getSnapshot: work.getSnapshot,
         subscribe: work.subscribe,
 
-        /** Exports a tab's text as it stands now. `askPage` asks the preview page. */
-        exportTab({ id, workspaceId, relPath }, format, askPage) {
+        /**
+         * Exports a tab's text as it stands now. `askPage` asks the preview page.
+         * Nothing is asked or sent until the promise `menuClosed` is kept.
+         */
+        exportTab({ id, workspaceId, relPath }, format, { askPage, menuClosed }) {
             const name = nameOf(relPath)
             const note = { workspaceId, relPath, title: stemOf(name), text: documents.textOf(id) }
             return run(name, NOTICE.exportFailed, async (job) => {
                 const onProgress = (progress) => job.show(Math.floor(progress * 100))
                 onProgress(0)
                 const result = await exportNote(note, { askPage, onProgress, isWanted: job.isWanted })
-                if (!result || !await acceptsBroken(job, { workspaceId, relPath }, result.broken)) return
+                await menuClosed
+                if (!job.isWanted() || !await acceptsBroken(job, { workspaceId, relPath }, result.broken)) return
                 job.show(null)
                 const prepare = format === EXPORT_FORMAT.pdf ? outlet.printToFile : outlet.writeFile
                 await send(job, await prepare(`${note.title}.${format}`, result.html))

@@ -40,7 +40,7 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
         if (html instanceof Error) throw html
         return next < parts.length ? { html, progress: next / parts.length } : { html, head: '<head>', broken }
     }
-    return { sharing, outlet, heard, exportAs: (format) => sharing.exportTab(TAB, format, askPage) }
+    return { sharing, outlet, heard, exportAs: (format) => sharing.exportTab(TAB, format, { askPage }) }
 }
 
 test.each([['html', 'file'], ['pdf', 'print']])('an export as %s is of the text in the tab', async (format, way) => {

@@ -1,18 +1,16 @@
 import { buildBlock, scopedWidgets } from '../view/block-view'
-import { drawingOf, showDrawing, showError } from '../view/diagrams'
+import { showDrawing, showError } from '../view/diagrams'
 import { updateFormula } from '../view/formulas'
 import { look } from '../view/look'
 import { settleLinks } from './links'
 import { drawPicture } from './picture'
 
-export const THEME = 'light'
-
 const TEX_COMMENT = /(\\[^])|%.*/g
 // What the preview keeps for its own use.
 const WORKING_ATTRIBUTES = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy']
 
-async function drawDiagram({ widget, source, scope }, bench) {
-    const drawing = await drawingOf(source, scope, THEME)
+async function drawDiagram({ widget, source, scope }, { bench, drawingOf }) {
+    const drawing = await drawingOf(source, scope)
     if (!drawing.svg) return showError(widget, drawing)
     const place = document.createComment('')
     widget.replaceWith(place)
@@ -32,13 +30,16 @@ function drawFormula({ widget, source, scope }) {
     copy.removeAttribute('title')
 }
 
-/** One block of a note, complete and with nothing folded. `bench` is an element that is laid out but not seen. */
-export async function drawBlock(note, block, { place, bench }) {
+/**
+ * One block of a note, complete and with nothing folded. The tools are `drawingOf(source, scope)` for a diagram,
+ * and a `bench`: an element that is laid out but not seen.
+ */
+export async function drawBlock(note, block, { place, ...tools }) {
     const element = buildBlock(note.render(block, look.phrases))
     element.querySelector('.front-matter')?.remove()
     for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
         if (each.kind === 'formula') drawFormula(each)
-        if (each.kind === 'diagram') await drawDiagram(each, bench)
+        if (each.kind === 'diagram') await drawDiagram(each, tools)
         if (each.kind === 'picture') await drawPicture(each, place)
     }
     settleLinks(element, note)

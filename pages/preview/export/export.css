@@ -34,8 +34,11 @@ main.exported {
 
 /* In ems, so that a table shrinks as a whole. */
 .exported table {
-    display: table;
     font-size: 0.93em;
+}
+
+:is(.narrowest, .fitted) table {
+    display: table;
 }
 
 .exported :is(th, td) {
@@ -102,6 +105,10 @@ main.exported {
     /* What scrolls cannot go on over a page break. */
     .exported :is(.fitted, pre, table, .display, .diagram) {
         overflow: visible;
+    }
+
+    .exported table {
+        display: table;
     }
 
     .fitted-text {

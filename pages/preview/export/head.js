@@ -1,7 +1,7 @@
 import { PALETTES } from '@/constants/tokens'
 import { md } from '../markdown/parser'
 import { look } from '../view/look'
-import { THEME } from './block'
+import { THEME } from './diagrams-ahead'
 
 // Whatever opens the file, it runs nothing and fetches nothing but the pictures that the note has on the web.
 const POLICY = `default-src 'none'; style-src 'unsafe-inline'; font-src data:; img-src data: http: https:`

@@ -2,9 +2,10 @@
 // and an export that it gives up costs nothing more.
 import './export.css'
 import { createNote } from '../note/note'
-import { readStep, startStep } from '../steps'
+import { nextTask, readStep, startStep } from '../steps'
 import { createElement } from '../view/dom'
 import { drawBlock } from './block'
+import { drawDiagramsAhead } from './diagrams-ahead'
 import { createFontFilter } from './fonts'
 import { END, headOf } from './head'
 import { htmlWithPictures } from './picture'
@@ -17,15 +18,18 @@ const BROKEN = { formulas: '.katex-error', diagrams: '.diagram-error', pictures:
 /** Takes the fields of QUESTION.startExport. The note is its own, so that later edits do not reach it. */
 export function createExport({ text, place, title }) {
     const note = createNote(text)
-    const fonts = createFontFilter([...document.head.querySelectorAll('style')].map((each) => each.textContent).join(''))
+    const sheets = [...document.head.querySelectorAll('style')]
+    const fonts = createFontFilter(sheets.map(({ textContent }) => textContent).join(''))
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
     let blocksDone = 0
+    let drawingOf = null
 
     async function drawPart(bench, sheet) {
         const isOver = startStep()
         const blocks = []
+        drawingOf ??= drawDiagramsAhead(note)
         while (blocksDone < note.blocks.length && !isOver()) {
-            const element = await drawBlock(note, note.blocks[blocksDone++], { place, bench })
+            const element = await drawBlock(note, note.blocks[blocksDone++], { place, bench, drawingOf })
             if (element.firstElementChild || element.textContent.trim()) blocks.push(element)
         }
         sheet.append(...blocks)
@@ -35,8 +39,7 @@ export function createExport({ text, place, title }) {
         return htmlWithPictures(sheet)
     }
 
-    /** Answers QUESTION.exportNext. */
-    return async function next() {
+    async function makePart() {
         if (note.linesRead < note.lineCount) {
             readStep(note)
             return { html: '', progress: READING_SHARE * note.linesRead / note.lineCount }
@@ -48,5 +51,15 @@ export function createExport({ text, place, title }) {
             return { html, progress: READING_SHARE + (1 - READING_SHARE) * blocksDone / note.blocks.length }
         }
         return { html: html + END, progress: 1, head: headOf({ title, styles: fonts.styles }), broken }
+    }
+
+    // One part is made while the one before it is on its way to the app.
+    let coming = makePart()
+
+    /** Answers QUESTION.exportNext. */
+    return async () => {
+        const part = await coming
+        if (!part.head) coming = nextTask().then(makePart)
+        return part
     }
 }

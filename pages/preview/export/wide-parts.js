@@ -3,17 +3,39 @@
 import { createElement } from '../view/dom'
 
 // Widths are in multiples of the font size. Nothing under this needs to shrink on paper.
-const NARROW = 30
+const NARROW = 44
 // A table that is wider than this cannot shrink enough and still be read, so its words are broken too.
 const VERY_WIDE = 95
 // Rules and borders do not shrink with the text.
 const SLACK = 1.03
-// A formula within a line has about this many characters of text before it can be wider than a page.
-const LONG_FORMULA = 200
+
+// Measuring is the dearest part of an export, so a generous guess from the text rules most parts out first.
+const FORMULA_CHARACTER = 1.5
+const CELL_CHARACTER = 0.65
+const CELL_PADDING = 1.5
+const WIDER_THAN_ITS_TEXT = /quad|space|kern|skip|rule|phantom|arrow|large|huge/i
+const NOT_ONLY_TEXT = 'img, svg, pre, table, .formula, [width], [nowrap], [style*=width], [style*=--characters]'
+
+const longest = (texts) => texts.reduce((most, { length }) => Math.max(most, length), 0)
+
+/** A line can break between the children of `.katex-html`, and nowhere else. */
+function guessFormula(formula) {
+    const tex = formula.querySelector('annotation')?.textContent
+    if (tex === undefined) return 0
+    if (WIDER_THAN_ITS_TEXT.test(tex)) return Infinity
+    const runs = [...formula.querySelectorAll('.katex-html > *')]
+    return FORMULA_CHARACTER * longest(runs.map(({ textContent }) => textContent.replaceAll('\u200b', '')))
+}
+
+function guessTable(table) {
+    if (table.querySelector(NOT_ONLY_TEXT)) return Infinity
+    const columns = longest([...table.rows].map(({ cells }) => cells))
+    return columns * (CELL_CHARACTER * longest(table.textContent.split(/[ \n]/)) + CELL_PADDING)
+}
 
 function mayBeWide(part) {
     if (part.parentElement.closest('table')) return false
-    return part.matches('table, .display') || part.textContent.length > LONG_FORMULA
+    return (part.matches('table') ? guessTable(part) : guessFormula(part)) > NARROW
 }
 
 function wrapToFit(part, width) {
@@ -26,6 +48,7 @@ function wrapToFit(part, width) {
 /** Measures copies of the wide parts of `root` in `bench`, an element that is laid out but not seen. */
 export async function fitWideParts(root, bench) {
     const parts = [...root.querySelectorAll('table, .formula')].filter(mayBeWide)
+    if (parts.length === 0) return
     const copies = parts.map((part) => createElement('div', 'narrowest', part.cloneNode(true)))
     // MathML has no width of its own here, and is slow to lay out.
     for (const copy of copies) copy.querySelectorAll('.katex-mathml').forEach((hidden) => hidden.remove())

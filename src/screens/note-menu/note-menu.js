@@ -1,3 +1,4 @@
+import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { ActionSheet, GroupTitle, Pill, Sheet, SheetDialog } from '@/components'
@@ -12,6 +13,12 @@ import { useOutline } from './use-outline'
 
 const HEIGHT = '78%'
 
+function createSignal() {
+    const signal = {}
+    signal.promise = new Promise((resolve) => (signal.resolve = resolve))
+    return signal
+}
+
 function NoteSheet({ tab, view, askPage, onClose }) {
     const { t } = useTranslation()
     const place = usePlace()
@@ -19,20 +26,27 @@ function NoteSheet({ tab, view, askPage, onClose }) {
     const sharing = useSharing()
     const outline = useOutline(tab.id, view.showsEditor, askPage)
     const { words } = outline
-    const actions = {
-        exportPdf: () => sharing.exportTab(tab, EXPORT_FORMAT.pdf, askPage),
-        exportHtml: () => sharing.exportTab(tab, EXPORT_FORMAT.html, askPage),
-        shareFile: () => sharing.shareFile(tab)
+    const [closing] = useState(createSignal)
+
+    // An export starts while the sheet slides away.
+    function exportAs(format, choose) {
+        sharing.exportTab(tab, format, { askPage, menuClosed: closing.promise })
+        choose()
+    }
+
+    function close() {
+        onClose()
+        closing.resolve()
     }
 
     return (
-        <Sheet height={HEIGHT} onClose={onClose}>
+        <Sheet height={HEIGHT} onClose={close}>
             {(choose) => (
                 <SheetDialog title={nameOf(tab.relPath)} style={styles.fill}>
                     <View style={styles.actions}>
-                        {Object.entries(actions).map(([name, run]) => (
-                            <Pill key={name} label={t(`sharing.${name}`)} onPress={() => choose(run)} />
-                        ))}
+                        <Pill label={t('sharing.exportPdf')} onPress={() => exportAs(EXPORT_FORMAT.pdf, choose)} />
+                        <Pill label={t('sharing.exportHtml')} onPress={() => exportAs(EXPORT_FORMAT.html, choose)} />
+                        <Pill label={t('sharing.shareFile')} onPress={() => choose(() => sharing.shareFile(tab))} />
                     </View>
                     <GroupTitle style={styles.title}>
                         {words === undefined ? t('noteMenu.outline') : t('noteMenu.counted', { count: words })}
