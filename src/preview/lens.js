@@ -77,7 +77,9 @@ export function createLens({ ask, textOf, onFailure }) {
 
         enlarge: () => ask(QUESTION.enlargeLens).catch(onFailure),
 
-        /** Draws again, after a change of look. */
-        refresh: update
+        /** Draws a card that is in sight again, after a change of look or a restart of the page. */
+        refresh() {
+            if (card) update()
+        }
     }
 }

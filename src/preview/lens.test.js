@@ -82,6 +82,15 @@ test('a report about another text than the app has is not drawn', () => {
     expect(asked).toEqual([])
 })
 
+test('a restarted page is asked for the card that is in sight, and for no other', async () => {
+    const { lens, asked, type, answer } = setUp()
+    lens.refresh()
+    type('$x$')
+    await answer(0, { height: 64 })
+    lens.refresh()
+    expect(asked.map(({ name }) => name)).toEqual(['lens', 'lens'])
+})
+
 test('when the page fails, the card goes until the next key', async () => {
     const { lens, asked, failures, type, answer } = setUp()
     type('$x$')

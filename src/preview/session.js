@@ -29,6 +29,7 @@ export function createPreviewSession({
     onGoToLine,
     onScroll,
     onShortcut,
+    onStart,
     onStuck
 }) {
     let isRunning = false
@@ -80,6 +81,7 @@ export function createPreviewSession({
             isViewing.set(false)
             sendLook()
             startAfresh()
+            onStart?.()
         },
         [FROM_PREVIEW.stopped]: notePageStopped,
         [FROM_PREVIEW.pong]: watchdog.stop,

@@ -20,6 +20,9 @@ $$
 T = 2\\pi \\sqrt{\\frac{L}{g}}
 $$
 
+In Edit, tap inside that formula and type. The **lens**, a card above the bar, draws it at every key.
+It does the same for the diagram and for this table:
+
 | Length | Period |
 | -----: | -----: |
 | 0.25 m | 1.0 s |
@@ -35,6 +38,7 @@ Pictures come from your folder, by their path:
 
 - [x] Open this note
 - [ ] Add \`Save --> Share\` to the diagram
+- [ ] Tap this note's name at the top, for its outline and **Export PDF**
 - [ ] Preview [a small site](site/index.html), then share it on your Wi-Fi from **Server**
 - [ ] Add a folder of your own
 

@@ -10,14 +10,15 @@ import { createStore } from '@/utils/store'
 import { useFollowing } from './use-following'
 
 /** Joins the editor page to `documents`, the settings and the place. `tabId` is null while it is out of sight. */
-export function useEditorPage(tabId, { onShortcut, onLens }) {
+export function useEditorPage(tabId, { isBesidePreview, onShortcut, onLens }) {
     const { t } = useTranslation()
     const documents = useDocuments()
     const editor = useEditor()
     const pictures = usePictures()
     const place = usePlace()
     const { name: theme } = useTheme()
-    const { fontSize, tabWidth, wrap, lens, spelling } = useSettingValues()
+    const { fontSize, tabWidth, wrap, lens: wantsLens, spelling } = useSettingValues()
+    const lens = wantsLens && !isBesidePreview
     const ref = useRef(null)
     const link = useRef(null)
     // How often the page has started: what it was told before a restart has to be said again.

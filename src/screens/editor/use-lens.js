@@ -23,5 +23,5 @@ export function useLens(tab, { run }, { ask, isViewing }) {
         return () => run(EDITOR_COMMAND.focus)
     }, [run, isLarge])
 
-    return { card: id ? card : null, follow: lens.follow, enlarge: lens.enlarge }
+    return { card: id ? card : null, follow: lens.follow, enlarge: lens.enlarge, refresh: lens.refresh }
 }

@@ -38,6 +38,7 @@ function useSession(ref, latest, onStuck) {
         },
         onScroll: ({ id, line }) => place.report(PANE.preview, id, line),
         onShortcut: (name) => latest.current.onShortcut(name),
+        onStart: () => latest.current.onStart(),
         onStuck
     }))
 

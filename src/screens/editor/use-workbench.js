@@ -1,3 +1,4 @@
+import { VIEW_MODE } from '@/documents'
 import { useDocuments } from '@/hooks'
 import { go } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
@@ -24,11 +25,16 @@ export function useWorkbench(tab, isFocused) {
         [APP_SHORTCUT.switchMode]: view.switchByKeyboard
     })
     const editor = useEditorPage(view.showsEditor && isFocused ? tab.id : null, {
+        isBesidePreview: view.mode === VIEW_MODE.split,
         onShortcut,
         onLens: (report) => lens.follow(report)
     })
-    const preview = usePreviewPage(view.showsMarkdown ? tab : null, { isWide: view.isWide, onShortcut })
-    const lens = useLens(view.showsEditor && view.mode === 'edit' ? tab : null, editor, preview)
+    const preview = usePreviewPage(view.showsMarkdown ? tab : null, {
+        isWide: view.isWide,
+        onShortcut,
+        onStart: () => lens.refresh()
+    })
+    const lens = useLens(view.showsEditor && view.mode === VIEW_MODE.edit ? tab : null, editor, preview)
     const search = useSearch({ editor, preview, view, isFocused })
     const goBack = useBack({ preview, search, isFocused })
 
