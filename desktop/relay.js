@@ -1,14 +1,30 @@
 // Lends a TCP listener to the browser build for as long as one WebSocket stays open.
-// Messages are JSON, with bytes in base64.
+// Messages are JSON, with bytes in base64. Those to the app go in lists, since each frame costs it a task.
 //   To the app:   listening { port }, error { reason },
 //                 and for a socket's `id`: connection, data { data }, written, end, close
 //   From the app: for a socket's `id`: write { data }, end, destroy
 import { createServer } from 'node:net'
 
+/** Gives `send(message, onSent)`, which gathers the messages of one turn of the event loop into a frame. */
+function createSender(app) {
+    let waiting = []
+
+    function flush() {
+        const sent = waiting
+        waiting = []
+        app.send(JSON.stringify(sent.map(({ message }) => message)), () => sent.forEach(({ onSent }) => onSent?.()))
+    }
+
+    return (message, onSent) => {
+        if (waiting.length === 0) setImmediate(flush)
+        waiting.push({ message, onSent })
+    }
+}
+
 export function lendListener(app, { host, port }) {
     const sockets = new Map()
     let socketCount = 0
-    const send = (message, onSent) => app.send(JSON.stringify(message), onSent)
+    const send = createSender(app)
 
     function join(socket) {
         socketCount += 1
@@ -36,8 +52,7 @@ export function lendListener(app, { host, port }) {
     }
 
     function fail(error) {
-        send({ type: 'error', reason: error.message })
-        app.close()
+        send({ type: 'error', reason: error.message }, () => app.close())
     }
 
     const closing = new AbortController()

@@ -142,6 +142,10 @@ test.describe('beside the editor', () => {
         await page.keyboard.type(' two')
         await expect(app.htmlPage.locator('p')).toHaveText('one two')
 
+        await page.keyboard.insertText('<input id="last"><script>location.hash = "last"</script>')
+        await expect(app.htmlPage.locator('#last:target')).toBeVisible()
+        await expect.poll(() => page.evaluate(() => document.activeElement.title)).toBe('Editor')
+
         await app.htmlPage.getByText('Write').click()
         await page.keyboard.type('three')
         await expect(app.htmlPage.locator('input').first()).toHaveValue('three')

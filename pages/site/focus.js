@@ -2,6 +2,7 @@
 
 const FOCUSING_METHODS = [
     [HTMLElement, 'focus'],
+    [HTMLElement, 'showPopover'],
     [HTMLInputElement, 'select'],
     [HTMLInputElement, 'reportValidity'],
     [HTMLTextAreaElement, 'select'],
@@ -34,6 +35,8 @@ export function keepFocusAway() {
     // An inert element takes no focus, and the call still does all else that it should.
     function inertUnlessInUse(owner, name) {
         const method = owner[name]
+        // A page may test for a newer method.
+        if (!method) return
         owner[name] = function (...values) {
             if (isInUse() || this.inert) return method.apply(this, values)
             this.inert = true

@@ -16,9 +16,13 @@ async function sampleHandle() {
 
 const handleOf = (bookmark) => bookmark === SAMPLE.bookmark ? sampleHandle() : get(bookmark, handles)
 
+// By bookmark. Every call to a folder needs its handle, and reading one from the store costs more than the call.
+const readHandles = new Map()
+
 async function grantedRoot(bookmark) {
     if (bookmark === SAMPLE.bookmark) return sampleHandle()
-    const handle = await get(bookmark, handles)
+    if (!readHandles.has(bookmark)) readHandles.set(bookmark, await get(bookmark, handles))
+    const handle = readHandles.get(bookmark)
     // Unless told to remember its grant, a browser is back at `prompt` on the next visit.
     const permission = await handle?.queryPermission(ACCESS)
     if (permission !== 'granted') throw new FolderError(permission === 'denied' ? FAILURE.denied : FAILURE.stale, '')
@@ -76,5 +80,8 @@ export const folderProvider = {
         return names && names.join('/')
     },
 
-    release: (bookmark) => del(bookmark, handles)
+    release(bookmark) {
+        readHandles.delete(bookmark)
+        return del(bookmark, handles)
+    }
 }

@@ -1,7 +1,7 @@
 import { FAILURE } from '@/folders/errors'
 import { findEntry } from '@/folders/find-entry'
 import { isWithin, joinPath, resolvePath, segmentsOf } from '@/folders/paths'
-import { fileBody } from './file-body'
+import { fileBody, readSmallFile } from './file-body'
 import { fileResponse } from './file-response'
 import { statusResponse } from './http/response'
 import { INDEX } from './index-page'
@@ -37,6 +37,12 @@ export function createStaticHandler({ folder, rootRelPath = '', sendFile, isOpen
     const sendSaved = async (request, entry) => fileResponse(request, entry.relPath, await fileBody(folder, entry))
     const send = sendFile ?? sendSaved
 
+    async function find(request, relPath) {
+        // Ranges are asked of films and sounds, which are seldom small.
+        const small = request.headers.has('range') ? null : await readSmallFile(folder, relPath)
+        return small ?? findEntry(names, relPath)
+    }
+
     async function respond(request) {
         if (!METHODS.includes(request.method)) return statusResponse(405, { allow: METHODS.join(', ') })
         const path = decodeUrlPath(request.path)
@@ -49,7 +55,7 @@ export function createStaticHandler({ folder, rootRelPath = '', sendFile, isOpen
         if (isOpenPage?.(relPath)) return send(request, { relPath })
         if (isHidden(relPath)) return statusResponse(404)
 
-        const entry = await findEntry(names, joinPath(rootRelPath, relPath))
+        const entry = await find(request, joinPath(rootRelPath, relPath))
         // The search forgives letter case, so it could end in a twin of the shared folder.
         if (!isWithin(entry.relPath, rootRelPath)) return statusResponse(404)
         if (!entry.isDir) return send(request, entry)

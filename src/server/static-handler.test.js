@@ -4,6 +4,7 @@ import cases from '../../e2e/cases/serving.json'
 import site from '../../e2e/cases/site.json'
 import { rawRequest } from '../../e2e/support/raw-http'
 import { answerRaw } from '../../test/server/stand-in'
+import { SMALL_BYTES } from './file-body'
 import { READ_BYTES } from './http/connection'
 import { LISTING_MS } from './recent-listings'
 import { createStaticHandler } from './static-handler'
@@ -81,6 +82,16 @@ test('a shared subfolder is the root, and its neighbours are out of reach', asyn
     expect((await ask(folder, 'GET /../diary.md', {}, 'site')).status).toBe(403)
     expect((await ask(folder, 'GET /diary.md', {}, 'site')).status).toBe(404)
     expect((await ask(folder, 'GET /a.txt', {}, 'gone')).status).toBe(404)
+})
+
+test.each([
+    [SMALL_BYTES, 0],
+    [SMALL_BYTES + 1, 1]
+])('a file of %i bytes arrives whole, after %i stat', async (size, statCount) => {
+    const folder = createMemoryFolder({ 'a.png': new Uint8Array(size) })
+    const stat = jest.spyOn(folder, 'stat')
+    expect((await ask(folder, 'GET /a.png')).bytes).toHaveLength(size)
+    expect(stat).toHaveBeenCalledTimes(statCount)
 })
 
 test('many 404s list their folder once, and a new file is found all the same', async () => {

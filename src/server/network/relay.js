@@ -30,8 +30,7 @@ export function createRelayNetwork({ origin, openWebSocket }) {
                 },
                 end: () => send({ type: 'end', id }),
                 destroy() {
-                    peers.delete(id)
-                    send({ type: 'destroy', id })
+                    if (peers.delete(id)) send({ type: 'destroy', id })
                 }
             })
         }
@@ -39,6 +38,7 @@ export function createRelayNetwork({ origin, openWebSocket }) {
         function tellPeer({ type, id, data }) {
             const peer = peers.get(id)
             if (!peer) return
+            if (type === 'close') peers.delete(id)
             if (type === 'data') peer.connection.onData(toByteArray(data))
             else if (type === 'written') peer.onWritten()
             else if (type === 'end') peer.connection.onEnd()
@@ -48,8 +48,9 @@ export function createRelayNetwork({ origin, openWebSocket }) {
         return new Promise((resolve, reject) => {
             let onError = reject
             relay.onclose = () => onError(new ServerError(SERVER_FAILURE.noHost))
-            relay.onmessage = (event) => {
-                const message = JSON.parse(event.data)
+            relay.onmessage = (event) => JSON.parse(event.data).forEach(receive)
+
+            function receive(message) {
                 if (message.type === 'listening') {
                     onError = onLost
                     resolve({ port: message.port, close: () => relay.close() })
