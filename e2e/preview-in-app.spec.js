@@ -26,6 +26,21 @@ test.describe('in split view', () => {
         await expect.poll(() => widthOf(app.preview.getByAltText('root'))).toBe(300)
     })
 
+    test('web pictures carry no referrer, even where a note asks for one', async ({ app, context }) => {
+        const referrers = {}
+        await context.route('https://pictures.test/*', async (route) => {
+            const { referer = null } = await route.request().allHeaders()
+            referrers[new URL(route.request().url()).pathname] = referer
+            await route.fulfill({ body: Buffer.from(PIXEL) })
+        })
+        await app.addFolder({
+            'a.md': '![a](https://pictures.test/plain)\n\n<p><meta name="referrer" content="unsafe-url">'
+                + '<img referrerpolicy="unsafe-url" src="https://pictures.test/raw"></p>'
+        })
+        await app.open('a.md')
+        await expect.poll(() => referrers).toEqual({ '/plain': null, '/raw': null })
+    })
+
     test('a web link opens outside, and neither the app nor the preview navigates', async ({ app, page, context }) => {
         await context.route('https://pages.test/', (route) => route.fulfill({ body: 'Outside' }))
         await app.addFolder({ 'a.md': '[web](https://pages.test/)' })
