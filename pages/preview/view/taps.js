@@ -53,6 +53,8 @@ export function watchTaps(main, { onLink, onTask, onError, onDoubleTap }) {
         event.preventDefault()
         openViewer(part)
     })
+    // The viewer and the lens show links too, outside `main`.
+    addEventListener('click', (event) => event.target.closest('a') && event.preventDefault())
     for (const type of ['auxclick', 'dragstart', 'dragover', 'drop', 'submit']) {
         addEventListener(type, (event) => event.preventDefault())
     }

@@ -68,8 +68,6 @@ export function openViewer(element, { hasCloseButton = true } = {}) {
         dialog = null
         send(FROM_PREVIEW.viewer, { isOpen: false })
     }
-    // The page itself never navigates.
-    content.onclick = (event) => event.preventDefault()
     document.body.append(dialog)
     dialog.showModal()
     send(FROM_PREVIEW.viewer, { isOpen: true })
