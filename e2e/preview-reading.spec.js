@@ -109,6 +109,12 @@ test('a search counts and marks what the reader sees, far below and in folds too
     }
     await preview.call('find', '')
     await expect(preview.main.locator('mark')).toHaveCount(0)
+
+    await preview.show(`a <\n"b's" & \\\\*\n\n${fence('js', 'a < "b\'s" & \\*')}`, 'signs.md')
+    await preview.call('find', 'a < "b\'s" & \\')
+    await expect.poll(count).toEqual({ current: 1, total: 2 })
+    await preview.call('find', '')
+    await expect(preview.main.locator('mark')).toHaveCount(0)
 })
 
 test('of many pictures only the near ones are read, and the next note\'s do not wait', async ({ preview, page }) => {

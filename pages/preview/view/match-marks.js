@@ -1,9 +1,12 @@
 // Finds a search's matches in the words of a block, and marks them. A match may run across elements.
 import { createElement } from './dom'
 
+// A mark cannot stand among the rows of a table or the items of a list, nor in a drawing.
+const TAKES_NO_MARK = 'table, thead, tbody, tr, ul, ol, dl, svg, svg *'
+
 const skipWidgets = (node) => {
     if (node.nodeType === Node.TEXT_NODE) return NodeFilter.FILTER_ACCEPT
-    return node.matches('[data-widget], svg') ? NodeFilter.FILTER_REJECT : NodeFilter.FILTER_SKIP
+    return node.hasAttribute('data-widget') ? NodeFilter.FILTER_REJECT : NodeFilter.FILTER_SKIP
 }
 
 function textNodesOf(element) {
@@ -13,16 +16,8 @@ function textNodesOf(element) {
     return nodes
 }
 
-const isBetweenBlocks = (node) => /^\n+$/.test(node.data) && !node.parentElement.closest('p, pre')
-
-/** A line break within a paragraph is read as the space that it shows as. */
-function wordsOfNode(node) {
-    if (!node.data.includes('\n') || isBetweenBlocks(node) || node.parentElement.closest('pre')) return node.data
-    return node.data.replaceAll('\n', ' ')
-}
-
-/** What a reader sees in a block, apart from its formulas, diagrams and pictures. */
-export const wordsOf = (element) => textNodesOf(element).map(wordsOfNode).join('')
+/** A line break in the source shows as a space, and is found as one. */
+export const matchesIn = (words, pattern) => words.replaceAll('\n', ' ').matchAll(pattern)
 
 export function unmarkMatches(element) {
     const marks = element.querySelectorAll('mark[data-match]')
@@ -31,6 +26,7 @@ export function unmarkMatches(element) {
 }
 
 function wrap(node, from, to, index) {
+    if (node.parentElement.matches(TAKES_NO_MARK)) return
     const mark = createElement('mark', 'match')
     mark.dataset.match = index
     const range = document.createRange()
@@ -42,8 +38,8 @@ function wrap(node, from, to, index) {
 /** Each mark's `data-match` is the index of its match within the block. */
 export function markMatches(element, pattern) {
     const nodes = textNodesOf(element)
-    const words = nodes.map(wordsOfNode).join('')
-    const matches = [...words.matchAll(pattern)]
+    const words = nodes.map(({ data }) => data).join('')
+    const matches = [...matchesIn(words, pattern)]
     let index = matches.length - 1
     let start = words.length
     // From the end, since a mark splits its node.

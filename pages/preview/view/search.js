@@ -1,19 +1,29 @@
 // Searches what the preview shows, in the blocks that have no DOM too.
 import { searchPattern } from '@/text/search-pattern'
+import { md } from '../markdown/parser'
 import { forEachInSteps, readWhole } from '../steps'
 import { buildBlock } from './block-view'
 import { unfold } from './folds'
 import { look } from './look'
-import { markMatches, wordsOf } from './match-marks'
+import { markMatches, matchesIn } from './match-marks'
 import { revealSideways } from './wide-parts'
+
+const WIDGETS_AND_TAGS = /<[^>]* data-widget=[^>]*>[^<]*|<[^>]*>/g
+const ESCAPES = /&(?:amp|lt|gt|quot|#x27);/g
 
 // By block: `{ crossReferences, words }`.
 const wordsByBlock = new WeakMap()
 
+/** What a reader sees, apart from formulas, diagrams and pictures. Only a note's raw HTML needs DOM to tell. */
+function wordsOf(rendered) {
+    if (rendered.isRaw) return buildBlock(rendered).textContent
+    return rendered.html.replace(WIDGETS_AND_TAGS, '').replace(ESCAPES, md.utils.unescapeAll)
+}
+
 function wordsIn(note, block) {
     const { crossReferences } = note
     if (wordsByBlock.get(block)?.crossReferences !== crossReferences) {
-        wordsByBlock.set(block, { crossReferences, words: wordsOf(buildBlock(note.render(block, look.phrases))) })
+        wordsByBlock.set(block, { crossReferences, words: wordsOf(note.render(block, look.phrases)) })
     }
     return wordsByBlock.get(block).words
 }
@@ -27,6 +37,8 @@ export function createSearch(viewport, { onCount, onMove }) {
     // `{ slot, index }`: a block's slot outlives an edit of it.
     let current = null
     let latestCount = null
+    // The steps that the user has asked for while the matches were counted.
+    let earlySteps = []
 
     const isCurrent = ({ block }) => block.slot === current?.slot
     const sum = (some) => some.reduce((total, { count }) => total + count, 0)
@@ -58,13 +70,34 @@ export function createSearch(viewport, { onCount, onMove }) {
         let hasGone = !goesToFirst
         await forEachInSteps([...blocks.slice(start), ...blocks.slice(0, start)], (block) => {
             if (latestCount !== thisCount) return
-            counts.set(block, wordsIn(counted, block).match(pattern)?.length ?? 0)
+            counts.set(block, [...matchesIn(wordsIn(counted, block), pattern)].length)
             if (hasGone || counts.get(block) === 0) return
             hasGone = true
             goTo(block, 0)
         })
         if (latestCount !== thisCount) return
         hits = blocks.map((block) => ({ block, count: counts.get(block) })).filter((hit) => hit.count > 0)
+        report()
+        earlySteps.splice(0).forEach(takeStep)
+    }
+
+    /** With no current match, the first step goes to the nearest one on that side of the screen's top. */
+    function indexOfHitToLeave(step) {
+        const below = new Set(note.blocks.slice(viewport.topIndex))
+        const firstBelow = Math.max(0, hits.findIndex(({ block }) => below.has(block)))
+        return step > 0 ? firstBelow - 1 : firstBelow
+    }
+
+    function takeStep(step) {
+        if (hits.length === 0) return
+        const at = hits.findIndex(isCurrent)
+        const index = at < 0 ? -1 : current.index + step
+        if (index >= 0 && index < hits[at].count) {
+            goTo(hits[at].block, index)
+        } else {
+            const next = hits.at(((at < 0 ? indexOfHitToLeave(step) : at) + step) % hits.length)
+            goTo(next.block, step > 0 ? 0 : next.count - 1)
+        }
         report()
     }
 
@@ -74,31 +107,22 @@ export function createSearch(viewport, { onCount, onMove }) {
             if (!pattern && !query) return
             pattern = query ? searchPattern({ query, caseSensitive }) : null
             current = latestCount = hits = null
+            earlySteps = []
             viewport.redraw()
             if (pattern && note) count({ goesToFirst: !keepsPlace })
         },
 
         /** Takes the note that is shown now, or has just been edited. */
         follow(shownNote) {
+            if (note !== shownNote) earlySteps = []
             note = shownNote
             if (pattern) count({ goesToFirst: false })
         },
 
         /** Goes one match on for a `step` of 1, or back for -1, round the ends. */
         step({ step }) {
-            if (!hits?.length) return
-            let at = hits.findIndex(isCurrent)
-            if (at >= 0 && current.index + step >= 0 && current.index + step < hits[at].count) {
-                goTo(hits[at].block, current.index + step)
-                return report()
-            }
-            if (at < 0) {
-                const below = new Set(note.blocks.slice(viewport.topIndex))
-                at = Math.max(0, hits.findIndex(({ block }) => below.has(block))) - (step > 0 ? 1 : 0)
-            }
-            const next = hits.at((at + step) % hits.length)
-            goTo(next.block, step > 0 ? 0 : next.count - 1)
-            report()
+            if (hits) takeStep(step)
+            else if (pattern) earlySteps.push(step)
         },
 
         /** Marks the matches in a block that has just been brought up to date. */
