@@ -1,7 +1,12 @@
 import { expect, fence, PIXEL, test } from './support/preview'
 
 // Section n starts on line 10n. Its picture is far taller than its source suggests.
-const section = (index) => `## Part ${index}\n\n${'Some words. '.repeat(index % 7 * 6)}End.\n\n<img src="a.png" height="${40 + index % 5 * 90}">\n\n- one\n- item ${index}\n- three\n\n`
+const section = (index) => [
+    `## Part ${index}`,
+    `${'Some words. '.repeat(index % 7 * 6)}End.`,
+    `<img src="a.png" height="${40 + index % 5 * 90}">`,
+    `- one\n- item ${index}\n- three\n\n`
+].join('\n\n')
 const BOOK = Array.from({ length: 400 }, (_, index) => section(index)).join('')
 // The line that is "at the top" sits below the page's padding.
 const TOP = 20

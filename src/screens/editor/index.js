@@ -2,7 +2,7 @@ import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { BundledPage, Screen } from '@/components'
-import { ROOMY_HEIGHT, SPACE } from '@/constants'
+import { RADIUS, ROOMY_HEIGHT, SIZE, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
@@ -57,7 +57,9 @@ export function EditorScreen() {
                 <PreviewPane view={view} preview={preview} lens={lens} />
                 {view.showsHtml && (
                     <Pane isShown>
-                        <PreviewCard isBeside={view.showsEditor}><HtmlPane tab={tab} /></PreviewCard>
+                        <PreviewCard isBeside={view.showsEditor} style={hasToggle && styles.aboveToggle}>
+                            <HtmlPane tab={tab} />
+                        </PreviewCard>
                     </Pane>
                 )}
                 {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}
@@ -70,5 +72,7 @@ export function EditorScreen() {
 
 const styles = StyleSheet.create({
     panes: { flex: 1, flexDirection: 'row' },
+    // A user's own page leaves no room at its end for the button, as the Markdown preview does.
+    aboveToggle: { marginBottom: SIZE.bar + 2 * SPACE.near, borderRadius: RADIUS.card },
     toggle: { position: 'absolute', right: SPACE.gutter, bottom: SPACE.near }
 })
