@@ -25,7 +25,6 @@ function Summary({ query, results, isDone, onOpen, onDownload }) {
         <View style={styles.summary}>
             {names.length > 0 && (
                 <FileGroup
-                    key={results.query}
                     title={t(isRecent ? 'find.recent' : 'find.names')}
                     files={names}
                     firstRows={isRecent ? names.length : undefined}
@@ -50,10 +49,12 @@ export function Results(props) {
 
     return (
         <FlatList
+            // Another query's results start at the top, and draw only their first screen at once.
+            key={props.results.query}
             data={hits}
             keyExtractor={({ file }) => file.relPath}
             renderItem={({ item }) => <HitGroup hit={item} pattern={pattern} onOpen={onOpen} />}
-            initialNumToRender={4}
+            initialNumToRender={3}
             maxToRenderPerBatch={4}
             windowSize={5}
             keyboardShouldPersistTaps='handled'

@@ -2,6 +2,7 @@ import { failureOf } from '@/folders/errors'
 import { searchPattern } from '@/text'
 import { createStore } from '@/utils/store'
 import { createSkipCount } from '../files/skipped'
+import { mayBeText } from '../files/text-shelf'
 import { countMatches } from './matching-lines'
 
 // A listed file holds on to its text. Files beyond these limits are only counted.
@@ -57,7 +58,7 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
 
     function recentFiles(tree) {
         const viewed = viewedPaths().map((relPath) => tree.at(relPath)).filter((file) => file?.isDir === false)
-        return [...new Set([...viewed, ...newestFirst(tree).slice(0, MAX_RECENT)])].slice(0, MAX_RECENT)
+        return [...new Set([...viewed, ...newestFirst(tree).filter(mayBeText).slice(0, MAX_RECENT)])].slice(0, MAX_RECENT)
     }
 
     async function search(query, signal, progress) {
