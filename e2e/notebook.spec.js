@@ -1,4 +1,4 @@
-import AxeBuilder from '@axe-core/playwright'
+import { AxeBuilder } from '@axe-core/playwright'
 import { expect, test } from './support/app'
 
 const PUMPS = `# Pumps\r\n${'\r\nFiller.\r\n'.repeat(60)}A dry seal fails. Order the seal.\r\n`
@@ -25,6 +25,7 @@ test('Find in folder finds names and lines, opens a match, and is never stale', 
 
     await app.press('Line 122: A dry seal fails. Order the seal.')
     await expect(app.editor.getByText('A dry seal')).toBeInViewport()
+    await expect(app.editor.locator('.match-current')).toHaveText('seal')
     await app.text.focus()
     await page.keyboard.type('gasket')
     await expect(app.text).toContainText('A dry gasket fails.')

@@ -9,6 +9,7 @@ import { contextAt } from './markdown'
 import { pictureIn } from './picture-paste'
 import { Scroller, lineAt } from './scroller'
 import { countMatches, firstMatch, searchFor } from './search'
+import { markFound } from './search/found-range'
 import { withSearch, withSettings } from './state'
 import { OpenTabs } from './tabs'
 
@@ -88,7 +89,8 @@ export class Editor {
         const selection = EditorSelection.range(start + Math.min(from, length), start + Math.min(to, length))
         this.scrollTo(Math.floor(line))
         // A range may lie far down a wrapped line, so it is placed as a search's match is.
-        const inMiddle = { effects: EditorView.scrollIntoView(selection, { y: 'center' }), userEvent: 'select' }
+        const effects = [EditorView.scrollIntoView(selection, { y: 'center' }), markFound.of(selection)]
+        const inMiddle = { effects, userEvent: 'select' }
         this.view.dispatch({ selection, ...to > 0 && inMiddle })
         if (!leavesFocus) this.scroller.focus()
     }

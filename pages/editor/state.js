@@ -8,6 +8,7 @@ import { dropNul } from './drop-nul'
 import { checksSpelling } from './keyboard'
 import { languageSupport } from './languages'
 import { lensReporter } from './lens'
+import { foundRange } from './search/found-range'
 
 const UNDO_STEPS = 1000
 
@@ -19,6 +20,7 @@ const common = [
     highlightSpecialChars(),
     history({ minDepth: UNDO_STEPS }),
     dropNul,
+    foundRange,
     commandSupport,
     EditorView.contentAttributes.of({ tabindex: '0' }),
     EditorView.scrollMargins.of(() => ({ bottom: SPACE.gutter }))
