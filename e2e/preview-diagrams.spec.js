@@ -11,7 +11,7 @@ test('Mermaid is not evaluated until a diagram comes near', async ({ preview, pa
     expect(page.workers()).toHaveLength(1)
 })
 
-test('a diagram is never blank while it is edited, and keeps its space while it is half-written', async ({ preview }) => {
+test('a diagram is never blank while edited, and keeps its space while half-written', async ({ preview }) => {
     await preview.show(`${FLOW}\n\nBelow`)
     const below = await preview.main.getByText('Below').boundingBox()
     await preview.main.locator('.diagram').evaluate((diagram) => new MutationObserver(() => {
@@ -43,8 +43,10 @@ test('a diagram is redrawn when the theme changes', async ({ preview }) => {
 })
 
 test('a formula in a label is typeset inside its node, at any scale', async ({ preview }) => {
-    await preview.show(`$\\def\\q{Q_v}$\n\n${fence('mermaid', 'graph LR; One-->Two-->Three-->A["$$\\frac{\\q}{2} < 1$$"]')}`)
-    const [node, formula] = await Promise.all(['[data-id=A] rect', '.diagram .katex-html'].map((selector) => preview.main.locator(selector).boundingBox()))
+    const diagram = fence('mermaid', 'graph LR; One-->Two-->Three-->A["$$\\frac{\\q}{2} < 1$$"]')
+    await preview.show(`$\\def\\q{Q_v}$\n\n${diagram}`)
+    const node = await preview.main.locator('[data-id=A] rect').boundingBox()
+    const formula = await preview.main.locator('.diagram .katex-html').boundingBox()
     expect(formula.x + formula.width / 2).toBeCloseTo(node.x + node.width / 2, -0.7)
     expect(formula.y + formula.height / 2).toBeCloseTo(node.y + node.height / 2, -0.7)
     expect(formula.width).toBeLessThan(node.width)

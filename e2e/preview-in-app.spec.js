@@ -9,7 +9,7 @@ const widthOf = (image) => image.evaluate(({ naturalWidth }) => naturalWidth)
 test.describe('in split view', () => {
     test.use({ viewport: TABLET })
 
-    test('pictures of the workspace and the web load, follow their files, or show alt text', async ({ app, context }) => {
+    test('local and web pictures load, follow their files, or show alt text', async ({ app, context }) => {
         await context.route('https://pictures.test/a.png', (route) => route.fulfill({ body: Buffer.from(PIXEL) }))
         const drawing = (width) => `<svg xmlns="http://www.w3.org/2000/svg" width="${width}" height="10"/>`
         const note = '![near](<fig 1.png>) ![root](/art.svg) ![web](https://pictures.test/a.png) ![gone](../../fig.png)'

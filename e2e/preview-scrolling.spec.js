@@ -36,11 +36,13 @@ test('a line goes to the top with no echo, and comes back the same when the read
     expect(back).toBeCloseTo(2002.5, 1)
 })
 
-test('text moves exactly as far as the reader scrolls, up through blocks that were never measured', async ({ preview }) => {
+test('text moves exactly as far as the reader scrolls, up through unmeasured blocks', async ({ preview }) => {
     await preview.show(BOOK)
     await preview.call('scrollTo', 150)
     while (await preview.frame.evaluate(() => scrollY) > 500) {
-        const watched = await preview.main.evaluateHandle((main) => [...main.querySelectorAll('.block')].find((block) => block.getBoundingClientRect().top > 0))
+        const watched = await preview.main.evaluateHandle((main) => {
+            return [...main.querySelectorAll('.block')].find((block) => block.getBoundingClientRect().top > 0)
+        })
         const before = await watched.boundingBox()
         await scrollBy(preview, -500)
         expect(Math.abs((await watched.boundingBox()).y - before.y - 500)).toBeLessThan(1)
@@ -56,13 +58,18 @@ test('a jump to the end shows the end, and only what is near has DOM', async ({ 
     expect(await preview.main.locator('*').count()).toBeLessThan(500)
 })
 
-test('the place is kept through edits above, a new width, a new font size, hiding and other notes', async ({ preview, page }) => {
+test('the place holds through edits above, new sizes, hiding and other notes', async ({ preview, page }) => {
     await preview.show(BOOK)
     await preview.call('scrollTo', 1999)
     await scrollBy(preview, await topOf(preview, 'Part 200') - TOP)
-    const resize = (style) => page.locator('iframe').evaluate((frame, style) => Object.assign(frame.style, style) && null, style)
+    const resize = (style) => page.locator('iframe').evaluate((frame, style) => {
+        Object.assign(frame.style, style)
+    }, style)
     const CHANGES = {
-        'edits above': () => preview.edit([{ from: 0, insert: 'New\n\n'.repeat(50) }, { from: BOOK.indexOf('## Part 199'), insert: `${fence('mermaid', 'graph TD; A-->B')}\n\n` }]),
+        'edits above': () => preview.edit([
+            { from: 0, insert: 'New\n\n'.repeat(50) },
+            { from: BOOK.indexOf('## Part 199'), insert: `${fence('mermaid', 'graph TD; A-->B')}\n\n` }
+        ]),
         'a new width': () => resize({ width: '300px' }),
         'a new font size': () => preview.call('configure', { fontSize: 20 }),
         'another note': async () => {
@@ -96,8 +103,10 @@ test('an edit just below the screen is brought into view, and one on the screen 
 
 test('heading, anchor and footnote links scroll to places that have no DOM yet', async ({ preview }) => {
     const links = '[ru](#насос-1) [raw](#spot) [wiki](<#Part 77>) [none](#nowhere) Load.[^r]'
-    await preview.show(`${links}\n\n## Насос\n\n${BOOK}## Насос\n\n<a name="spot"></a>Spot\n\n${'filler\n\n'.repeat(50)}[^r]: Estimated.`)
-    for (const [link, text] of [['ru', 'Насос'], ['raw', 'Spot'], ['wiki', 'Part 77'], ['none', 'Насос'], ['[1]', 'Estimated.']]) {
+    const ending = `## Насос\n\n<a name="spot"></a>Spot\n\n${'filler\n\n'.repeat(50)}[^r]: Estimated.`
+    await preview.show(`${links}\n\n## Насос\n\n${BOOK}${ending}`)
+    const ARRIVALS = { ru: 'Насос', raw: 'Spot', wiki: 'Part 77', none: 'Насос', '[1]': 'Estimated.' }
+    for (const [link, text] of Object.entries(ARRIVALS)) {
         await preview.call('scrollTo', 0)
         await preview.main.getByRole('link', { name: link, exact: true }).click()
         await expect(preview.main.getByText(text)).toBeInViewport()
@@ -107,13 +116,15 @@ test('heading, anchor and footnote links scroll to places that have no DOM yet',
     expect(preview.frame.url()).toBe('about:srcdoc')
 })
 
-test('a huge table has DOM only near the viewport, and its columns line up however it is scrolled', async ({ preview }) => {
-    await preview.show(`| a | b |\n|---|---|\n${Array.from({ length: 5000 }, (_, index) => `| ${'x'.repeat(index % 300 ? 1 : 38)} | row ${index} |`).join('\n')}`)
+test('a huge table has DOM only near the viewport, and its columns always line up', async ({ preview }) => {
+    const rows = Array.from({ length: 5000 }, (_, index) => `| ${'x'.repeat(index % 300 ? 1 : 38)} | row ${index} |`)
+    await preview.show(`| a | b |\n|---|---|\n${rows.join('\n')}`)
     await preview.call('scrollTo', 4002)
     await expectAtTop(preview, 'row 4000')
     await preview.main.locator('table').first().evaluate((table) => table.scrollBy(30, 0))
     await scrollBy(preview, 900)
-    const lefts = await preview.main.locator('td + td').evaluateAll((cells) => cells.map((cell) => cell.getBoundingClientRect().left))
+    const cells = preview.main.locator('td + td')
+    const lefts = await cells.evaluateAll((all) => all.map((cell) => cell.getBoundingClientRect().left))
     expect(lefts.length).toBeLessThan(400)
     expect(new Set(lefts).size).toBe(1)
 })

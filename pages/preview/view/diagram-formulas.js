@@ -12,14 +12,16 @@ export async function measureFormulas(source, scope) {
         drawFormula(label, tex.replaceAll('\\\\\\\\', '\\\\'), true, scope)
         return { tex, label, baselineMark: createElement('span', 'baseline-mark') }
     })
-    const bench = createElement('div', 'measuring', ...labels.map(({ label, baselineMark }) => createElement('div', '', label, baselineMark)))
+    const rows = labels.map(({ label, baselineMark }) => createElement('div', '', label, baselineMark))
+    const bench = createElement('div', 'measuring', ...rows)
     document.body.append(bench)
     // Layout starts the loading of the fonts that the formulas use.
     bench.getBoundingClientRect()
     await document.fonts.ready
     const boxes = labels.map(({ tex, label, baselineMark }) => {
         const { width, height, top } = label.getBoundingClientRect()
-        return { tex, width, height, baseline: baselineMark.getBoundingClientRect().bottom - top, html: label.outerHTML }
+        const baseline = baselineMark.getBoundingClientRect().bottom - top
+        return { tex, width, height, baseline, html: label.outerHTML }
     })
     bench.remove()
     return boxes
@@ -38,7 +40,9 @@ export function placeFormulas(svg, boxes) {
         const corner = svg.createSVGPoint().matrixTransform(room.getScreenCTM()).matrixTransform(toPicture)
         const label = createElement('span', 'diagram-label')
         label.innerHTML = boxes[room.dataset.id].html
-        label.style.cssText = `left:${(corner.x - x) / width * 100}%;top:${(corner.y - y) / height * 100}%;color:${getComputedStyle(room).fill}`
+        label.style.left = `${(corner.x - x) / width * 100}%`
+        label.style.top = `${(corner.y - y) / height * 100}%`
+        label.style.color = getComputedStyle(room).fill
         return label
     })
     svg.after(...labels)

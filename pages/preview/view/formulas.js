@@ -12,7 +12,8 @@ export function drawFormula(element, tex, displayMode, scope) {
         element.innerHTML = html
         return
     }
-    const source = createElement('span', 'katex-error', tex.length > SHOWN_SOURCE ? `${tex.slice(0, SHOWN_SOURCE)}…` : tex)
+    const shownTex = tex.length > SHOWN_SOURCE ? `${tex.slice(0, SHOWN_SOURCE)}…` : tex
+    const source = createElement('span', 'katex-error', shownTex)
     source.title = isTooLarge ? look.phrases.formulaTooLarge : error
     element.replaceChildren(source)
 }

@@ -14,7 +14,11 @@ const CONFIG = {
 }
 
 // One of these with no closing tag, as in "the <script> tag", would take the text after it for its content.
-const SWALLOWING_TAG = /<(?=(audio|iframe|math|noembed|noframes|noscript|plaintext|script|style|svg|template|textarea|title|video|xmp)[\s/>])/gi
+const SWALLOWING_NAMES = [
+    'audio', 'iframe', 'math', 'noembed', 'noframes', 'noscript', 'plaintext', 'script', 'style', 'svg', 'template',
+    'textarea', 'title', 'video', 'xmp'
+]
+const SWALLOWING_TAG = new RegExp(String.raw`<(?=(${SWALLOWING_NAMES.join('|')})[\s/>])`, 'gi')
 
 function escapeUnclosed(html) {
     const lower = html.toLowerCase()
