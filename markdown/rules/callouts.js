@@ -18,6 +18,8 @@ export const isKnownKind = (kind) => TONES.has(kind.toLowerCase())
 function titleTokens(Token, tag, kind, title) {
     const opening = new Token('callout_title_open', tag, 1)
     opening.attrSet('class', 'alert-title')
+    // The fold's arrow goes on the side where the title starts.
+    if (tag === 'summary') opening.attrSet('dir', 'auto')
     // With no title of its own, the renderer names the kind.
     const words = title
         ? Object.assign(new Token('inline', '', 0), { content: title, children: [] })

@@ -37,6 +37,7 @@ function definitionList(state, startLine, endLine, silent) {
     if (state.afterReference || !isNext(firstLine) || startsDefinition(state, startLine, endLine)) return false
 
     const opening = state.push('dl_open', 'dl', 1)
+    opening.attrSet('dir', 'auto')
     const map = [startLine, startLine + 1]
     state.push('dt_open', 'dt', 1)
     Object.assign(state.push('inline', '', 0), { content: lineAt(state, startLine).trim(), map, children: [] })
@@ -48,5 +49,5 @@ function definitionList(state, startLine, endLine, silent) {
 }
 
 export function definitionLists(md) {
-    md.block.ruler.before('paragraph', 'definition_list', definitionList, { alt: ['paragraph'] })
+    md.block.ruler.before('lheading', 'definition_list', definitionList, { alt: ['paragraph'] })
 }

@@ -3,7 +3,7 @@ import { wikiLinkAt } from '@markdown/wiki-links'
 
 const CALL = /\[\^([^\s[\]^]+)\]/y
 // A regular expression such as `^[a-z]+` or `^[abc]$`.
-const NO_NOTE = /\^\[(?:\^?(?:\w-\w|\\.)[^\s\]]*\]|[^\s\]]*\][*+${])/y
+const NO_NOTE = /\^\[(?:\^?(?:\w-\w|\\.)[^\s\]]{0,50}\]|[^\s\]]{0,50}\][*+${])/y
 
 export const footnoteKey = (label) => label.toLowerCase()
 

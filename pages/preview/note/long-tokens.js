@@ -21,7 +21,8 @@ const SEAMS = {
         /<\/(?!t[dh]>)\w+>/i
     ]
 }
-const WRITTEN_PICTURE = /(["'])data:image[^]*?\1[^<>]*>|\(<?data:image[^)]*\)/y
+// From the quote or bracket before a `data:` address to the end of its tag or link.
+const WRITTEN_PICTURE = /(?:"[^"]*"|'[^']*')[^<>]{0,500}>|\([^()]*(?:\([^()]*\)[^()]*){0,100}\)/y
 const SPAN_START = /["'(]<?data:image|\$\$?|\\[^]/g
 
 function countFormulas(text) {
