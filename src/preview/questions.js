@@ -15,11 +15,12 @@ export const QUESTION = {
     enlargeLens: 'enlargeLens',
     /** The page takes the lens away. */
     closeLens: 'closeLens',
-    /** `{ exportId, text, place, title }`. The page starts to export that text. */
+    /** `{ exportId, text, place, title, maxLength }`. The page starts to export that text. */
     startExport: 'startExport',
     /**
      * `{ exportId }`. Answer: `{ html, progress }` with the next part of the file. The last part comes with
      * `head`, which goes before the first, and `broken`, a count of formulas, diagrams and pictures.
+     * The answer is `{ isTooLarge }` if the pictures alone are over `maxLength`.
      */
     exportNext: 'exportNext',
     /** `{ exportId }`. The page lets go of that export. */

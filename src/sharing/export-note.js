@@ -16,14 +16,14 @@ export async function exportNote({ workspaceId, relPath, title, text }, { askPag
     if (text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, relPath)
     const exportId = ++lastId
     const place = { workspaceId, folder: parentOf(relPath) }
-    await askPage(QUESTION.startExport, { exportId, text: text.toString(), place, title })
+    await askPage(QUESTION.startExport, { exportId, text: text.toString(), place, title, maxLength: MAX_EXPORT })
     try {
         const parts = []
         for (let length = 0; isWanted();) {
-            const { html, progress, head, broken } = await askPage(QUESTION.exportNext, { exportId })
+            const { html = '', progress, head, broken, isTooLarge } = await askPage(QUESTION.exportNext, { exportId })
             parts.push(html)
             length += html.length
-            if (length > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
+            if (isTooLarge || length > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
             if (head) return { html: [head, ...parts].join(''), broken }
             onProgress(progress)
         }

@@ -14,18 +14,17 @@ const LETTER_REGIONS = ['US', 'CA', 'MX', 'PH', 'CL', 'CO', 'VE']
 // Only iOS reads these. Android takes the same margins from the file's `@page` rule.
 const MARGINS = { top: 51, bottom: 51, left: 45, right: 45 }
 
-// Android says that sharing is over once an app has been chosen, which may read the file much later.
-const IS_READ_LATER = Platform.OS === 'android'
-
 const outbox = () => new Directory(Paths.cache, 'Outbox')
 // Where expo-print writes, also when it then fails.
 const printFolder = () => new Directory(Paths.cache, 'Print')
 
 /** The other app is shown the file's name, so each file has a folder to itself. */
 function newFile(name) {
-    const folder = new Directory(outbox(), randomUUID())
-    folder.create({ intermediates: true })
-    const file = new File(folder, name)
+    outbox().create({ idempotent: true })
+    const folder = new Directory(outbox(), `${randomUUID()}/`)
+    folder.create()
+    // Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses the URI.
+    const file = new File(folder.uri + encodeURIComponent(name))
     const discard = () => folder.delete()
 
     async function send() {
@@ -33,7 +32,8 @@ function newFile(name) {
             discard()
             throw error
         })
-        if (!IS_READ_LATER) discard()
+        // Android says that sharing is over once an app has been chosen, which may read the file much later.
+        if (Platform.OS !== 'android') discard()
     }
     return { file, send, discard }
 }

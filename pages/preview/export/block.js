@@ -3,7 +3,6 @@ import { showDrawing, showError } from '../view/diagrams'
 import { updateFormula } from '../view/formulas'
 import { look } from '../view/look'
 import { settleLinks } from './links'
-import { drawPicture } from './picture'
 
 const TEX_COMMENT = /(\\[^])|%.*/g
 // What the preview keeps for its own use.
@@ -32,15 +31,15 @@ function drawFormula({ widget, source, scope }) {
 
 /**
  * One block of a note, complete and with nothing folded. The tools are `drawingOf(source, scope)` for a diagram,
- * and a `bench`: an element that is laid out but not seen.
+ * `pictures` from picture.js, and a `bench`: an element that is laid out but not seen.
  */
-export async function drawBlock(note, block, { place, ...tools }) {
+export async function drawBlock(note, block, tools) {
     const element = buildBlock(note.render(block, look.phrases))
     element.querySelector('.front-matter')?.remove()
     for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
         if (each.kind === 'formula') drawFormula(each)
         if (each.kind === 'diagram') await drawDiagram(each, tools)
-        if (each.kind === 'picture') await drawPicture(each, place)
+        if (each.kind === 'picture') await tools.pictures.draw(each)
     }
     settleLinks(element, note)
     for (const fold of element.querySelectorAll('details')) {

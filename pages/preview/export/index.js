@@ -8,7 +8,7 @@ import { drawBlock } from './block'
 import { drawDiagramsAhead } from './diagrams-ahead'
 import { createFontFilter } from './fonts'
 import { END, headOf } from './head'
-import { htmlWithPictures } from './picture'
+import { createPictureDrawer, htmlWithPictures } from './picture'
 import { fitWideParts } from './wide-parts'
 
 // The share of the whole time that parsing takes.
@@ -16,10 +16,11 @@ const READING_SHARE = 0.1
 const BROKEN = { formulas: '.katex-error', diagrams: '.diagram-error', pictures: '.missing-picture' }
 
 /** Takes the fields of QUESTION.startExport. The note is its own, so that later edits do not reach it. */
-export function createExport({ text, place, title }) {
+export function createExport({ text, place, title, maxLength }) {
     const note = createNote(text)
     const sheets = [...document.head.querySelectorAll('style')]
     const fonts = createFontFilter(sheets.map(({ textContent }) => textContent).join(''))
+    const pictures = createPictureDrawer(place, maxLength)
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
     let blocksDone = 0
     let drawingOf = null
@@ -29,7 +30,7 @@ export function createExport({ text, place, title }) {
         const blocks = []
         drawingOf ??= drawDiagramsAhead(note)
         while (blocksDone < note.blocks.length && !isOver()) {
-            const element = await drawBlock(note, note.blocks[blocksDone++], { place, bench, drawingOf })
+            const element = await drawBlock(note, note.blocks[blocksDone++], { pictures, bench, drawingOf })
             if (element.firstElementChild || element.textContent.trim()) blocks.push(element)
         }
         sheet.append(...blocks)
@@ -47,6 +48,7 @@ export function createExport({ text, place, title }) {
         const [bench, sheet] = [createElement('div'), createElement('div', 'export-sheet')]
         const workshop = document.body.appendChild(createElement('div', 'exported export-workshop', bench, sheet))
         const html = await drawPart(bench, sheet).finally(() => workshop.remove())
+        if (pictures.isOverLimit) return { isTooLarge: true }
         if (blocksDone < note.blocks.length) {
             return { html, progress: READING_SHARE + (1 - READING_SHARE) * blocksDone / note.blocks.length }
         }
@@ -59,7 +61,7 @@ export function createExport({ text, place, title }) {
     /** Answers QUESTION.exportNext. */
     return async () => {
         const part = await coming
-        if (!part.head) coming = nextTask().then(makePart)
+        if (part.progress < 1) coming = nextTask().then(makePart)
         return part
     }
 }

@@ -1,5 +1,6 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
+import { Keyboard } from 'react-native'
 import { TAB_STATUS } from '@/documents'
 
 /** Gives the `titleMenu` of the editor's screen, and whether the menu `isOpen`. It is never open for another tab. */
@@ -10,6 +11,7 @@ export function useNoteMenu(tab, { onOpen }) {
 
     function open() {
         onOpen()
+        Keyboard.dismiss()
         setOpenTabId(tab.id)
     }
 
