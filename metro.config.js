@@ -8,6 +8,11 @@ config.transformer.babelTransformerPath = require.resolve('react-native-svg-tran
 config.resolver.assetExts = [...assetExts.filter((extension) => extension !== 'svg'), 'wasm']
 config.resolver.sourceExts = [...sourceExts, 'svg']
 
+// A module runs when it is first used, so a launch runs only what the first screen needs.
+config.transformer.getTransformOptions = async () => ({
+    transform: { experimentalImportSupport: true, inlineRequires: true }
+})
+
 const UNUSED = [
     // Paper would bring a 1.3 MB icon font, and the app draws its own icons.
     '@expo/vector-icons/MaterialCommunityIcons',

@@ -1,4 +1,3 @@
-import { BottomSheetModalProvider } from '@gorhom/bottom-sheet'
 import { NavigationContainer } from '@react-navigation/native'
 import { useTheme } from 'react-native-paper'
 import { LIBRARY_THEMES } from '@/constants/themes'
@@ -16,10 +15,8 @@ function Screens() {
 
     return (
         <NavigationContainer ref={navigationRef} theme={theme} linking={linking} documentTitle={KEEP_TITLE}>
-            <BottomSheetModalProvider>
-                <RootStack />
-                <Prompts />
-            </BottomSheetModalProvider>
+            <RootStack />
+            <Prompts />
         </NavigationContainer>
     )
 }

@@ -14,7 +14,8 @@ preventAutoHideAsync()
 /** Keeps the splash screen up until the fonts and the stored theme are there. */
 export function AppearanceProvider({ children }) {
     const [hasFonts, fontError] = useFonts(TYPEFACE_FILES)
-    const isReady = useSnapshot(useLifecycle()) && (hasFonts || Boolean(fontError))
+    const canDraw = hasFonts || Boolean(fontError)
+    const isReady = useSnapshot(useLifecycle()) && canDraw
     const chosen = useSettingValues(({ theme }) => theme)
     const system = useColorScheme() === 'dark' ? 'dark' : 'light'
     const { paper } = LIBRARY_THEMES[chosen === 'system' ? system : chosen]
@@ -34,7 +35,7 @@ export function AppearanceProvider({ children }) {
 
     return (
         <PaperProvider theme={paper}>
-            {isReady && children}
+            {canDraw && children}
             <StatusBar style={paper.dark ? 'light' : 'dark'} />
         </PaperProvider>
     )

@@ -5,7 +5,7 @@ import { once } from '@/utils/once'
 import { createParts } from './parts'
 
 // Unsaved text must outlive React's tree, which a browser's history buttons and Android's activity can both rebuild.
-const getParts = once(createParts)
+export const getParts = once(createParts)
 
 export function PartsProvider({ children }) {
     const parts = getParts()

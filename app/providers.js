@@ -1,20 +1,20 @@
 import { StyleSheet } from 'react-native'
-import { GestureHandlerRootView } from 'react-native-gesture-handler'
-import { KeyboardProvider } from 'react-native-keyboard-controller'
+import { KeyboardProvider } from '@/keyboard'
 import { AppearanceProvider } from './appearance-provider'
+import { GestureRoot } from './gesture-root'
 import { PartsProvider } from './parts-provider'
 import { SiteWatcher } from './site-watcher'
 
 export function AppProviders({ children }) {
     return (
-        <GestureHandlerRootView style={styles.fill}>
+        <GestureRoot style={styles.fill}>
             <KeyboardProvider>
                 <PartsProvider>
                     <SiteWatcher />
                     <AppearanceProvider>{children}</AppearanceProvider>
                 </PartsProvider>
             </KeyboardProvider>
-        </GestureHandlerRootView>
+        </GestureRoot>
     )
 }
 

@@ -2,7 +2,7 @@
 
 // A folder imports only from those after it.
 const WITH_REACT = [
-    'screens', 'components', 'icons', 'hooks', 'context', 'navigation', 'webview', 'i18n', 'translations'
+    'screens', 'components', 'icons', 'hooks', 'context', 'keyboard', 'navigation', 'webview', 'i18n', 'translations'
 ]
 const WITHOUT_REACT = [
     'sharing', 'pictures', 'editor', 'preview', 'documents', 'workspaces', 'settings', 'server',

@@ -1,4 +1,4 @@
-export * from './action-sheet'
+// The sheets are not listed, as that would bring their libraries into the launch.
 export * from './bundled-page'
 export * from './callout'
 export * from './empty-state'
@@ -14,7 +14,6 @@ export * from './pill'
 export * from './prompt'
 export * from './regrant-button'
 export * from './screen'
-export * from './sheet'
 export * from './spinner'
 export * from './tab-remedies'
 export * from './tappable'

@@ -1,6 +1,7 @@
 import { useEffect, useMemo, useRef } from 'react'
-import { BottomSheetBackdrop, BottomSheetModal } from '@gorhom/bottom-sheet'
+import { BottomSheetBackdrop, BottomSheetModal, BottomSheetModalProvider } from '@gorhom/bottom-sheet'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
+import { Portal } from 'react-native-paper'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { RADIUS, SIZE, SPACE, TOUCH_TARGET } from '@/constants'
 import { useBackButton, usePalette } from '@/hooks'
@@ -51,11 +52,7 @@ export function SheetDialog({ title, style, children }) {
     )
 }
 
-/**
- * A bottom sheet, shown while it is mounted. `children(choose)` gives its content, and `choose(run)` closes it and
- * then runs an action. With no `height` it is as tall as its content, which must be a BottomSheetScrollView.
- */
-export function Sheet({ height, onClose, children }) {
+function SlidingSheet({ height, onClose, children }) {
     const sheet = useRef(null)
     const chosen = useRef(null)
     const { top } = useSafeAreaInsets()
@@ -92,6 +89,19 @@ export function Sheet({ height, onClose, children }) {
         >
             {children(choose)}
         </BottomSheetModal>
+    )
+}
+
+/**
+ * A bottom sheet, shown while it is mounted. `children(choose)` gives its content, and `choose(run)` closes it and
+ * then runs an action. With no `height` it is as tall as its content, which must be a BottomSheetScrollView.
+ */
+export function Sheet(props) {
+    // Each sheet brings its own provider, so that the launch does not wait for this library.
+    return (
+        <Portal>
+            <BottomSheetModalProvider><SlidingSheet {...props} /></BottomSheetModalProvider>
+        </Portal>
     )
 }
 

@@ -1,5 +1,7 @@
 import { DarkTheme, DefaultTheme } from '@react-navigation/native'
-import { configureFonts, MD3DarkTheme, MD3LightTheme } from 'react-native-paper'
+import { configureFonts } from 'react-native-paper'
+// Paper's Babel plugin does not know these two, and would bundle the whole library for them.
+import { MD3DarkTheme, MD3LightTheme } from 'react-native-paper/lib/module/styles/themes'
 import { PALETTES } from './tokens'
 import { TYPEFACE } from './typefaces'
 
@@ -26,7 +28,10 @@ function themesFrom(name, paper, navigation) {
                 error: accentText
             }
         },
-        navigation: { ...navigation, colors: { ...navigation.colors, background, card: surface, text, border: surface } }
+        navigation: {
+            ...navigation,
+            colors: { ...navigation.colors, background, card: surface, text, border: surface }
+        }
     }
 }
 

@@ -1,9 +1,9 @@
 import { useEffect } from 'react'
-import { KeyboardController } from 'react-native-keyboard-controller'
+import { dismissKeyboard } from '@/keyboard'
 
 /** Takes the keyboard from whatever lies under a dialog or a sheet, unless that has a field of its own. */
 export function useModalFocus({ hasField } = {}) {
     useEffect(() => {
-        if (!hasField) KeyboardController.dismiss()
+        if (!hasField) dismissKeyboard()
     }, [hasField])
 }

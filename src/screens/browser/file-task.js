@@ -1,6 +1,6 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { ActionSheet } from '@/components'
+import { ActionSheet } from '@/components/action-sheet'
 import { useFileActions, useSharing } from '@/hooks'
 import { nameForToday, renamed, splitName, withExtension } from '@/workspaces'
 import { MovePrompt } from './move-prompt'

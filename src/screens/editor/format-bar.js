@@ -1,10 +1,10 @@
 import { useCallback, useLayoutEffect, useRef } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
-import { useKeyboardState } from 'react-native-keyboard-controller'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { barKeys, idOf, PICTURE_KEY } from '@/editor'
 import { usePalette, usePictures, useSnapshot } from '@/hooks'
+import { useHasKeyboard } from '@/keyboard'
 import { BarKey } from './bar-key'
 import { keepsFocus } from './keeps-focus'
 import { useNoteNames } from './use-note-names'
@@ -14,7 +14,7 @@ export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStor
     const palette = usePalette()
     const pictures = usePictures()
     const busyKey = useSnapshot(pictures) ? PICTURE_KEY : null
-    const hasKeyboard = useKeyboardState((keyboard) => keyboard.isVisible)
+    const hasKeyboard = useHasKeyboard()
     const context = useSnapshot(contextStore)
     const noteNames = useNoteNames(tab, context.noteQuery)
     const { keys, pinned } = barKeys({ language: tab.language, context, noteNames, hasKeyboard })

@@ -3,15 +3,18 @@ import { useNavigation } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
 import {
-    ActionSheet, column, EmptyState, GroupTitle, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Screen
+    column, EmptyState, GroupTitle, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Screen
 } from '@/components'
 import { SPACE } from '@/constants'
 import { SAMPLE } from '@/folders/sample'
 import { useGrants, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
+import { later } from '../later'
 import { LastNote } from './last-note'
 import { WorkspaceCard } from './workspace-card'
+
+const ActionSheet = later('ActionSheet')
 
 export function WorkspacesScreen() {
     const { t } = useTranslation()
