@@ -1,3 +1,4 @@
+import pLimit from 'p-limit'
 import { createListedFiles, readBatch } from './browser-batches'
 import {
     childOf, childrenOf, createDirectoryFinder, directoryIn, hasChild, isGone, unlessGone
@@ -7,6 +8,9 @@ import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
 import { toHex } from './hex'
 import { joinPath, nameOf, parentOf } from './paths'
+
+// The browser answers in order, so a file that the user opens would wait behind all of a big folder's requests.
+const REQUESTS_AT_ONCE = 128
 
 const KIND_BY_NAME = {
     NotFoundError: FAILURE.notFound,
@@ -61,8 +65,9 @@ export function createBrowserFolder(openRoot) {
     return createFolder({
         async list(relPath) {
             const children = await childrenOf(await directoryAt(relPath))
+            const inTurn = pLimit(REQUESTS_AT_ONCE)
             const entries = await Promise.all(children.map((child) => {
-                return unlessGone(entryOf(child, joinPath(relPath, child.name)))
+                return inTurn(() => unlessGone(entryOf(child, joinPath(relPath, child.name))))
             }))
             listedFiles.expireLater()
             return entries.filter(Boolean)
