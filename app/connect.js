@@ -17,6 +17,7 @@ export function connectParts({ openDatabase, setDatabaseAside, folderProvider, h
     const settings = createSettings({ storage, notify })
     const workspaces = createWorkspaces({ storage, folderProvider, clock, notify })
     const fileLists = createFileLists({ folderOf: workspaces.folderOf, onFiles: workspaces.onFiles })
+    workspaces.subscribe(() => fileLists.followBookmarks(workspaces.getSnapshot()))
 
     const editor = createEditor({ clock, newId })
     const documents = createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify })

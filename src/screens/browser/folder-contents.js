@@ -3,14 +3,17 @@ import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet } from 'react-native'
 import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Spinner } from '@/components'
-import { useListing, useSettingValues } from '@/hooks'
+import { useIsUpdatingLinks, useListing, useSettingValues } from '@/hooks'
 import { ACCESS_STATE, sortByDate } from '@/workspaces'
 import { NoAccess } from '../no-access'
 import { describeEntry, iconFor } from './describe-entry'
 
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()
-    const { entries: byName, failure, refresh } = useListing(workspace.id, relPath, useIsFocused())
+    const isFocused = useIsFocused()
+    // Each file that Update links writes would have the folder listed again.
+    const isUpdatingLinks = useIsUpdatingLinks()
+    const { entries: byName, failure, refresh } = useListing(workspace.id, relPath, isFocused && !isUpdatingLinks)
     const isByDate = useSettingValues(({ sortBy }) => sortBy === 'date')
     const entries = useMemo(() => byName && isByDate ? sortByDate(byName) : byName, [byName, isByDate])
 

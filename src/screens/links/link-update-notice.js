@@ -25,13 +25,13 @@ function Checking() {
 function Outcome({ title, remark, failed, children }) {
     const { t } = useTranslation()
     const { dismiss } = useLinkUpdates()
-    const others = failed.slice(MAX_NAMED).map(({ relPath }) => relPath).join(', ')
+    const others = failed.length - MAX_NAMED
     const lines = [
         remark,
         ...failed.slice(0, MAX_NAMED).map(({ relPath, failure }) => {
             return t('links.failed', { name: relPath, reason: t([`links.reason.${failure}`, `failure.${failure}`]) })
         }),
-        others && t('links.alsoFailed', { names: others })
+        others > 0 && t('links.alsoFailed', { count: others })
     ]
     const text = lines.filter(Boolean).join('\n') || undefined
 

@@ -5,6 +5,9 @@ import { LINK_STAGE } from '@/workspaces/links'
 import { SkippedFiles } from '../find'
 import { describeLinks } from './describe-links'
 
+const UNCHECKED_LINES = 3
+const MAX_UNCHECKED_NAMES = 50
+
 /** Offers to mend the links that a rename or a move broke, and stays while that is done. */
 export function LinkUpdatePrompt() {
     const { t } = useTranslation()
@@ -20,6 +23,7 @@ export function LinkUpdatePrompt() {
     }
     if (state.stage !== LINK_STAGE.offered) return null
 
+    const { unchecked } = state
     const hasLinks = state.linkCount > 0
     return (
         <Prompt
@@ -33,6 +37,11 @@ export function LinkUpdatePrompt() {
             )}
         >
             <Label>{hasLinks ? t('links.offer', describeLinks(t, state)) : t('links.unchecked')}</Label>
+            {unchecked.length > 0 && (
+                <Label size='small' color='muted' numberOfLines={UNCHECKED_LINES}>
+                    {t('links.uncheckedNames', { names: unchecked.slice(0, MAX_UNCHECKED_NAMES).join(', ') })}
+                </Label>
+            )}
             <SkippedFiles skipped={state.skipped} onDownload={checkWithDownloads} />
         </Prompt>
     )

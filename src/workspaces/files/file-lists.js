@@ -6,6 +6,7 @@ import { FileTree } from './file-tree'
 /** The one cached list of each workspace's files, which links and searches share. */
 export function createFileLists({ folderOf, onFiles }) {
     const lists = new Map()
+    const bookmarks = new Map()
     const changes = createEmitter()
 
     function listOf(workspaceId) {
@@ -26,6 +27,15 @@ export function createFileLists({ folderOf, onFiles }) {
         refresh() {
             lists.clear()
             changes.emit()
+        },
+
+        /** Takes the list of workspaces whenever it changes, since a new bookmark may lead to another folder. */
+        followBookmarks(workspaces) {
+            for (const { id, bookmark } of workspaces) {
+                const isRenewed = bookmarks.get(id) !== bookmark
+                bookmarks.set(id, bookmark)
+                if (isRenewed && lists.delete(id)) changes.emit()
+            }
         },
 
         /** Lists a workspace again, and gives the old answers until that is done. */

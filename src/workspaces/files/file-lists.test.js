@@ -72,6 +72,15 @@ test('sees what another app changed', async () => {
     expect(await paths()).toContain('new.md')
 })
 
+test('a folder that is granted again is listed again', async () => {
+    const { disk, lists, paths } = setUp()
+    lists.followBookmarks([{ id: 'w', bookmark: 'old' }])
+    await paths()
+    await disk.createFile('new.md')
+    lists.followBookmarks([{ id: 'w', bookmark: 'new' }])
+    expect(await paths()).toContain('new.md')
+})
+
 test('a link by path lists only the folders on its way, hidden ones too', async () => {
     const { lists, listed } = setUp()
     const { file } = await lists.resolve('w', '', { target: '.assets/LOGO.png' })

@@ -20,16 +20,21 @@ function hiddenPathsIn(notePath, links, moves) {
 
 /**
  * The notes whose links `moves` have broken, as `{ file, linkCount }`. They come with the `mender`
- * for them, and with what was `skipped`.
+ * for them, with the counts of what was `skipped`, and with the relPaths of the `unchecked` notes.
  */
 export async function findDamagedNotes({ fileLists, fileTexts }, { workspaceId, moves, signal }) {
     const tree = await fileLists.treeOf(workspaceId)
     const visit = (files, onNote) => visitNotes(fileTexts, { workspaceId, files, signal, onNote })
 
     const skipped = createSkipCount(tree)
+    const unchecked = []
     const hiddenPaths = new Set()
     await visit(tree.files, (file, { text, failure }) => {
-        if (failure) return skipped.add(failure)
+        if (failure) {
+            skipped.add(failure)
+            unchecked.push(file.relPath)
+            return
+        }
         const links = possibleLinks(text).filter((link) => !link.isWiki && leadsToFile(link))
         for (const relPath of hiddenPathsIn(file.relPath, links, moves)) hiddenPaths.add(relPath)
     })
@@ -41,5 +46,5 @@ export async function findDamagedNotes({ fileLists, fileTexts }, { workspaceId, 
         const linkCount = changes.length + beyondMending
         if (linkCount > 0) notes.push({ file, linkCount })
     })
-    return { notes, mender, skipped: skipped.counts }
+    return { notes, mender, skipped: skipped.counts, unchecked }
 }

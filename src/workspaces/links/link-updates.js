@@ -9,7 +9,7 @@ export const LINK_STAGE = {
     checking: 'checking',
     /** `{ failure }` */
     checkFailed: 'checkFailed',
-    /** `{ linkCount, fileCount, skipped }` */
+    /** `{ linkCount, fileCount, skipped, unchecked }` */
     offered: 'offered',
     /** `{ done, total }`, in files */
     writing: 'writing',
@@ -21,6 +21,9 @@ export const LINK_STAGE = {
 
 /** A file's failure when its wiki links cannot hold the new name, as with a `#` or a `|` in it. */
 const BEYOND_MENDING = 'beyondMending'
+
+// A note that the app can never open is not worth a question at every rename.
+const mayHideLinks = (skipped) => skipped.notDownloaded || skipped.unreadable || skipped.folders
 
 const sumOfLinks = (notes) => notes.reduce((sum, { linkCount }) => sum + linkCount, 0)
 
@@ -48,10 +51,10 @@ export function createLinkUpdates({ fileLists, fileTexts, editFile }) {
         try {
             const found = await findDamagedNotes({ fileLists, fileTexts }, { workspaceId, moves, signal })
             if (signal.aborted) return
-            const { notes, mender, skipped } = found
-            if (notes.length === 0 && !skipped.notDownloaded) return dismiss()
+            const { notes, mender, skipped, unchecked } = found
+            if (notes.length === 0 && !mayHideLinks(skipped)) return dismiss()
             offer = { ...offer, notes, mender }
-            show(LINK_STAGE.offered, { linkCount: sumOfLinks(notes), fileCount: notes.length, skipped })
+            show(LINK_STAGE.offered, { linkCount: sumOfLinks(notes), fileCount: notes.length, skipped, unchecked })
         } catch (error) {
             if (!signal.aborted) show(LINK_STAGE.checkFailed, { failure: failureOf(error) })
         }

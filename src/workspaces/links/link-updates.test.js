@@ -41,7 +41,7 @@ test('offers the count, edits tabs in place, keeps every other byte, and undoes 
     const { folder, move, update, undo, read, openTab, state } = setUp(files)
     const tab = openTab('open.md', 'unsaved [[a]]')
     await move('a.md', 'b.md')
-    expect(state()).toEqual({ stage: 'offered', linkCount: 3, fileCount: 2, skipped: {} })
+    expect(state()).toEqual({ stage: 'offered', linkCount: 3, fileCount: 2, skipped: {}, unchecked: [] })
     expect(folder.write).not.toHaveBeenCalled()
 
     await Promise.all([update(), update()])
@@ -94,6 +94,14 @@ test('a second rename joins one that is still unanswered', async () => {
     await move('b.md', 'a.md')
     await update()
     expect(await read('n.md')).toBe('[[c]] [[a]]')
+})
+
+test('notes that could not be read are named', async () => {
+    const { folder, move, state } = setUp({ 'a.md': '', 'n.md': '[[a]]' })
+    folder.readMany.mockRejectedValue(new FolderError(FAILURE.unavailable, ''))
+    await move('a.md', 'b.md')
+    expect(state()).toMatchObject({ stage: 'offered', linkCount: 0, skipped: { unreadable: 2 } })
+    expect(state().unchecked.sort()).toEqual(['b.md', 'n.md'])
 })
 
 test('cloud notes are checked only when the user asks', async () => {
