@@ -58,7 +58,8 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
 
     function recentFiles(tree) {
         const viewed = viewedPaths().map((relPath) => tree.at(relPath)).filter((file) => file?.isDir === false)
-        return [...new Set([...viewed, ...newestFirst(tree).filter(mayBeText).slice(0, MAX_RECENT)])].slice(0, MAX_RECENT)
+        const changed = newestFirst(tree).filter(mayBeText).slice(0, MAX_RECENT)
+        return [...new Set([...viewed, ...changed])].slice(0, MAX_RECENT)
     }
 
     async function search(query, signal, progress) {
