@@ -73,7 +73,8 @@ const onceEach = (keys) => [...new Map(keys.map((key) => [idOf(key), key])).valu
 function scrollingKeys(language, { kind, offersStarters, texChoices }, noteNames) {
     if (language !== LANGUAGE.markdown) return [...EDITING, ...CODE_SYMBOLS]
     return onceEach([
-        ...texChoices.map(texChoice),
+        // A second backslash makes a line break, so its key stays in place.
+        ...texChoices.length > 0 ? [symbol('\\'), ...texChoices.map(texChoice)] : [],
         ...noteNames.map(noteChoice),
         ...offersStarters ? [button('diagram'), ...STARTERS] : [],
         ...FIRST_IN[kind] ?? [],

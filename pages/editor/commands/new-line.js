@@ -7,6 +7,7 @@ import { nextItem, parentOf, renumberAfter } from './list-items'
 import { liftItems } from './nesting'
 import { EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf } from './open-spans'
 import { enterInTable } from './tables'
+import { isInFormula } from './tex'
 
 const RULE = /^[ \t]*([-*])(?:[ \t]*\1){2,}[ \t]*$/
 
@@ -49,14 +50,34 @@ function emptyLastLines({ doc, selection }, { marks: [opening, closing], to }) {
     return last - line.number
 }
 
+/** Whether Enter would leave an empty line above the caret, in the middle of a formula. */
+function wouldPartFormula(state, { isFenced, marks: [opening] }) {
+    const { from, empty } = state.selection.main
+    const hasTextAbove = !isSpacer({ text: state.sliceDoc(opening.to, from) })
+    return !isFenced && empty && hasTextAbove && isSpacer({ text: state.sliceDoc(caretLine(state).from, from) })
+}
+
+function dropEmptyLine(state) {
+    const line = caretLine(state)
+    return isSpacer(line) ? { changes: { from: line.from - 1, to: line.to } } : null
+}
+
 /** Code may hold an empty line, so it takes two to leave it. One would already break a formula. */
 function continueBlock(state, block) {
     if (emptyLastLines(state, block) >= (block.isFenced ? 2 : 1)) return leaveBlock(state)
+    if (wouldPartFormula(state, block)) return inTurn(dropEmptyLine, leaveBlock)(state)
     const line = caretLine(state)
     const margin = marginAt(state, block.from)
     const before = state.sliceDoc(line.from, state.selection.main.from)
     const rest = before.startsWith(margin) ? before.slice(margin.length) : ''
     return breakLine(state, margin + /^[ \t]*/.exec(rest)[0])
+}
+
+/** The closing braces that a TeX key wrote stay on their line. */
+function passClosingBraces(state) {
+    const { to } = caretLine(state)
+    const { head, empty } = state.selection.main
+    return empty && isInFormula(state) && /^\}+$/.test(state.sliceDoc(head, to)) ? moveTo(to) : null
 }
 
 /** Ends the emphases around the caret before it, and starts them again after it. */
@@ -91,7 +112,7 @@ function enterInLink(state) {
 /** Keeps the line's indentation as it is written, and continues lists, tasks, quotes and tables. */
 export function newLine(state) {
     const block = blockAtCaret(state)
-    if (block?.marks.length > 0) return continueBlock(state, block)
+    if (block?.marks.length > 0) return inTurn(passClosingBraces, (next) => continueBlock(next, block))(state)
     return enterInLink(state)
         ?? enterInTable(state)
         ?? inTurn(leaveWhatCannotSplit, splitEmphases, continueProse)(state)

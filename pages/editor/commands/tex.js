@@ -6,7 +6,8 @@ import { moveTo, rewrite } from './edits'
 import { leaveLiterals, textOf } from './open-spans'
 
 const EMPTY_SLOT = /(?<=\{)(?=\})|(?<=\\sqrt\[)(?=\])|(?<=\\begin\{[a-zA-Z*]+\} )(?= \\end)|(?<=\\left\S )(?= \\right)/
-const CLOSING_BRACE = /(?<!\\)\}/
+/** What ends a slot, with the start of the next if one follows. */
+const SLOT_END = /(?<!\\)\}\{?|\\right[)\]]/
 
 export const isInFormula = (state) => contextAt(state)?.kind === CONTEXT.formula
 
@@ -30,8 +31,8 @@ export function nextSlot(state) {
     const ahead = state.sliceDoc(head, marks[1]?.from ?? to)
     const slot = ahead.search(EMPTY_SLOT)
     if (slot >= 0) return moveTo(head + slot)
-    const brace = ahead.search(CLOSING_BRACE)
-    if (brace >= 0) return moveTo(head + brace + (ahead[brace + 1] === '{' ? '}{' : '}').length)
+    const end = SLOT_END.exec(ahead)
+    if (end) return moveTo(head + end.index + end[0].length)
     if (isBlock) return leaveBlock(state)
     return marks.length === 2 ? leaveLiterals(state) : rewrite({ from: head, to: head }, textOf(state, marks[0]))
 }
