@@ -90,6 +90,11 @@ test('a 1 MB line can be edited, and the lines beside it keep their highlighting
     expect(await editor.text() === `# Title\nX${line}`).toBe(true)
     expect(await tokens(editor, 'emphasis')).toEqual([])
     expect((await tokens(editor, 'strong')).join('')).toBe('# Title')
+
+    await editor.send('search', { query: 'a', caseSensitive: false })
+    expect(await editor.last('matches')).toMatchObject({ current: 1, total: 170_000 })
+    await expect(editor.frame.locator('.match-current')).toHaveCount(1)
+    expect(await editor.frame.locator('.match').count()).toBeLessThan(100)
 })
 
 test('right-to-left lines run from the right, and an emoji is one step for the caret', async ({ editor, page }) => {

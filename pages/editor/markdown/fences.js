@@ -51,11 +51,17 @@ function hasFenceLine(doc, from, to) {
     return [...lines].some((text) => FENCE_LINE.test(text))
 }
 
+const readAll = (doc) => RangeSet.of(readFences(doc, 0, () => false).found)
+
+/** Moving each fence past each edit costs their product, so after a Replace all the note is read anew. */
+const MOST_EDITS_FOLLOWED = 100
+
 export const fences = StateField.define({
-    create: ({ doc }) => RangeSet.of(readFences(doc, 0, () => false).found),
+    create: ({ doc }) => readAll(doc),
     update(known, { changes, startState, newDoc }) {
         const edits = []
         changes.iterChangedRanges((fromOld, toOld, from, to) => edits.push({ fromOld, toOld, from, to }))
+        if (edits.length > MOST_EDITS_FOLLOWED) return readAll(newDoc)
         const touchesFence = ({ fromOld, toOld, from, to }) => {
             return hasFenceLine(startState.doc, fromOld, toOld) || hasFenceLine(newDoc, from, to)
         }

@@ -1,6 +1,7 @@
 import { isolateHistory } from '@codemirror/commands'
 import { EditorSelection, Facet } from '@codemirror/state'
 import { Decoration, EditorView } from '@codemirror/view'
+import { LONG_LINE } from '../screen-tokens'
 import { visibleMarks } from '../visible-marks'
 import { Matcher } from './matcher'
 
@@ -11,8 +12,21 @@ const currentMatch = Decoration.mark({ class: 'match match-current' })
 
 const isSelected = (match, { selection }) => match?.from === selection.main.from && match.to === selection.main.to
 
+/** The browser lays out an overlong line again at each key, at a cost for each mark in it. */
+const MOST_MARKS_IN_LONG_LINE = 60
+
+function nearestToSelection({ selection }, matches) {
+    const distance = ({ from }) => Math.abs(from - selection.main.from)
+    return matches.sort((one, other) => distance(one) - distance(other)).slice(0, MOST_MARKS_IN_LONG_LINE)
+}
+
 function markMatches({ state, visibleRanges }) {
-    const matches = visibleRanges.flatMap((range) => state.facet(activeMatcher).within(state.doc, range))
+    const visible = visibleRanges.flatMap((range) => state.facet(activeMatcher).within(state.doc, range))
+    const isInLongLine = ({ from }) => state.doc.lineAt(from).length > LONG_LINE
+    const matches = [
+        ...visible.filter((match) => !isInLongLine(match)),
+        ...nearestToSelection(state, visible.filter(isInLongLine))
+    ]
     const markOf = (match) => (isSelected(match, state) ? currentMatch : otherMatch).range(match.from, match.to)
     return Decoration.set(matches.map(markOf), true)
 }
