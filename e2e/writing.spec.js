@@ -69,7 +69,7 @@ test('the bar follows the caret through a formula, a table, a diagram and a link
         ['Formula', ''], ['Fraction', '\\al', 'Insert \\'], ['Complete as \\alpha', ''], ['Next slot', '2'],
         ['Formula', ''], ['Table', 'Part'], ['Next cell', 'Size', 'Add row'], ['Next cell', 'Seal\n\n'],
         ['Diagram', ''], ['Pie', '', 'Diagram'], ['Diagram', ''],
-        ['Task', 'See [[va', 'Undo'], ['Complete as Valves', '.']
+        ['Task', 'See [[va', 'Undo'], ['Complete as Valves', ' '], ['Bold', 'today ']
     ]
     for (const [button, keys, leadingKey] of steps) {
         if (leadingKey) await expect(firstKey).toHaveAccessibleName(leadingKey)
@@ -78,7 +78,7 @@ test('the bar follows the caret through a formula, a table, a diagram and a link
     }
     await expectSaved(app, 'a.md', [
         '$$\n\\frac{\\alpha }{2}\n$$', '| Part | Size |\n| --- | --- |\n| Seal |  |',
-        '```mermaid\npie\n"A": 60\n"B": 40\n```', '- [ ] See [[Valves]].'
+        '```mermaid\npie\n"A": 60\n"B": 40\n```', '- [ ] See [[Valves]] **today** '
     ].join('\n\n'))
 })
 

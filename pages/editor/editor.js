@@ -16,7 +16,8 @@ import { OpenTabs } from './tabs'
 const REST_MS = 300
 const LEAVE_FOCUS = [
     EDITOR_COMMAND.nextMatch, EDITOR_COMMAND.previousMatch,
-    EDITOR_COMMAND.replaceMatch, EDITOR_COMMAND.replaceAll, EDITOR_COMMAND.blur
+    EDITOR_COMMAND.replaceMatch, EDITOR_COMMAND.replaceAll,
+    EDITOR_COMMAND.settleSpaces, EDITOR_COMMAND.blur
 ]
 
 // On Android, CodeMirror would take input through Chrome's EditContext, which hides "Select all" and can scroll

@@ -9,7 +9,7 @@ import { dropCodeIndent, indent, outdent } from './indenting'
 import { heading, list, quote, task } from './line-marks'
 import { link, linkOnPaste } from './links'
 import { keepIndent, newLine } from './new-line'
-import { settleSpans, spacesOutsideMarks } from './open-spans'
+import { settleSpaces, settleSpans, spacesOutsideMarks } from './open-spans'
 import { bold, italic, strikethrough } from './spans'
 import { addColumn, addRow, leaveTable, nextCell, table } from './tables'
 import { insertTex, nextSlot } from './tex'
@@ -63,6 +63,7 @@ export const COMMANDS = {
     indent,
     outdent,
     insert: insertSymbol,
+    settleSpaces: (view) => !view.compositionStarted && formatting(settleSpaces)(view),
     nextMatch,
     previousMatch,
     replaceMatch,

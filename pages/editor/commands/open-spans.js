@@ -130,6 +130,12 @@ export function settleSpans(state) {
     return edit?.changes.empty === false ? edit : null
 }
 
+/** The same, if all that it takes is to move spaces out of the marks, as in `**word **`. */
+export function settleSpaces(state) {
+    const edit = wasWrittenTo(state) ? settleSpans(state) : null
+    return edit && edit.changes.length === edit.changes.newLength ? edit : null
+}
+
 /** A space that is typed into an empty pair goes before it. */
 function keepSpaceOut({ startState: state, changes, newDoc, newSelection }) {
     const { head } = state.selection.main
@@ -149,10 +155,9 @@ function settleOnLeaving(transaction) {
     const { head } = state.selection.main
     if (state.readOnly || !/^ [*~$]$/.test(state.sliceDoc(head - 1, head + 1))) return null
     const outermost = spansAround(state).at(-1)
-    if (!outermost || !wasWrittenTo(state) || isWithin(newSelection.main.head, outermost)) return null
-    const changes = settleSpans(state)?.changes
-    const keepsPositions = changes && changes.length === changes.newLength
-    return keepsPositions ? [transaction, { changes, selection: newSelection, sequential: true }] : null
+    if (!outermost || isWithin(newSelection.main.head, outermost)) return null
+    const edit = settleSpaces(state)
+    return edit && [transaction, { changes: edit.changes, selection: newSelection, sequential: true }]
 }
 
 /** Keeps the spaces that phone keyboards add from voiding a pair of marks. */

@@ -1,4 +1,5 @@
 import { VIEW_MODE } from '@/documents'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { useDocuments } from '@/hooks'
 import { go } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
@@ -14,7 +15,11 @@ import { useView } from './use-view'
 export function useWorkbench(tab, isFocused) {
     const documents = useDocuments()
     const view = useView(tab)
-    const save = () => documents.save(tab.id)
+
+    function save() {
+        editor.run(EDITOR_COMMAND.settleSpaces)
+        return documents.save(tab.id)
+    }
 
     const onShortcut = useShortcuts(tab, isFocused, {
         [APP_SHORTCUT.save]: save,
