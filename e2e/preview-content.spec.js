@@ -115,6 +115,11 @@ test('ids are unique, a list runs as its text does, and a formula keeps its orde
     expect(a).toBeLessThan(b)
 })
 
+test('a screen of hundreds of formulas is drawn in turns, and all of them arrive', async ({ preview }) => {
+    await preview.show(Array.from({ length: 250 }, (_, index) => `$x_{${index}}$`).join(' '))
+    await expect(preview.main.locator('.katex')).toHaveCount(250)
+})
+
 test('equations are numbered from the top of the note, not of the screen', async ({ preview }) => {
     await preview.show('$$\\begin{align} a \\\\ b \\end{align}$$\n\n'.repeat(200))
     await preview.call('scrollTo', 400)

@@ -3,6 +3,7 @@ import morphdom from 'morphdom'
 import { scopeAfter } from '../note/tex-scope'
 import { updateDiagram } from './diagrams'
 import { restoreFolds } from './folds'
+import { drawInTurn } from './formula-turns'
 import { updateFormula } from './formulas'
 import { markMissingLinks } from './links'
 import { look } from './look'
@@ -77,7 +78,7 @@ function fillWidgets(element, { note, place }, block) {
         if (source === undefined) continue
         scope ??= note.scopeAt(block)
         const isFolded = widget.closest(FOLDED) !== null
-        if (widget.dataset.widget === 'formula') scope = updateFormula(widget, source, scope, isFolded)
+        if (widget.dataset.widget === 'formula') scope = updateFormula(widget, source, scope, isFolded, drawInTurn)
         else if (isFolded) continue
         else if (source instanceof Element) updatePicture(widget, source, place, scope)
         else if (widget.dataset.widget === 'diagram') updateDiagram(widget, source, scope)

@@ -18,14 +18,16 @@ export function drawFormula(element, tex, displayMode, scope) {
     element.replaceChildren(source)
 }
 
+const drawNow = (element, tex, draw) => draw()
+
 /** Draws a formula unless it is drawn already or `isFolded` away, and gives the scope for the next one. */
-export function updateFormula(element, tex, scope, isFolded) {
+export function updateFormula(element, tex, scope, isFolded, schedule = drawNow) {
     const displayMode = element.classList.contains('display')
     if (isFolded) return scopeAfter(scope, tex, displayMode)
     const drawn = drawnWith.get(element)
     const cited = citedNumbers(tex, scope)
     const isCurrent = drawn?.tex === tex && drawn.macros === scope.macros && drawn.cited === cited
-    if (!isCurrent) drawFormula(element, tex, displayMode, scope)
+    if (!isCurrent) schedule(element, tex, () => drawFormula(element, tex, displayMode, scope))
     drawnWith.set(element, { tex, macros: scope.macros, cited })
 
     const after = scopeAfter(scope, tex, displayMode)
