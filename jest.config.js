@@ -9,7 +9,13 @@ const ES_MODULES = [
     'markdown-it-cjk-friendly', 'markdown-it-emoji', 'get-east-asian-width'
 ]
 
+const TO_COMMON_JS = ['@babel/plugin-transform-modules-commonjs', '@babel/plugin-transform-export-namespace-from']
+
+const alsoEsModules = (pattern) => pattern.replace('(?!(', `(?!(${ES_MODULES.join('/|')}/|`)
+
 module.exports = {
+    // Jest's default leaves a core free, which is one of two on a small machine.
+    maxWorkers: '100%',
     // A limit for hung tests only: a slow machine must not fail a right one.
     testTimeout: 60_000,
     projects: [
@@ -18,7 +24,9 @@ module.exports = {
             roots,
             testMatch: ['**/*.test.js'],
             testPathIgnorePatterns: ['\\.phone\\.test\\.js$'],
-            transform: { '\\.m?js$': ['babel-jest', { babelrc: false, configFile: false, plugins: ['@babel/plugin-transform-modules-commonjs', '@babel/plugin-transform-export-namespace-from'] }] },
+            transform: { '\\.m?js$': ['babel-jest', { babelrc: false, configFile: false, plugins: TO_COMMON_JS }] },
+            // Looking up a global is slow in Jest's sandbox, and parsers do it in their inner loops.
+            sandboxInjectedGlobals: ['Array', 'Math', 'Number', 'Object', 'String'],
             transformIgnorePatterns: [`/node_modules/(?!(${ES_MODULES.join('|')})/)`],
             moduleNameMapper: alias
         },
@@ -27,7 +35,7 @@ module.exports = {
             preset: 'jest-expo',
             roots,
             testMatch: ['**/*.phone.test.js'],
-            transformIgnorePatterns: expoPreset.transformIgnorePatterns.map((pattern) => pattern.replace('(?!(', `(?!(${ES_MODULES.join('/|')}/|`)),
+            transformIgnorePatterns: expoPreset.transformIgnorePatterns.map(alsoEsModules),
             moduleNameMapper: alias
         }
     ]

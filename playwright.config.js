@@ -1,14 +1,16 @@
+const { availableParallelism } = require('node:os')
 const { defineConfig } = require('@playwright/test')
-const { launchOptions } = require('./scripts/chromium.cjs')
+const { testLaunchOptions } = require('./scripts/chromium.cjs')
 
 module.exports = defineConfig({
     testDir: 'e2e',
     testMatch: '**/*.spec.js',
     fullyParallel: true,
-    workers: 2,
+    // A test spends much of its time waiting, so one more worker than cores keeps them busy.
+    workers: Math.min(availableParallelism() + 1, 6),
     retries: 0,
     timeout: 90_000,
     expect: { timeout: 15_000 },
     reporter: 'list',
-    use: { launchOptions: launchOptions(), actionTimeout: 20_000 }
+    use: { launchOptions: testLaunchOptions(), actionTimeout: 20_000 }
 })

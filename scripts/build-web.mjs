@@ -1,5 +1,5 @@
 // Builds the browser app into dist/.
-import { run } from './shell.mjs'
+import { needPages, run } from './shell.mjs'
 
-run('npm', ['run', 'pages'])
+needPages()
 run('npx', ['expo', 'export', '--platform', 'web', '--output-dir', 'dist'])

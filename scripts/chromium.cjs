@@ -4,15 +4,25 @@ const path = require('node:path')
 const NAMES = ['chromium', 'chromium-browser', 'google-chrome', 'google-chrome-stable']
 const MAC_CHROME = '/Applications/Google Chrome.app/Contents/MacOS/Google Chrome'
 
+const LOOPBACK_ONLY = '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1, EXCLUDE localhost'
+
+const onPath = (name) => process.env.PATH.split(path.delimiter).map((folder) => path.join(folder, name))
+
+/** The same engine without a browser's window, which makes a new profile much cheaper. */
+const findHeadlessShell = () => onPath('chromium-headless-shell').find(existsSync)
+
 /** The machine's own Chromium, or undefined when Playwright must use its download. */
 function findChromium() {
-    const onPath = NAMES.flatMap((name) => process.env.PATH.split(path.delimiter).map((folder) => path.join(folder, name)))
-    return process.env.CHROMIUM ?? [...onPath, MAC_CHROME].find((file) => existsSync(file))
+    return process.env.CHROMIUM ?? [...NAMES.flatMap(onPath), MAC_CHROME].find(existsSync) ?? findHeadlessShell()
 }
 
 /** Launch options for a Chromium that can resolve no name but loopback. */
-function launchOptions() {
-    return { executablePath: findChromium(), args: ['--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1, EXCLUDE localhost'] }
-}
+const launchOptions = () => ({ executablePath: findChromium(), args: [LOOPBACK_ONLY] })
 
-module.exports = { findChromium, launchOptions }
+/** The same for the tests, which make a profile each. */
+const testLaunchOptions = () => ({
+    ...launchOptions(),
+    executablePath: process.env.CHROMIUM ?? findHeadlessShell() ?? findChromium()
+})
+
+module.exports = { findChromium, findHeadlessShell, launchOptions, testLaunchOptions }

@@ -70,7 +70,9 @@ async function press(name) {
 async function startEditorPage() {
     const view = webViews.find(({ props }) => props.source.uri.endsWith('editor.html'))
     const page = new Page((message) => view.props.onMessage({ nativeEvent: { data: JSON.stringify(message) } }))
-    view.onPosted = (text) => Promise.resolve().then(() => page.receive(JSON.parse(text)))
+    // The stand-in has no view, so it is not told what to show.
+    const deliver = (message) => message.type in page.openTabs.handlers && page.receive(message)
+    view.onPosted = (text) => Promise.resolve(JSON.parse(text)).then(deliver)
     await act(async () => page.post({ type: 'ready' }))
     return page
 }

@@ -2,10 +2,13 @@ import { runModel } from '../../test/documents/model'
 
 const SEQUENCES = Number(process.env.MODEL_SEQUENCES ?? 1000)
 
+// The mutations below stop at their first fault, so only the run that finds none needs cutting short.
+const CLEAN_SEQUENCES = process.env.LONG_TESTS || process.env.MODEL_SEQUENCES ? SEQUENCES : 200
+
 jest.setTimeout(SEQUENCES * 300)
 
 test('no sequence of typing, saving, outside edits, faults and crashes loses or misplaces text', async () => {
-    expect(await runModel(SEQUENCES)).toBe(SEQUENCES)
+    expect(await runModel(CLEAN_SEQUENCES)).toBe(CLEAN_SEQUENCES)
 })
 
 test.each([
