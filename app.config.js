@@ -28,7 +28,8 @@ module.exports = {
         supportsTablet: true,
         config: { usesNonExemptEncryption: false },
         infoPlist: {
-            NSLocalNetworkUsageDescription: 'Lets other devices on your Wi-Fi open the folder that you choose to share.',
+            NSLocalNetworkUsageDescription:
+                'Lets other devices on your Wi-Fi open the folder that you choose to share.',
             // The service that modules/local-network looks for, to raise the prompt.
             NSBonjourServices: ['_mdhtml-probe._tcp'],
             // A WebView's own menus offer "Save to Photos" and "Take Photo or Video".

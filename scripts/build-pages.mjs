@@ -5,7 +5,8 @@ import path from 'node:path'
 import { build } from 'esbuild'
 import { root } from './shell.mjs'
 
-const COMMON_POLICY = `default-src 'none'; style-src 'unsafe-inline'; font-src data:; base-uri 'none'; form-action 'none'`
+const COMMON_POLICY = `default-src 'none'; style-src 'unsafe-inline'; font-src data:; `
+    + `base-uri 'none'; form-action 'none'`
 
 // KaTeX lists each font in three formats, and every WebView reads the first.
 const woff2Only = {
@@ -44,10 +45,12 @@ async function dormantScript(id, entry) {
 async function buildPage(name, { title, viewport = '', policy = '', extra = '' }) {
     const { script, style } = await bundle(`pages/${name}/main.js`)
     const hash = createHash('sha256').update(script).digest('base64')
+    const wholePolicy = `${COMMON_POLICY}; script-src 'sha256-${hash}'; ${policy}`
     const html = [
         '<!doctype html><html lang="en"><meta charset="utf-8">',
-        `<meta http-equiv="Content-Security-Policy" content="${COMMON_POLICY}; script-src 'sha256-${hash}'; ${policy}">`,
-        `<meta name="viewport" content="width=device-width,initial-scale=1${viewport}"><meta name="referrer" content="no-referrer">`,
+        `<meta http-equiv="Content-Security-Policy" content="${wholePolicy}">`,
+        `<meta name="viewport" content="width=device-width,initial-scale=1${viewport}">`,
+        '<meta name="referrer" content="no-referrer">',
         `<title>${title}</title><style>${style}</style>`,
         `<body><main></main>${extra}<script>${script}</script>`
     ]

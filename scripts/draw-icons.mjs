@@ -5,6 +5,8 @@ import { launchOptions } from './chromium.cjs'
 import { importSource } from './import-source.mjs'
 import { root } from './shell.mjs'
 
+const ground = (radius, color) => `<rect x="-50" y="-50" width="100" height="100" rx="${radius}" fill="${color}"/>`
+
 const { PALETTES: { light, dark } } = await importSource('src/constants/tokens.js')
 
 // Android crops an adaptive icon and a splash image to a circle, so their mark is drawn smaller.
@@ -17,7 +19,7 @@ const ICONS = {
 
 const draw = ({ size, palette, scale, groundRadius }) => `
     <svg width="${size}" height="${size}" viewBox="-50 -50 100 100" style="position: fixed; inset: 0">
-        ${groundRadius === undefined ? '' : `<rect x="-50" y="-50" width="100" height="100" rx="${groundRadius}" fill="${palette.background}"/>`}
+        ${groundRadius === undefined ? '' : ground(groundRadius, palette.background)}
         <g transform="scale(${scale})">
             <g fill="${palette.text}" transform="translate(-9.5) skewX(-10)">
                 <path d="M-11 -22h5v44h-5zM6 -22h5v44h-5zM-20 -11h40v5h-40zM-20 6h40v5h-40z"/>

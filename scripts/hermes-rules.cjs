@@ -1,26 +1,27 @@
-// ESLint rules against what browsers and Node have, and a phone lacks: Hermes 0.14 with React Native's and Expo's additions.
+// ESLint rules against what browsers and Node have, and a phone is not known to have.
+// A phone runs Hermes V1, with the additions of React Native 0.86 and Expo SDK 57.
 // Without them such a call would pass every test here, and fail only on a device.
 
-const message = 'Phones run on Hermes, which lacks this.'
+const message = 'Phones run on Hermes, which may lack this.'
 
 const GLOBALS = [
-    'Atomics', 'Buffer', 'crypto', 'CustomEvent', 'document', 'FinalizationRegistry', 'indexedDB', 'Iterator',
+    'Atomics', 'Buffer', 'crypto', 'document', 'FinalizationRegistry', 'indexedDB', 'Iterator',
     'localStorage', 'MessageChannel', 'sessionStorage', 'SharedArrayBuffer', 'WebAssembly', 'Worker'
 ]
 
 const METHODS = [
-    'getOrInsert', 'getOrInsertComputed', 'intersection', 'isDisjointFrom', 'isSubsetOf', 'isSupersetOf', 'isWellFormed',
-    'symmetricDifference', 'throwIfAborted', 'toBase64', 'toHex', 'toSorted', 'toWellFormed', 'transfer', 'union'
+    'getOrInsert', 'getOrInsertComputed', 'intersection', 'isDisjointFrom', 'isSubsetOf', 'isSupersetOf',
+    'isWellFormed', 'symmetricDifference', 'throwIfAborted', 'toBase64', 'toHex', 'toSorted', 'toWellFormed',
+    'transfer', 'union'
 ]
 
 const STATICS = {
-    AbortSignal: ['abort', 'any', 'timeout'],
+    AbortSignal: ['abort'],
     Array: ['fromAsync'],
     Error: ['isError'],
     Intl: ['DisplayNames', 'DurationFormat', 'ListFormat', 'Locale', 'PluralRules', 'RelativeTimeFormat', 'Segmenter'],
     Map: ['groupBy'],
     Object: ['groupBy'],
-    Promise: ['try', 'withResolvers'],
     RegExp: ['escape'],
     Uint8Array: ['fromBase64', 'fromHex']
 }
@@ -33,7 +34,9 @@ module.exports = {
     'no-restricted-properties': [
         'error',
         ...METHODS.map((property) => ({ property, message })),
-        ...Object.entries(STATICS).flatMap(([object, names]) => names.map((property) => ({ object, property, message })))
+        ...Object.entries(STATICS).flatMap(([object, names]) =>
+            names.map((property) => ({ object, property, message }))
+        )
     ],
     'no-restricted-syntax': ['error', { selector: ITERATOR_HELPER, message }]
 }

@@ -9,7 +9,9 @@ const SOURCE_FILES = ['app.config.js', 'babel.config.js', 'metro.config.js', 'pa
 
 installPackages()
 
-const sources = [...SOURCE_FILES, ...SOURCE_FOLDERS.flatMap(treeOf)].filter((path) => !path.startsWith(join('pages', 'built')))
+const sources = [...SOURCE_FILES, ...SOURCE_FOLDERS.flatMap(treeOf)].filter(
+    (path) => !path.startsWith(join('pages', 'built'))
+)
 if (isOutdated('dist/index.html', sources)) run('npm', ['run', 'build'])
 
 run('node', ['desktop/cli.js', ...process.argv.slice(2)])

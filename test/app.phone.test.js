@@ -19,11 +19,16 @@ import { webViews } from './web-view-stand-in'
 jest.mock('../modules/backups')
 jest.mock('../modules/picked-folders', () => jest.requireActual('./folders/picked-folders-stand-in'))
 jest.mock('react-native-webview', () => jest.requireActual('./web-view-stand-in'))
-jest.mock('react-native-safe-area-context', () => jest.requireActual('react-native-safe-area-context/jest/mock').default)
+jest.mock(
+    'react-native-safe-area-context',
+    () => jest.requireActual('react-native-safe-area-context/jest/mock').default
+)
 jest.mock('react-native-worklets', () => jest.requireActual('react-native-worklets/lib/module/mock'))
 jest.mock('react-native-keyboard-controller', () => jest.requireActual('react-native-keyboard-controller/jest'))
 jest.mock('@gorhom/bottom-sheet', () => ({ __esModule: true, ...jest.requireActual('@gorhom/bottom-sheet/mock') }))
-jest.mock('@react-native-async-storage/async-storage', () => jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock'))
+jest.mock('@react-native-async-storage/async-storage', () =>
+    jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock')
+)
 jest.mock('react-native-tcp-socket', () => jest.requireActual('node:net'))
 jest.mock('../modules/local-network', () => ({
     requestLocalNetwork: jest.fn(),
@@ -31,7 +36,9 @@ jest.mock('../modules/local-network', () => ({
 }))
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }))
 jest.mock('@/icons/glyphs', () => new Proxy({ __esModule: true }, { get: (own, name) => own[name] ?? 'Glyph' }))
-jest.mock('@/webview/page-assets', () => ({ assetOfPage: (page) => ({ downloadAsync: async () => ({ localUri: `file:///${page}.html` }) }) }))
+jest.mock('@/webview/page-assets', () => ({
+    assetOfPage: (page) => ({ downloadAsync: async () => ({ localUri: `file:///${page}.html` }) })
+}))
 
 // Each launch stands for a new process, which shares nothing with the last.
 jest.mock('@/utils/once', () => {
@@ -43,13 +50,20 @@ jest.mock('@/utils/once', () => {
 
 jest.mock('expo-crypto', () => {
     const { createHash, randomUUID } = jest.requireActual('node:crypto')
-    return { CryptoDigestAlgorithm: { SHA1: 'sha1' }, randomUUID, digest: async (name, bytes) => createHash(name).update(bytes).digest() }
+    return {
+        CryptoDigestAlgorithm: { SHA1: 'sha1' },
+        randomUUID,
+        digest: async (name, bytes) => createHash(name).update(bytes).digest()
+    }
 })
 
 jest.mock('expo-sqlite', () => {
     const Database = jest.requireActual('better-sqlite3')
     const { asExpoDatabase } = jest.requireActual('./documents/database')
-    return { defaultDatabaseDirectory: '/app/Documents/SQLite', openDatabaseAsync: async () => asExpoDatabase(new Database(':memory:')) }
+    return {
+        defaultDatabaseDirectory: '/app/Documents/SQLite',
+        openDatabaseAsync: async () => asExpoDatabase(new Database(':memory:'))
+    }
 })
 
 // The first test also compiles the app.
@@ -82,7 +96,7 @@ let complaints
 
 beforeEach(() => {
     complaints = []
-    for (const level of ['warn', 'error']) jest.spyOn(console, level).mockImplementation((...words) => complaints.push(words.join(' ')))
+    for (const level of ['warn', 'error']) { jest.spyOn(console, level).mockImplementation((...words) => complaints.push(words.join(' '))) }
     disk = fs.mkdtempSync(path.join(os.tmpdir(), 'app-'))
     PickedFolders.pick.mockResolvedValue({ bookmark: disk, name: 'Notes', location: disk })
 })
@@ -137,7 +151,8 @@ test('a double tap on a folder goes down one level', async () => {
 })
 
 test('the header and the tabs make way while the keyboard leaves little room', async () => {
-    const withKeyboard = (height) => useKeyboardState.mockImplementation((select) => select({ isVisible: height > 0, height }))
+    const withKeyboard = (height) =>
+        useKeyboardState.mockImplementation((select) => select({ isVisible: height > 0, height }))
     await openNote('a.md', 'one')
     withKeyboard(Dimensions.get('window').height - 180)
     await press('Search')
@@ -162,9 +177,10 @@ test.each([['Settings', /^font size/i], ['Server', /^port/i]])('the %s screen is
     expect(await screen.findByLabelText(text)).toBeTruthy()
 })
 
-test('the server needs local network access, keeps the screen awake, and stops for the background but not for a system prompt', async () => {
+test('the server needs access, keeps the screen awake, and stops for the background but not a prompt', async () => {
     const watching = jest.spyOn(AppState, 'addEventListener')
-    const become = (state) => act(async () => watching.mock.calls.forEach(([name, listener]) => name === 'change' && listener(state)))
+    const become = (state) =>
+        act(async () => watching.mock.calls.forEach(([name, listener]) => name === 'change' && listener(state)))
     const port = await freePort()
     await openNote('a.txt', 'shared')
     await act(async () => go.toServer())

@@ -2,7 +2,8 @@ import { test as base, expect } from '@playwright/test'
 import { driveApp, PHONE, TABLET } from './driver.cjs'
 import { startHost } from './host.cjs'
 
-const isOutside = ({ protocol, hostname }) => /^(http|ws)/.test(protocol) && !['127.0.0.1', 'localhost'].includes(hostname)
+const isOutside = ({ protocol, hostname }) =>
+    /^(http|ws)/.test(protocol) && !['127.0.0.1', 'localhost'].includes(hostname)
 
 /** Tests of the built app, at a phone's size unless they say otherwise. An uncaught error in it fails the test. */
 export const test = base.extend({

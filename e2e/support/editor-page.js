@@ -4,8 +4,10 @@ import { ChangeSet, Text } from '@codemirror/state'
 import { test as base } from '@playwright/test'
 
 const SETTINGS = { theme: 'light', fontSize: 14, tabWidth: 4, wrap: true, label: 'Text' }
-const HOST = `<!doctype html><html lang="en"><title>Host</title><meta name="viewport" content="width=device-width"><body style="margin:0">
-<iframe title="Editor" style="position:fixed;width:100%;height:100%;border:0" sandbox="allow-scripts allow-same-origin"></iframe><input aria-label="Find">`
+const HOST = `<!doctype html><html lang="en"><title>Host</title>
+<meta name="viewport" content="width=device-width"><body style="margin:0">
+<iframe title="Editor" style="position:fixed;width:100%;height:100%;border:0"
+    sandbox="allow-scripts allow-same-origin"></iframe><input aria-label="Find">`
 
 class EditorPage {
     texts = new Map()
@@ -28,14 +30,20 @@ class EditorPage {
     }
 
     send(type, fields) {
-        return this.page.evaluate((json) => window.frames[0].postMessage(json, '*'), JSON.stringify({ type, ...fields }))
+        return this.page.evaluate(
+            (json) => window.frames[0].postMessage(json, '*'),
+            JSON.stringify({ type, ...fields })
+        )
     }
 
     /** Sends a request and gives its answer, by which time all earlier messages have been dealt with. */
     async ask(type, fields) {
         const requestId = crypto.randomUUID()
         await this.send(type, { requestId, ...fields })
-        const answer = await this.page.waitForFunction((id) => window.heard.find((message) => message.requestId === id), requestId)
+        const answer = await this.page.waitForFunction(
+            (id) => window.heard.find((message) => message.requestId === id),
+            requestId
+        )
         return answer.jsonValue()
     }
 
@@ -55,7 +63,16 @@ class EditorPage {
 
     async open(text, { tabId = 'a', ...file } = {}) {
         this.texts.set(tabId, text)
-        await this.send('open', { tabId, loadId: 1, text, language: 'markdown', readOnly: false, cursor: 0, scrollTop: 0, ...file })
+        await this.send('open', {
+            tabId,
+            loadId: 1,
+            text,
+            language: 'markdown',
+            readOnly: false,
+            cursor: 0,
+            scrollTop: 0,
+            ...file
+        })
         await this.show(tabId)
     }
 
@@ -72,7 +89,9 @@ class EditorPage {
     /** Waits until the page has dealt with every message and drawn the result. */
     async settle() {
         await this.ask('collect')
-        await this.page.evaluate(() => new Promise((resolve) => requestAnimationFrame(() => requestAnimationFrame(resolve))))
+        await this.page.evaluate(
+            () => new Promise((resolve) => requestAnimationFrame(() => requestAnimationFrame(resolve)))
+        )
     }
 
     /** A tab's text as the app would know it: what was opened, with each `change` applied. */
@@ -90,7 +109,12 @@ class EditorPage {
 
     /** The text of the first line that can be seen. */
     topLine() {
-        return this.content.evaluate((content) => [...content.children].find((line) => line.matches('.cm-line') && line.getBoundingClientRect().bottom > 2)?.textContent)
+        return this.content.evaluate(
+            (content) =>
+                [...content.children].find(
+                    (line) => line.matches('.cm-line') && line.getBoundingClientRect().bottom > 2
+                )?.textContent
+        )
     }
 }
 

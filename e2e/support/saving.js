@@ -1,13 +1,16 @@
 import { test as base, expect } from './app'
 
-/** Runs in the app. Nothing on screen shows that storing has ended, so this counts what SQLite's worker has yet to answer. */
+/** Runs in the app. No screen shows that storing has ended, so this counts what SQLite's worker has yet to answer. */
 function watchStorage() {
     const { postMessage } = Worker.prototype
     window.unansweredStatements = 0
     Worker.prototype.postMessage = function (message, ...rest) {
         window.unansweredStatements++
         // What an answer sets off is sent before a timer can fire, so the count stays above 0 until all is done.
-        this.addEventListener('message', ({ data }) => data.id === message.id && setTimeout(() => window.unansweredStatements--))
+        this.addEventListener(
+            'message',
+            ({ data }) => data.id === message.id && setTimeout(() => window.unansweredStatements--)
+        )
         postMessage.call(this, message, ...rest)
     }
 }

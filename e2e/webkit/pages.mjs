@@ -20,16 +20,34 @@ async function load(page) {
     })
 }
 
-const send = (type, fields) => webkit.evaluate((data) => window.dispatchEvent(new MessageEvent('message', { data })), JSON.stringify({ type, ...fields }))
+const send = (type, fields) =>
+    webkit.evaluate(
+        (data) => window.dispatchEvent(new MessageEvent('message', { data })),
+        JSON.stringify({ type, ...fields })
+    )
 
-const lastHeard = (type) => webkit.evaluate((wanted) => window.heard.findLast((message) => message.type === wanted), type)
+const lastHeard = (type) =>
+    webkit.evaluate((wanted) => window.heard.findLast((message) => message.type === wanted), type)
 
-const textsOf = (selector) => webkit.evaluate((wanted) => Array.from(document.querySelectorAll(wanted), (element) => element.textContent), selector)
+const textsOf = (selector) =>
+    webkit.evaluate(
+        (wanted) => Array.from(document.querySelectorAll(wanted), (element) => element.textContent),
+        selector
+    )
 
 async function edit(text, file) {
     await load('editor')
     await send('configure', { theme: 'light', fontSize: 14, tabWidth: 4, wrap: true, label: 'Text' })
-    await send('open', { tabId: 'a', loadId: 1, text, language: 'markdown', readOnly: false, cursor: 0, scrollTop: 0, ...file })
+    await send('open', {
+        tabId: 'a',
+        loadId: 1,
+        text,
+        language: 'markdown',
+        readOnly: false,
+        cursor: 0,
+        scrollTop: 0,
+        ...file
+    })
     await send('show', { tabId: 'a' })
 }
 
@@ -61,7 +79,10 @@ test('the editor counts and marks matches, and goes round them', async () => {
 })
 
 test('the editor opens a long note at its stored line', async () => {
-    await edit(Array.from({ length: 5000 }, (_, index) => `${index} ${'word '.repeat(index % 90)}`).join('\n'), { scrollTop: 4000.5 })
+    await edit(
+        Array.from({ length: 5000 }, (_, index) => `${index} ${'word '.repeat(index % 90)}`).join('\n'),
+        { scrollTop: 4000.5 }
+    )
     const topLine = () => webkit.evaluate(() => document.elementFromPoint(200, 1).textContent)
     await eventually(async () => expect(await topLine()).toMatch(/^4000 /))
 })
@@ -73,13 +94,26 @@ async function preview(text) {
     await send('show', { id: 'a', workspaceId: 'w', folder: '', text, line: 0 })
 }
 
-const widthsOf = (selector) => webkit.evaluate((wanted) => Array.from(document.querySelectorAll(wanted), (element) => element.getBoundingClientRect().width), selector)
+const widthsOf = (selector) =>
+    webkit.evaluate(
+        (wanted) =>
+            Array.from(document.querySelectorAll(wanted), (element) => element.getBoundingClientRect().width),
+        selector
+    )
 
 test('the preview typesets formulas in KaTeX’s own fonts, shows a bad one’s source, and follows an edit', async () => {
     const text = 'Loss $Q^2$ at $5.\n\n$$\n\\frac{a}{b}\n$$\n\n$\\frac{$'
-    const loadedFonts = () => webkit.evaluate(() => [...document.fonts].filter((font) => font.status === 'loaded').map((font) => font.family).join())
+    const loadedFonts = () =>
+        webkit.evaluate(() =>
+            [...document.fonts]
+                .filter((font) => font.status === 'loaded')
+                .map((font) => font.family)
+                .join()
+        )
     await preview(text)
-    await eventually(async () => expect((await textsOf('.katex annotation')).map((tex) => tex.trim())).toEqual(['Q^2', '\\frac{a}{b}']))
+    await eventually(async () =>
+        expect((await textsOf('.katex annotation')).map((tex) => tex.trim())).toEqual(['Q^2', '\\frac{a}{b}'])
+    )
     await eventually(async () => expect(await loadedFonts()).toContain('KaTeX_Math'))
     expect(await textsOf('.katex-error')).toEqual([expect.stringContaining('\\frac{')])
 
@@ -108,10 +142,17 @@ test('the preview shows a broken diagram as an error box', async () => {
     expect(await textsOf('main p')).toContain('After')
 })
 
-test('the preview opens a long note at a line, and holds it still while the blocks above get their heights', async () => {
-    await preview(Array.from({ length: 2000 }, (_, index) => `## ${index}\n\n${'word '.repeat(index % 90)}$x$\n`).join('\n'))
+test('the preview opens a long note at a line, and holds still while the blocks above get heights', async () => {
+    const section = (_, index) => `## ${index}\n\n${'word '.repeat(index % 90)}$x$\n`
+    await preview(Array.from({ length: 2000 }, section).join('\n'))
     await send('scrollTo', { line: 4000 })
-    const headingTop = () => webkit.evaluate(() => [...document.querySelectorAll('h2')].find((h2) => h2.textContent === '1000').getBoundingClientRect().top)
+    const headingTop = () =>
+        webkit.evaluate(
+            () =>
+                [...document.querySelectorAll('h2')]
+                    .find((h2) => h2.textContent === '1000')
+                    .getBoundingClientRect().top
+        )
     await eventually(async () => expect(Math.abs(await headingTop())).toBeLessThan(60))
 
     const before = await headingTop()

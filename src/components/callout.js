@@ -33,7 +33,14 @@ const styles = StyleSheet.create({
         borderRadius: RADIUS.card
     },
     // On a wide screen the buttons stand beside the words, since a phone on its side has little height to give.
-    body: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', padding: SPACE.gutter, gap: SPACE.near },
+    body: {
+        flex: 1,
+        flexDirection: 'row',
+        flexWrap: 'wrap',
+        alignItems: 'center',
+        padding: SPACE.gutter,
+        gap: SPACE.near
+    },
     words: { flexGrow: 1, flexShrink: 1, flexBasis: SIZE.tab, gap: SPACE.tight },
     actions: { maxWidth: '100%', flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.near }
 })

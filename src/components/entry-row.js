@@ -8,10 +8,11 @@ import { Tappable } from './tappable'
 /** A file or a folder in a virtual list, which cannot round its own corners. `children` stand at its end. */
 export function EntryRow({ icon, name, detail, isFirst, isLast, fill = 'surface', onPress, onLongPress, children }) {
     const palette = usePalette()
+    const label = detail ? `${name}, ${detail}` : name
 
     return (
         <View style={[styles.row, { backgroundColor: palette[fill] }, isFirst && styles.first, isLast && styles.last]}>
-            <Tappable aria-label={detail ? `${name}, ${detail}` : name} style={styles.main} onPress={onPress} onLongPress={onLongPress}>
+            <Tappable aria-label={label} style={styles.main} onPress={onPress} onLongPress={onLongPress}>
                 <Icon name={icon} />
                 <View style={styles.text}>
                     <Label strong>{name}</Label>
@@ -27,6 +28,13 @@ const styles = StyleSheet.create({
     row: { flexDirection: 'row', alignItems: 'center', marginBottom: SPACE.seam, paddingRight: SPACE.tight },
     first: { borderTopLeftRadius: RADIUS.card, borderTopRightRadius: RADIUS.card },
     last: { borderBottomLeftRadius: RADIUS.card, borderBottomRightRadius: RADIUS.card },
-    main: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: SPACE.gutter, padding: SPACE.gutter, paddingRight: 0 },
+    main: {
+        flex: 1,
+        flexDirection: 'row',
+        alignItems: 'center',
+        gap: SPACE.gutter,
+        padding: SPACE.gutter,
+        paddingRight: 0
+    },
     text: { flex: 1, gap: SPACE.tight }
 })

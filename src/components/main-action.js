@@ -9,7 +9,14 @@ export const MAIN_ACTION_ROOM = SIZE.mainAction + 2 * SPACE.gutter
 export function MainAction(props) {
     const palette = usePalette()
 
-    return <IconAction icon='add' color='onAccent' style={[styles.action, { backgroundColor: palette.accent }]} {...props} />
+    return (
+        <IconAction
+            icon='add'
+            color='onAccent'
+            style={[styles.action, { backgroundColor: palette.accent }]}
+            {...props}
+        />
+    )
 }
 
 const styles = StyleSheet.create({

@@ -57,7 +57,11 @@ export const column = { width: '100%', maxWidth: SIZE.column, alignSelf: 'center
 
 /** A scrolling body of Groups. */
 export function ScreenScroll({ children }) {
-    return <ScrollView keyboardShouldPersistTaps='handled' contentContainerStyle={[column, styles.groups]}>{children}</ScrollView>
+    return (
+        <ScrollView keyboardShouldPersistTaps='handled' contentContainerStyle={[column, styles.groups]}>
+            {children}
+        </ScrollView>
+    )
 }
 
 const styles = StyleSheet.create({

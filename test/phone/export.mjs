@@ -7,7 +7,8 @@ import { root } from '../../scripts/shell.mjs'
 import { readText, runTool, scratchFolder } from './support.mjs'
 
 const HERMESC = { darwin: 'osx-bin/hermesc', linux: 'linux64-bin/hermesc', win32: 'win64-bin/hermesc.exe' }
-const skip = process.platform === 'linux' && process.arch !== 'x64' && 'The Hermes compiler is not published for Linux on Arm'
+const isLinuxOnArm = process.platform === 'linux' && process.arch !== 'x64'
+const skip = isLinuxOnArm && 'The Hermes compiler is not published for Linux on Arm'
 
 // Minifying and optimising would be slow, and find nothing more. Hermes gets the plain text below.
 const AS_TEXT = ['--no-bytecode', '--no-minify', '--source-maps']
@@ -15,7 +16,11 @@ const AS_TEXT = ['--no-bytecode', '--no-minify', '--source-maps']
 const WORKERS = ['--max-workers', '2']
 
 const output = scratchFolder()
-runTool('cli', ['export', '--platform', 'ios', '--platform', 'android', ...AS_TEXT, ...WORKERS, '--output-dir', output], root)
+runTool(
+    'cli',
+    ['export', '--platform', 'ios', '--platform', 'android', ...AS_TEXT, ...WORKERS, '--output-dir', output],
+    root
+)
 const { fileMetadata } = JSON.parse(readText(output, 'metadata.json'))
 
 for (const platform of ['ios', 'android']) {
@@ -23,12 +28,16 @@ for (const platform of ['ios', 'android']) {
 
     test(`Hermes compiles the ${platform} bundle`, { skip }, () => {
         const compiler = join(root, 'node_modules/hermes-compiler/hermesc', HERMESC[process.platform])
-        assert.doesNotThrow(() => execFileSync(compiler, ['-O0', '-w', '-emit-binary', '-out', `${platform}.hbc`, bundle], { cwd: output }))
+        assert.doesNotThrow(() =>
+            execFileSync(compiler, ['-O0', '-w', '-emit-binary', '-out', `${platform}.hbc`, bundle], {
+                cwd: output
+            })
+        )
     })
 
     test(`the ${platform} export holds both pages`, () => {
         const shipped = assets.filter(({ ext }) => ext === 'html').map(({ path }) => readText(output, path))
-        for (const page of ['editor', 'preview']) assert.ok(shipped.includes(readText(root, `pages/built/${page}.html`)), page)
+        for (const page of ['editor', 'preview']) { assert.ok(shipped.includes(readText(root, `pages/built/${page}.html`)), page) }
     })
 
     test(`the ${platform} bundle reaches the native folders, and holds nothing of the browser's`, () => {

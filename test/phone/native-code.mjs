@@ -17,14 +17,22 @@ await Parser.init()
 const matchesOf = (source, pattern) => [...source.matchAll(pattern)].map(([, found]) => found)
 
 const LANGUAGES = [
-    { name: 'swift', ending: '.swift', kindsIn: (source) => matchesOf(source, /^ {2}case (.+)$/gm).join(', ').split(', ') },
+    {
+        name: 'swift',
+        ending: '.swift',
+        kindsIn: (source) =>
+            matchesOf(source, /^ {2}case (.+)$/gm)
+                .join(', ')
+                .split(', ')
+    },
     { name: 'kotlin', ending: '.kt', kindsIn: (source) => matchesOf(source, /^ {2}[A-Z\d_]+\("(\w+)"\)/gm) }
 ]
 
 const countOf = (list) => list.split(',').filter((item) => item.trim() && !item.includes('Promise')).length
 
 /** Maps each call that `pattern` finds to its number of arguments. */
-const callsIn = (source, pattern) => Object.fromEntries([...source.matchAll(pattern)].map(([, name, list]) => [name, countOf(list)]))
+const callsIn = (source, pattern) =>
+    Object.fromEntries([...source.matchAll(pattern)].map(([, name, list]) => [name, countOf(list)]))
 
 const describedCalls = callsIn(readText(root, 'modules/picked-folders/index.js'), /^ \* {5}(\w+)\((.*?)\)/gm)
 
@@ -34,7 +42,9 @@ function firstFault(node) {
 }
 
 for (const { name, ending, kindsIn } of LANGUAGES) {
-    const parser = new Parser().setLanguage(await Language.load(require.resolve(`@cursorless/tree-sitter-wasms/out/tree-sitter-${name}.wasm`)))
+    const parser = new Parser().setLanguage(
+        await Language.load(require.resolve(`@cursorless/tree-sitter-wasms/out/tree-sitter-${name}.wasm`))
+    )
     const files = filesIn(join(root, 'modules'), ending)
     const sourceOf = (fileName) => readText(files.find((file) => file.endsWith(fileName + ending)))
 

@@ -12,10 +12,11 @@ const plist = require('@expo/plist').default
 const { PALETTES } = await importSource('src/constants/tokens.js')
 
 const copy = scratchFolder()
-for (const name of ['package.json', 'app.config.js', 'assets', 'modules']) cpSync(join(root, name), join(copy, name), { recursive: true })
+for (const name of ['package.json', 'app.config.js', 'assets', 'modules']) { cpSync(join(root, name), join(copy, name), { recursive: true }) }
 symlinkSync(join(root, 'node_modules'), join(copy, 'node_modules'), 'junction')
 
-const linked = (command, platform) => JSON.parse(runTool('autolinking', [command, '--platform', platform, '--json'], root))
+const linked = (command, platform) =>
+    JSON.parse(runTool('autolinking', [command, '--platform', platform, '--json'], root))
 
 runTool('cli', ['prebuild', '--no-install'], copy)
 
@@ -25,7 +26,9 @@ const info = plist.parse(readText(ios, 'Info.plist'))
 const { manifest } = await AndroidConfig.Manifest.readAndroidManifestAsync(join(android, 'AndroidManifest.xml'))
 const [application] = manifest.application
 const androidModules = linked('resolve', 'android').modules.flatMap(({ projects }) => projects)
-const [iosPackages, androidPackages] = ['ios', 'android'].map((platform) => linked('react-native-config', platform).dependencies)
+const [iosPackages, androidPackages] = ['ios', 'android'].map(
+    (platform) => linked('react-native-config', platform).dependencies
+)
 const androidLibraries = Object.values(androidPackages).map(({ platforms }) => platforms.android)
 
 test('the app runs on iPhone and iPad from iOS 16.4, in any orientation and in Split View', () => {
@@ -75,15 +78,23 @@ test('release builds can show pages over plain HTTP', () => {
 })
 
 test('Android backs up no draft, and its WebView reports no use', () => {
-    const optOut = application['meta-data'].find(({ $ }) => $['android:name'] === 'android.webkit.WebView.MetricsOptOut')
+    const optOut = application['meta-data'].find(
+        ({ $ }) => $['android:name'] === 'android.webkit.WebView.MetricsOptOut'
+    )
     assert.equal(application.$['android:allowBackup'], 'false')
     assert.equal(optOut.$['android:value'], 'true')
 })
 
 test('Android gets only the permissions in use, counting those that linked libraries ask for', () => {
-    const manifests = [...androidModules, ...androidLibraries].map(({ sourceDir }) => join(sourceDir, 'src/main/AndroidManifest.xml'))
-    const sources = [join(android, 'AndroidManifest.xml'), ...manifests].filter(existsSync).map((file) => readText(file))
-    const asked = new Set([...sources.join().matchAll(/<uses-permission[^>]*android:name="(.+?)"/g)].map(([, name]) => name))
+    const manifests = [...androidModules, ...androidLibraries].map(({ sourceDir }) =>
+        join(sourceDir, 'src/main/AndroidManifest.xml')
+    )
+    const sources = [join(android, 'AndroidManifest.xml'), ...manifests]
+        .filter(existsSync)
+        .map((file) => readText(file))
+    const asked = new Set(
+        [...sources.join().matchAll(/<uses-permission[^>]*android:name="(.+?)"/g)].map(([, name]) => name)
+    )
     for (const { $ } of manifest['uses-permission']) {
         if ($['tools:node'] === 'remove') asked.delete($['android:name'])
     }
@@ -98,13 +109,19 @@ test('the app\'s own modules, its WebView and its sockets are linked on both pla
         assert.ok(appleClasses.includes(`${name}Module`), name)
     }
     assert.ok(classesOf(androidModules).includes('expo.modules.pickedfolders.PickedFoldersModule'))
-    for (const packages of [iosPackages, androidPackages]) assert.ok(packages['react-native-webview'] && packages['react-native-tcp-socket'])
+    for (const packages of [iosPackages, androidPackages]) { assert.ok(packages['react-native-webview'] && packages['react-native-tcp-socket']) }
 })
 
 test('both platforms have the icon, and a splash screen in each theme\'s background', () => {
     assert.equal(filesIn(join(ios, 'Images.xcassets/AppIcon.appiconset'), '.png').length, 1)
     assert.ok(filesIn(join(ios, 'Images.xcassets/SplashScreenLogo.imageset'), '.png').length > 0)
     assert.match(readText(android, 'res/mipmap-anydpi-v26/ic_launcher.xml'), /<monochrome/)
-    assert.match(readText(android, 'res/values/colors.xml'), new RegExp(`"splashscreen_background">${PALETTES.light.background}<`))
-    assert.match(readText(android, 'res/values-night/colors.xml'), new RegExp(`"splashscreen_background">${PALETTES.dark.background}<`))
+    assert.match(
+        readText(android, 'res/values/colors.xml'),
+        new RegExp(`"splashscreen_background">${PALETTES.light.background}<`)
+    )
+    assert.match(
+        readText(android, 'res/values-night/colors.xml'),
+        new RegExp(`"splashscreen_background">${PALETTES.dark.background}<`)
+    )
 })
