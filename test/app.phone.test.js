@@ -96,7 +96,9 @@ let complaints
 
 beforeEach(() => {
     complaints = []
-    for (const level of ['warn', 'error']) { jest.spyOn(console, level).mockImplementation((...words) => complaints.push(words.join(' '))) }
+    for (const level of ['warn', 'error']) {
+        jest.spyOn(console, level).mockImplementation((...words) => complaints.push(words.join(' ')))
+    }
     disk = fs.mkdtempSync(path.join(os.tmpdir(), 'app-'))
     PickedFolders.pick.mockResolvedValue({ bookmark: disk, name: 'Notes', location: disk })
 })

@@ -15,7 +15,9 @@ const BUILD = ['dist/index.html', 'dist/_expo/static/js/web/entry.js', 'dist/ass
 function packedFiles() {
     const copy = mkdtempSync(join(tmpdir(), 'pack-'))
     try {
-        for (const name of ['desktop', 'patches', 'scripts', '.gitignore']) { cpSync(name, join(copy, name), { recursive: true }) }
+        for (const name of ['desktop', 'patches', 'scripts', '.gitignore']) {
+            cpSync(name, join(copy, name), { recursive: true })
+        }
         writeFileSync(join(copy, 'package.json'), JSON.stringify({ ...manifest, scripts: {} }))
         for (const file of BUILD) {
             mkdirSync(dirname(join(copy, file)), { recursive: true })

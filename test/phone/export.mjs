@@ -37,7 +37,9 @@ for (const platform of ['ios', 'android']) {
 
     test(`the ${platform} export holds both pages`, () => {
         const shipped = assets.filter(({ ext }) => ext === 'html').map(({ path }) => readText(output, path))
-        for (const page of ['editor', 'preview']) { assert.ok(shipped.includes(readText(root, `pages/built/${page}.html`)), page) }
+        for (const page of ['editor', 'preview']) {
+            assert.ok(shipped.includes(readText(root, `pages/built/${page}.html`)), page)
+        }
     })
 
     test(`the ${platform} bundle reaches the native folders, and holds nothing of the browser's`, () => {

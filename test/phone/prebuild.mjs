@@ -12,7 +12,9 @@ const plist = require('@expo/plist').default
 const { PALETTES } = await importSource('src/constants/tokens.js')
 
 const copy = scratchFolder()
-for (const name of ['package.json', 'app.config.js', 'assets', 'modules']) { cpSync(join(root, name), join(copy, name), { recursive: true }) }
+for (const name of ['package.json', 'app.config.js', 'assets', 'modules']) {
+    cpSync(join(root, name), join(copy, name), { recursive: true })
+}
 symlinkSync(join(root, 'node_modules'), join(copy, 'node_modules'), 'junction')
 
 const linked = (command, platform) =>
@@ -109,7 +111,9 @@ test('the app\'s own modules, its WebView and its sockets are linked on both pla
         assert.ok(appleClasses.includes(`${name}Module`), name)
     }
     assert.ok(classesOf(androidModules).includes('expo.modules.pickedfolders.PickedFoldersModule'))
-    for (const packages of [iosPackages, androidPackages]) { assert.ok(packages['react-native-webview'] && packages['react-native-tcp-socket']) }
+    for (const packages of [iosPackages, androidPackages]) {
+        assert.ok(packages['react-native-webview'] && packages['react-native-tcp-socket'])
+    }
 })
 
 test('both platforms have the icon, and a splash screen in each theme\'s background', () => {
