@@ -24,7 +24,7 @@ export function connectParts({ openDatabase, setDatabaseAside, folderProvider, h
     const { openFiles } = documents
     const fileActions = createFileActions({ workspaces, openFiles, ask, notify })
     const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify })
-    endStaleNotices({ documents, workspaces, retract })
+    endStaleNotices({ documents, editor, workspaces, retract })
 
     const lifecycle = createLifecycle({ database, settings, workspaces, fileLists, documents, grants, notify })
     return { database, settings, workspaces, fileLists, editor, documents, fileActions, grants, lifecycle }

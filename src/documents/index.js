@@ -1,3 +1,3 @@
 export { createDocuments } from './documents'
-export { REPLACEMENT, TAB_STATUS, VIEW_MODE } from './kinds'
+export { TAB_STATUS, VIEW_MODE } from './kinds'
 export { endStaleNotices } from './stale-notices'

@@ -1,16 +1,16 @@
 import { NOTICE } from '@/inbox'
 
-// Each of these speaks of the step that Undo would take back, or of a text that is saved.
-const ENDED_BY_TYPING = [NOTICE.reloaded, NOTICE.merged, NOTICE.overwritten, NOTICE.keptBoth]
+const ABOUT_UNDO = [NOTICE.reloaded, NOTICE.merged, NOTICE.overwritten]
+const ENDED_BY_TYPING = [...ABOUT_UNDO, NOTICE.keptBoth]
 
 /** Takes each notice away when it stops being true. `retract(matches)` is the inbox's. */
-export function endStaleNotices({ documents, workspaces, retract }) {
+export function endStaleNotices({ documents, editor, workspaces, retract }) {
     const isOpenFailure = ({ kind }) => kind === NOTICE.openFailed
+    const retractOfTab = (tabId, kinds) => retract((notice) => notice.tabId === tabId && kinds.includes(notice.kind))
     let before = documents.getSnapshot()
 
-    documents.onText(({ tabId }) => {
-        retract((notice) => notice.tabId === tabId && ENDED_BY_TYPING.includes(notice.kind))
-    })
+    documents.onText(({ tabId }) => retractOfTab(tabId, ENDED_BY_TYPING))
+    editor.onUndoLost((tabId) => retractOfTab(tabId, ABOUT_UNDO))
 
     documents.subscribe(() => {
         const snapshot = documents.getSnapshot()

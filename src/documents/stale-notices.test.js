@@ -14,6 +14,7 @@ async function setUpReloaded() {
 test.each([
     ['Undo', ({ app }) => app.page.undo()],
     ['typing', ({ app }) => app.type('x')],
+    ['the editor page, which holds the Undo', ({ app }) => app.startPage()],
     ['closing its tab', ({ documents, tabId }) => documents.closeTab(tabId)]
 ])('"was reloaded" ends with %s', async (_, act) => {
     const parts = await setUpReloaded()

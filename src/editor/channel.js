@@ -8,21 +8,29 @@ export const EDITOR_WAIT_MS = 2000
 export function createChannel(clock, post) {
     const requests = new Map()
     let lastRequestId = 0
+    let isClosed = false
 
     const send = (type, fields) => post({ type, ...fields })
 
+    /**
+     * Gives what `onAnswer` gives, however long that takes, or null if the page dies.
+     * `onAnswer` runs in the order of the page's other messages.
+     */
+    function ask(type, fields, onAnswer) {
+        const requestId = ++lastRequestId
+        const answered = new Promise((resolve) => requests.set(requestId, { onAnswer, resolve }))
+        send(type, { ...fields, requestId })
+        return answered
+    }
+
     return {
         send,
+        ask,
+        isClosed: () => isClosed,
 
-        /**
-         * Gives what `onAnswer` gives, or null if the page dies or is too slow. `onAnswer` runs
-         * in the order of the page's other messages, and does so for a late answer too.
-         */
-        async request(type, fields, onAnswer) {
-            const requestId = ++lastRequestId
-            const answered = new Promise((resolve) => requests.set(requestId, { onAnswer, resolve }))
-            send(type, { ...fields, requestId })
-            const result = await within(clock, EDITOR_WAIT_MS, answered)
+        /** As `ask`, but gives null too if the page is slow. `onAnswer` still runs for a late answer. */
+        async askInTime(type, fields, onAnswer) {
+            const result = await within(clock, EDITOR_WAIT_MS, ask(type, fields, onAnswer))
             return result === TIMED_OUT ? null : result
         },
 
@@ -34,6 +42,7 @@ export function createChannel(clock, post) {
         },
 
         close() {
+            isClosed = true
             for (const { resolve } of requests.values()) resolve(null)
             requests.clear()
         }

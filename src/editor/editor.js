@@ -1,8 +1,8 @@
 import { PAGE_STATE } from '@/constants/page-states'
-import { REPLACEMENT } from '@/documents'
 import { changesBetween } from '@/text'
 import { createEmitter } from '@/utils/emitter'
-import { within } from '@/utils/timing'
+import { TIMED_OUT, within } from '@/utils/timing'
+import { EDITOR_WAIT_MS } from './channel'
 import { FROM_EDITOR } from './messages'
 import { EditorPage } from './page'
 
@@ -11,19 +11,43 @@ const BRIEF_WAIT_MS = 200
 /** The editor as `documents` sees it. Every call works whether or not a page is running. */
 export function createEditor({ clock, newId }) {
     const attachments = createEmitter()
+    const undoLosses = createEmitter()
     let followed = { tabs: [], activeTab: null }
     let attachment = null
     let page = null
 
     function setPage(next) {
         page?.close()
+        for (const tabId of page?.tabIds ?? []) undoLosses.emit(tabId)
         page = next
         page?.follow(followed)
     }
 
+    /**
+     * Gives the tab a content as one undo step, and calls `onApplied` at that very moment.
+     * False if the user has typed meanwhile. A page that is silent is waited for until it answers or dies.
+     */
+    async function replace(tab, content, { changes = changesBetween(tab.content.text, content.text), onApplied } = {}) {
+        const before = tab.content
+        if (page?.holds(tab)) {
+            const view = page.viewOf(tab)
+            if (await view.replace(changes, content, onApplied)) return true
+            const canTryAgain = view.isLost && tab.content.text.eq(before.text)
+            return canTryAgain && replace(tab, content, { changes, onApplied })
+        }
+        if (!tab.undoRecord.hasUnseenStart) tab.undoRecord.setUnseenStart(before)
+        tab.replace(changes, content)
+        onApplied?.()
+        return true
+    }
+
     return {
+        replace,
         isAttached: () => attachment !== null,
         onAttach: attachments.listen,
+
+        /** Hears the id of each tab whose undo history has gone with its page. */
+        onUndoLost: undoLosses.listen,
 
         /** Joins a WebView, to which `post` sends. A later attachment takes over from an earlier one. */
         attach(post) {
@@ -59,15 +83,10 @@ export function createEditor({ clock, newId }) {
         /** The same where a last keystroke matters less than a quick answer. */
         collectBriefly: () => within(clock, BRIEF_WAIT_MS, page?.collect()),
 
-        /**
-         * Gives the tab a content as one undo step, and gives a REPLACEMENT. `onApplied` is called at the
-         * moment when the tab takes it, which for a page that is silent may be after the call has ended.
-         */
-        async replace(tab, content, { changes = changesBetween(tab.content.text, content.text), onApplied } = {}) {
-            if (page?.holds(tab)) return page.viewOf(tab).replace(changes, content, onApplied)
-            tab.replaceUnseen(changes, content)
-            onApplied?.()
-            return REPLACEMENT.applied
+        /** As `replace`, but gives true for a page that is silent. `onApplied` then comes later, if at all. */
+        async replaceWithoutDelay(tab, content, onApplied) {
+            const outcome = await within(clock, EDITOR_WAIT_MS, replace(tab, content, { onApplied }))
+            return outcome === TIMED_OUT || outcome
         },
 
         /** Writes `{ words, address }` as a picture at a tab's caret. True once the page has done it. */
@@ -76,8 +95,11 @@ export function createEditor({ clock, newId }) {
         /** Leaves the tab's text as it is, and makes `content` what the next undo gives. True if that is done. */
         async keepForUndo(tab, content) {
             const changes = changesBetween(tab.content.text, content.text)
-            if (page?.holds(tab)) return await page.viewOf(tab).detour(changes, content) === REPLACEMENT.applied
-            tab.detourUnseen(changes, content)
+            if (page?.holds(tab)) {
+                return await within(clock, EDITOR_WAIT_MS, page.viewOf(tab).detour(changes, content)) === true
+            }
+            tab.undoRecord.setUnseenStart(content)
+            tab.undoRecord.noteDetour(tab.content, content, changes)
             return true
         }
     }

@@ -17,6 +17,10 @@ export class EditorPage {
         return this.views.has(tab.id)
     }
 
+    get tabIds() {
+        return [...this.views.keys()]
+    }
+
     /** Sends whatever the page needs to hear in order to match the tabs. */
     follow({ tabs, activeTab }) {
         for (const view of this.views.values()) {
@@ -53,7 +57,7 @@ export class EditorPage {
 
     /** Waits for changes in flight. If one was lost, the second round brings the whole text. */
     async collect() {
-        const findLostChanges = () => this.channel.request(TO_EDITOR.collect, {}, ({ revisions }) => {
+        const findLostChanges = () => this.channel.askInTime(TO_EDITOR.collect, {}, ({ revisions }) => {
             for (const [tabId, view] of this.views) view.compareWith(revisions?.[tabId] ?? {})
             return [...this.views.values()].some(({ isBehind }) => isBehind)
         })
@@ -61,7 +65,7 @@ export class EditorPage {
     }
 
     linkPicture(tabId, picture) {
-        return this.channel.request(TO_EDITOR.linkPicture, { tabId, ...picture }, ({ applied }) => applied)
+        return this.channel.askInTime(TO_EDITOR.linkPicture, { tabId, ...picture }, ({ applied }) => applied)
     }
 
     receive(message) {

@@ -1,5 +1,4 @@
 import { Text } from '@codemirror/state'
-import { REPLACEMENT } from '@/documents'
 import { changesBetween } from '@/text'
 import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from './messages'
 import { isCount, parseChanges } from './parse-changes'
@@ -12,7 +11,7 @@ export class TabView {
         this.tab = tab
         this.channel = channel
         this.ids = { tabId: tab.id, loadId }
-        this.loads = tab.loads
+        this.undoRecord = tab.undoRecord
         this.language = tab.language
         this.revision = 0
         /** A change was lost on its way, and the whole text has been asked for. */
@@ -24,7 +23,7 @@ export class TabView {
     open(onRefused) {
         const { tab } = this
         const { language, readOnly, scrollTop } = tab
-        const unseen = tab.takeUnseenStart()
+        const unseen = tab.undoRecord.takeUnseenStart()
         const { text } = unseen ?? tab.content
         const cursor = Math.min(tab.cursor, text.length)
         this.channel.send(TO_EDITOR.open, { ...this.ids, text: text.toString(), language, readOnly, cursor, scrollTop })
@@ -44,7 +43,7 @@ export class TabView {
 
     /** False once the tab has loaded a text with a new undo history. */
     get isCurrent() {
-        return this.loads === this.tab.loads
+        return this.undoRecord === this.tab.undoRecord
     }
 
     followLanguage() {
@@ -66,28 +65,34 @@ export class TabView {
     detour(changes, content) {
         return this.offer({ changes: changes.toJSON(), isDetour: true }, () => {
             this.revision += 2
-            this.tab.detour(changes, content)
+            this.undoRecord.noteDetour(this.tab.content, content, changes)
         })
     }
 
-    /** Sends a `replace`, and calls `apply` when the page has taken it, however late. Gives a REPLACEMENT. */
+    /** Sends a `replace`, and calls `apply` if the page takes it. Gives whether it has, however late that is. */
     async offer(fields, apply) {
         const { revision } = this
-        const send = async () => await this.sendReplace(fields, ({ applied }) => {
-            if (applied !== true || this.isClosed || this.revision !== revision) return REPLACEMENT.refused
-            apply()
-            return REPLACEMENT.applied
-        }) ?? REPLACEMENT.unanswered
+        const isUnchanged = () => !this.isClosed && this.revision === revision
+        const send = () => this.sendReplace(fields, ({ applied }) => {
+            const isTaken = applied === true && isUnchanged()
+            if (isTaken) apply()
+            return isTaken
+        })
 
-        const outcome = await send()
-        if (outcome !== REPLACEMENT.refused || this.revision !== revision) return outcome
+        if (await send()) return true
+        if (!isUnchanged() || this.channel.isClosed()) return false
         // Android's keyboards compose whole words, and the page refuses until that ends.
         this.channel.send(TO_EDITOR.command, { name: EDITOR_COMMAND.blur })
-        return send()
+        return Boolean(await send())
     }
 
     sendReplace(fields, onAnswer) {
-        return this.channel.request(TO_EDITOR.replace, { ...this.ids, revision: this.revision, ...fields }, onAnswer)
+        return this.channel.ask(TO_EDITOR.replace, { ...this.ids, revision: this.revision, ...fields }, onAnswer)
+    }
+
+    /** The page has died while it still held the tab. */
+    get isLost() {
+        return this.channel.isClosed() && !this.isClosed
     }
 
     /** Takes the page's own count of this tab's changes. */

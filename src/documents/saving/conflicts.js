@@ -24,7 +24,9 @@ export function createConflicts(parts) {
             tab.setFailure(version?.error?.kind ?? null)
             const isAlreadyThere = version?.content?.text.eq(tab.content.text) && await reload(tab, version)
             if (version && !isAlreadyThere) return resolve(tab, version)
-            notify(tab.notice(noticeKind))
+            // After more typing, Undo no longer leads straight to the overwritten version.
+            const isOutdated = noticeKind === NOTICE.overwritten && tab.isDirty
+            notify(tab.notice(isOutdated ? NOTICE.saved : noticeKind))
             return true
         })
     }
@@ -46,8 +48,9 @@ export function createConflicts(parts) {
         const merged = mergeWithFile(tab, version)
         const before = { text: tab.content.text, base: tab.base }
         return merged !== null && moveOnTo(tab, version, merged, () => {
-            tab.noteMerge(before)
-            notify(tab.notice(NOTICE.merged))
+            tab.undoRecord.noteMerge(before, { text: merged.text, base: tab.base })
+            // If the file had the user's edit already, the merge has come to a reload.
+            notify(tab.notice(tab.isDirty ? NOTICE.merged : NOTICE.reloaded))
         })
     }
 

@@ -1,3 +1,4 @@
+import { ChangeSet } from '@codemirror/state'
 import { EDITOR_WAIT_MS } from '@/editor/channel'
 import { settle } from '../../../test/documents/clock'
 import { relaunch, setUp } from '../../../test/documents/device'
@@ -42,6 +43,35 @@ test('one Undo takes a Merge back, and the conflict with it', async () => {
     expect(await device.read('a.md')).toBe(MINE)
 })
 
+test('Redo brings a Merge back as settled, so that no line comes in twice', async () => {
+    const { device, app } = await setUp()
+    await app.type('mine\n')
+    await device.write('a.md', 'one\ntheirs\n')
+    await app.save('merge')
+    app.page.undo()
+    app.page.redo()
+    await app.save('merge')
+    expect([app.page.text, app.questions.length]).toEqual(['one\ntheirs\nmine\n', 1])
+})
+
+test('after two Merges are undone, the next one still takes all of their lines', async () => {
+    const { device, app } = await setUpConflict()
+    await app.save('merge')
+    await device.write('a.md', `zero\n${THEIRS}`)
+    await app.save('merge')
+    app.page.undo()
+    app.page.undo()
+    await app.save('merge')
+    expect(app.page.text).toBe('zero\none!\ntwo\nthree\nfour\n')
+})
+
+test('a Merge that leaves nothing to save does not say that it is unsaved', async () => {
+    const { device, app } = await setUpConflict()
+    await device.write('a.md', `${MINE}four\n`)
+    await app.save('merge')
+    expect([app.tab.isDirty, app.banners()]).toMatchObject([false, [{ kind: 'reloaded' }]])
+})
+
 test('Merge is not offered for edits of one line, nor when the common version is unknown', async () => {
     const { device, app, documents } = await setUpConflict()
     await documents.enterBackground()
@@ -79,6 +109,13 @@ test('after Keep mine, Undo brings the very bytes that were overwritten into the
     app.page.undo()
     await app.save()
     expect(await device.read('a.md')).toBe(THEIRS)
+})
+
+test('that Undo is not promised once a key has come after it', async () => {
+    const { device, app } = await setUpConflict()
+    device.once('ask', () => device.once('write', () => app.type('x')))
+    await app.save('overwrite')
+    expect([await device.read('a.md'), app.banners()]).toEqual([MINE, []])
 })
 
 test('that Undo works too when no editor was running', async () => {
@@ -136,6 +173,31 @@ describe('while the editor page holds its answers back', () => {
         const { app } = parts
         expect(await holdAnswersDuring(parts, () => app.save('reload'))).toEqual([])
         expect([app.tab.isDirty, app.banners()]).toMatchObject([false, [{ kind: 'reloaded' }]])
+    })
+
+    test.each([
+        ['reload', 'one\ntwo\nthree\nfour\n'],
+        ['merge', 'one!\ntwo\nthree\nfour\n']
+    ])('%s is still done, with its Undo, if the page then dies', async (answer, text) => {
+        const { device, app } = await setUpConflict()
+        device.once('ask', () => void device.hold('fromPage'))
+        app.save(answer)
+        await app.clock.advance(5 * EDITOR_WAIT_MS)
+        app.startPage()
+        await settle()
+        expect([app.page.text, app.banners().length]).toEqual([text, 1])
+        app.page.undo()
+        expect(app.page.text).toBe('one!\ntwo\nthree\n')
+    })
+
+    test('an edit from outside the editor is not reported as refused and then made', async () => {
+        const { device, app, documents, tabId } = await setUp()
+        const letGo = device.hold('fromPage')
+        const text = documents.textOf(tabId)
+        const edited = documents.editText(tabId, text, ChangeSet.of({ from: 0, insert: 'x' }, text.length))
+        await app.clock.advance(5 * EDITOR_WAIT_MS)
+        letGo()
+        expect([await edited, documents.textOf(tabId).toString()]).toEqual([true, 'xone\n'])
     })
 
     test('Delete asks at once', async () => {

@@ -1,5 +1,4 @@
 import { failureOf } from '@/folders/errors'
-import { REPLACEMENT } from '../kinds'
 
 /** Brings held tabs up to date with what other apps have done to their files. */
 export function createOutsideChanges({ tabs, reads, drafts, editor }) {
@@ -7,7 +6,7 @@ export function createOutsideChanges({ tabs, reads, drafts, editor }) {
      * Gives the tab `content` as one undo step, and takes `version` for its file. False if the user has typed
      * meanwhile. A page that is silent may take it later, and `onDone` is called whenever that is.
      */
-    async function moveOnTo(tab, version, content, onDone) {
+    function moveOnTo(tab, version, content, onDone) {
         const { hash } = tab.base
 
         function onApplied() {
@@ -18,14 +17,14 @@ export function createOutsideChanges({ tabs, reads, drafts, editor }) {
             onDone?.()
         }
 
-        return await editor.replace(tab, content, { onApplied }) !== REPLACEMENT.refused
+        return editor.replaceWithoutDelay(tab, content, onApplied)
     }
 
     /** Puts the file's text in the tab, as `moveOnTo` does. */
     async function reload(tab, version, onDone) {
         if (tab.content.text.eq(version.content.text)) {
             // At most the line endings differ, and undoing older edits must not bring the old ones back.
-            if (version.hash !== tab.base.hash) tab.forgetEndings()
+            if (version.hash !== tab.base.hash) tab.undoRecord.forgetEndings()
             tab.rebase(version.hash, version.content)
         } else if (!tab.isDirty && tab.readOnly !== version.isTooLargeToEdit) {
             tab.loadFile(version)

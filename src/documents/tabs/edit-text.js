@@ -1,5 +1,4 @@
 import { applyChanges } from '@/text'
-import { REPLACEMENT } from '../kinds'
 
 /**
  * Gives `editText(tabId, text, changes)`, which edits a tab from outside the editor, as one undo step.
@@ -9,6 +8,6 @@ export function createEditText({ tabs, editor }) {
     return async (tabId, text, changes) => {
         const tab = tabs.find(tabId)
         if (!tab?.content?.text.eq(text) || tab.readOnly) return false
-        return await editor.replace(tab, applyChanges(tab.content, changes), { changes }) === REPLACEMENT.applied
+        return editor.replace(tab, applyChanges(tab.content, changes), { changes })
     }
 }

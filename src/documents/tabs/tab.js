@@ -1,7 +1,8 @@
 import { nameOf } from '@/folders/paths'
-import { applyChanges, EndingHistory, languageOf } from '@/text'
+import { applyChanges, languageOf } from '@/text'
 import { TAB_STATUS, VIEW_MODE } from '../kinds'
 import { baseOf, judgeWrite } from './base'
+import { UndoRecord } from './undo-record'
 
 /**
  * One open file: its text, and what is known of the file behind it. Its fields change only through its methods.
@@ -25,13 +26,7 @@ export class Tab {
 
         /** Null until the tab has loaded. */
         this.content = null
-        /** How many times it has loaded. Each starts a new undo history. */
-        this.loads = 0
-        this.history = new EndingHistory()
-        /** The content before the replacements that no editor page has seen. */
-        this.unseenStart = null
-        /** The `text` and `base` from before a merge with the file's version that has `hash`. */
-        this.beforeMerge = null
+        this.undoRecord = new UndoRecord()
     }
 
     get name() {
@@ -127,8 +122,7 @@ export class Tab {
     }
 
     #load(fields) {
-        this.history.clear()
-        this.#update({ ...fields, status: TAB_STATUS.ready, loads: this.loads + 1, unseenStart: null })
+        this.#update({ ...fields, status: TAB_STATUS.ready, undoRecord: new UndoRecord() })
         this.onText(this, null)
     }
 
@@ -136,54 +130,16 @@ export class Tab {
     edit(changes, direction) {
         const after = applyChanges(this.content, changes)
         if (!direction) return this.replace(changes, after)
-        const content = this.history.travel(direction, this.content, after, changes)
-        this.#update({ content, base: this.#undoesMerge(content) ? this.beforeMerge.base : this.base })
+        const content = this.undoRecord.contentAfter(direction, this.content, after, changes)
+        this.#update({ content, base: this.undoRecord.baseAfter(direction, content.text, this.base) })
         this.onText(this, changes)
-    }
-
-    /** Taking a merge back brings the conflict back, or a save would drop the other side's edit unasked. */
-    #undoesMerge({ text }) {
-        return this.beforeMerge?.hash === this.base.hash && !this.base.writing && this.beforeMerge.text.eq(text)
-    }
-
-    noteMerge({ text, base }) {
-        this.beforeMerge = { text, base, hash: this.base.hash }
     }
 
     /** Moves on to `content`, whose text `changes` leads to, as a step that can be undone. */
     replace(changes, content) {
-        this.history.record(this.content, content, changes)
+        this.undoRecord.noteEdit(this.content, content, changes)
         this.#update({ content })
         this.onText(this, changes)
-    }
-
-    /** The same while no editor page holds the tab. */
-    replaceUnseen(changes, content) {
-        this.unseenStart ??= this.content
-        this.replace(changes, content)
-    }
-
-    /** Follows the editor to `content` and straight back, so that the next undo leads to its very bytes. */
-    detour(changes, content) {
-        this.history.record(this.content, content, changes)
-        this.history.record(content, this.content, changes.invert(this.content.text))
-    }
-
-    /** The same while no editor page holds the tab. */
-    detourUnseen(changes, content) {
-        this.unseenStart = content
-        this.detour(changes, content)
-    }
-
-    takeUnseenStart() {
-        const start = this.unseenStart
-        this.unseenStart = null
-        return start
-    }
-
-    /** Keeps an undo from bringing back the line endings that the text had before. */
-    forgetEndings() {
-        this.history.clear()
     }
 
     /** Records what the file holds: bytes with this hash, and this content unless it is null. */
