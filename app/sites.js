@@ -13,17 +13,11 @@ export function connectSites({ workspaces, documents, fileLists, ask, newId }) {
     const { folderOf } = workspaces
     const flags = createFlags(AsyncStorage)
 
-    function findOpenFile(file) {
-        const tabId = documents.tabIdOf(file)
-        const text = documents.textOf(tabId)
-        return text && { text, isDirty: documents.getSnapshot().tabs.find(({ id }) => id === tabId).isDirty }
-    }
-
     const sitePreview = createSitePreview({
         network,
         flags,
         folderOf,
-        findOpenFile,
+        findOpenFile: documents.findOpen,
         ask,
         newToken: newId,
         resolveLink: fileLists.resolve,

@@ -38,6 +38,13 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
 
         /** The id of the tab of `{ workspaceId, relPath }`, or null. */
         tabIdOf: (file) => opening.tabOf(file)?.id ?? null,
+
+        /** The `{ text, isDirty }` of the file's tab, or null if none has loaded it. */
+        findOpen(file) {
+            const tab = opening.tabOf(file)
+            return tab?.content ? { text: tab.content.text, isDirty: tab.isDirty } : null
+        },
+
         openFile: sharingRepeats(opening.openFile),
         cancelOpening: () => reads.cancel(({ isShown }) => isShown),
         activate: opening.activate,

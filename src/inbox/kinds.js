@@ -7,7 +7,7 @@ export const QUESTION = {
     restoreDraft: 'restoreDraft',
     /** The same: 'finish' or 'discard'. */
     finishSave: 'finishSave',
-    /** `{ files, removedWorkspace }`: 'save' or 'discard'. */
+    /** `{ files, isCutShort, removedWorkspace }`: 'save' or 'discard'. */
     unsaved: 'unsaved',
     /** `{ file, canMerge, canReload, findDifferences }`: 'merge', 'keepBoth', 'overwrite' or 'reload'. */
     conflict: 'conflict',

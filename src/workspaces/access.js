@@ -11,15 +11,16 @@ const WRITES = ['write', 'createFile', 'createFolder', 'move', 'remove']
 
 export const isLostAccess = (error) => error.kind === FAILURE.stale || error.kind === FAILURE.denied
 
+/** Settles as a provider's `call` does, or fails with `unavailable` if that takes too long. */
+export async function inProviderTime(clock, call, relPath) {
+    const result = await within(clock, PROVIDER_WAIT_MS, call)
+    if (result === TIMED_OUT) throw new FolderError(FAILURE.unavailable, relPath)
+    return result
+}
+
 /** Gives `folderOf(workspaceId)`, which always gives the same folder for one id. */
 export function createFolderOf({ list, folderProvider, clock }) {
     const folders = new Map()
-
-    async function unlessSlow(read, relPath) {
-        const result = await within(clock, PROVIDER_WAIT_MS, read)
-        if (result === TIMED_OUT) throw new FolderError(FAILURE.unavailable, relPath)
-        return result
-    }
 
     /** It follows the bookmark through a re-grant, and keeps `accessState` true. */
     function reachFolder(workspaceId) {
@@ -35,7 +36,7 @@ export function createFolderOf({ list, folderProvider, clock }) {
             if (!workspace) throw new FolderError(FAILURE.stale, relPath)
             try {
                 const pending = open(workspace)[method](relPath, ...rest)
-                const result = await (READS.includes(method) ? unlessSlow(pending, relPath) : pending)
+                const result = await (READS.includes(method) ? inProviderTime(clock, pending, relPath) : pending)
                 // Reading one file proves too little: a folder may allow that and still refuse a save.
                 if (method === 'list' || WRITES.includes(method)) list.noteAccess(workspace, ACCESS_STATE.ok)
                 return result

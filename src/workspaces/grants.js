@@ -85,7 +85,9 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
     }
 
     async function remove(id) {
-        if (!workspaces.find(id) || !await openFiles.closeWorkspace(workspaces.find(id))) return false
+        const listed = workspaces.find(id)
+        if (!listed || !await tryFor(listed.name, () => openFiles.closeWorkspace(listed))) return false
+        // Its bookmark may have been renewed meanwhile.
         const workspace = workspaces.find(id)
         await workspaces.drop(workspace)
         await releaseIfUnused(workspace)

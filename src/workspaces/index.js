@@ -1,4 +1,4 @@
-export { ACCESS_STATE, isLostAccess } from './access'
+export { ACCESS_STATE, inProviderTime, isLostAccess, PROVIDER_WAIT_MS } from './access'
 export { createFileActions } from './file-actions'
 export { createGrants } from './grants'
 export { freeName, nameForToday, renamed, splitName, withExtension } from './names'

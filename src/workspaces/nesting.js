@@ -1,5 +1,5 @@
 import { FolderError } from '@/folders/errors'
-import { foldName, isWithin, joinPath } from '@/folders/paths'
+import { foldName, isWithin, joinPath, segmentsOf } from '@/folders/paths'
 import { within } from '@/utils/timing'
 
 // A drive that is asleep must not hold up the opening of a file elsewhere.
@@ -66,6 +66,19 @@ export function createNesting({ list, folderProvider, clock }) {
 
         /** The same on a disk that ignores letter case and Unicode form. */
         mayBeInside: (file, item) => isInside(file, item, foldName),
+
+        /** The path from `item` down to a file that is, or may be, inside it. It is '' for the item itself. */
+        pathBelow(file, item) {
+            return joinPath(...segmentsOf(pathIn(file, item.workspaceId)).slice(segmentsOf(item.relPath).length))
+        },
+
+        /** The workspace is about to get another folder, so where its last one lay no longer counts. */
+        forgetLocation(workspaceId) {
+            for (const { id } of list.getSnapshot()) {
+                paths.delete(pairOf(id, workspaceId))
+                paths.delete(pairOf(workspaceId, id))
+            }
+        },
 
         /** A name for the file in each workspace that has it. Two ways to one file share at least one. */
         namesOf(file) {

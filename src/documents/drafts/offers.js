@@ -23,9 +23,8 @@ export function createOffers({ tabs, reads, drafts, saving, storage, ask, notify
 
     /** Offers a held tab's draft, and calls `onRestored` as soon as its text is in. Unanswered, it stays on offer. */
     async function offer(tab, onRestored) {
-        const wasSaving = tab.offer.isWriting || tab.base.isCutShort
         const answer = await ask({
-            kind: wasSaving ? QUESTION.finishSave : QUESTION.restoreDraft,
+            kind: tab.mayBeCutShort ? QUESTION.finishSave : QUESTION.restoreDraft,
             file: tab.file,
             draftedAt: tab.offer.draftedAt,
             findDifferences: () => findDifferences(tab)

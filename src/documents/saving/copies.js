@@ -1,14 +1,12 @@
-import { isWithin, joinPath, segmentsOf } from '@/folders/paths'
-import { freeName } from '@/workspaces'
+import { joinPath, segmentsOf } from '@/folders/paths'
+import { freeName, inProviderTime } from '@/workspaces'
 import { baseOf } from '../tabs/base'
 
 /** Finds names that neither a file nor a tab has, and moves held tabs to them. */
-export function createCopies({ tabs, workspaces, hash }) {
+export function createCopies({ tabs, workspaces, clock, hash }) {
     /** The name of the folder's child through which the tab is reached, if any is. */
     function childLeadingTo(tab, folder) {
-        const relPath = workspaces.pathIn(tab, folder.workspaceId)
-        if (relPath === null || !isWithin(relPath, folder.relPath)) return []
-        return segmentsOf(relPath.slice(folder.relPath.length)).slice(0, 1)
+        return workspaces.isInside(tab, folder) ? segmentsOf(workspaces.pathBelow(tab, folder)).slice(0, 1) : []
     }
 
     /** An item in `folder` with `name`, or the first free name like it. `ownTab` may keep the name that it has. */
@@ -25,7 +23,8 @@ export function createCopies({ tabs, workspaces, hash }) {
     async function moveToCopy(tab, folder) {
         const copy = await freeItemIn(folder, tab.name, tab)
         const emptyHash = await hash(new Uint8Array())
-        await workspaces.folderOf(copy.workspaceId).createFile(copy.relPath)
+        // Unlike a write, this can be given up on: at worst an empty file appears later.
+        await inProviderTime(clock, workspaces.folderOf(copy.workspaceId).createFile(copy.relPath), copy.relPath)
         tab.moveTo(copy, baseOf(emptyHash, null))
     }
 

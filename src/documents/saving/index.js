@@ -13,7 +13,7 @@ export { createReads } from './reads'
 /** Builds this folder's parts, and gives the calls that the rest of `documents` needs. */
 export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify }) {
     const writing = createWriting({ workspaces, reads, hash })
-    const { freeItemIn, moveToCopy } = createCopies({ tabs, workspaces, hash })
+    const { freeItemIn, moveToCopy } = createCopies({ tabs, workspaces, clock, hash })
     const outsideChanges = createOutsideChanges({ tabs, reads, drafts, editor })
     const whileSaving = createWhileSaving({ tabs, drafts, outsideChanges, editor, notify })
     const conflicts = createConflicts({
@@ -30,7 +30,7 @@ export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, 
 
     return {
         ...createSaving({ tabs, reads, outsideChanges, conflicts, whileSaving, moveToCopy }),
-        writeFile: createWriteFile({ writing, hash }),
+        writeFile: createWriteFile({ writing, folderOf: workspaces.folderOf, hash }),
         needIdle: writing.needIdle,
         freeItemIn
     }

@@ -1,4 +1,5 @@
 import { FolderError } from '@/folders/errors'
+import { PROVIDER_WAIT_MS } from '@/workspaces'
 import { settle } from '../../../test/documents/clock'
 import { relaunch, setUp } from '../../../test/documents/device'
 import { SLOW_WRITE_MS } from '../limits'
@@ -80,4 +81,33 @@ test('its file is neither renamed nor deleted under it', async () => {
     await expect(fileActions.rename(workspaceId, 'x', 'z')).rejects.toMatchObject({ kind: 'stillSaving' })
     expect(await fileActions.remove(workspaceId, 'x/a.md')).toBe(false)
     expect(app.notices).toMatchObject([{ failure: 'stillSaving' }])
+})
+
+test('a copy to a folder that never answers gives up, and frees the tab', async () => {
+    const { device, app, documents, workspaceId, tabId } = await setUp()
+    await app.type('two')
+    device.hold('createFile')
+    documents.saveCopy(tabId, workspaceId, '')
+    await app.clock.advance(PROVIDER_WAIT_MS)
+    expect([app.tab, app.banners()]).toMatchObject([{ relPath: 'a.md', isSaving: false }, [{ failure: 'unavailable' }]])
+})
+
+test.each([['open', false], ['closed', true]])('its workspace is not removed under it, with its tab %s', async (
+    _, isClosed
+) => {
+    const { device, app, documents, grants, workspaceId, tabId, end } = await setUpHung()
+    app.answers.push('leave')
+    if (isClosed) await documents.closeTab(tabId)
+    expect([await grants.removeWorkspace(workspaceId), device.released]).toEqual([false, []])
+    expect(app.notices).toMatchObject([{ failure: 'stillSaving' }])
+    await end()
+    expect([await grants.removeWorkspace(workspaceId), app.snapshot.tabs, device.drafts()]).toEqual([true, [], []])
+})
+
+test('the text of a tab that was closed meanwhile still counts as unsaved', async () => {
+    const { app, documents, workspaceId, tabId } = await setUpHung()
+    app.answers.push('leave')
+    await documents.closeTab(tabId)
+    const { text, isDirty } = documents.findOpen({ workspaceId, relPath: 'x/a.md' })
+    expect([text.toString(), isDirty]).toEqual(['one\ntwo', true])
 })

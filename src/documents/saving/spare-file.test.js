@@ -78,3 +78,34 @@ test('a file with no tab is written as safely, and only over the bytes that were
     }
     expect(await filesOf(device)).toEqual({ 'a.md': '', 'b.md': 'new\n' })
 })
+
+test('a file with no tab is not brought back once it has been moved or deleted', async () => {
+    const { device, documents, workspaceId } = await setUp({ 'a.md': '', 'b.md': 'bee\n' })
+    const file = { workspaceId, relPath: 'b.md' }
+    const { hash } = await documents.readFile(file)
+    await device.folder.remove('b.md')
+    await expect(documents.writeFile(file, Buffer.from('new\n'), hash)).rejects.toMatchObject({ kind: 'notFound' })
+    expect(await filesOf(device)).toEqual({ 'a.md': '' })
+})
+
+test.each([
+    ['fails', diskFull, 'noSpace'],
+    ['silently falls short', () => false, 'notWritten']
+])('a new file whose write %s is not left half written', async (_, ending, kind) => {
+    const { device, documents, workspaceId } = await setUp({ 'a.md': '' })
+    cutWrites(device, 'photo.jpg', ending)
+    const written = documents.writeFile({ workspaceId, relPath: 'photo.jpg' }, Buffer.from('picture'), null)
+    await expect(written).rejects.toMatchObject({ kind })
+    expect(await filesOf(device)).toEqual({ 'a.md': '' })
+})
+
+test('closing or removing says so when Discard would leave only a stump', async () => {
+    const { device, app, documents, grants, workspaceId, tabId } = await setUp()
+    await app.type('two')
+    await documents.closeTab(tabId)
+    cutWrites(device, 'a.md', diskFull)
+    await app.save()
+    await documents.closeTab(tabId)
+    await grants.removeWorkspace(workspaceId)
+    expect(app.questions.map(({ isCutShort }) => isCutShort)).toEqual([false, true, true])
+})

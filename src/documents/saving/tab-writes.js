@@ -26,6 +26,7 @@ export function createBeginWrite({ tabs, drafts, writing, hash }) {
             hash: newHash,
             baseHash: tab.base.hash,
             hasDraft,
+            mayCreate: true,
             onBegin: () => hasBegun = true
         })
 

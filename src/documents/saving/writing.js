@@ -22,8 +22,11 @@ export function createWriting({ workspaces, reads, hash: hashOf }) {
     const filesUnderWay = new Set()
 
     /** The folder compares once more as it writes, and fails with `changed` if the file is no longer `found`. */
-    async function replaceBytes(folder, relPath, found, { bytes, hash, hasDraft }) {
-        if (found.isMissing) await createWithFolders(folder, relPath)
+    async function replaceBytes(folder, relPath, found, { bytes, hash, hasDraft, onCreated }) {
+        if (found.isMissing) {
+            await createWithFolders(folder, relPath)
+            onCreated?.()
+        }
         const expectedHash = found.isMissing ? await hashOf(new Uint8Array()) : found.exactHash
         try {
             await folder.write(relPath, bytes, { expectedHash, allowInPlace: hasDraft || found.isMissing })
@@ -34,8 +37,9 @@ export function createWriting({ workspaces, reads, hash: hashOf }) {
     }
 
     async function checkAndWrite(file, details) {
-        const { hash, baseHash, onBegin } = details
+        const { hash, baseHash, mayCreate, onBegin } = details
         const found = await reads.readVersion(file)
+        if (found.isMissing && !mayCreate) throw found.error
         if (!found.isMissing && found.hash !== baseHash) return found
 
         onBegin?.()
@@ -55,8 +59,9 @@ export function createWriting({ workspaces, reads, hash: hashOf }) {
 
     return {
         /**
-         * Checks that the file is missing or still has `baseHash`, writes `bytes`, and reads them back against `hash`.
+         * Checks that the file still has `baseHash`, writes `bytes`, and reads them back against `hash`.
          * Gives null when done, or the Version that stands in the way. Nothing is touched before `onBegin` is called.
+         * A missing file is made if `mayCreate` is set, and `onCreated` is called while it is still empty.
          */
         async write({ workspaceId, relPath }, details) {
             const file = { workspaceId, relPath }

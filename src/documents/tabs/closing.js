@@ -33,7 +33,8 @@ export function createClosing({ tabs, reads, drafts, offers, saving, loading, ed
         const unsaved = held.filter((tab) => tab.isDirty)
         if (unsaved.length === 0) return true
 
-        const answer = await ask({ kind: QUESTION.unsaved, files: filesOf(unsaved), ...details })
+        const isCutShort = unsaved.some((tab) => tab.mayBeCutShort)
+        const answer = await ask({ kind: QUESTION.unsaved, files: filesOf(unsaved), isCutShort, ...details })
         if (answer !== 'save') return answer === 'discard'
         return await saveAll(unsaved) && mayClose(held, details)
     }

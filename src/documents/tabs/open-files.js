@@ -1,7 +1,10 @@
-/** Keeps tabs and drafts in step with what the app does to files and workspaces. Each `task` is that deed. */
+import { joinPath } from '@/folders/paths'
+
+/** Keeps tabs and drafts in step while the app changes files and workspaces. Each `task` makes that change. */
 export function createOpenFiles({ tabs, reads, drafts, saving, closing, loading, twins, editor, workspaces }) {
     const { makeWay } = twins
     const below = (item) => (file) => workspaces.isInside(file, item)
+    const rootOf = (workspaceId) => ({ workspaceId, relPath: '' })
     const inWorkspace = (id) => ({ workspaceId }) => workspaceId === id
 
     /** Holds the tabs at or below `items`, however they were reached. Fails while one of their files is written. */
@@ -21,8 +24,7 @@ export function createOpenFiles({ tabs, reads, drafts, saving, closing, loading,
 
     /** The tab stays in its own workspace while its file does. */
     function follow(tab, source, target) {
-        const pathBelow = workspaces.pathIn(tab, source.workspaceId).slice(source.relPath.length)
-        const file = { ...target, relPath: target.relPath + pathBelow }
+        const file = { ...target, relPath: joinPath(target.relPath, workspaces.pathBelow(tab, source)) }
         const ownPath = workspaces.pathIn(file, tab.workspaceId)
         tab.moveTo(ownPath === null ? file : { workspaceId: tab.workspaceId, relPath: ownPath })
     }
@@ -62,18 +64,26 @@ export function createOpenFiles({ tabs, reads, drafts, saving, closing, loading,
     /** `task` gives the workspace a new bookmark. */
     async function changeFolder(workspaceId, { isSame }, task) {
         reads.cancel(({ file }) => file.workspaceId === workspaceId)
-        const mustBeIdle = isSame ? [] : [{ workspaceId, relPath: '' }]
+        const mustBeIdle = isSame ? [] : [rootOf(workspaceId)]
         const result = await holdBelow(mustBeIdle, inWorkspace(workspaceId), async (held) => {
             if (!isSame) held.forEach((tab) => tab.forgetWrite())
             await Promise.all(held.map(drafts.keep))
+            if (!isSame) workspaces.forgetLocation(workspaceId)
             return task()
         })
         twins.partAll().then(loading.refreshActive)
         return result
     }
 
-    /** False if the user keeps one of its tabs. */
+    /** Fails while one of its files is written, since only through the workspace can that write be checked. */
+    function needIdleWorkspace(id) {
+        reads.cancel(({ file }) => file.workspaceId === id)
+        return holdBelow([rootOf(id)], inWorkspace(id), () => {})
+    }
+
+    /** False if the user keeps one of its tabs. Fails as `needIdleWorkspace` does. */
     async function closeWorkspace({ id, name }) {
+        await needIdleWorkspace(id)
         while (tabs.shown().some(inWorkspace(id))) {
             if (!await closing.closeTabs(inWorkspace(id), { removedWorkspace: name })) return false
         }

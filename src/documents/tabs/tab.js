@@ -50,6 +50,11 @@ export class Tab {
         return this.content !== this.base.saved || this.base.isOrphan || this.base.writing !== null
     }
 
+    /** A write of ours has begun, and is not known to have left the file whole. */
+    get mayBeCutShort() {
+        return Boolean(this.base.writing || this.base.isCutShort || this.offer?.isWriting)
+    }
+
     /** What screens see of the tab. */
     describe() {
         const { id, file, language, viewMode, readOnly, status, failure, isDirty, isSaveSlow } = this
@@ -168,8 +173,7 @@ export class Tab {
 
     /** The path may now lead to another file, which must not be taken for the stump of a write of ours. */
     forgetWrite() {
-        const hasWritten = this.base.writing || this.base.isCutShort || this.offer?.isWriting
-        if (hasWritten) this.#update(this.#withoutBase())
+        if (this.mayBeCutShort) this.#update(this.#withoutBase())
     }
 
     #withoutBase() {

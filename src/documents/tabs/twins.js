@@ -1,18 +1,18 @@
-import { foldName, nameOf, parentOf } from '@/folders/paths'
+import { foldName, joinPath, nameOf, parentOf } from '@/folders/paths'
 import { attempt, NOTICE } from '@/inbox'
 
 const hasText = (tab) => tab.content !== null || tab.offer !== null
 
 /** Keeps two tabs from showing one file. Text that would be lost by that moves to a free name, unsaved. */
 export function createTwins({ tabs, reads, drafts, saving, closing, editor, workspaces, notify }) {
-    const pathBelow = (tab, item) => workspaces.pathIn(tab, item.workspaceId).slice(item.relPath.length)
+    const { pathBelow } = workspaces
 
     /** Moves held tabs from below `item` to below a free name beside it. */
     async function setAside(held, item) {
         const free = await saving.freeItemIn({ ...item, relPath: parentOf(item.relPath) }, nameOf(item.relPath))
         for (const tab of held) {
             const oldName = tab.name
-            tab.setAside({ ...free, relPath: free.relPath + pathBelow(tab, item) })
+            tab.setAside({ ...free, relPath: joinPath(free.relPath, pathBelow(tab, item)) })
             notify({ ...tab.notice(NOTICE.setAside), oldName })
         }
         await Promise.all(held.map(drafts.keep))
@@ -22,7 +22,7 @@ export function createTwins({ tabs, reads, drafts, saving, closing, editor, work
     async function isInTheWay(tab, target, source) {
         if (!source) return true
         if (workspaces.isInside(tab, source)) return false
-        const arriving = { ...source, relPath: source.relPath + pathBelow(tab, target) }
+        const arriving = { ...source, relPath: joinPath(source.relPath, pathBelow(tab, target)) }
         if (tabs.all().some((other) => workspaces.isSameFile(other, arriving))) return true
         const version = await reads.readVersion(arriving)
         return !version.isMissing && version.hash !== tab.base.hash

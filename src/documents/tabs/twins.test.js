@@ -1,3 +1,4 @@
+import { FolderError } from '@/folders/errors'
 import { settle } from '../../../test/documents/clock'
 import { relaunch, setUp } from '../../../test/documents/device'
 
@@ -25,6 +26,14 @@ describe('a tab whose file was deleted elsewhere', () => {
         const { app, fileActions, workspaceId } = await setUpDeleted()
         await app.open(await fileActions.newFile(workspaceId, '', 'a'))
         expect([app.page.text, app.tab.isDirty, pathsOf(app)]).toEqual(['', false, ['a 2.md', 'a.md']])
+    })
+
+    test('moves aside for a name in another Unicode form too', async () => {
+        const decomposed = 'café.md'.normalize('NFD')
+        const { device, app, fileActions, workspaceId } = await setUp({ [decomposed]: 'old\n', 'b.md': 'bee\n' })
+        await device.folder.remove(decomposed)
+        await fileActions.rename(workspaceId, 'b.md', 'café.md')
+        expect(app.tab).toMatchObject({ relPath: 'café 2.md', isDirty: true })
     })
 
     test('takes its own file back', async () => {
@@ -127,4 +136,17 @@ describe('with one workspace inside another', () => {
         const texts = next.snapshot.tabs.slice(1).map(({ id }) => next.documents.textOf(id).toString())
         expect(texts).toEqual(['one\ntwo', 'one\nother'])
     })
+})
+
+test('a workspace that is given another folder leaves its place in one that is out of reach', async () => {
+    const { device, app, grants } = await setUp({ 'blog/a.md': 'blog\n', 'other/a.md': 'other\n' })
+    device.nextPick = device.nest('blog')
+    const inner = await grants.addFolder()
+    await settle()
+    device.locate = () => Promise.reject(new FolderError('stale', ''))
+    device.nextPick = device.nest('other')
+    app.answers.push('useFolder')
+    await grants.regrant(inner.id)
+    await app.open('a.md', inner.id)
+    expect(app.page.text).toBe('other\n')
 })

@@ -12,9 +12,10 @@ const SHOWS_EDITOR = ['restore', 'finish']
 const times = new Intl.DateTimeFormat(undefined, { day: 'numeric', month: 'short', hour: 'numeric', minute: '2-digit' })
 
 /** Which wording of the question's text fits. */
-function contextOf({ isDir, canMerge, hasDrafts }) {
+function contextOf({ isDir, canMerge, isCutShort, hasDrafts }) {
     if (isDir) return 'folder'
     if (canMerge) return 'merge'
+    if (isCutShort) return 'cutShort'
     return hasDrafts === false ? 'noDraft' : undefined
 }
 
