@@ -9,6 +9,11 @@ import { createSearch } from './search'
 import { createTasks } from './tasks'
 import { createWatchdog } from './watchdog'
 
+const ABOUT_TAPS = [NOTICE.noHeading, NOTICE.noFolderPage, NOTICE.linkFailed, NOTICE.tickRefused]
+
+/** True for a notice about a tap in a note, which means nothing once that note is left. */
+export const isAboutTap = ({ kind }) => ABOUT_TAPS.includes(kind)
+
 /**
  * The app's side of the Markdown preview: it hands each message of the page to the part that deals with it.
  * It outlives the page, which the system may kill and start again.

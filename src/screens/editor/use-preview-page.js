@@ -6,7 +6,7 @@ import {
 } from '@/hooks'
 import { NOTICE } from '@/inbox'
 import { go } from '@/navigation'
-import { createNoteOffer, createPreviewSession, PANE } from '@/preview'
+import { createNoteOffer, createPreviewSession, isAboutTap, PANE } from '@/preview'
 import { useFollowing } from './use-following'
 import { useRestart } from './use-restart'
 
@@ -51,6 +51,7 @@ function useSession(ref, latest, onStuck) {
 /** Shows `tab`, or nothing, in the preview page, and feeds it the changes from `documents`. */
 export function usePreviewPage(tab, options) {
     const documents = useDocuments()
+    const { retract } = useInbox()
     const look = usePreviewLook()
     const ref = useRef(null)
     const { isResting, restart } = useRestart()
@@ -69,6 +70,7 @@ export function usePreviewPage(tab, options) {
         })
     }, [session, documents, id, workspaceId, relPath])
 
+    useEffect(() => () => retract(isAboutTap), [retract, id])
     useFollowing(PANE.preview, id, session.moveTo)
 
     const { receive, ask, search, closeViewer } = session
