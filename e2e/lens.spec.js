@@ -79,7 +79,7 @@ test('the lens follows the keys in a formula, a table and a diagram, and opens l
     await expect(lens.card.locator('th').first()).toHaveText('Part')
     await expect(lens.card.locator('td .katex-html')).toHaveText('Q')
 
-    await lens.tapEndOf('Tank --> Pump')
+    for (const key of ['ArrowDown', 'ArrowDown', 'ArrowDown', 'ArrowDown', 'End']) await page.keyboard.press(key)
     await expect(lens.card.locator('.diagram svg')).toContainText('Pump')
     await page.keyboard.type(' -->')
     await expect(lens.stale.locator('svg')).toContainText('Pump')
