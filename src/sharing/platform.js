@@ -5,7 +5,6 @@ import { getLocales } from 'expo-localization'
 import { printToFileAsync } from 'expo-print'
 import { shareAsync } from 'expo-sharing'
 import mime from 'mime/lite'
-import { Platform } from 'react-native'
 
 // In points. expo-print would use Letter everywhere.
 const A4 = { width: 595, height: 842 }
@@ -27,13 +26,13 @@ function newFile(name) {
     const file = new File(folder.uri + encodeURIComponent(name))
     const discard = () => folder.delete()
 
+    // The file stays until the next launch, because the call ends too early on both platforms. On Android it ends
+    // once an app is chosen, which may read much later. On iOS it ends when one is cancelled, with the sheet still up.
     async function send() {
         await shareAsync(file.uri, { mimeType: mime.getType(name) ?? undefined }).catch((error) => {
             discard()
             throw error
         })
-        // Android says that sharing is over once an app has been chosen, which may read the file much later.
-        if (Platform.OS !== 'android') discard()
     }
     return { file, send, discard }
 }
