@@ -21,8 +21,9 @@ const launchOptions = () => ({ executablePath: findChromium(), args: [LOOPBACK_O
 
 /** The same for the tests, which make a profile each. */
 const testLaunchOptions = () => ({
-    ...launchOptions(),
-    executablePath: process.env.CHROMIUM ?? findHeadlessShell() ?? findChromium()
+    executablePath: process.env.CHROMIUM ?? findHeadlessShell() ?? findChromium(),
+    // Unlike a browser, the shell would run the preview's frame in the app's process.
+    args: [LOOPBACK_ONLY, '--site-per-process']
 })
 
 module.exports = { findChromium, findHeadlessShell, launchOptions, testLaunchOptions }
