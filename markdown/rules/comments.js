@@ -1,63 +1,82 @@
-// Obsidian's `%%comments%%`.
-import { followFence } from '../fences'
-import { firstCharacterOf, isIndentedAsCode, linesFrom, MAX_ENCLOSED_LINES, pushLeaf } from './lines'
+// Obsidian's `%%comments%%`. One may start and end anywhere, and hold any blocks.
+import { findCommentEnd, MARK, nextMarkIn, opensAt } from './comment-ends'
+import { firstCharacterOf, isIndentedAsCode, lineAt, lookAt, pushLeaf } from './lines'
 
-const MARK = '%%'
-// Neither a longer run of signs, nor a doubled one as in `100%%`.
-const OPENER = /(?<![\d%])%%(?!%)/y
 const MAX_LINES_ABOVE = 50
 
-const count = (text, part) => text.split(part).length - 1
-
-function opensAt(text, at) {
-    OPENER.lastIndex = at
-    return OPENER.test(text)
-}
-
-function inlineComment(state) {
-    const { src, pos } = state
+function inlineComment(state, silent) {
+    const { src, pos, env } = state
     if (src[pos] !== '%' || !opensAt(src, pos)) return false
-    const closerAt = src.indexOf(MARK, pos + MARK.length)
+    const closerAt = nextMarkIn(src, pos + MARK.length)
+    if (closerAt < 0 && !silent) env.onOpenComment?.(src, pos)
     if (closerAt < 0 || closerAt + MARK.length > state.posMax) return false
-    const closesInCode = count(src.slice(pos, closerAt), '`') % 2 === 1
-    if (closesInCode) return false
     state.pos = closerAt + MARK.length
     return true
 }
 
-/** How many lines the comment takes, or 0 if the next mark does not look like its end. */
-function measureComment(lines) {
-    let fence = null
-    for (let index = 1; index < MAX_ENCLOSED_LINES; index++) {
-        const line = lines(index)?.trimEnd()
-        if (line === undefined) break
-        fence = followFence(fence, line)
-        // Mermaid has comments of its own with this mark.
-        if (fence || !line.includes(MARK)) continue
-        const opensNext = line === MARK && index > 1 && lines(index - 1) === '' && lines(index + 1)
-        return line.endsWith(MARK) && count(line, MARK) === 1 && !opensNext ? index + 1 : 0
+/** Makes the lines from `firstLine` down to a comment's end look blank to the block rules. */
+function blankOut(state, firstLine, end) {
+    const rest = lineAt(state, end.line).slice(end.at + MARK.length).trimStart()
+    for (let line = firstLine; line <= end.line; line++) {
+        state.bMarks[line] = state.eMarks[line] - (line === end.line ? rest.length : 0)
+        state.tShift[line] = 0
+        state.sCount[line] = Math.max(0, Math.min(state.sCount[line], state.blkIndent))
     }
-    return 0
+    // Parsing must not restart at the rest of that line.
+    lookAt(state, end.line + 1)
 }
 
 /** Whether the paragraph that is being read has an open comment above this line. */
 function isInComment(state, line) {
     const above = state.src.slice(state.bMarks[Math.max(state.line, line - MAX_LINES_ABOVE)], state.bMarks[line])
-    return count(above, MARK) % 2 === 1
+    return above.split(MARK).length % 2 === 0
 }
 
-/** A comment that starts a line and ends a later one may hold any blocks. */
+/** A comment that starts a line, and ends in a later one. */
 function blockComment(state, startLine, endLine, silent) {
     if (firstCharacterOf(state, startLine) !== '%' || isIndentedAsCode(state, startLine)) return false
-    const lines = linesFrom(state, startLine, endLine)
-    if (!opensAt(lines(0), 0) || count(lines(0), MARK) > 1) return false
+    const text = lineAt(state, startLine)
+    if (!opensAt(text, 0) || nextMarkIn(text, MARK.length) >= 0) return false
     // In a paragraph, this mark may close a comment that began in mid-line.
     if (silent && isInComment(state, startLine)) return false
-    const lineCount = measureComment(lines)
-    return lineCount > 0 && (silent || pushLeaf(state, 'comment', startLine, lineCount))
+    const end = findCommentEnd(state, startLine + 1)
+    if (!end || silent) return end !== null
+    blankOut(state, startLine + 1, end)
+    return pushLeaf(state, 'comment', startLine, 1)
+}
+
+/** Where a block's text starts a comment that it does not end, or -1. */
+function findOpenComment(md, content) {
+    let openAt = -1
+    function onOpenComment(text, at) {
+        if (text === content) openAt = at
+    }
+    md.inline.parse(content, md, { onOpenComment }, [])
+    return openAt
+}
+
+/** Takes out a comment that starts in the text of the block just read, and ends below that block. */
+function cutOpenComment(state, inline) {
+    const openAt = findOpenComment(state.md, inline.content)
+    if (openAt < 0) return
+    // A table's cell has only the lines of its row.
+    const [, nextLine] = state.tokens.findLast(({ map }) => map).map
+    const end = findCommentEnd(state, nextLine)
+    if (!end) return
+    inline.content = inline.content.slice(0, openAt).trimEnd()
+    blankOut(state, nextLine, end)
 }
 
 export function comments(md) {
     md.inline.ruler.before('escape', 'comment', inlineComment)
     md.block.ruler.before('table', 'comment', blockComment, { alt: ['paragraph', 'reference', 'blockquote'] })
+
+    // Every kind of block adds its closing token straight after its text.
+    md.block.State = class extends md.block.State {
+        push(type, tag, nesting) {
+            const last = nesting < 0 ? this.tokens.at(-1) : undefined
+            if (last?.type === 'inline' && last.content.includes(MARK)) cutOpenComment(this, last)
+            return super.push(type, tag, nesting)
+        }
+    }
 }

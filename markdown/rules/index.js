@@ -5,11 +5,14 @@ import { containers } from './containers'
 import { definitionLists } from './definition-lists'
 import { formulas } from './formulas'
 import { frontMatter } from './front-matter'
+import { mdxModuleLines } from './module-lines'
 import { pictureSizes } from './pictures'
 import { tableBars } from './table-bars'
 import { wikiLinks } from './wiki-links'
 
-const PLUGINS = [frontMatter, formulas, comments, containers, definitionLists, pictureSizes, wikiLinks, tableBars]
+const PLUGINS = [
+    frontMatter, formulas, comments, containers, definitionLists, mdxModuleLines, pictureSizes, wikiLinks, tableBars
+]
 
 /** A markdown-it plugin. Set `env.continuesNote` when the text is not the start of its note. */
 export function dialectRules(md) {

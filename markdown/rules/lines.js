@@ -1,6 +1,6 @@
 // What the block rules share for reading markdown-it's lines.
 
-/** A container or a comment closes within this many lines, or its opening line is text. */
+/** A container closes within this many lines, or its opening line is text. */
 export const MAX_ENCLOSED_LINES = 2000
 
 export const firstCharacterOf = (state, line) => state.src[state.bMarks[line] + state.tShift[line]]

@@ -4,6 +4,8 @@ import { takeSize } from './pictures'
 
 const PICTURE = /\.(png|jpe?g|gif|webp|avif|svg|bmp|ico)$/i
 const LABEL = /\[([^[\]]+)\]/y
+// As a paragraph of its own, this asks VitePress or GitLab for a table of contents.
+const CONTENTS = /^\[\[(?:toc|_TOC_)\]\]$/
 
 const encode = (state, text) => state.md.utils.lib.mdurl.encode(text, '/-_.~', false)
 
@@ -41,7 +43,7 @@ function isReferenceLink({ src, env, md }, { nameFrom, to }) {
 function wikiLink(state, silent) {
     const first = state.src[state.pos]
     const link = (first === '[' || first === '!') && wikiLinkAt(state.src, state.pos)
-    if (!link || link.to > state.posMax || isReferenceLink(state, link)) return false
+    if (!link || link.to > state.posMax || isReferenceLink(state, link) || CONTENTS.test(state.src)) return false
     const isPicture = link.isEmbed && PICTURE.test(link.name)
     // Within another link's text, these are only brackets.
     if (!isPicture && (silent || state.linkLevel > 0)) return false

@@ -6,7 +6,8 @@ import { resolveLink } from '@/workspaces/links'
 const MOST_OFFERED = 12
 // A wiki link cannot hold these.
 const UNLINKABLE = /[[\]|#^]/
-const NOTE_ENDING = /\.(md|markdown|mdx|qmd|Rmd)$/
+
+const isNote = (path) => languageOf(path) === LANGUAGE.markdown
 
 const indexes = new WeakMap()
 
@@ -18,7 +19,7 @@ function indexOf(tree) {
                 file,
                 name: foldName(file.name),
                 path: foldName(file.relPath),
-                isNote: languageOf(file.name) === LANGUAGE.markdown,
+                isNote: isNote(file.name),
                 changed: new Date(file.modifiedAt ?? 0).getTime()
             }))
         indexes.set(tree, entries.sort((one, other) => other.isNote - one.isNote || other.changed - one.changed))
@@ -29,7 +30,7 @@ function indexOf(tree) {
 /** The shortest text that leads to this very file from a folder, or undefined if none does. */
 function linkTextOf(tree, from, { name, relPath }) {
     return [name, relPath, `/${relPath}`]
-        .flatMap((path) => [path.replace(NOTE_ENDING, ''), path])
+        .flatMap((path) => (isNote(path) ? [path.slice(0, path.lastIndexOf('.')), path] : path))
         .find((target) => resolveLink(tree, from, { target, isWiki: true }).file?.relPath === relPath)
 }
 

@@ -2,8 +2,11 @@ import { extensionOf } from '@/folders/paths'
 
 export const LANGUAGE = { markdown: 'markdown', html: 'html', css: 'css', js: 'js', json: 'json', plain: 'plain' }
 
+/** The extensions of Markdown notes as they are usually spelt, the commonest first. */
+export const NOTE_EXTENSIONS = ['md', 'markdown', 'mdx', 'qmd', 'Rmd', 'mdown', 'mkd']
+
 const EXTENSIONS = {
-    markdown: ['md', 'markdown', 'mdown', 'mkd', 'mdx', 'rmd', 'qmd'],
+    markdown: NOTE_EXTENSIONS.map((extension) => extension.toLowerCase()),
     html: ['html', 'htm'],
     css: ['css'],
     js: ['js', 'mjs', 'cjs'],

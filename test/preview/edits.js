@@ -24,7 +24,8 @@ const FORMULAS = [
 const BOXES = [
     '> [!NOTE]\n> alert', '> [!TIP] Own[^a] $\\m$', '> [!faq]- Folded\n> > [!bug]\n> > inner',
     '::: tip', '::: details Own[^b]', ':::', ':::', '::: group\n# Same\n:::', '!!! note', '??? tip "Own"\n\n    body',
-    '=== "Tab"', ': definition', 'term\n: definition', '%%', '%%\n# Same\n\n%%', 'a %%b%% ==c==', 'ends %%'
+    '=== "Tab"', ': definition', 'term\n: definition', '%%', '%%\n# Same\n\n%%', 'a %%b%% ==c==', 'ends %%',
+    '- a %% b', '> a %%b', 'c %% d %% e', 'import A from "a"'
 ]
 const RAW_HTML = [
     '<div class="box">', '</div>', '<details open><summary>More</summary>', '</details>',

@@ -19,6 +19,7 @@ test.each([
     'Test [[ -f x ]], rows[[1]], [[:alpha:]] and [[half',
     '!!! do not open',
     '??? what',
+    '[[toc]]',
     '::: tip\nnever closed',
     '%%\nnever closed',
     '\\begin{align} never closed',
@@ -32,6 +33,8 @@ test.each([
     ['::: tip', '::: note\nClosed\n:::'],
     ['%%', '%%\nhidden\n%%'],
     ['%%', '%%hidden%%'],
+    ['Text %% half', '%%\nhidden\n%%'],
+    ['Text %% half', 'More %%hidden%%'],
     ['$$', '$$\nx\n$$'],
     ['$$\n\\begin{align}', '$$\nx\n$$'],
     ['\\begin{align}', '\\begin{align}\nx\n\\end{align}'],
@@ -114,9 +117,32 @@ test.each([
     'A %%b\nc%% d',
     'A\n%%\nb\n\n# c\n\n```mermaid\n%% e\n```\n%%\nd',
     'A %% b\nc\n%%\nd\n\n%%\ne\n%%',
-    '> A\n> %% b\n>\n> c %%\n\nd'
+    '> A\n> %% b\n>\n> c %%\n\nd',
+    'A %% b\n\n# c\n\ne %% d',
+    'A %%b `%%` c%% d',
+    '# A %% b\n\nc\n%%\n\nd',
+    '- A %% b\n- c\n\n      e\n- f %%\n- d',
+    '> A %% b\n\nc %%d',
+    '| A %% b |\n|---|\n| c |\n%%\n\nd',
+    '%% b\n\nc %% A %% e\n\nf %% d',
+    'A\n\n%%\nb\n\n%%\nd',
+    'A %% b\n\n> ```mermaid\n> %% c\n> ```\n\n%% d'
 ])('the comment in %j is hidden', (source) => {
     expect(wordsOf(render(source))).toBe('A d')
+})
+
+test.each(['A %% b', 'A\n\n%%'])('a comment that starts as %j may be of any length', (start) => {
+    expect(wordsOf(render(`${start}\n\n${'c\n\n'.repeat(3000)}%%\n\nd`))).toBe('A d')
+})
+
+test('a mark in code or in a formula starts no comment', () => {
+    expect(textsOf('`a %% b` $c %% d$\n\nBetween\n\nends %%', 'p')).toContain('Between')
+})
+
+test('MDX lines are folded, and a sentence that starts with their words is not', () => {
+    const source = 'import A from "./a"\nimport \'b.css\'\n\nexport const c = 1\n\nimport tea from China\n\nexport it'
+    expect(textsOf(source, 'details:not([open]) > summary')).toEqual(['import', 'export'])
+    expect(textsOf(source, 'p')).toEqual(['import tea from China', 'export it'])
 })
 
 test('a term may have several definitions, and a definition several blocks', () => {

@@ -28,9 +28,10 @@ function renderCalloutKind({ content }, { phrases }) {
     return escapeHtml(name[0].toUpperCase() + name.slice(1))
 }
 
-function renderFrontMatter({ content, meta }, { phrases }) {
+/** What a note says to its tools, and not to its reader. */
+function renderFolded(title, content) {
     if (!content) return ''
-    const summary = `<summary>${escapeHtml(phrases.properties)} · ${meta.keyCount}</summary>`
+    const summary = `<summary>${escapeHtml(title)}</summary>`
     return `<details class="front-matter">${summary}<pre>${escapeHtml(content)}</pre></details>\n`
 }
 
@@ -71,7 +72,8 @@ const RENDERERS = {
     emoji: ({ content }) => content,
     anchor: ({ content }) => `<a name="${ID_PREFIX}${escapeHtml(content)}"></a>`,
     block_id: ({ content }) => `<a class="block-id" name="${ID_PREFIX}${content}">${content}</a>`,
-    front_matter: renderFrontMatter,
+    front_matter: ({ content, meta }, env) => renderFolded(`${env.phrases.properties} · ${meta.keyCount}`, content),
+    module_lines: ({ content, markup }) => renderFolded(markup, content),
     formula: (token) => renderWidget('span', token.meta.isDisplay ? 'formula display' : 'formula', 'formula', token),
     formula_block: (token) => `${renderWidget('div', 'formula display', 'formula', token)}\n`,
     diagram: (token) => `${renderWidget('div', 'diagram', 'diagram', token)}\n`,

@@ -3,12 +3,13 @@
 // `from` is the relPath of the folder that holds the note.
 import { FAILURE } from '@/folders/errors'
 import { extensionOf, foldName, nameOf, parentOf, resolvePath, segmentsOf } from '@/folders/paths'
+import { NOTE_EXTENSIONS } from '@/text/language'
 
-const NOTE_ENDINGS = ['.md', '.markdown', '.mdx', '.qmd', '.Rmd']
 const FOLDER_PAGES = ['/README.md', '/index.md']
 const VAULT_SETTINGS = '.obsidian'
 
 const OTHER_PLACE = /^([a-z][a-z\d+.-]*:|\/\/)/i
+const SERVED_PAGE = /[^./]\/$/
 const ESCAPES = /(?:%[\da-f]{2})+/gi
 
 function decodeRun(escapes) {
@@ -41,16 +42,21 @@ export function plainPathOf(link) {
     return link.isWiki ? path : decodeAddress(path).replace(/\\/g, '/')
 }
 
+const notesNamed = (path) => NOTE_EXTENSIONS.map((extension) => `${path}.${extension}`)
+
 /** The paths that a link may spell, likeliest first. */
 function spellingsOf(link) {
     const plain = plainPathOf(link)
-    const notes = NOTE_ENDINGS.map((ending) => plain + ending)
+    const notes = notesNamed(plain)
     if (link.isWiki) return extensionOf(plain) ? [plain, ...notes] : [...notes, plain]
 
     // A file's own name can hold `%20`, `#` or `?`.
     const path = pathPartOf(link)
     const literal = [decodeAddress(link.target), path, path.replace(/%25/g, '%')]
-    return [...new Set([plain, ...literal, ...notes, ...FOLDER_PAGES.map((page) => plain + page)])]
+    const folderPages = FOLDER_PAGES.map((page) => plain + page)
+    // A site serves `name.md` as `name/`.
+    const served = SERVED_PAGE.test(plain) ? notesNamed(plain.slice(0, -1)) : []
+    return [...new Set([plain, ...literal, ...notes, ...folderPages, ...served])]
 }
 
 const isAnchored = (path) => /^\.{0,2}\//.test(path)
@@ -123,7 +129,8 @@ export function missingTarget(tree, from, link) {
 
 /**
  * Gives `{ file }`, the FileTree's entry, or `{ failure, relPath, isDir }`. An ordinary link may
- * leave out `.md`, and a folder means its README or index. No link leaves the workspace.
+ * leave out `.md`, and `name/` means that folder's README or index, or else `name.md`.
+ * No link leaves the workspace.
  */
 export function resolveLink(tree, from, link) {
     const file = findByPath(tree, from, link)

@@ -50,6 +50,8 @@ describe('an ordinary link', () => {
         ['plant', 'parts%5Cseals', 'plant/parts/seals.md'],
         ['', 'plant/', 'plant/README.md'],
         ['', 'site', 'site/index.md'],
+        ['', 'plant/pumps/#head', 'plant/pumps.md'],
+        ['plant', '../v1.2/', 'v1.2.md'],
         ['', '50%20off.md', '50%20off.md'],
         ['', 'c#.md', 'c#.md'],
         ['', 'Caf%C3%A9.md', 'Cafe\u0301.md'],

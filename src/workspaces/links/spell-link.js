@@ -55,6 +55,7 @@ function shortenedLike(path, oldPath, oldRelPath) {
     if (lastName === fileName) return path
     if (foldName(oldPath).endsWith(`${fileName}/`)) return `${path}/`
     if (lastName === withoutExtension(fileName)) return withoutExtension(path)
+    if (`/${foldName(oldPath)}`.endsWith(`/${withoutExtension(fileName)}/`)) return `${withoutExtension(path)}/`
     const folder = parentOf(path) || (path.startsWith('/') ? '' : '.')
     return oldPath.endsWith('/') || folder === '' ? `${folder}/` : folder
 }
