@@ -13,31 +13,18 @@ import { connectSites } from './sites'
 /** Everything that screens reach through the hooks in src/hooks/use-parts.js. */
 export function createParts() {
     const inbox = createInbox({ onEvent: buzzFor })
-    const parts = connectParts({ ...platform, inbox })
-    const place = createPlace({ documents: parts.documents })
-    const trail = createTrail({ documents: parts.documents, place })
-    const sharing = createSharing({
-        documents: parts.documents,
-        folderOf: parts.workspaces.folderOf,
-        outlet,
-        ask: inbox.ask,
-        notify: inbox.notify
-    })
-    const notebook = createNotebook({
-        workspaces: parts.workspaces,
-        fileLists: parts.fileLists,
-        documents: parts.documents,
-        onMoved: parts.fileActions.onMoved
-    })
-    const { workspaces, documents, fileLists } = parts
-    const sites = connectSites({ workspaces, documents, fileLists, ask: inbox.ask, newId: platform.newId })
-    const pictures = createPictures({
-        library: photoLibrary,
-        documents,
-        editor: parts.editor,
-        folderOf: workspaces.folderOf,
-        notify: inbox.notify
-    })
+    const { ask, notify } = inbox
 
-    return { ...parts, ...sites, inbox, notebook, pictures, sharing, place, trail }
+    const fileParts = connectParts({ ...platform, inbox })
+    const { workspaces, fileLists, fileActions, documents, editor } = fileParts
+    const { folderOf } = workspaces
+
+    const place = createPlace({ documents })
+    const trail = createTrail({ documents, place })
+    const notebook = createNotebook({ workspaces, fileLists, documents, onMoved: fileActions.onMoved })
+    const pictures = createPictures({ library: photoLibrary, documents, editor, folderOf, notify })
+    const sharing = createSharing({ documents, folderOf, outlet, ask, notify })
+    const siteParts = connectSites({ workspaces, documents, fileLists, ask, newId: platform.newId })
+
+    return { inbox, ...fileParts, place, trail, notebook, pictures, sharing, ...siteParts }
 }
