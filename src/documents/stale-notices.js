@@ -1,3 +1,4 @@
+import { FAILURE } from '@/folders/errors'
 import { NOTICE } from '@/inbox'
 
 const ABOUT_UNDO = [NOTICE.reloaded, NOTICE.merged, NOTICE.overwritten]
@@ -27,5 +28,5 @@ export function endStaleNotices({ documents, editor, workspaces, retract }) {
         })
     })
 
-    workspaces.onFiles(() => retract(isOpenFailure))
+    workspaces.onFiles(() => retract((notice) => isOpenFailure(notice) || notice.failure === FAILURE.stillSaving))
 }

@@ -1,6 +1,5 @@
 import { useTranslation } from 'react-i18next'
-import { foldName } from '@/folders/paths'
-import { ACCESS_STATE } from '@/workspaces'
+import { ACCESS_STATE, namesakeNumber } from '@/workspaces'
 import { useListing } from './use-listing'
 import { useWorkspaceList } from './use-workspaces'
 
@@ -12,11 +11,10 @@ const NAMES_SHOWN = 3
  */
 export function useWorkspaceDetail({ id, name, providerLabel, accessState }, isShown = true) {
     const { t } = useTranslation()
-    const namesakes = useWorkspaceList().filter((each) => foldName(each.name) === foldName(name))
-    const hasNamesake = namesakes.length > 1
+    const number = namesakeNumber({ id, name }, useWorkspaceList())
+    const hasNamesake = number !== null
     const { entries = [] } = useListing(id, '', isShown && hasNamesake)
 
-    const number = namesakes.findIndex((each) => each.id === id) + 1
     const contents = entries
         .filter((entry) => !entry.name.startsWith('.'))
         .slice(0, NAMES_SHOWN)

@@ -2,5 +2,6 @@ export { ACCESS_STATE, inProviderTime, isLostAccess, PROVIDER_WAIT_MS } from './
 export { createFileActions } from './file-actions'
 export { createGrants } from './grants'
 export { freeName, nameForToday, renamed, splitName, withExtension } from './names'
+export { namesakeNumber } from './namesakes'
 export { sortByDate } from './sorting'
 export { createWorkspaces } from './workspaces'

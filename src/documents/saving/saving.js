@@ -7,8 +7,9 @@ export function createSaving({ tabs, reads, outsideChanges, conflicts, whileSavi
     async function save(tab) {
         if (tab.isSaveSlow) return false
         return whileSaving(tab, async () => {
-            const needsLook = tab.base.writing || !tab.isDirty
-            if (needsLook) await outsideChanges.takeInVersion(tab, await reads.readVersion(tab))
+            // What an earlier write has left is judged first, and a clean tab only follows its file.
+            const mustReadFirst = tab.base.writing || !tab.isDirty
+            if (mustReadFirst) await outsideChanges.takeInVersion(tab, await reads.readVersion(tab))
             return !tab.isDirty || conflicts.writeOrAsk(tab)
         })
     }

@@ -83,6 +83,14 @@ test('its file is neither renamed nor deleted under it', async () => {
     expect(app.notices).toMatchObject([{ failure: 'stillSaving' }])
 })
 
+test('"A save there has not finished" ends when it has', async () => {
+    const { app, fileActions, workspaceId, end } = await setUpHung()
+    await fileActions.remove(workspaceId, 'x/a.md')
+    expect(app.banners()).toHaveLength(1)
+    await end()
+    expect(app.banners()).toEqual([])
+})
+
 test('a copy to a folder that never answers gives up, and frees the tab', async () => {
     const { device, app, documents, workspaceId, tabId } = await setUp()
     await app.type('two')

@@ -12,10 +12,11 @@ const SHOWS_EDITOR = ['restore', 'finish']
 const times = new Intl.DateTimeFormat(undefined, { day: 'numeric', month: 'short', hour: 'numeric', minute: '2-digit' })
 
 /** Which wording of the question's text fits. */
-function contextOf({ isDir, canMerge, isCutShort, hasDrafts }) {
+function contextOf({ isDir, canMerge, isCutShort, name, pickedName, hasDrafts }) {
     if (isDir) return 'folder'
     if (canMerge) return 'merge'
     if (isCutShort) return 'cutShort'
+    if (pickedName && pickedName === name) return 'sameName'
     return hasDrafts === false ? 'noDraft' : undefined
 }
 
