@@ -1,7 +1,7 @@
 import { Directory, File, Paths } from 'expo-file-system'
 import { Platform } from 'react-native'
-import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
+import { createFolderInterface } from './folder-interface'
 import { joinPath, parentOf, segmentsOf } from './paths'
 import { sha1 } from './platform'
 import { readEach } from './read-each'
@@ -55,7 +55,7 @@ export function createAppFolder(name) {
         }
     }
 
-    return createFolder({
+    return createFolderInterface({
         list: (relPath) => need(relPath, Directory).list().map(entryOf),
 
         stat: (relPath) => entryOf(need(relPath)),

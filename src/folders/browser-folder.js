@@ -4,8 +4,8 @@ import {
     childOf, childrenOf, createDirectoryFinder, directoryIn, hasChild, isGone, unlessGone
 } from './browser-handles'
 import { moveAlong } from './browser-moves'
-import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
+import { createFolderInterface } from './folder-interface'
 import { toHex } from './hex'
 import { joinPath, nameOf, parentOf } from './paths'
 
@@ -62,7 +62,7 @@ export function createBrowserFolder(openRoot) {
         return kind === FAILURE.notFound && await isGone(await openRoot()) ? FAILURE.stale : kind
     }
 
-    return createFolder({
+    return createFolderInterface({
         async list(relPath) {
             const children = await childrenOf(await directoryAt(relPath))
             const inTurn = pLimit(REQUESTS_AT_ONCE)

@@ -1,5 +1,5 @@
-import { createFolder } from './create-folder'
 import { FAILURE, FolderError } from './errors'
+import { createFolderInterface } from './folder-interface'
 import { isWithin, nameOf, parentOf } from './paths'
 import { readEach } from './read-each'
 
@@ -7,7 +7,7 @@ import { readEach } from './read-each'
 const sha1 = (bytes) => process.getBuiltinModule('node:crypto').createHash('sha1').update(bytes).digest('hex')
 
 /**
- * The file-access interface (see create-folder.js) in memory, for tests. `files` maps a relPath to its bytes
+ * The file-access interface (see folder-interface.js) in memory, for tests. `files` maps a relPath to its bytes
  * or its text. `isAtomic` is asked at each write, and `isInCloud` marks files that are not downloaded.
  */
 export function createMemoryFolder(files = {}, { isAtomic = () => true, isInCloud = () => false } = {}) {
@@ -47,7 +47,7 @@ export function createMemoryFolder(files = {}, { isAtomic = () => true, isInClou
         put(relPath, typeof content === 'string' ? new TextEncoder().encode(content) : Uint8Array.from(content))
     }
 
-    return createFolder({
+    return createFolderInterface({
         list(relPath) {
             need(relPath, true)
             return [...items.keys()].filter((each) => each !== '' && parentOf(each) === relPath).map(entryAt)

@@ -1,6 +1,6 @@
 import { PickedFolders } from '../../modules/picked-folders'
-import { createFolder } from './create-folder'
 import { FAILURE } from './errors'
+import { createFolderInterface } from './folder-interface'
 import { nameOf, parentOf, segmentsOf } from './paths'
 
 export const kindOfNativeError = (error) => FAILURE[error.code] ?? FAILURE.failed
@@ -40,7 +40,7 @@ export function createPickedFolder(bookmark) {
         }
     }
 
-    return createFolder({
+    return createFolderInterface({
         list,
         move,
         stat: async (relPath) => entryOf(await PickedFolders.stat(bookmark, segmentsOf(relPath))),

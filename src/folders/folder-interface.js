@@ -15,7 +15,7 @@ const withoutMark = (result) => result.text?.startsWith('\ufeff') ? { text: resu
  * Every call is asynchronous, and fails with a FolderError: `kindOf(error)` gives, or promises, the FAILURE
  * that one of the platform's own errors stands for. `calls.moveBy(from, spare, to)` is optional.
  */
-export function createFolder(calls, kindOf) {
+export function createFolderInterface(calls, kindOf) {
     const guarded = (call) => async (relPath, ...rest) => {
         needInside(relPath)
         try {
