@@ -193,3 +193,11 @@ test('listeners hear of every save, create, move and delete', async () => {
     await fileActions.remove(workspaceId, 'docs2')
     expect(heard).toEqual(['docs/a.md', 'new', 'new', 'docs/new', 'docs2'])
 })
+
+test('a new HTML file starts with a page that is titled after it, and any other starts empty', async () => {
+    const { device, fileActions, workspaceId } = await setUp(FILES)
+    await fileActions.newFile(workspaceId, '', 'Q&A <1>.HTML')
+    await fileActions.newFile(workspaceId, '', 'style.css')
+    expect(await device.read('Q&A <1>.HTML')).toMatch(/^<!doctype html>.*<title>Q&amp;A &lt;1><\/title>.*<\/html>\n$/s)
+    expect(await device.read('style.css')).toBe('')
+})
