@@ -35,6 +35,8 @@ module.exports = {
             preset: 'jest-expo',
             roots,
             testMatch: ['**/*.phone.test.js'],
+            // This one compiles the whole app, so it runs with the other phone checks.
+            testPathIgnorePatterns: process.env.QUICK_TESTS ? ['test/app.phone.test.js'] : [],
             transformIgnorePatterns: expoPreset.transformIgnorePatterns.map(alsoEsModules),
             moduleNameMapper: alias
         }

@@ -8,7 +8,8 @@ const CONTROLS = ['button', 'tab', 'link', 'switch', 'textbox']
 
 /** Waits until nothing in the app fades or slides any more, since colours are judged as they are drawn. */
 const settled = (page) => page.evaluate(async () => {
-    const look = () => [...document.querySelectorAll('[style]')].map(({ style }) => style.opacity + style.transform).join()
+    const look = () =>
+        [...document.querySelectorAll('[style]')].map(({ style }) => style.opacity + style.transform).join()
     let before
     while (before !== look() || document.getAnimations().some(({ effect }) => effect.getTiming().iterations === 1 && effect.getComputedTiming().progress < 1)) {
         before = look()
@@ -34,14 +35,17 @@ function smallControls(page) {
 const clippedText = (page) => page.evaluate(() => {
     function isClipped(label) {
         const box = label.getBoundingClientRect()
-        if (label.scrollWidth > label.clientWidth + 1 && getComputedStyle(label).textOverflow !== 'ellipsis') return true
+        const hasEllipsis = getComputedStyle(label).textOverflow === 'ellipsis'
+        if (label.scrollWidth > label.clientWidth + 1 && !hasEllipsis) return true
         let scrolls = { x: false, y: false }
         for (let parent = label.parentElement; parent; parent = parent.parentElement) {
             const { overflowX, overflowY } = getComputedStyle(parent)
             const edge = parent.getBoundingClientRect()
             scrolls = { x: scrolls.x || overflowX === 'auto', y: scrolls.y || overflowY === 'auto' }
-            if (!scrolls.x && overflowX === 'hidden' && (box.left < edge.left - 1 || box.right > edge.right + 1)) return true
-            if (!scrolls.y && overflowY === 'hidden' && (box.top < edge.top - 1 || box.bottom > edge.bottom + 1)) return true
+            const isTooWide = box.left < edge.left - 1 || box.right > edge.right + 1
+            const isTooTall = box.top < edge.top - 1 || box.bottom > edge.bottom + 1
+            if (!scrolls.x && overflowX === 'hidden' && isTooWide) return true
+            if (!scrolls.y && overflowY === 'hidden' && isTooTall) return true
         }
         return false
     }

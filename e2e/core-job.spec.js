@@ -43,7 +43,8 @@ test('the sample folder shows its diagram, formulas and picture', async ({ app, 
 
     await expect(app.preview.locator('.diagram svg[aria-roledescription]').first()).toBeVisible()
     await expect(app.preview.locator('.katex').first()).toBeVisible()
-    await expect.poll(() => app.preview.locator('img').first().evaluate((image) => image.naturalWidth)).toBeGreaterThan(0)
+    const picture = app.preview.locator('img').first()
+    await expect.poll(() => picture.evaluate((image) => image.naturalWidth)).toBeGreaterThan(0)
     await expect(app.preview.locator('.katex-error, .diagram-error')).toHaveCount(0)
 })
 

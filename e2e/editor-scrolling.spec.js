@@ -19,7 +19,12 @@ test('scrolling to a line puts it on top with no echo, and the user’s own scro
     await page.mouse.move(200, 300)
     await page.mouse.wheel(0, 600)
     await expect.poll(async () => (await editor.last('scrolled')).line).toBeGreaterThan(1502)
-    await expect.poll(async () => (await editor.topLine()).split(' ')[1] - Math.floor((await editor.last('scrolled')).line)).toBe(0)
+    await expect
+        .poll(
+            async () =>
+                (await editor.topLine()).split(' ')[1] - Math.floor((await editor.last('scrolled')).line)
+        )
+        .toBe(0)
 })
 
 test('a tab keeps its place through a switch, a new width, a new font size and being hidden', async ({ editor, page }) => {
@@ -36,7 +41,10 @@ test('a tab keeps its place through a switch, a new width, a new font size and b
     await expectTop(editor, 1200)
 
     for (const [property, hidden, shown] of [['width', '0', '100%'], ['height', '0', '100%'], ['display', 'none', 'block']]) {
-        const setStyle = (value) => page.locator('iframe').evaluate((frame, style) => frame.style.setProperty(...style), [property, value])
+        const setStyle = (value) =>
+            page
+                .locator('iframe')
+                .evaluate((frame, style) => frame.style.setProperty(...style), [property, value])
         await setStyle(hidden)
         await editor.settle()
         await setStyle(shown)
@@ -47,7 +55,8 @@ test('a tab keeps its place through a switch, a new width, a new font size and b
 })
 
 test('a line asked for while the editor is hidden is there, with the caret, when it appears', async ({ editor, page }) => {
-    const setDisplay = (value) => page.locator('iframe').evaluate((frame, display) => frame.style.setProperty('display', display), value)
+    const setDisplay = (value) =>
+        page.locator('iframe').evaluate((frame, display) => frame.style.setProperty('display', display), value)
     await editor.open(NOTE)
     await setDisplay('none')
     await editor.send('goToLine', { line: 800 })
@@ -73,7 +82,11 @@ test('a match stays in sight when the search bar or a tab switch moves the view 
     await editor.open(NOTE, { tabId: 'b' })
     const sendAtOnce = (height, messages) => page.locator('iframe').evaluate((frame, change) => {
         frame.style.height = change.height
-        for (const message of change.messages) frame.contentWindow.dispatchEvent(new MessageEvent('message', { data: JSON.stringify(message), source: window }))
+        for (const message of change.messages) {
+            frame.contentWindow.dispatchEvent(
+                new MessageEvent('message', { data: JSON.stringify(message), source: window })
+            )
+        }
     }, { height, messages })
 
     for (const [height, tabId, query] of [['90%', 'b', 'line 2000'], ['90%', 'a', 'line 1000']]) {

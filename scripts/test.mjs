@@ -1,5 +1,5 @@
 // Installs whatever is missing, runs the checks, and prints each stage's time.
-// With `--all` it adds the slow ones: the phone checks, WebKit, and the long runs of the property tests.
+// With `--all` it adds the slow ones: the phone checks, WebKit, the browser's sweeps and the long simulation.
 import { parseArgs } from 'node:util'
 import { installChromium, installPackages } from './install.mjs'
 import { createStages } from './stages.mjs'
@@ -9,7 +9,7 @@ const { values: { all } } = parseArgs({ options: { all: { type: 'boolean' } } })
 installPackages()
 installChromium()
 
-const stages = createStages({ env: all ? { LONG_TESTS: '1' } : {} })
+const stages = createStages({ env: all ? {} : { QUICK_TESTS: '1' } })
 const pages = await stages.run('Pages', 'npm', ['run', 'pages'])
 if (pages) {
     const [isBuilt] = await Promise.all([

@@ -3,7 +3,7 @@ import { runModel } from '../../test/documents/model'
 const SEQUENCES = Number(process.env.MODEL_SEQUENCES ?? 1000)
 
 // The mutations below stop at their first fault, so only the run that finds none needs cutting short.
-const CLEAN_SEQUENCES = process.env.LONG_TESTS || process.env.MODEL_SEQUENCES ? SEQUENCES : 200
+const CLEAN_SEQUENCES = process.env.QUICK_TESTS ? 200 : SEQUENCES
 
 jest.setTimeout(SEQUENCES * 300)
 
