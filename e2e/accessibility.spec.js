@@ -11,7 +11,8 @@ const settled = (page) => page.evaluate(async () => {
     const look = () =>
         [...document.querySelectorAll('[style]')].map(({ style }) => style.opacity + style.transform).join()
     let before
-    while (before !== look() || document.getAnimations().some(({ effect }) => effect.getTiming().iterations === 1 && effect.getComputedTiming().progress < 1)) {
+    const isUnfinished = ({ effect }) => effect.getTiming().iterations === 1 && effect.getComputedTiming().progress < 1
+    while (before !== look() || document.getAnimations().some(isUnfinished)) {
         before = look()
         await new Promise((resolve) => setTimeout(resolve, 100))
     }
@@ -75,7 +76,11 @@ test.describe('on a small phone', () => {
 
     test('text at twice its size is not clipped on any screen', async ({ app, page }) => {
         // What a phone's large text setting does: the text grows, and nothing else.
-        await page.addStyleTag({ content: [12, 14, 16, 24].map((size) => `[style*="font-size: ${size}px"] { font-size: ${2 * size}px !important; line-height: 1.4 !important }`).join('') })
+        const doubled = (size) => `[style*="font-size: ${size}px"] {
+            font-size: ${2 * size}px !important;
+            line-height: 1.4 !important
+        }`
+        await page.addStyleTag({ content: [12, 14, 16, 24].map(doubled).join('') })
         await tour(app, async (name) => {
             await settled(page)
             expect.soft(await clippedText(page), name).toEqual([])

@@ -6,7 +6,7 @@ const NOTE = Array.from({ length: 3000 }, (_, index) => `line ${index} ${'word '
 
 const expectTop = (editor, index) => expect.poll(() => editor.topLine()).toMatch(new RegExp(`^line ${index} `))
 
-test('scrolling to a line puts it on top with no echo, and the user’s own scrolling is reported', async ({ editor, page }) => {
+test('a line is put on top with no echo, and the user’s own scrolling is reported', async ({ editor, page }) => {
     await editor.open(NOTE)
     const before = await editor.heard('scrolled')
     for (const line of [2000.5, 2001, 17.25, 1500]) {
@@ -27,7 +27,7 @@ test('scrolling to a line puts it on top with no echo, and the user’s own scro
         .toBe(0)
 })
 
-test('a tab keeps its place through a switch, a new width, a new font size and being hidden', async ({ editor, page }) => {
+test('a tab keeps its place through a switch, a new width or font size, and being hidden', async ({ editor, page }) => {
     await editor.open(NOTE, { scrollTop: 1200.5 })
     await expectTop(editor, 1200)
     await editor.open(NOTE, { tabId: 'b' })
@@ -40,7 +40,8 @@ test('a tab keeps its place through a switch, a new width, a new font size and b
     await editor.settle()
     await expectTop(editor, 1200)
 
-    for (const [property, hidden, shown] of [['width', '0', '100%'], ['height', '0', '100%'], ['display', 'none', 'block']]) {
+    const waysToHide = [['width', '0', '100%'], ['height', '0', '100%'], ['display', 'none', 'block']]
+    for (const [property, hidden, shown] of waysToHide) {
         const setStyle = (value) =>
             page
                 .locator('iframe')
@@ -54,7 +55,7 @@ test('a tab keeps its place through a switch, a new width, a new font size and b
     expect(await editor.last('position')).toMatchObject({ tabId: 'a', scrollTop: 1200.5 })
 })
 
-test('a line asked for while the editor is hidden is there, with the caret, when it appears', async ({ editor, page }) => {
+test('a line asked of a hidden editor is there, with the caret, when it appears', async ({ editor, page }) => {
     const setDisplay = (value) =>
         page.locator('iframe').evaluate((frame, display) => frame.style.setProperty('display', display), value)
     await editor.open(NOTE)
@@ -77,7 +78,7 @@ test('the caret stays in sight when the keyboard takes half the screen', async (
     expect(await caretBottom()).toBeGreaterThan(200)
 })
 
-test('a match stays in sight when the search bar or a tab switch moves the view in the same frame', async ({ editor, page }) => {
+test('a match stays in sight when the search bar or a tab switch also moves the view', async ({ editor, page }) => {
     await editor.open(NOTE)
     await editor.open(NOTE, { tabId: 'b' })
     const sendAtOnce = (height, messages) => page.locator('iframe').evaluate((frame, change) => {
