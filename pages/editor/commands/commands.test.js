@@ -132,6 +132,9 @@ test.each([
 test.each([
     ['bold', ['too small', ' pump'], 'A **too small** pump‸'],
     ['bold', ['big ', 'pump'], 'A **big** pump‸'],
+    ['bold', ['un', 'fit'], 'A **un**fit‸'],
+    ['bold', ['Note:', 'this'], 'A **Note:** this‸'],
+    ['formula', ['x', '2'], 'A $x$ 2‸'],
     ['italic', ['big', '.'], 'A *big*.‸'],
     ['code', ['npm test', '.'], 'A `npm test`.‸'],
     ['formula', ['x^2', '.'], 'A $x^2$.‸'],

@@ -10,6 +10,7 @@ export const caretPlacedBy = StateField.define({
     create: () => null,
     update(placedBy, transaction) {
         const isEvent = (name) => transaction.isUserEvent(name)
+        if (isEvent('delete.dedent')) return placedBy
         if (['input.type', 'input.paste', 'input.complete', 'delete'].some(isEvent)) return PLACED_BY.typing
         if (isEvent('input')) return PLACED_BY.command
         const hasMoved = transaction.newSelection.main.head !== transaction.startState.selection.main.head

@@ -1,6 +1,5 @@
 // A phone has no arrow keys. After Bold and some words, the caret is stuck before the closing marks.
 // These edits take it out, and leave the marks in a form that renders.
-import { EditorState } from '@codemirror/state'
 import { contextAt, isMarkdown } from '../markdown'
 import { caretLine } from '../markdown/lines'
 import { nodesOnTyping } from '../markdown/syntax'
@@ -13,10 +12,9 @@ export const LITERALS = ['InlineCode', 'InlineMath', 'WikiLink']
 
 // The parser misses a link while a space stands in its address.
 const LINK = /(!?\[)((?:[^[\]]|\[[^[\]]*\])*)\]\(((?:[^()]|\([^()]*\))*)\)/g
-const OPENING_MARKS = /^[*~$`[]*$/
 const HAS_TITLE_OR_BRACKETS = /^<|\s["'(]/
 
-const isWithin = (position, { from, to }) => from <= position && position <= to
+export const isWithin = (position, { from, to }) => from <= position && position <= to
 
 export const textOf = (state, { from, to }) => state.sliceDoc(from, to)
 
@@ -135,33 +133,3 @@ export function settleSpaces(state) {
     const edit = wasWrittenTo(state) ? settleSpans(state) : null
     return edit && edit.changes.length === edit.changes.newLength ? edit : null
 }
-
-/** A space that is typed into an empty pair goes before it. */
-function keepSpaceOut({ startState: state, changes, newDoc, newSelection }) {
-    const { head } = state.selection.main
-    if (!/^[*~$`[][*~$`\]]$/.test(state.sliceDoc(head - 1, head + 1))) return null
-    const typed = newDoc.sliceString(head, newSelection.main.head)
-    if (typed[0] !== ' ' || changes.newLength !== changes.length + typed.length) return null
-    const outermost = spansAround(state).findLast((span) => OPENING_MARKS.test(state.sliceDoc(span.from, head)))
-    if (!outermost) return null
-    const space = /\S/.test(state.sliceDoc(outermost.from - 1, outermost.from)) ? ' ' : ''
-    const written = space + state.sliceDoc(outermost.from, head) + typed.trimStart()
-    return { ...rewrite({ from: outermost.from, to: head }, written), userEvent: 'input.type' }
-}
-
-/** When the caret is moved away from `**word **`, the space goes behind the marks. */
-function settleOnLeaving(transaction) {
-    const { startState: state, newSelection } = transaction
-    const { head } = state.selection.main
-    if (state.readOnly || !/^ [*~$]$/.test(state.sliceDoc(head - 1, head + 1))) return null
-    const outermost = spansAround(state).at(-1)
-    if (!outermost || isWithin(newSelection.main.head, outermost)) return null
-    const edit = settleSpaces(state)
-    return edit && [transaction, { changes: edit.changes, selection: newSelection, sequential: true }]
-}
-
-/** Keeps the spaces that phone keyboards add from voiding a pair of marks. */
-export const spacesOutsideMarks = EditorState.transactionFilter.of((transaction) => {
-    const [userEvent, mend] = transaction.docChanged ? ['input.type', keepSpaceOut] : ['select', settleOnLeaving]
-    return (transaction.isUserEvent(userEvent) && mend(transaction)) || transaction
-})

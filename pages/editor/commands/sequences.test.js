@@ -37,15 +37,9 @@ test.each(cases)('$name', ({ before, steps, after, means }) => {
     else expect(meaningOf(text)).toEqual(meaningOf(means))
 })
 
-/** Gives each word a text of its own, and the space that parts it from the word before. */
+/** Gives each word a text of its own, and a space before it, after it, or none. */
 function spell(steps) {
-    let needsSpace = false
-    return steps.map((step, index) => {
-        if (typeof step === 'string') return step
-        const word = `${needsSpace ? ' ' : ''}w${index}z${step.endsWithSpace ? ' ' : ''}`
-        needsSpace = !step.endsWithSpace
-        return word
-    })
+    return steps.map((step, index) => (typeof step === 'string' ? step : step.form.replace('%', `w${index}z`)))
 }
 
 /** The text that a reader sees, less the starter of a diagram, and the addresses of links. */
@@ -59,7 +53,7 @@ function readerSees(text) {
 test('any sequence of buttons, words and Enter renders every word, and no stray mark', () => {
     const step = fc.oneof(
         { weight: 4, arbitrary: fc.constantFrom(...BUTTONS.map((label) => `[${label}]`)) },
-        { weight: 3, arbitrary: fc.record({ endsWithSpace: fc.boolean() }) },
+        { weight: 3, arbitrary: fc.record({ form: fc.constantFrom('% ', ' %', '%') }) },
         { weight: 2, arbitrary: fc.constant(ENTER) }
     )
     const sequence = fc.array(step, { maxLength: 16, size: 'max' }).map(spell)
