@@ -138,6 +138,17 @@ test.each(['reload', 'merge'])('closing with Save and then %s keeps the tab open
     expect(app.page.text).toBe('one!\ntwo\nthree\n')
 })
 
+test('a tab that stays open does not push aside the one that the user has turned to since', async () => {
+    const { device, app, documents, tabId } = await setUp({ 'a.md': BASE, 'b.md': '' })
+    await app.type('mine')
+    const otherId = await app.open('b.md')
+    await documents.activate(tabId)
+    await device.write('a.md', `zero\n${BASE}`)
+    app.answers.push('save', 'merge')
+    documents.onText(() => documents.activate(otherId))
+    expect([await documents.closeTab(tabId), app.tab.id]).toEqual([false, otherId])
+})
+
 test('an edit that another app makes between our check and our write is not overwritten', async () => {
     const { device, app } = await setUp()
     await app.type('mine')

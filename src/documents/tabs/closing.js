@@ -16,12 +16,13 @@ export function createClosing({ tabs, reads, drafts, offers, saving, loading, ed
     /** Closes held tabs and drops their drafts, asking nothing. */
     const discard = (held) => leave(held, tabs.remove)
 
-    /** A tab that is not saved after all comes to the front, where its banner says why. */
+    /** A tab that is not saved after all comes to the front with its banner, unless the user has turned to another. */
     async function saveAll(unsaved) {
+        const front = tabs.active()
         for (const tab of unsaved) {
             if (tab.offer) await offers.load(tab)
             if (await saving.save(tab)) continue
-            tabs.bringToFront(tab)
+            if (tabs.active() === front) tabs.bringToFront(tab)
             return false
         }
         return true
