@@ -2,7 +2,7 @@
 import { FROM_PREVIEW } from '@/preview/messages'
 import { send } from '../bridge'
 import { ID_PREFIX } from './markdown/renderer'
-import { readStep } from './steps'
+import { readStep, readTowards } from './steps'
 import { targetOfAnchor } from './view/anchors'
 import { afterPaint } from './view/dom'
 import { sourceLineAt, sourceLineOf } from './view/lines'
@@ -30,7 +30,9 @@ export function createReader(main) {
         onMove: () => reportLine(viewport.line)
     })
 
-    /** Reads the rest of a long note, a step at a time. */
+    const readScreenAt = (line) => readTowards(shown.note, line + LINES_A_SCREEN)
+
+    /** Reads the rest of a long note, a step at a time. The viewport keeps aiming at a line that is not read yet. */
     function readOn(entry) {
         const { note } = entry
         if (entry !== shown || note.linesRead === note.lineCount) return
@@ -96,7 +98,7 @@ export function createReader(main) {
         show(entry, { workspaceId, folder, line = 0, anchor }) {
             if (entry !== shown) waysBack.clear()
             shown = Object.assign(entry, { place: { workspaceId, folder }, markMatches: search.mark })
-            entry.note.readTo(line + LINES_A_SCREEN)
+            readScreenAt(line)
             viewport.show(entry, line)
             if (anchor !== undefined) goToAnchor(anchor)
             search.follow(entry.note)
@@ -106,12 +108,13 @@ export function createReader(main) {
         /** Takes an edit of any held note. */
         showEdit(entry, editedLine, line) {
             if (entry !== shown) return
+            if (line !== undefined) readScreenAt(line)
             viewport.showEdit(editedLine, line)
             search.follow(entry.note)
         },
 
         scrollTo({ line }) {
-            shown.note.readTo(line + LINES_A_SCREEN)
+            readScreenAt(line)
             viewport.moveTo({ line })
         }
     }

@@ -2,6 +2,8 @@
 
 const LINES_A_STEP = 3000
 const MILLISECONDS_A_STEP = 25
+// Long enough for an ordinary note of 1 MB, which then shows nothing but the wanted line.
+const MILLISECONDS_TO_A_LINE = 150
 
 /** Unlike a timer, a message is not slowed down in a hidden page. */
 export function nextTask() {
@@ -13,12 +15,22 @@ export function nextTask() {
 }
 
 /** Gives `isOver()`, which tells whether a step that starts now has had its time. */
-export function startStep() {
-    const end = performance.now() + MILLISECONDS_A_STEP
+export function startStep(milliseconds = MILLISECONDS_A_STEP) {
+    const end = performance.now() + milliseconds
     return () => performance.now() > end
 }
 
 export const readStep = (note) => note.readAhead(LINES_A_STEP)
+
+/** Reads down to a line, or stops short of it if that would stall the page. */
+export function readTowards(note, line) {
+    const isOver = startStep(MILLISECONDS_TO_A_LINE)
+    while (note.linesRead + LINES_A_STEP < Math.min(line, note.lineCount)) {
+        if (isOver()) return
+        readStep(note)
+    }
+    note.readTo(line)
+}
 
 export async function readWhole(note) {
     while (note.linesRead < note.lineCount) {

@@ -44,16 +44,18 @@ export function createNote(source) {
     }
 
     function replaceText(from, to, inserted) {
-        const before = text
+        const [first, last] = [from, to].map((position) => text.lineAt(position).number - 1)
+        // No block depends on anything below the first line that is still to be read.
+        const isUnread = first > linesRead
+        if (!isUnread) readTo(last + LINES_BEYOND)
+        const linesBefore = text.lines
         text = text.replace(from, to, inserted)
-        linesRead = text.lines
-        const edit = {
-            first: before.lineAt(from).number - 1,
-            last: before.lineAt(to).number - 1,
-            added: text.lines - before.lines
-        }
-        const change = resplit(blocks, text, edit)
-        for (let at = change.to; edit.added !== 0 && at < blocks.length; at++) blocks[at].line += edit.added
+        if (isUnread) return
+
+        const added = text.lines - linesBefore
+        const change = resplit(blocks, text, { first, last, added })
+        linesRead = change.to === blocks.length ? text.lines : linesRead + added
+        for (let at = change.to; added !== 0 && at < blocks.length; at++) blocks[at].line += added
         replaceBlocks(change.from, change.to, change.fresh)
     }
 
@@ -84,7 +86,6 @@ export function createNote(source) {
 
         /** Takes a `ChangeSet.toJSON()`, and gives the line on which its last change ends. */
         edit(json) {
-            readTo(Infinity)
             const changes = ChangeSet.fromJSON(json)
             const edits = []
             changes.iterChanges((fromA, toA, fromB, toB, inserted) => edits.push({ fromA, toA, fromB, toB, inserted }))

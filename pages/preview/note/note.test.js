@@ -49,6 +49,25 @@ test('a long note that is read in steps equals one that is read at once', () => 
     }), { ...RUNS, numRuns: RUNS.numRuns / 40 })
 })
 
+test('a long note that is edited while it is read equals a fresh one', () => {
+    const part = fc.tuple(anyNote, fc.nat(300).map(paragraphs))
+    fc.assert(fc.property(fc.array(part, { minLength: 4, maxLength: 4 }), anySteps, (parts, steps) => {
+        let source = parts.flat().join('').replaceAll(']:', ']')
+        const note = createNote(source)
+        for (const step of steps) source = edit(note, source, fitEdits(step, source))
+        expect(stateOf(note)).toEqual(stateOf(createNote(source)))
+    }), { ...RUNS, numRuns: RUNS.numRuns / 40 })
+})
+
+test('an edit at either end of a long note does not read the rest', () => {
+    const source = paragraphs(5000)
+    const note = createNote(source)
+    edit(note, source, [{ from: 0, insert: 'Top\n\n' }, { from: source.length, insert: 'End' }])
+    expect(note.linesRead).toBeLessThan(1000)
+    note.readTo(Infinity)
+    expect([note.blocks[0].tokens[1].content, note.blocks.at(-1).tokens[1].content]).toEqual(['Top', 'End'])
+})
+
 test('a long note is not read to its end for the first screen, unless it has definitions', () => {
     expect(createNote(paragraphs(5000)).linesRead).toBeLessThan(1000)
     expect(createNote(`${paragraphs(5000)}[a]: /b`).linesRead).toBe(10_001)
