@@ -15,6 +15,7 @@ function lineAfterChanges(line, changes, before, after) {
  * reports the user's scrolling. A hidden pane does neither, and is brought up to date when it comes back.
  *
  * A target is `{ line }`, `{ line, from, to }` with columns of that line, or `{ anchor }` for a heading.
+ * A range brings the editor into sight, since the preview may fold or leave out that part of the source.
  * With `edit: true`, alone or beside a line, the editor comes into sight and takes the keys.
  */
 export function createPlace({ documents }) {
@@ -48,7 +49,8 @@ export function createPlace({ documents }) {
         if (target.line !== undefined) setLine(tabId, target.line, PANE.editor)
         // A phone shows a split tab's editor alone.
         const isEditorHidden = tabOf(tabId)?.viewMode === VIEW_MODE.preview
-        if (target.edit && isEditorHidden) documents.setViewMode(tabId, VIEW_MODE.split)
+        const needsEditor = target.edit || target.from !== undefined
+        if (needsEditor && isEditorHidden) documents.setViewMode(tabId, VIEW_MODE.split)
         lead(PANE.editor, tabId, target)
     }
 

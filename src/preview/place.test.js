@@ -48,7 +48,7 @@ test('a heading is for the preview to find, and the editor follows it there', ()
     expect(editor).toHaveBeenLastCalledWith(40)
 })
 
-test('only a target to edit brings up a hidden editor', () => {
+test('only a range or a target to edit brings up a hidden editor', () => {
     const { documents, place } = start()
     const modeAfter = (target) => {
         place.goTo('a', target)
@@ -56,6 +56,8 @@ test('only a target to edit brings up a hidden editor', () => {
     }
     documents.setViewMode('a', 'preview')
     expect([modeAfter({ line: 3 }), modeAfter({ line: 3, edit: true })]).toEqual(['preview', 'split'])
+    documents.setViewMode('a', 'preview')
+    expect(modeAfter({ line: 3, from: 0, to: 2 })).toBe('split')
 })
 
 test('whatever the user does, every pane in sight shows the line that they last chose in that tab', () => {

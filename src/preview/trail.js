@@ -63,6 +63,7 @@ export function createTrail({ documents, place }) {
             if (!tabId) return null
             extend(from, tabId)
             if (anchor !== undefined) place.goTo(tabId, { anchor })
+            else if (tabId === from.tabId) place.returnTo(tabId, 0)
             return tabId
         },
 

@@ -75,6 +75,15 @@ test('the trail waits in its own tab, and a link from another starts a new one',
     expect([here()[0], trail.getSnapshot()]).toEqual(['1.md', false])
 })
 
+test('a link to its own note goes to the top, and Back returns', async () => {
+    const { app, place, here, follow, goBack } = await startReading()
+    place.goTo(app.tab.id, { line: 20 })
+    await follow('a.md')
+    expect(here()).toEqual(['a.md', 'preview', 0])
+    await goBack()
+    expect(here()).toEqual(['a.md', 'preview', 20])
+})
+
 test('a double tap on a link is one step', async () => {
     const { trail, follow, goBack } = await startReading()
     await Promise.all([follow('0.md'), follow('0.md')])

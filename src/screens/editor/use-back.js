@@ -1,5 +1,7 @@
+import { useEffect } from 'react'
+import { useNavigationState } from '@react-navigation/native'
 import { useBackButton, useSnapshot, useTrail } from '@/hooks'
-import { go } from '@/navigation'
+import { go, ROUTE } from '@/navigation'
 
 /** Gives the header's Back, which retraces followed links. The system's first closes the viewer or the search. */
 export function useBack({ preview, search, isFocused }) {
@@ -13,10 +15,11 @@ export function useBack({ preview, search, isFocused }) {
     ].find(Boolean)
     useBackButton(isFocused && Boolean(systemBack), systemBack)
 
-    function leave() {
-        trail.forget()
-        go.back()
-    }
+    // However the user went to the files, Back from the next note returns there. A picture on top ends nothing.
+    const isAtFiles = useNavigationState(({ routes, index }) => routes[index].name === ROUTE.files)
+    useEffect(() => {
+        if (isAtFiles) trail.forget()
+    }, [isAtFiles, trail])
 
-    return canRetrace ? trail.goBack : leave
+    return canRetrace ? trail.goBack : go.back
 }

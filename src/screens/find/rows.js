@@ -31,7 +31,7 @@ export function LineRow({ match: { line, excerpt, spoken }, pattern, onPress }) 
     return (
         <Row aria-label={t('find.line', { number, text: spoken })} style={styles.line} onPress={onPress}>
             <Label size='small' color='muted' style={styles.number}>{number}</Label>
-            <MarkedText numberOfLines={2} text={excerpt} pattern={pattern} />
+            <MarkedText numberOfLines={2} text={excerpt} pattern={pattern} style={styles.excerpt} />
         </Row>
     )
 }
@@ -46,5 +46,7 @@ const styles = StyleSheet.create({
     row: { padding: SPACE.gutter },
     file: { gap: SPACE.tight },
     line: { flexDirection: 'row', alignItems: 'baseline', justifyContent: 'flex-start', gap: SPACE.gutter },
-    number: { flexShrink: 0 }
+    number: { flexShrink: 0 },
+    // In a browser, a long address would otherwise run past the row's edge.
+    excerpt: { minWidth: 0 }
 })
