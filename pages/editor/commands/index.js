@@ -11,14 +11,19 @@ import { link, linkOnPaste } from './links'
 import { keepIndent, newLine } from './new-line'
 import { settleSpaces, settleSpans } from './open-spans'
 import { spacesOutsideMarks } from './spaces'
-import { bold, italic, strikethrough } from './spans'
+import { deselectInBlock, deselectInRow, deselectInSpan, leaveFrontMatter } from './prose'
+import { bold, italic, sparingBlocks, strikethrough } from './spans'
 import { addColumn, addRow, leaveTable, nextCell, table } from './tables'
 import { insertTex, nextSlot } from './tex'
 
-/** Writes marks where they count: outside code, formulas and diagrams. */
-const inProse = (edit) => formatting(inTurn(leaveLiteralBlock, dropCodeIndent, edit))
+const inBody = (...edits) => formatting(inTurn(leaveFrontMatter, ...edits))
 
-const atLineStart = (edit) => inProse(inTurn(leaveTable, edit, dropCodeIndent))
+/** Writes marks where they count: outside front matter, code, formulas and diagrams. */
+const inProse = (...edits) => inBody(deselectInBlock, leaveLiteralBlock, dropCodeIndent, ...edits)
+
+const withinLine = (edit) => inProse(deselectInSpan, sparingBlocks(edit))
+
+const atLineStart = (edit) => inProse(deselectInRow, leaveTable, edit, dropCodeIndent)
 
 /** A command that counts as typing, and so joins the keys around it in one undo step. */
 const typing = (edit) => commandOf(edit, { userEvent: 'input.type' })
@@ -41,23 +46,23 @@ export const settle = formatting((state) => wasWrittenTo(state) && (settleSpans(
 export const COMMANDS = {
     undo,
     redo,
-    bold: inProse(bold),
-    italic: inProse(italic),
-    strikethrough: inProse(strikethrough),
-    link: inProse(link),
+    bold: withinLine(bold),
+    italic: withinLine(italic),
+    strikethrough: withinLine(strikethrough),
+    link: withinLine(link),
     heading: atLineStart(heading),
     quote: atLineStart(quote),
     list: atLineStart(list),
     task: atLineStart(task),
-    code: formatting(code),
-    formula: formatting(formula),
+    code: inBody(code),
+    formula: inBody(formula),
     insertTex: typing(insertTex),
     nextSlot: typing(nextSlot),
     completeTex: typing(completeTex),
     completeNote: formatting(completeNote),
-    diagram: formatting(diagram),
+    diagram: inBody(deselectInRow, diagram),
     startDiagram: formatting(startDiagram),
-    table: formatting(table),
+    table: inBody(table),
     nextCell: formatting(nextCell),
     addRow: formatting(addRow),
     addColumn: formatting(addColumn),

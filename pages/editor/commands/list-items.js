@@ -60,17 +60,24 @@ export function proseIndent(state, line) {
     return readMargin(line).depth - columnsOf(inside) >= CODE_INDENT ? inside : null
 }
 
-/** The changes that make room for a new item after a line's, for as long as the numbers below count on from it. */
-export function renumberAfter({ doc }, line) {
+/** Gives the items below a line's the numbers of `renumber(own, previous)`, for as long as they count on from it. */
+function renumberBelow({ doc }, line, renumber) {
     const { bullet, depth } = readMargin(line)
     if (!isNumbered(bullet)) return []
     const changes = []
-    let expected = nextBullet(bullet)
+    let previous = bullet
     for (const below of marginsBelow(doc, line)) {
         if (below.depth > depth) continue
-        if (below.bullet !== expected || below.depth < depth) break
-        expected = nextBullet(expected)
-        changes.push({ from: below.itemFrom, to: below.itemFrom + below.bullet.length, insert: expected })
+        if (below.bullet !== nextBullet(previous) || below.depth < depth) break
+        const from = below.itemFrom
+        changes.push({ from, to: from + below.bullet.length, insert: renumber(below.bullet, previous) })
+        previous = below.bullet
     }
     return changes
 }
+
+/** The changes that make room for a new item after a line's. */
+export const renumberAfter = (state, line) => renumberBelow(state, line, nextBullet)
+
+/** The changes that close the gap which a line's item leaves. */
+export const renumberWithout = (state, line) => renumberBelow(state, line, (_, previous) => previous)

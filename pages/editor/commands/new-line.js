@@ -1,9 +1,9 @@
 // Enter. It reads only the lines nearby, so it works the same anywhere in a note of any size.
-import { caretLine, hasText, isSpacer, lineAbove, readMargin } from '../markdown/lines'
+import { caretLine, hasText, isSpacer, lineAbove, lineBelow, readMargin } from '../markdown/lines'
 import { blockAtCaret, leaveBlock, marginAt } from './block-edges'
 import { inTurn, moveTo, rewrite } from './edits'
 import { stepThroughLink } from './links'
-import { nextItem, parentOf, renumberAfter } from './list-items'
+import { nextItem, parentOf, renumberAfter, renumberWithout } from './list-items'
 import { liftItems } from './nesting'
 import { EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf } from './open-spans'
 import { enterInTable } from './tables'
@@ -18,16 +18,23 @@ export function keepIndent(state) {
     return breakLine(state, indent)
 }
 
-/** Enter on a line with only marks steps out one level. */
-function stepOut(state, line, margin) {
-    if (margin.item && parentOf(state, line)) return liftItems(state)
+function dropMarks(state, line, margin) {
     const quote = margin.item || margin.indent ? margin.quote : margin.quote.replace(/(?:^[ \t]*)?> ?$/, '')
     // Without a blank line between, the next words would still belong to the list or the quote.
     const above = lineAbove(state.doc, line)
     const afterBlank = `${quote.trimEnd()}\n${quote}`
-    if (hasText(above)) return rewrite(line, afterBlank)
+    const blankBelow = margin.item && hasText(lineBelow(state.doc, line)) ? `\n${quote.trimEnd()}` : ''
+    if (hasText(above)) return rewrite(line, afterBlank, blankBelow)
     const isUnderStrayMark = above !== null && above.text.trimEnd().length > quote.trimEnd().length
-    return isUnderStrayMark ? rewrite({ from: above.from, to: line.to }, afterBlank) : rewrite(line, quote)
+    if (isUnderStrayMark) return rewrite({ from: above.from, to: line.to }, afterBlank, blankBelow)
+    return rewrite(line, quote, blankBelow)
+}
+
+/** Enter on a line with only marks steps out one level. */
+function stepOut(state, line, margin) {
+    if (margin.item && parentOf(state, line)) return liftItems(state)
+    const { changes, selection } = dropMarks(state, line, margin)
+    return { changes: [changes, renumberWithout(state, line)], selection }
 }
 
 function continueProse(state) {

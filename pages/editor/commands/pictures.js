@@ -5,6 +5,7 @@ import { leaveLiteralBlock } from './blocks'
 import { formatting, inTurn, moveTo } from './edits'
 import { dropCodeIndent } from './indenting'
 import { leaveSpans } from './open-spans'
+import { leaveFrontMatter } from './prose'
 
 function placePicture(state, { words, address }) {
     const picture = `![${words.replace(/[-_]/g, ' ')}](${address})`
@@ -19,5 +20,5 @@ const keepSelectedText = (state) => moveTo(state.selection.main.to)
 
 /** A picture gets a paragraph of its own, or its table's cell, and writing goes on after it. */
 export const linkPicture = formatting(
-    inTurn(keepSelectedText, leaveLiteralBlock, leaveSpans, dropCodeIndent, placePicture)
+    inTurn(keepSelectedText, leaveFrontMatter, leaveLiteralBlock, leaveSpans, dropCodeIndent, placePicture)
 )

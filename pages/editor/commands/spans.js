@@ -1,7 +1,9 @@
 // Bold, italic, strikethrough, inline code and formulas: marks around the text of each selected line.
 import { EditorSelection } from '@codemirror/state'
-import { caretLine, readMargin, selectedLines } from '../markdown/lines'
+import { fenceAt } from '../markdown/fences'
+import { caretLine, lineAbove, lineBelow, readMargin, selectedLines } from '../markdown/lines'
 import { nodeFinder } from '../markdown/syntax'
+import { cellsOf, isDelimiterRow } from '../markdown/tables'
 import { inTurn, isTyping, moveTo, rewrite } from './edits'
 import {
     EMPHASES, LITERALS, isAtEndOf, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
@@ -15,12 +17,38 @@ const BARE_ADDRESS = String.raw`(?:https?://|mailto:|www\.)[^\s<>]*[^\s<>.,;:!?'
 const WORD = new RegExp(`${BARE_ADDRESS}|${LETTERS}(?:[-'’./^=+]${LETTERS})*`, 'giu')
 const WORD_REACH = 2000
 
-/** The selected part of a line, less its list or heading marks and the spaces that would void an emphasis. */
-function selectedText(state, line) {
+/** The ranges of a line that marks can go around: its text after any list or heading marks, or each cell. */
+function proseOf(state, line) {
+    if (fenceAt(state, line.from)) return []
+    const { textFrom } = readMargin(line)
+    const neighbours = [lineAbove(state.doc, line), lineBelow(state.doc, line)]
+    const isRow = line.text[textFrom - line.from] === '|' && neighbours.some((other) => other?.text.includes('|'))
+    if (!isRow) return [{ from: textFrom, to: line.to }]
+    return isDelimiterRow(line.text) ? [] : cellsOf(line)
+}
+
+/** The selected part of a range, less the spaces that would void an emphasis. */
+function selectedPart(state, range) {
     const { main } = state.selection
-    const from = Math.max(main.from, readMargin(line).textFrom)
-    const text = state.sliceDoc(from, Math.max(from, Math.min(main.to, line.to)))
+    const from = Math.max(main.from, range.from)
+    const text = state.sliceDoc(from, Math.max(from, Math.min(main.to, range.to)))
     return { from: from + text.length - text.trimStart().length, to: from + text.trimEnd().length }
+}
+
+function selectedProse(state) {
+    const { from, to, empty } = state.selection.main
+    if (empty) return []
+    const find = nodeFinder(state, from, to)
+    return selectedLines(state)
+        .flatMap((line) => proseOf(state, line))
+        .map((range) => selectedPart(state, range))
+        .filter((part) => part.from < part.to && find(['BlockMath'], part).length === 0)
+}
+
+/** Makes an edit do nothing while only whole blocks of code or TeX are selected. */
+export const sparingBlocks = (edit) => (state) => {
+    const hasOnlyBlocks = /\S/.test(textOf(state, state.selection.main)) && selectedProse(state).length === 0
+    return hasOnlyBlocks ? null : edit(state)
 }
 
 /** The marked text that ends at the caret, or else the caret's word, or else the caret. */
@@ -41,7 +69,7 @@ function targetAtCaret(state) {
  * Each has the node of this name that it is `inside`, if any, and those that it `touches`.
  */
 export function findTargets(state, nodeName) {
-    const selected = selectedLines(state).map((line) => selectedText(state, line)).filter(({ from, to }) => from < to)
+    const selected = selectedProse(state)
     const targets = selected.length > 0 ? selected : [targetAtCaret(state)]
     const find = nodeFinder(state, targets[0].from, targets.at(-1).to)
     const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))

@@ -14,7 +14,9 @@ function* pipedLines(doc, from, to) {
     }
 }
 
-const startsItem = (text) => STARTS_ITEM.test(text) && !DELIMITER_ROW.test(text)
+export const isDelimiterRow = (text) => DELIMITER_ROW.test(text)
+
+const startsItem = (text) => STARTS_ITEM.test(text) && !isDelimiterRow(text)
 
 /** A line's neighbours with a pipe, down from the start of its list item and up to the next one. */
 function rowsAround(doc, line) {
@@ -32,7 +34,7 @@ export function tableAt({ doc }, line) {
     if (!line.text.includes('|')) return null
     const { above, below } = rowsAround(doc, line)
     const rows = [...above, line.text, ...below]
-    const header = rows.findIndex((text, index) => index > 0 && DELIMITER_ROW.test(text)) - 1
+    const header = rows.findIndex((text, index) => index > 0 && isDelimiterRow(text)) - 1
     if (header < 0 || header > above.length) return null
     const first = line.number - above.length
     return { from: doc.line(first + header).from, to: doc.line(first + rows.length - 1).to }
