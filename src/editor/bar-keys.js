@@ -29,7 +29,7 @@ const EDITING = ['undo', 'redo', 'indent', 'outdent'].map(button)
 const CODE_SYMBOLS = [...'<>/="\'{}()[];:#`_|&\\'].map(symbol)
 
 const PROSE = [
-    ...['undo', 'bold', 'formula', 'list', 'task', 'heading', 'code', 'link'].map(button),
+    ...['bold', 'formula', 'list', 'task', 'heading', 'code', 'link'].map(button),
     PICTURE_KEY,
     ...['table', 'diagram', 'indent', 'outdent', 'italic', 'quote', 'strikethrough', 'redo'].map(button),
     ...['[[', ...'|\\^_{}'].map(symbol)
@@ -44,7 +44,7 @@ const FIRST_IN = {
         tex('fraction', '\\frac{}{}', { icon: 'fraction' }),
         tex('root', '\\sqrt{}', { icon: 'root' }),
         tex('sum', '\\sum_{}^{}', { icon: 'sum' }),
-        ...['formula', 'undo'].map(button),
+        button('formula'),
         ...[...'=+&'].map(symbol)
     ],
     [CONTEXT.table]: ['addRow', 'addColumn', 'table'].map(button),
@@ -73,6 +73,8 @@ const onceEach = (keys) => [...new Map(keys.map((key) => [idOf(key), key])).valu
 function scrollingKeys(language, { kind, offersStarters, texChoices }, noteNames) {
     if (language !== LANGUAGE.markdown) return [...EDITING, ...CODE_SYMBOLS]
     return onceEach([
+        // It is pressed many times in a row, and each press may bring other keys.
+        button('undo'),
         // A second backslash makes a line break, so its key stays in place.
         ...texChoices.length > 0 ? [symbol('\\'), ...texChoices.map(texChoice)] : [],
         ...noteNames.map(noteChoice),

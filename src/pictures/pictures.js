@@ -8,6 +8,8 @@ import { copyOf } from './formats'
 
 const LARGEST_SOURCE = 50 * 1024 * 1024
 const LONGEST_STEM = 60
+// How long a picker may take to cover the button.
+const OPENING_MS = 1000
 
 /** A folder beside the note with one of these names is where its pictures go. The first is made if there is none. */
 const PICTURE_FOLDERS = ['images', 'img', 'assets', 'attachments', 'pictures', 'media']
@@ -38,6 +40,7 @@ export function createPictures({ library, documents, editor, folderOf, notify })
     // One at a time, so that two never choose the same name.
     const lock = createLocks()
     const inTurn = (task) => lock(['pictures'], task)
+    let openedAt = -Infinity
 
     const tabOf = (tabId) => documents.getSnapshot().tabs.find(({ id }) => id === tabId)
 
@@ -65,6 +68,13 @@ export function createPictures({ library, documents, editor, folderOf, notify })
         }
     }
 
+    /** A double tap opens one picker. One that never answers does not block the next. */
+    async function pickOnce() {
+        if (Date.now() - openedAt < OPENING_MS) return null
+        openedAt = Date.now()
+        return library.pick().finally(() => (openedAt = -Infinity))
+    }
+
     const tryAdding = (task) => attempt(notify, { kind: NOTICE.pictureFailed }, task)
 
     return {
@@ -73,7 +83,7 @@ export function createPictures({ library, documents, editor, folderOf, notify })
 
         /** Opens the picker at once, as a browser demands. */
         pick: (tabId) => tryAdding(async () => {
-            const source = await library.pick()
+            const source = await pickOnce()
             if (source) await inTurn(() => add(tabId, source))
         }),
 

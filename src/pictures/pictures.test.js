@@ -67,3 +67,12 @@ test.each([
     await paste(source)
     expect(happened).toMatchObject({ links: [], notices: [notice], discarded: 1 })
 })
+
+test('a double tap opens one picker, and a cancelled one can be opened again at once', async () => {
+    const pick = jest.fn(async () => null)
+    const pictures = createPictures({ library: { pick } })
+    await Promise.all([pictures.pick('t'), pictures.pick('t')])
+    expect(pick).toHaveBeenCalledTimes(1)
+    await pictures.pick('t')
+    expect(pick).toHaveBeenCalledTimes(2)
+})

@@ -3,11 +3,13 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { barKeys, idOf, PICTURE_KEY } from '@/editor'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { usePalette, usePictures, useSnapshot } from '@/hooks'
 import { useHasKeyboard } from '@/keyboard'
 import { BarKey } from './bar-key'
 import { keepsFocus } from './keeps-focus'
 import { useNoteNames } from './use-note-names'
+import { useSteadyKeys } from './use-steady-keys'
 
 export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStore } }) {
     const { t } = useTranslation()
@@ -17,19 +19,20 @@ export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStor
     const hasKeyboard = useHasKeyboard()
     const context = useSnapshot(contextStore)
     const noteNames = useNoteNames(tab, context.noteQuery)
-    const { keys, pinned } = barKeys({ language: tab.language, context, noteNames, hasKeyboard })
+    const [{ keys, pinned }, hold] = useSteadyKeys(barKeys({ language: tab.language, context, noteNames, hasKeyboard }))
     const scroller = useRef(null)
-    const firstId = idOf(keys[0])
+    const leadingId = idOf(keys[1])
 
-    // What has just come first must be in sight.
+    // What has just come after Undo must be in sight.
     useLayoutEffect(() => {
         scroller.current?.scrollTo({ x: 0, animated: false })
-    }, [firstId])
+    }, [leadingId])
 
-    const press = useCallback(
-        (key) => (key === PICTURE_KEY ? pictures.pick(tab.id) : run(key.command, key.text)),
-        [pictures, run, tab.id]
-    )
+    const press = useCallback((key) => {
+        if (key.command === EDITOR_COMMAND.redo) hold()
+        if (key === PICTURE_KEY) pictures.pick(tab.id)
+        else run(key.command, key.text)
+    }, [hold, pictures, run, tab.id])
 
     if (tab.readOnly) return null
 

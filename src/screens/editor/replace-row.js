@@ -8,12 +8,11 @@ import { usePalette } from '@/hooks'
 import { keepsFocus } from './keeps-focus'
 
 /** The search bar's second line. */
-export function ReplaceRow({ hasMatches, onCommand }) {
+export function ReplaceRow({ replacement, hasMatches, onChange, onCommand }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const [replacement, setReplacement] = useState('')
     // With nothing found yet, the query is still to be typed.
-    const [startsFocused] = useState(hasMatches)
+    const [startsFocused] = useState(hasMatches && replacement === '')
     const replaceMatch = () => onCommand(EDITOR_COMMAND.replaceMatch, replacement)
     const replaceAll = () => onCommand(EDITOR_COMMAND.replaceAll, replacement)
 
@@ -27,7 +26,7 @@ export function ReplaceRow({ hasMatches, onCommand }) {
                 submitBehavior='submit'
                 blurOnSubmit={false}
                 style={styles.input}
-                onChangeText={setReplacement}
+                onChangeText={onChange}
                 onSubmitEditing={replaceMatch}
             />
             <View {...keepsFocus} style={styles.actions}>

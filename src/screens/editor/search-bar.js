@@ -20,6 +20,7 @@ export function SearchBar({ search, canReplace, onCommand }) {
     const palette = usePalette()
     const count = t('search.count', search.matches)
     const [isReplacing, setIsReplacing] = useState(false)
+    const [replacement, setReplacement] = useState('')
 
     return (
         <View style={[styles.bar, { backgroundColor: palette.surface }]}>
@@ -61,7 +62,14 @@ export function SearchBar({ search, canReplace, onCommand }) {
                 <IconAction icon='next' label={t('search.next')} onPress={search.next} />
                 <IconAction icon='close' label={t('search.close')} onPress={search.close} />
             </View>
-            {canReplace && isReplacing && <ReplaceRow hasMatches={search.matches.total > 0} onCommand={onCommand} />}
+            {canReplace && isReplacing && (
+                <ReplaceRow
+                    replacement={replacement}
+                    hasMatches={search.matches.total > 0}
+                    onChange={setReplacement}
+                    onCommand={onCommand}
+                />
+            )}
         </View>
     )
 }
