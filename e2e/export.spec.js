@@ -67,7 +67,7 @@ Inside $x$
 
 </details>
 
-![Dot](dot.png) ![Gone](gone.png) $\\nothing$
+![Dot](dot.png) ![Gone](gone.png) $\\nothing$ <q cite="private/a.md">Said</q> ^para
 
 ${wideRow('Measurements')}\n${wideRow('-')}\n${wideRow('1')}
 
@@ -101,6 +101,7 @@ test.describe('in the dark theme', () => {
         await expect(opened.locator('html')).toHaveCSS('color', 'rgb(6, 8, 10)')
         await expect(main).toContainText('Go to the end, valves, Seal list or')
         await expect(main).toContainText('Unsaved words')
+        await expect(main).not.toContainText('^para')
         await expect(main.getByText('Inside')).toBeVisible()
         await expect(main.getByAltText('Dot')).toHaveJSProperty('naturalWidth', 1)
         await expect(main.locator('.diagram svg, .diagram-label, .hljs-keyword')).toHaveCount(3)

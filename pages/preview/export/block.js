@@ -5,8 +5,8 @@ import { look } from '../view/look'
 import { settleLinks } from './links'
 
 const TEX_COMMENT = /(\\[^])|%.*/g
-// What the preview keeps for its own use.
-const WORKING_ATTRIBUTES = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy']
+// What the preview keeps for its own use, and the one address that a reader is not shown.
+const DROPPED_ATTRIBUTES = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy', 'cite']
 
 async function drawDiagram({ widget, source, scope }, { bench, drawingOf }) {
     const drawing = await drawingOf(source, scope)
@@ -41,14 +41,16 @@ export async function drawBlock(note, block, tools) {
         if (each.kind === 'diagram') await drawDiagram(each, tools)
         if (each.kind === 'picture') await tools.pictures.draw(each)
     }
+    // A paragraph's `^name` is there for links to find, and not for a reader.
+    for (const anchor of element.querySelectorAll('a.block-id')) anchor.replaceChildren()
     settleLinks(element, note)
     for (const fold of element.querySelectorAll('details')) {
         // Of those that share a name, only one can be open.
         fold.removeAttribute('name')
         fold.open = true
     }
-    for (const part of element.querySelectorAll(WORKING_ATTRIBUTES.map((name) => `[${name}]`).join())) {
-        for (const name of WORKING_ATTRIBUTES) part.removeAttribute(name)
+    for (const part of element.querySelectorAll(DROPPED_ATTRIBUTES.map((name) => `[${name}]`).join())) {
+        for (const name of DROPPED_ATTRIBUTES) part.removeAttribute(name)
     }
     return element
 }

@@ -54,6 +54,10 @@ main.exported {
     white-space: normal;
 }
 
+.exported a:not([href]) {
+    text-decoration: none;
+}
+
 .exported pre {
     white-space: pre-wrap;
     overflow-wrap: anywhere;
