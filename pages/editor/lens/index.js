@@ -26,9 +26,14 @@ class LensReporter {
         this.view = view
         this.resizing = new ResizeObserver(() => this.#resized())
         this.resizing.observe(view.scrollDOM)
+        // The tab's place is put back before a resize is seen, and near the end it needs the card's room.
+        this.measureSoon()
     }
 
     update({ docChanged, selectionSet, focusChanged, transactions }) {
+        // A key may come before a tapped caret is measured, and must not lift it.
+        const isTapped = selectionSet && !docChanged && !transactions.some(({ scrollIntoView }) => scrollIntoView)
+        if (isTapped) this.underCaret = 0
         // A key does not wait for the layout.
         if (docChanged) this.#report({ isNewText: true })
         const hasMoved = docChanged ? this.underCaret < this.tallest : selectionSet || focusChanged
