@@ -18,13 +18,9 @@ test('a line is put on top with no echo, and the user’s own scrolling is repor
 
     await page.mouse.move(200, 300)
     await page.mouse.wheel(0, 600)
-    await expect.poll(async () => (await editor.last('scrolled')).line).toBeGreaterThan(1502)
-    await expect
-        .poll(
-            async () =>
-                (await editor.topLine()).split(' ')[1] - Math.floor((await editor.last('scrolled')).line)
-        )
-        .toBe(0)
+    const reportedLine = async () => (await editor.last('scrolled'))?.line ?? 0
+    await expect.poll(reportedLine).toBeGreaterThan(1502)
+    await expect.poll(async () => (await editor.topLine()).split(' ')[1] - Math.floor(await reportedLine())).toBe(0)
 })
 
 test('a tab keeps its place through a switch, a new width or font size, and being hidden', async ({ editor, page }) => {
