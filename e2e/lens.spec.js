@@ -90,6 +90,10 @@ test('the lens follows the keys in a formula, a table and a diagram, and opens l
     await page.keyboard.press('ControlOrMeta+End')
     await expect(lens.button).toBeHidden()
     await expect(lens.card).toHaveCount(0)
+
+    await page.keyboard.insertText('\n\n%%\n\n| a |\n| - |\n\n%%')
+    for (const key of ['ArrowUp', 'ArrowUp']) await page.keyboard.press(key)
+    await expect(lens.words).toHaveText('As written, the preview will not draw this.')
 })
 
 test('the lens moves neither text nor reader, clears the caret, and can be turned off', async ({ app, page }) => {

@@ -10,7 +10,7 @@ const squash = (tex) => tex.replace(/[\s>]|\\(?=\|)/g, '')
 function unfinished(written, isDisplay, scope) {
     const widget = createElement('span', isDisplay ? 'formula display' : 'formula')
     const source = written.replace(MARGINS, (margin, at) => (at === 0 ? margin : ''))
-    return { widget, source, scope, warning: look.phrases.lens.notFormula }
+    return { widget, source, scope, warning: look.phrases.lens.notDrawn }
 }
 
 export function drawFormula(built, { written, isDisplay }) {

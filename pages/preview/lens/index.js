@@ -26,6 +26,8 @@ async function drawSubject(note, question) {
     const written = kind === 'table' ? null : note.text.sliceString(from, to)
     const built = written?.trim() !== '' && buildBlockAt(note, number - 1)
     if (!built) return { hint: look.phrases.lens.empty }
+    // As within a comment. The other kinds' reasons would blame the source.
+    if (kind !== 'formula' && !built.element.firstElementChild) return { hint: look.phrases.lens.notDrawn }
     const drawing = await DRAW[kind](built, { ...question, note, written, lineText, column: head - lineStart })
     return { ...drawing, reason: shorten(drawing.reason) }
 }
