@@ -2,8 +2,8 @@
 
 const LINES_A_STEP = 3000
 const MILLISECONDS_A_STEP = 25
-// Long enough for an ordinary note of 1 MB, which then shows nothing but the wanted line.
-const MILLISECONDS_TO_A_LINE = 150
+// About enough for an ordinary note of 1 MB, which then shows nothing but the wanted line.
+const MILLISECONDS_TO_A_LINE = 80
 
 /** Unlike a timer, a message is not slowed down in a hidden page. */
 export function nextTask() {
