@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next'
 import { IconAction } from '@/components'
 import { TAB_STATUS } from '@/documents'
 import { useInboxState } from '@/hooks'
+import { LANGUAGE } from '@/text'
 import { OpenPageButton } from '../page'
 import { ServerButton } from '../server'
 import { keepsFocus } from './keeps-focus'
@@ -16,7 +17,7 @@ export function EditorActions({ tab, view, onSearch, onSave }) {
     return (
         <>
             {view.modes.length === 3 && <ModePills view={view} />}
-            {tab.language === 'html' && isReady && <OpenPageButton tab={tab} />}
+            {tab.language === LANGUAGE.html && isReady && <OpenPageButton tab={tab} />}
             <IconAction icon='search' label={t('search.open')} disabled={!isReady} onPress={onSearch} />
             <ServerButton workspaceId={tab.workspaceId} />
             <IconAction

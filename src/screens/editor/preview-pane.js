@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next'
 import { StyleSheet } from 'react-native'
 import { BundledPage, EmptyState, Spinner, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
+import { VIEW_MODE } from '@/documents'
 import { usePalette } from '@/hooks'
 import { keepsFocus } from './keeps-focus'
 import { Pane, PreviewCard } from './pane'
@@ -21,7 +22,7 @@ export function PreviewPane({ view, preview, lens }) {
             isShown={view.showsMarkdown || isViewing || Boolean(card)}
             style={isViewing ? StyleSheet.absoluteFill : paneStyle}
         >
-            <PreviewCard isBeside={view.mode === 'split' && !isViewing} style={cardStyle}>
+            <PreviewCard isBeside={view.mode === VIEW_MODE.split && !isViewing} style={cardStyle}>
                 {preview.isResting
                     ? <EmptyState><Spinner /></EmptyState>
                     : <BundledPage ref={ref} page='preview' title={t('mode.preview')} onMessage={receive} />}

@@ -1,0 +1,3 @@
+export { SITE_QUESTION } from './permission'
+export { PROBLEM } from './problems'
+export { createSitePreview } from './site-preview'
