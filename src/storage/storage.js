@@ -18,13 +18,14 @@ export async function openStorage(openDatabase) {
 }
 
 async function readAll(database) {
-    const settings = await database.getAllAsync('SELECT * FROM settings')
-    return {
-        workspaces: await database.getAllAsync('SELECT * FROM workspaces ORDER BY rowid'),
-        tabs: await database.getAllAsync('SELECT * FROM openTabs ORDER BY rowid'),
-        drafts: await database.getAllAsync(`SELECT ${DRAFT_FIELDS} FROM drafts ORDER BY rowid`),
-        settings: Object.fromEntries(settings.map(({ name, value }) => [name, JSON.parse(value)]))
-    }
+    const [workspaces, tabs, drafts, settingRows] = await Promise.all([
+        database.getAllAsync('SELECT * FROM workspaces ORDER BY rowid'),
+        database.getAllAsync('SELECT * FROM openTabs ORDER BY rowid'),
+        database.getAllAsync(`SELECT ${DRAFT_FIELDS} FROM drafts ORDER BY rowid`),
+        database.getAllAsync('SELECT * FROM settings')
+    ])
+    const settings = Object.fromEntries(settingRows.map(({ name, value }) => [name, JSON.parse(value)]))
+    return { workspaces, tabs, drafts, settings }
 }
 
 function createStorage(database) {
