@@ -1,11 +1,11 @@
-import { getLocales } from 'expo-localization'
 import { init, use as addPlugin } from 'i18next'
 import { initReactI18next } from 'react-i18next'
 import en from '@/translations/en.json'
+import { deviceLanguage } from './language'
 
 addPlugin(initReactI18next)
 init({
-    lng: getLocales()[0].languageCode,
+    lng: deviceLanguage(),
     fallbackLng: 'en',
     resources: { en: { translation: en } },
     initAsync: false,

@@ -7,7 +7,8 @@ import { useWindowShortcuts } from '@/hooks/use-window-shortcuts'
 import { Icon } from '@/icons'
 import { go } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
-import { useShowFind } from './find'
+// The folder's index would bring the whole Find screen into the launch.
+import { useShowFind } from './find/use-show-find'
 
 const destinations = (showFind) => [
     { name: 'workspaces', icon: 'folder', show: go.toWorkspaces },
