@@ -73,4 +73,4 @@ export const TABLET_WIDTH = 600
 /** The least height above the keyboard at which the editor keeps its header and tabs. */
 export const ROOMY_HEIGHT = 280
 
-export const OPACITY = { pressed: 0.6, disabled: 0.38 }
+export const OPACITY = { pressed: 0.6, disabled: 0.38, fadeStart: 0.4 }

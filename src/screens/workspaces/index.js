@@ -11,6 +11,7 @@ import { useGrants, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { later } from '../later'
+import { FadeIn } from './fade-in'
 import { LastNote } from './last-note'
 import { WorkspaceCard } from './workspace-card'
 
@@ -56,13 +57,14 @@ export function WorkspacesScreen() {
                         <LastNote />
                         <GroupTitle>{t('workspaces.count', { count: workspaces.length })}</GroupTitle>
                         {workspaces.map((workspace) => (
-                            <WorkspaceCard
-                                key={workspace.id}
-                                workspace={workspace}
-                                onOpen={browse}
-                                onMenu={setMenuFor}
-                                onRemove={remove}
-                            />
+                            <FadeIn key={workspace.id}>
+                                <WorkspaceCard
+                                    workspace={workspace}
+                                    onOpen={browse}
+                                    onMenu={setMenuFor}
+                                    onRemove={remove}
+                                />
+                            </FadeIn>
                         ))}
                         {!hasSample && (
                             <Pill label={t('workspaces.sample')} style={styles.sample} onPress={addSample} />
