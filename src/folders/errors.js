@@ -25,6 +25,7 @@ export const FAILURE = {
     sameName: 'sameName',
     cancelled: 'cancelled',
     noPicker: 'noPicker',
+    pageStopped: 'pageStopped',
     failed: 'failed'
 }
 

@@ -1,5 +1,8 @@
 import { TO_PREVIEW } from './messages'
 
+/** The failure of a question whose page stopped before it answered. */
+export class PageStoppedError extends Error {}
+
 /** What the preview page can be asked, with the fields of each question and of its answer. */
 export const QUESTION = {
     /** About a note. Answer: `{ headings }`, each as `{ level, text, line }`. */
@@ -51,8 +54,10 @@ export function createQuestions({ send, hold }) {
     /** What the page left unanswered fails. It is not asked again, since it may be what ended that page. */
     function pageStopped() {
         isReady = false
-        for (const [requestId, { isSent }] of [...open]) {
-            if (isSent) close({ requestId, error: 'The preview page was restarted' })
+        for (const [requestId, { isSent, reject }] of [...open]) {
+            if (!isSent) continue
+            open.delete(requestId)
+            reject(new PageStoppedError('The preview page was restarted'))
         }
     }
 

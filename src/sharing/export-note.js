@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { parentOf } from '@/folders/paths'
-import { QUESTION } from '@/preview'
+import { PageStoppedError, QUESTION } from '@/preview'
 
 // In characters. A formula grows about a hundredfold, and the whole file is in a phone's memory several times over.
 export const MAX_NOTE = 2 * 1024 * 1024
@@ -8,12 +8,7 @@ export const MAX_EXPORT = 50 * 1024 * 1024
 
 let lastId = 0
 
-/**
- * Has the preview page make `note`, which is `{ workspaceId, relPath, title, text }`, into one HTML file.
- * Gives `{ html, broken }`, or null as soon as `isWanted()` is false.
- */
-export async function exportNote({ workspaceId, relPath, title, text }, { askPage, onProgress, isWanted }) {
-    if (text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, relPath)
+async function collectParts({ workspaceId, relPath, title, text }, { askPage, onProgress, isWanted }) {
     const exportId = ++lastId
     const place = { workspaceId, folder: parentOf(relPath) }
     await askPage(QUESTION.startExport, { exportId, text: text.toString(), place, title, maxLength: MAX_EXPORT })
@@ -30,5 +25,18 @@ export async function exportNote({ workspaceId, relPath, title, text }, { askPag
         return null
     } finally {
         await askPage(QUESTION.endExport, { exportId })
+    }
+}
+
+/**
+ * Has the preview page make `note`, which is `{ workspaceId, relPath, title, text }`, into one HTML file.
+ * Gives `{ html, broken }`, or null as soon as `isWanted()` is false.
+ */
+export async function exportNote(note, job) {
+    if (note.text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, note.relPath)
+    try {
+        return await collectParts(note, job)
+    } catch (error) {
+        throw error instanceof PageStoppedError ? new FolderError(FAILURE.pageStopped, note.relPath, error) : error
     }
 }

@@ -1,5 +1,6 @@
 import { Text } from '@codemirror/state'
 import { createMemoryFolder } from '@/folders/memory-folder'
+import { PageStoppedError } from '@/preview'
 import { MAX_EXPORT, MAX_NOTE } from './export-note'
 import { createSharing } from './sharing'
 
@@ -84,7 +85,8 @@ test('of two taps, one sends', async () => {
 test.each([
     ['too long a note', { source: 'x'.repeat(MAX_NOTE + 1) }, 'tooLarge'],
     ['too large a result', { parts: ['x'.repeat(MAX_EXPORT), 'x', 'x'] }, 'tooLarge'],
-    ['a page that dies', { parts: ['one', new Error('restarted')] }, 'failed']
+    ['a page that dies', { parts: ['one', new PageStoppedError()] }, 'pageStopped'],
+    ['an error in the page', { parts: ['one', new Error('broken')] }, 'failed']
 ])('%s ends the export with a reason', async (_, options, failure) => {
     const { sharing, heard, exportAs } = setUp(options)
     await exportAs('html')
