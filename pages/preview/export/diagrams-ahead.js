@@ -8,27 +8,34 @@ const AHEAD = 10
 // A formula in a label needs the macros above it, which are known only when its block is reached.
 const canBeDrawnEarly = ({ type, content }) => type === 'diagram' && !content.includes('$$')
 
-/**
- * Keeps Mermaid's worker drawing a note's next diagrams while the page does the text.
- * Gives the function that takes a diagram's source and TeX scope, and gives its drawing.
- */
+const sourcesIn = ({ tokens }) => tokens.filter(canBeDrawnEarly).map(({ content }) => content)
+
+/** Keeps Mermaid's worker drawing a note's next diagrams while the page does the text. */
 export function drawDiagramsAhead(note) {
-    const sources = note.blocks.flatMap(({ tokens }) => tokens.filter(canBeDrawnEarly)).map(({ content }) => content)
-    const waiting = [...new Set(sources)].reverse()
+    const waiting = [...new Set(note.blocks.flatMap(sourcesIn))].reverse()
     const started = new Map()
+    const unfinished = new Set()
 
     function startMore() {
         while (started.size < AHEAD && waiting.length > 0) {
             const source = waiting.pop()
-            started.set(source, drawingOf(source, note.scopeAt(note.blocks[0]), THEME))
+            const drawing = drawingOf(source, note.scopeAt(note.blocks[0]), THEME)
+            unfinished.add(source)
+            started.set(source, drawing.finally(() => unfinished.delete(source)))
         }
     }
     startMore()
 
-    return (source, scope) => {
-        const drawing = started.get(source) ?? drawingOf(source, scope, THEME)
-        started.delete(source)
-        startMore()
-        return drawing
+    return {
+        areIn: (block) => sourcesIn(block).length > 0,
+        areReadyIn: (block) => !sourcesIn(block).some((source) => unfinished.has(source)),
+
+        /** Takes a diagram's source and TeX scope, and gives its drawing. */
+        drawingOf(source, scope) {
+            const drawing = started.get(source) ?? drawingOf(source, scope, THEME)
+            started.delete(source)
+            startMore()
+            return drawing
+        }
     }
 }

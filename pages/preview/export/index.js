@@ -5,15 +5,18 @@ import { createNote } from '../note/note'
 import { nextTask, readStep, startStep } from '../steps'
 import { createElement } from '../view/dom'
 import { drawBlock } from './block'
+import { createBlockQueue } from './block-queue'
 import { drawDiagramsAhead } from './diagrams-ahead'
 import { createFontFilter } from './fonts'
 import { END, headOf } from './head'
-import { createPictureDrawer, htmlWithPictures } from './picture'
+import { addressPictures, createPictureDrawer } from './picture'
 import { fitWideParts } from './wide-parts'
 
 // The share of the whole time that parsing takes.
 const READING_SHARE = 0.1
 const BROKEN = { formulas: '.katex-error', diagrams: '.diagram-error', pictures: '.missing-picture' }
+
+const isBlank = (element) => !element.firstElementChild && !element.textContent.trim()
 
 /** Takes the fields of QUESTION.startExport. The note is its own, so that later edits do not reach it. */
 export function createExport({ text, place, title, maxLength }) {
@@ -22,22 +25,30 @@ export function createExport({ text, place, title, maxLength }) {
     const fonts = createFontFilter(sheets.map(({ textContent }) => textContent).join(''))
     const pictures = createPictureDrawer(place, maxLength)
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
-    let blocksDone = 0
-    let drawingOf = null
+    let diagrams = null
+    let queue = null
+
+    /** Gives as many blocks as one step has time for, as elements by their index. */
+    async function drawBlocks(bench) {
+        const isOver = startStep()
+        const tools = { pictures, bench, drawingOf: diagrams.drawingOf }
+        const elements = new Map()
+        while (!isOver()) {
+            const index = queue.next()
+            if (index === undefined) break
+            elements.set(index, await drawBlock(note, note.blocks[index], tools))
+        }
+        return elements
+    }
 
     async function drawPart(bench, sheet) {
-        const isOver = startStep()
-        const blocks = []
-        drawingOf ??= drawDiagramsAhead(note)
-        while (blocksDone < note.blocks.length && !isOver()) {
-            const element = await drawBlock(note, note.blocks[blocksDone++], { pictures, bench, drawingOf })
-            if (element.firstElementChild || element.textContent.trim()) blocks.push(element)
-        }
-        sheet.append(...blocks)
+        const elements = await drawBlocks(bench)
+        sheet.append(...elements.values())
         await fitWideParts(sheet, bench)
         fonts.take(sheet)
         for (const [kind, selector] of Object.entries(BROKEN)) broken[kind] += sheet.querySelectorAll(selector).length
-        return htmlWithPictures(sheet)
+        addressPictures(sheet)
+        for (const [index, element] of elements) queue.finish(index, isBlank(element) ? '' : element.outerHTML)
     }
 
     async function makePart() {
@@ -45,13 +56,14 @@ export function createExport({ text, place, title, maxLength }) {
             readStep(note)
             return { html: '', progress: READING_SHARE * note.linesRead / note.lineCount }
         }
+        diagrams ??= drawDiagramsAhead(note)
+        queue ??= createBlockQueue(note.blocks, diagrams)
         const [bench, sheet] = [createElement('div'), createElement('div', 'export-sheet')]
         const workshop = document.body.appendChild(createElement('div', 'exported export-workshop', bench, sheet))
-        const html = await drawPart(bench, sheet).finally(() => workshop.remove())
+        await drawPart(bench, sheet).finally(() => workshop.remove())
         if (pictures.isOverLimit) return { isTooLarge: true }
-        if (blocksDone < note.blocks.length) {
-            return { html, progress: READING_SHARE + (1 - READING_SHARE) * blocksDone / note.blocks.length }
-        }
+        const html = queue.release()
+        if (!queue.isDone) return { html, progress: READING_SHARE + (1 - READING_SHARE) * queue.progress }
         return { html: html + END, progress: 1, head: headOf({ title, styles: fonts.styles }), broken }
     }
 

@@ -33,12 +33,12 @@ export function createPictureDrawer(place, maxLength) {
     }
 }
 
-/** The HTML inside `element`. Its pictures get their addresses in a document that loads nothing. */
-export function htmlWithPictures(element) {
-    document.implementation.createHTMLDocument().body.append(element)
-    for (const image of element.querySelectorAll('img')) {
+/** Gives the pictures in `element` their addresses, having moved it to a document that loads nothing. */
+export function addressPictures(element) {
+    const images = element.querySelectorAll('img')
+    if (images.length > 0) document.implementation.createHTMLDocument().body.append(element)
+    for (const image of images) {
         image.src = image.dataset.src
         delete image.dataset.src
     }
-    return element.innerHTML
 }
