@@ -1,4 +1,5 @@
 // The lens's element: a picture that is fitted to the card, and a line of words under it.
+import morphdom from 'morphdom'
 import { SIZE, SPACE } from '@/constants/tokens'
 import { createElement } from '../view/dom'
 import { fitInto } from './fit'
@@ -9,6 +10,8 @@ const FITTING = {
     diagram: { leastScale: 0.7, margin: SPACE.near },
     table: { leastScale: 0.85, margin: 0 }
 }
+
+const PATCH = { onBeforeElUpdated: (current, next) => !current.isEqualNode(next) }
 
 /** Where the middle of `part` lies in `whole`, from 0 to 1. */
 function placeWithin(whole, part) {
@@ -48,7 +51,10 @@ export function createCard(kind) {
             else if (hint) say(hint, 'hint')
             else say(warning, 'warning')
             if (keepsPicture) return
-            picture.replaceChildren(drawn ?? '')
+            // A key changes little of a formula, and the rest then keeps its style and layout.
+            const formulaBefore = kind === 'formula' && picture.firstElementChild
+            if (formulaBefore && drawn) morphdom(formulaBefore, drawn, PATCH)
+            else picture.replaceChildren(drawn ?? '')
             fill?.()
             findFocus = find
             hasGoodPicture = Boolean(drawn) && !reason
