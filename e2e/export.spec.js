@@ -63,7 +63,7 @@ $$
 
 <details><summary>Folded</summary>
 
-Inside $x$
+Inside $x$ $y$ $\\mathbf z$
 
 </details>
 
@@ -103,6 +103,7 @@ test.describe('in the dark theme', () => {
         await expect(main).toContainText('Unsaved words')
         await expect(main).not.toContainText('^para')
         await expect(main.getByText('Inside')).toBeVisible()
+        await expect(main.locator('details .katex-html')).toHaveText(['x', 'y', 'z'])
         await expect(main.getByAltText('Dot')).toHaveJSProperty('naturalWidth', 1)
         await expect(main.locator('.diagram svg, .diagram-label, .hljs-keyword')).toHaveCount(3)
         await expect(main.locator('.katex-error, .diagram-error, .missing-picture')).toHaveCount(3)
@@ -113,7 +114,7 @@ test.describe('in the dark theme', () => {
         expect(targets).toEqual(['Last part', 'https://example.org/', expect.stringMatching(/A foot/), '[1]'])
         expect((await fontsOf(opened)).sort()).toEqual([
             'Azeret Mono normal loaded', 'Azeret Mono normal loaded', 'Instrument Serif normal loaded',
-            'KaTeX_Main normal loaded', 'KaTeX_Math italic loaded'
+            'KaTeX_Main normal loaded', 'KaTeX_Main normal loaded', 'KaTeX_Math italic loaded'
         ])
         await expectToFitPaper(opened)
         await opened.context().close()

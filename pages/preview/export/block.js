@@ -1,10 +1,8 @@
 import { buildBlock, scopedWidgets } from '../view/block-view'
 import { showDrawing, showError } from '../view/diagrams'
-import { updateFormula } from '../view/formulas'
 import { look } from '../view/look'
 import { settleLinks } from './links'
 
-const TEX_COMMENT = /(\\[^])|%.*/g
 // What the preview keeps for its own use, and the one address that a reader is not shown.
 const DROPPED_ATTRIBUTES = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy', 'cite']
 
@@ -20,24 +18,15 @@ async function drawDiagram({ widget, source, scope }, { bench, drawingOf }) {
     widget.style.setProperty('--shape', width / height)
 }
 
-function drawFormula({ widget, source, scope }) {
-    updateFormula(widget, source, scope, false)
-    if (!source.includes('%')) return
-    // A formula's source is kept for screen readers, and shown if it is broken.
-    const copy = widget.querySelector('annotation, .katex-error')
-    copy.textContent = copy.textContent.replace(TEX_COMMENT, '$1')
-    copy.removeAttribute('title')
-}
-
 /**
  * One block of a note, complete and with nothing folded. The tools are `drawingOf(source, scope)` for a diagram,
- * `pictures` from picture.js, and a `bench`: an element that is laid out but not seen.
+ * `formulas` from formulas.js, `pictures` from picture.js, and a `bench`: an element that is laid out but not seen.
  */
 export async function drawBlock(note, block, tools) {
     const element = buildBlock(note.render(block, look.phrases))
     element.querySelector('.front-matter')?.remove()
     for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
-        if (each.kind === 'formula') drawFormula(each)
+        if (each.kind === 'formula') tools.formulas.draw(each)
         if (each.kind === 'diagram') await drawDiagram(each, tools)
         if (each.kind === 'picture') await tools.pictures.draw(each)
     }

@@ -8,6 +8,7 @@ import { drawBlock } from './block'
 import { createBlockQueue } from './block-queue'
 import { drawDiagramsAhead } from './diagrams-ahead'
 import { createFontFilter } from './fonts'
+import { createFormulaDrawer } from './formulas'
 import { END, headOf } from './head'
 import { addressPictures, createPictureDrawer } from './picture'
 import { fitWideParts } from './wide-parts'
@@ -23,6 +24,7 @@ export function createExport({ text, place, title, maxLength }) {
     const note = createNote(text)
     const sheets = [...document.head.querySelectorAll('style')]
     const fonts = createFontFilter(sheets.map(({ textContent }) => textContent).join(''))
+    const formulas = createFormulaDrawer()
     const pictures = createPictureDrawer(place, maxLength)
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
     let diagrams = null
@@ -31,7 +33,7 @@ export function createExport({ text, place, title, maxLength }) {
     /** Gives as many blocks as one step has time for, as elements by their index. */
     async function drawBlocks(bench) {
         const isOver = startStep()
-        const tools = { pictures, bench, drawingOf: diagrams.drawingOf }
+        const tools = { formulas, pictures, bench, drawingOf: diagrams.drawingOf }
         const elements = new Map()
         while (!isOver()) {
             const index = queue.next()
@@ -48,7 +50,7 @@ export function createExport({ text, place, title, maxLength }) {
         fonts.take(sheet)
         for (const [kind, selector] of Object.entries(BROKEN)) broken[kind] += sheet.querySelectorAll(selector).length
         addressPictures(sheet)
-        for (const [index, element] of elements) queue.finish(index, isBlank(element) ? '' : element.outerHTML)
+        for (const [index, element] of elements) queue.finish(index, isBlank(element) ? '' : formulas.htmlOf(element))
     }
 
     async function makePart() {

@@ -18,13 +18,9 @@ const NOT_ONLY_TEXT = 'img, svg, pre, table, .formula, [width], [nowrap], [style
 
 const longest = (texts) => texts.reduce((most, { length }) => Math.max(most, length), 0)
 
-/** A line can break between the children of `.katex-html`, and nowhere else. */
-function guessFormula(formula) {
-    const tex = formula.querySelector('annotation')?.textContent
-    if (tex === undefined) return 0
-    if (WIDER_THAN_ITS_TEXT.test(tex)) return Infinity
-    const runs = [...formula.querySelectorAll('.katex-html > *')]
-    return FORMULA_CHARACTER * longest(runs.map(({ textContent }) => textContent.replaceAll('\u200b', '')))
+/** `runs` are the texts of the parts of a formula in which no line can break. */
+export function formulaMayBeWide(tex, runs) {
+    return WIDER_THAN_ITS_TEXT.test(tex) || FORMULA_CHARACTER * longest(runs) > NARROW
 }
 
 function guessTable(table) {
@@ -35,7 +31,11 @@ function guessTable(table) {
 
 function mayBeWide(part) {
     if (part.parentElement.closest('table')) return false
-    return (part.matches('table') ? guessTable(part) : guessFormula(part)) > NARROW
+    if (part.matches('table')) return guessTable(part) > NARROW
+    const tex = part.querySelector('annotation')?.textContent
+    if (tex === undefined) return false
+    const runs = [...part.querySelectorAll('.katex-html > *')]
+    return formulaMayBeWide(tex, runs.map(({ textContent }) => textContent.replaceAll('\u200b', '')))
 }
 
 function wrapToFit(part, width) {
