@@ -37,8 +37,10 @@ test('Find in folder finds names and lines, opens a match, and is never stale', 
     await app.setVisible(true)
     await expect(count).toHaveText('4 matches in 4 files')
 
-    await app.row('day.md').click()
+    await app.open('day.md')
+    await expect(app.text).toHaveText('North seal drips.')
     await app.type('x')
+    await expect(app.tab('day.md, unsaved')).toBeVisible()
     await page.keyboard.press('ControlOrMeta+Shift+f')
     await expect(field).toBeFocused()
     await expect(field).toHaveValue('')
