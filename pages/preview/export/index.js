@@ -6,7 +6,7 @@ import { nextTask, readStep, startStep } from '../steps'
 import { createElement } from '../view/dom'
 import { drawBlock } from './block'
 import { createBlockQueue } from './block-queue'
-import { drawDiagramsAhead } from './diagrams-ahead'
+import { drawDiagramsAhead, startMermaidFor } from './diagrams-ahead'
 import { createFontFilter } from './fonts'
 import { createFormulaDrawer } from './formulas'
 import { END, headOf } from './head'
@@ -21,6 +21,7 @@ const isBlank = (element) => !element.firstElementChild && !element.textContent.
 
 /** Takes the fields of QUESTION.startExport. The note is its own, so that later edits do not reach it. */
 export function createExport({ text, place, title, maxLength }) {
+    startMermaidFor(text)
     const note = createNote(text)
     const sheets = [...document.head.querySelectorAll('style')]
     const fonts = createFontFilter(sheets.map(({ textContent }) => textContent).join(''))
