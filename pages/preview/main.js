@@ -10,20 +10,26 @@ import { createLens } from './lens'
 import { createNote } from './note/note'
 import { createAnswerer } from './questions'
 import { createReader } from './reader'
+import { nextTask } from './steps'
 import { markLinksStale, receiveCheckedLinks } from './view/links'
 import { markPicturesStale, receivePicture } from './view/picture-files'
 import { closeViewer, viewPicture } from './view/viewer'
+import { warmUp } from './warm-up'
 
 // By id: `{ id, note, revision }`. The app decides which notes are held.
 const held = new Map()
 
 const reader = createReader(document.querySelector('main'))
 const lens = createLens()
+let warming = null
 
 const hold = ({ id, text, revision }) => held.set(id, { id, note: createNote(text), revision })
 
 listen({
-    [TO_PREVIEW.configure]: reader.configure,
+    [TO_PREVIEW.configure](message) {
+        reader.configure(message)
+        warming ??= nextTask().then(() => held.size === 0 && warmUp(message.phrases))
+    },
     [TO_PREVIEW.show](message) {
         lens.makeWay()
         if (message.text !== undefined) hold(message)
