@@ -24,8 +24,11 @@ function PromptCard({ title, actions, hasField, takesTaps, children }) {
     )
 }
 
-/** A dialog, shown while it is mounted. One that has a field, or is at work, closes only on purpose. */
-export function Prompt({ isBusy, onDismiss, ...props }) {
+/**
+ * A dialog, shown while it is mounted. One that has a field, or is at work, closes only on purpose.
+ * While it `isGrowing` it takes no tap, because its buttons are about to move.
+ */
+export function Prompt({ isBusy, isGrowing, onDismiss, ...props }) {
     const { t } = useTranslation()
     const keyboardHeight = useKeyboardHeight()
     const { width } = useWindowDimensions()
@@ -34,9 +37,10 @@ export function Prompt({ isBusy, onDismiss, ...props }) {
     useBackButton(true, onDismiss)
 
     useEffect(() => {
+        if (isGrowing) return
         const timer = setTimeout(() => setTakesTaps(true), DOUBLE_TAP_MS)
         return () => clearTimeout(timer)
-    }, [])
+    }, [isGrowing])
 
     return (
         <Portal>

@@ -1,22 +1,16 @@
-import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { Label } from '@/components'
+import { Label, Spinner } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
-import { failureOf } from '@/folders/errors'
 import { usePalette } from '@/hooks'
 
-/** The lines in which the file and the user's text differ. The question can be answered before `find` has them. */
-export function Differences({ find }) {
+/** The lines in which the file and the user's text differ, as `useDifferences` has `found` them. */
+export function Differences({ found }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const [found, setFound] = useState(null)
 
-    useEffect(() => {
-        find().then(setFound, (error) => setFound({ failure: failureOf(error) }))
-    }, [find])
-
-    if (!found) return null
+    if (found === undefined) return <Spinner />
+    if (found === null) return null
     if (found.failure) {
         const reason = t(`failure.${found.failure}`)
         return <Label size='small' color='muted'>{t('differences.unknown', { reason })}</Label>

@@ -6,6 +6,7 @@ import { go } from '@/navigation'
 import { answersTo } from './answers'
 import { Differences } from './differences'
 import { FileName } from './file-name'
+import { useDifferences } from './use-differences'
 
 const SHOWS_EDITOR = ['restore', 'finish']
 
@@ -24,10 +25,10 @@ function FileNames({ files, color }) {
     return files.map((file) => <FileName key={`${file.workspaceId} ${file.relPath}`} file={file} color={color} />)
 }
 
-function QuestionWords({ question }) {
+function QuestionWords({ question, differences }) {
     const { t } = useTranslation()
     const { kind, file, files = file ? [file] : [], name, pickedName, removedWorkspace, draftedAt } = question
-    const { unsavedFiles = [], broken = {}, findDifferences } = question
+    const { unsavedFiles = [], broken = {} } = question
     const time = draftedAt && times.format(new Date(draftedAt))
 
     return (
@@ -35,7 +36,7 @@ function QuestionWords({ question }) {
             {removedWorkspace && <Label>{t('question.removingWorkspace', { name: removedWorkspace })}</Label>}
             <FileNames files={files} />
             <Label>{t(`question.${kind}.text`, { context: contextOf(question), name, pickedName, time })}</Label>
-            {findDifferences && <Differences find={findDifferences} />}
+            <Differences found={differences} />
             {unsavedFiles.length > 0 && <Label color='accentText'>{t('question.delete.unsaved')}</Label>}
             <FileNames files={unsavedFiles} color='accentText' />
             {Object.entries(broken).map(([part, count]) => count > 0 && (
@@ -47,6 +48,7 @@ function QuestionWords({ question }) {
 
 export function QuestionPrompt({ question }) {
     const { t } = useTranslation()
+    const differences = useDifferences(question.findDifferences)
 
     function choose(answer) {
         question.answer(answer === 'cancel' ? null : answer)
@@ -56,12 +58,13 @@ export function QuestionPrompt({ question }) {
     return (
         <Prompt
             title={t(`question.${question.kind}.title`)}
+            isGrowing={differences === undefined}
             onDismiss={() => choose('cancel')}
             actions={answersTo(question).map(([answer, tone]) => (
                 <Pill key={answer} tone={tone} label={t(`answer.${answer}`)} onPress={() => choose(answer)} />
             ))}
         >
-            <QuestionWords question={question} />
+            <QuestionWords question={question} differences={differences} />
         </Prompt>
     )
 }
