@@ -1,4 +1,5 @@
 import { StyleSheet } from 'react-native'
+import { TapCover } from '@/components'
 import { KeyboardProvider } from '@/keyboard'
 import { AppearanceProvider } from './appearance-provider'
 import { GestureRoot } from './gesture-root'
@@ -14,6 +15,7 @@ export function AppProviders({ children }) {
                     <AppearanceProvider>{children}</AppearanceProvider>
                 </PartsProvider>
             </KeyboardProvider>
+            <TapCover />
         </GestureRoot>
     )
 }

@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react'
+import { useLayoutEffect } from 'react'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { Modal, Portal } from 'react-native-paper'
 import { useTranslation } from 'react-i18next'
@@ -6,14 +6,12 @@ import { RADIUS, SIZE, SPACE } from '@/constants'
 import { useBackButton, useKeyboardHeight, usePalette } from '@/hooks'
 import { useModalFocus } from '@/hooks/use-modal-focus'
 import { GroupTitle } from './group'
+import { tapGuard } from './tappable'
 
-// The second half of a double tap must not answer, or dismiss, the dialog that the first half brought up.
-const DOUBLE_TAP_MS = 300
-
-function PromptCard({ title, actions, hasField, takesTaps, children }) {
+function PromptCard({ title, actions, hasField, isGrowing, children }) {
     const palette = usePalette()
     const ref = useModalFocus({ hasField })
-    const style = [styles.card, { backgroundColor: palette.surface }, !takesTaps && styles.deaf]
+    const style = [styles.card, { backgroundColor: palette.surface }, isGrowing && styles.deaf]
 
     return (
         <View ref={ref} role='dialog' aria-modal aria-label={title} style={style}>
@@ -32,28 +30,23 @@ export function Prompt({ isBusy, isGrowing, onDismiss, ...props }) {
     const { t } = useTranslation()
     const keyboardHeight = useKeyboardHeight()
     const { width } = useWindowDimensions()
-    const [takesTaps, setTakesTaps] = useState(false)
 
     useBackButton(true, onDismiss)
 
-    useEffect(() => {
-        if (isGrowing) return
-        const timer = setTimeout(() => setTakesTaps(true), DOUBLE_TAP_MS)
-        return () => clearTimeout(timer)
-    }, [isGrowing])
+    useLayoutEffect(() => tapGuard.coverEverything(), [isGrowing])
 
     return (
         <Portal>
             <Modal
                 visible
-                dismissable={takesTaps && !props.hasField && !isBusy}
+                dismissable={!isGrowing && !props.hasField && !isBusy}
                 dismissableBackButton
                 overlayAccessibilityLabel={t('common.dismiss')}
                 style={[styles.area, { paddingBottom: keyboardHeight + SPACE.gutter }]}
                 contentContainerStyle={[styles.frame, { width: Math.min(width - 2 * SPACE.gutter, SIZE.dialog) }]}
                 onDismiss={onDismiss}
             >
-                <PromptCard {...props} takesTaps={takesTaps} />
+                <PromptCard {...props} isGrowing={isGrowing} />
             </Modal>
         </Portal>
     )

@@ -41,7 +41,7 @@ export function Screen({ title, titleMenu, onBack = go.back, leading, actions, h
         >
             <View role='main' style={[styles.fill, safeArea]}>
                 <View style={[styles.header, hidesHeader && styles.hidden]}>
-                    {leading ?? <IconAction icon='back' label={t('common.back')} onPress={() => onBack()} />}
+                    {leading ?? <IconAction repeats icon='back' label={t('common.back')} onPress={() => onBack()} />}
                     <Title title={title} menu={titleMenu} />
                     {actions}
                 </View>

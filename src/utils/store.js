@@ -4,14 +4,18 @@ import { createEmitter } from './emitter'
 export function createStore(value) {
     const changes = createEmitter()
 
+    function set(next) {
+        if (next === value) return
+        value = next
+        changes.emit()
+    }
+
     return {
         getSnapshot: () => value,
         subscribe: changes.listen,
+        set,
 
-        set(next) {
-            if (next === value) return
-            value = next
-            changes.emit()
-        }
+        /** For a value that is an object: replaces it with one that has these fields changed. */
+        update: (fields) => set({ ...value, ...fields })
     }
 }

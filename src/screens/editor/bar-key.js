@@ -14,10 +14,10 @@ export const BarKey = memo(function BarKey({ barKey, isBusy, onPress }) {
     const caption = isCaptioned ? label : barKey.caption
     const press = () => onPress(barKey)
 
-    if (icon) return <IconAction icon={icon} label={label} isBusy={isBusy} onPress={press} />
+    if (icon) return <IconAction repeats icon={icon} label={label} isBusy={isBusy} onPress={press} />
 
     return (
-        <Tappable aria-label={label} style={styles.key} onPress={press}>
+        <Tappable repeats={!barKey.caption} aria-label={label} style={styles.key} onPress={press}>
             {!caption && <Label strong size='large'>{sign}</Label>}
             {caption && (
                 <View style={[styles.choice, { borderColor: palette.line }]}>

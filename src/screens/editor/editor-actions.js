@@ -1,11 +1,10 @@
 import { useTranslation } from 'react-i18next'
-import { IconAction } from '@/components'
+import { IconAction, keepsFocus } from '@/components'
 import { TAB_STATUS } from '@/documents'
 import { useInboxState } from '@/hooks'
 import { LANGUAGE } from '@/text'
 import { OpenPageButton } from '../page'
 import { ServerButton } from '../server'
-import { keepsFocus } from './keeps-focus'
 import { ModePills } from './mode-controls'
 
 export function EditorActions({ tab, view, onSearch, onSave }) {

@@ -1,10 +1,9 @@
 import { useTranslation } from 'react-i18next'
 import { StyleSheet } from 'react-native'
-import { BundledPage, EmptyState, Spinner, Tappable } from '@/components'
+import { BundledPage, EmptyState, keepsFocus, Spinner, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { VIEW_MODE } from '@/documents'
 import { usePalette } from '@/hooks'
-import { keepsFocus } from './keeps-focus'
 import { Pane, PreviewCard } from './pane'
 
 /** The preview page: as the preview, as the lens's card over the editor's edge, or as the viewer over both panes. */

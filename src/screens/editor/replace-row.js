@@ -1,11 +1,10 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { Pill, PlainInput } from '@/components'
+import { keepsFocus, Pill, PlainInput } from '@/components'
 import { SPACE } from '@/constants'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { usePalette } from '@/hooks'
-import { keepsFocus } from './keeps-focus'
 
 /** The search bar's second line. */
 export function ReplaceRow({ replacement, hasMatches, onChange, onCommand }) {
@@ -31,6 +30,7 @@ export function ReplaceRow({ replacement, hasMatches, onChange, onCommand }) {
             />
             <View {...keepsFocus} style={styles.actions}>
                 <Pill
+                    repeats
                     label={t('search.one')}
                     aria-label={t('search.replaceOne')}
                     disabled={!hasMatches}

@@ -1,10 +1,9 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { IconAction, Label, PlainInput } from '@/components'
+import { IconAction, keepsFocus, Label, PlainInput } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
-import { keepsFocus } from './keeps-focus'
 import { ReplaceRow } from './replace-row'
 import { selectsOnFocus } from './selects-on-focus'
 
@@ -58,8 +57,8 @@ export function SearchBar({ search, canReplace, onCommand }) {
                         onPress={() => setIsReplacing(!isReplacing)}
                     />
                 )}
-                <IconAction icon='previous' label={t('search.previous')} onPress={search.previous} />
-                <IconAction icon='next' label={t('search.next')} onPress={search.next} />
+                <IconAction repeats icon='previous' label={t('search.previous')} onPress={search.previous} />
+                <IconAction repeats icon='next' label={t('search.next')} onPress={search.next} />
                 <IconAction icon='close' label={t('search.close')} onPress={search.close} />
             </View>
             {canReplace && isReplacing && (

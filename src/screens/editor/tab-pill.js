@@ -1,11 +1,10 @@
 import { memo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { IconAction, Label, Tappable } from '@/components'
+import { IconAction, keepsFocus, Label, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE, TOUCH_TARGET } from '@/constants'
 import { joinPath } from '@/folders/paths'
 import { useDocuments, usePalette } from '@/hooks'
-import { keepsFocus } from './keeps-focus'
 import { UnsavedDot } from './unsaved-dot'
 
 export const TabPill = memo(function TabPill({ nodeId, tabId, name, folder, isDirty, isActive }) {

@@ -3,10 +3,8 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { SPACE } from '@/constants'
 import { useDocumentsState, useLatest, useWorkspaceList } from '@/hooks'
-import { keepsFocus } from './keeps-focus'
 import { tabLabels } from './tab-labels'
 import { TabPill } from './tab-pill'
-import { useIsClosing } from './use-is-closing'
 
 const nodeIdOf = (tab) => `tab-${tab.id}`
 
@@ -15,8 +13,6 @@ export function TabStrip() {
     const tabs = useDocumentsState((state) => state.tabs)
     const activeTabId = useDocumentsState((state) => state.activeTabId)
     const labels = tabLabels(tabs, useWorkspaceList())
-    // The next tab slides under the finger, and the second half of a double tap would close it too.
-    const isClosing = useIsClosing(tabs.length)
     const scroller = useRef(null)
     const stripWidth = useRef(0)
     const widths = useRef(new Map())
@@ -63,7 +59,6 @@ export function TabStrip() {
                     </View>
                 ))}
             </ScrollView>
-            {isClosing && <View {...keepsFocus} style={StyleSheet.absoluteFill} />}
         </View>
     )
 }

@@ -13,6 +13,7 @@ export function Stepper({ label, steps, value, text = value, onChange }) {
         <GroupRow label={label}>
             <View style={styles.stepper}>
                 <IconAction
+                    repeats
                     icon='less'
                     label={t('settings.decrease', { label })}
                     disabled={!lower}
@@ -20,6 +21,7 @@ export function Stepper({ label, steps, value, text = value, onChange }) {
                 />
                 <Label aria-live='polite' style={styles.value}>{text}</Label>
                 <IconAction
+                    repeats
                     icon='add'
                     label={t('settings.increase', { label })}
                     disabled={!higher}

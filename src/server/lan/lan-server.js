@@ -1,7 +1,7 @@
 import { FAILURE } from '@/folders/errors'
 import { isWithin } from '@/folders/paths'
+import { createStore } from '@/utils/store'
 import { asServerError, SERVER_FAILURE, ServerError } from '../errors'
-import { createFieldStore } from '../field-store'
 import { startListener } from '../http/listener'
 import { statusResponse } from '../http/response'
 import { findIndexPage } from '../index-page'
@@ -49,7 +49,7 @@ export function servedUrlOf({ url, shared }, file) {
  * `{ state, shared, url, error, lacksIndex, stoppedInBackground, log }`. The log outlasts a stop.
  */
 export function createLanServer({ network, flags, now = () => new Date() }) {
-    const status = createFieldStore({ ...STOPPED, log: [] })
+    const status = createStore({ ...STOPPED, log: [] })
     const log = createRequestLog({ now, publish: (items) => status.update({ log: items }) })
     // One start. Whatever finishes after its run has been replaced is undone or ignored.
     let run = null
@@ -71,7 +71,7 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
     }
 
     function clearFailure(kind) {
-        if (status.get().error?.kind === kind) end()
+        if (status.getSnapshot().error?.kind === kind) end()
     }
 
     function lookForNetwork() {
@@ -94,7 +94,7 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
     async function checkFolder(checkedRun) {
         try {
             const { lacksIndex } = await inspectFolder(checkedRun)
-            if (run === checkedRun && lacksIndex !== status.get().lacksIndex) status.update({ lacksIndex })
+            if (run === checkedRun && lacksIndex !== status.getSnapshot().lacksIndex) status.update({ lacksIndex })
         } catch (error) {
             // A provider that is out of reach for a moment is no reason to stop: its files answer 503.
             if (!error.cause || FOLDER_IS_GONE.includes(error.cause.kind)) fail(checkedRun, error)
@@ -128,7 +128,7 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
     }
 
     return {
-        getSnapshot: status.get,
+        getSnapshot: status.getSnapshot,
         subscribe: status.subscribe,
 
         /** Shares `rootRelPath` of a workspace's `folder`. Never rejects: a failure becomes the status. */
@@ -160,7 +160,7 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
         /** Follows every change of the workspaces, each given as `{ id, hasAccess }`. */
         noticeWorkspaces(workspaces) {
             const workspace = workspaces.find(({ id }) => id === lastWorkspaceId)
-            const lackedAccess = ACCESS_IS_LOST.includes(status.get().error?.cause?.kind)
+            const lackedAccess = ACCESS_IS_LOST.includes(status.getSnapshot().error?.cause?.kind)
             if (workspace?.hasAccess && lackedAccess) clearFailure(SERVER_FAILURE.noFolder)
             if (run && !workspace) end()
         }

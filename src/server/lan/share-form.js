@@ -1,5 +1,5 @@
+import { createStore } from '@/utils/store'
 import { SERVER_FAILURE } from '../errors'
-import { createFieldStore } from '../field-store'
 import { parsePort } from './port'
 
 /**
@@ -17,7 +17,7 @@ export function offeredPlace({ preferredIds, places }, workspaces) {
  * so that a second Start never shares more than the first did. Nothing may be offered until `isReady`.
  */
 export function createShareForm({ flags, lanServer, folderOf }) {
-    const form = createFieldStore({ isReady: false, places: [], preferredIds: [], portText: '', hasBadPort: false })
+    const form = createStore({ isReady: false, places: [], preferredIds: [], portText: '', hasBadPort: false })
 
     async function load() {
         const [places, port] = await Promise.all([flags.lastShares(), flags.lastPort()])
@@ -27,19 +27,19 @@ export function createShareForm({ flags, lanServer, folderOf }) {
     const loaded = load().catch(console.warn)
 
     function prefer(place) {
-        const others = form.get().places.filter(({ workspaceId }) => workspaceId !== place.workspaceId)
+        const others = form.getSnapshot().places.filter(({ workspaceId }) => workspaceId !== place.workspaceId)
         form.update({ places: [place, ...others], preferredIds: [place.workspaceId] })
     }
 
     return {
-        getSnapshot: form.get,
+        getSnapshot: form.getSnapshot,
         subscribe: form.subscribe,
 
         /** The screen has come up, from the workspace `cameFromId` or from none. `activeId` is the open tab's. */
         async open({ cameFromId, activeId }) {
             form.update({ isReady: false })
             await loaded
-            const lastId = form.get().places[0]?.workspaceId
+            const lastId = form.getSnapshot().places[0]?.workspaceId
             const sharedId = lanServer.getSnapshot().shared?.workspaceId
             if (cameFromId && cameFromId !== lastId) lanServer.clearFailure(SERVER_FAILURE.noFolder)
             form.update({ isReady: true, preferredIds: [sharedId, cameFromId, lastId, activeId] })
@@ -57,7 +57,7 @@ export function createShareForm({ flags, lanServer, folderOf }) {
 
         /** Starts to share `place`, and gives true, unless the port is not one that the server may use. */
         submit(place) {
-            const port = parsePort(form.get().portText)
+            const port = parsePort(form.getSnapshot().portText)
             form.update({ hasBadPort: port === null })
             if (port === null) return false
             const { workspaceId, relPath } = place

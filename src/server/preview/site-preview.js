@@ -1,5 +1,5 @@
+import { createStore } from '@/utils/store'
 import { asServerError } from '../errors'
-import { createFieldStore } from '../field-store'
 import { createListenerKeeper } from './listener-keeper'
 import { createPageChooser, isPage } from './page-chooser'
 import { createVisit } from './visit'
@@ -30,7 +30,7 @@ const NOTHING_SHOWN = {
 export function createSitePreview({
     network, flags, newToken, folderOf, findOpenFile, resolveLink, ask, helper, typingPause
 }) {
-    const state = createFieldStore({ ...NOTHING_SHOWN, loadCount: 0, viewCount: 0 })
+    const state = createStore({ ...NOTHING_SHOWN, loadCount: 0, viewCount: 0 })
     const choosePage = createPageChooser({ folderOf, findOpenFile, resolveLink })
     const listeners = createListenerKeeper({ network, flags, findVisit: () => visit, onLost: fail })
     const visits = new Map()
@@ -59,7 +59,7 @@ export function createSitePreview({
 
     function publishVisit() {
         const described = Object.entries(visit?.describe() ?? {})
-        if (described.some(([name, value]) => state.get()[name] !== value)) state.update(visit.describe())
+        if (described.some(([name, value]) => state.getSnapshot()[name] !== value)) state.update(visit.describe())
     }
 
     function refuseDownload() {
@@ -80,7 +80,7 @@ export function createSitePreview({
         clearTimeout(pauseTimer)
         clearTimeout(silenceTimer)
         visit.beginLoad()
-        const loadCount = state.get().loadCount + 1
+        const loadCount = state.getSnapshot().loadCount + 1
         state.update({ ...NOTHING_SHOWN, ...visit.describe(), url, loadCount, ...changes })
     }
 
@@ -134,14 +134,14 @@ export function createSitePreview({
 
     /** Runs `action` on the visit on show, and loads it in a new view, since the old may be showing anything. */
     function reloadAfter(action) {
-        const { url, viewCount } = state.get()
+        const { url, viewCount } = state.getSnapshot()
         if (!url) return
         action?.()
         loadAndWatch(url, { viewCount: viewCount + 1 })
     }
 
     return {
-        getSnapshot: state.get,
+        getSnapshot: state.getSnapshot,
         subscribe: state.subscribe,
 
         /** Shows the page for a tab's file, until the returned function is called. */
