@@ -1,6 +1,6 @@
 // Two ways to render a text, for comparison as DOM: the preview's own, and markdown-it's on the whole at once.
 import Slugger from 'github-slugger'
-import { makeToken, parseBlocks, parseInline } from '../../pages/preview/markdown/parser'
+import { makeToken, parseBlocks, parseInline } from '@markdown/parser'
 import { renderBlock } from '../../pages/preview/markdown/renderer'
 import { createScope, scopeAfter, typeset } from '../../pages/preview/note/tex-scope'
 import english from '@/translations/en.json'

@@ -1,8 +1,8 @@
 // Buttons, words and Enter in any order, judged by what the preview's parser makes of the result.
 import * as fc from 'fast-check'
+import { md, parseBlocks, parseInline } from '@markdown/parser'
 import cases from '../../../e2e/cases/writing.json'
 import { run, start, written } from '../../../test/editor/marked-text'
-import { md, parseBlocks, parseInline } from '../../preview/markdown/parser'
 import { COMMANDS, enter, settle } from '.'
 
 const ENTER = '⏎'

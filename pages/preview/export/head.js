@@ -1,5 +1,5 @@
 import { PALETTES } from '@/constants/tokens'
-import { md } from '../markdown/parser'
+import { md } from '@markdown/parser'
 import { look } from '../view/look'
 import { THEME } from './diagrams-ahead'
 

@@ -1,7 +1,7 @@
 /** @jest-environment jsdom */
+import { setLineBreaks } from '@markdown/parser'
 import { renderByBlocks } from '../../../test/preview/render'
 import { createNote } from '../note/note'
-import { setLineBreaks } from './parser'
 
 const render = (source) => renderByBlocks(createNote(source))
 const allIn = (source, selector) => [...render(source).querySelectorAll(selector)]

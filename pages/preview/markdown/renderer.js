@@ -1,6 +1,7 @@
 // Tokens to HTML. Formulas and diagrams come out as their source, in an element that the view fills.
-import { highlight } from './highlight'
-import { languageOf, makeToken, md, parseInline } from './parser'
+import hljs from 'highlight.js/lib/common'
+import { fenceLanguage, makeToken, md, parseInline } from '@markdown/parser'
+import { emojis } from './emojis'
 
 /** Starts every id, as the sanitiser does for raw HTML, so that a heading named "Title" hides no DOM property. */
 export const ID_PREFIX = 'user-content-'
@@ -14,6 +15,17 @@ const attributes = (token) => md.renderer.renderAttrs(token)
 
 // As in VitePress's `js [config.js]` and MkDocs' `py title="setup.py"`.
 const CODE_TITLE = /(?:^|\s)(?:\[([^\]]+)\]|title="([^"]+)")/
+
+// Some grammars are slow on minified code.
+const OVERLONG_LINE = /^.{1000}/m
+
+/** Code as HTML, coloured when its language is known. */
+function highlight(code, label) {
+    // The name may come with options, as in `js{1,3}`, `rust,ignore` or `{python}`.
+    const language = /[\w+#-]+/.exec(label)?.[0]
+    if (!hljs.getLanguage(language) || OVERLONG_LINE.test(code)) return escapeHtml(code)
+    return hljs.highlight(code, { language, ignoreIllegals: true }).value
+}
 
 function renderCode(token, language) {
     const name = language ? ` class="language-${escapeHtml(language)}"` : ''
@@ -64,7 +76,7 @@ function renderWidget(tag, className, kind, token) {
 }
 
 const RENDERERS = {
-    fence: (token) => renderCode(token, languageOf(token)),
+    fence: (token) => renderCode(token, fenceLanguage(token)),
     code_block: (token) => renderCode(token, ''),
     callout_kind: renderCalloutKind,
     checkbox: renderCheckbox,
@@ -83,6 +95,8 @@ const RENDERERS = {
     footnote_end: () => '</li></ol>\n',
     too_deep: (token, { phrases }) => `<span class="problem">${escapeHtml(phrases.tooDeep)}</span>`
 }
+
+md.use(emojis)
 
 for (const [type, render] of Object.entries(RENDERERS)) {
     md.renderer.rules[type] = (tokens, at, options, env) => render(tokens[at], env)

@@ -1,6 +1,6 @@
 // Finds the place that a link's `#fragment` means.
 import { slug } from 'github-slugger'
-import { md } from '../markdown/parser'
+import { md } from '@markdown/parser'
 import { callAnchor, footnoteAnchor, ID_PREFIX } from '../markdown/renderer'
 
 const MAY_HAVE_ANCHOR = /\^|\{[^{}]*#|\s(?:id|name)\s*=/i

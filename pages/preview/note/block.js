@@ -1,5 +1,5 @@
-import { mayCallFootnote } from '../markdown/footnotes'
-import { makeToken } from '../markdown/parser'
+import { mayCallFootnote } from '@markdown/rules/footnotes'
+import { makeToken } from '@markdown/parser'
 import { mayReachOn } from './tex-scope'
 
 const NONE = Object.freeze([])

@@ -1,6 +1,6 @@
 // What a block's text says to the rest of its note. It is read when first asked for, and kept with the block.
 import { slug } from 'github-slugger'
-import { parseInline } from '../markdown/parser'
+import { parseInline } from '@markdown/parser'
 import { createInlineFootnote } from './block'
 import { mayReachOn } from './tex-scope'
 

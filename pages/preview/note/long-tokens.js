@@ -1,6 +1,6 @@
 // Cuts the text of one long token into several tokens.
 import { formulaAt } from '@markdown/formulas'
-import { makeToken } from '../markdown/parser'
+import { makeToken } from '@markdown/parser'
 
 // Weights are in characters. A token counts for a few since it becomes DOM, and a formula for many.
 const TOKEN_WEIGHT = 10

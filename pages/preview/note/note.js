@@ -1,5 +1,5 @@
 import { ChangeSet, Text } from '@codemirror/state'
-import { columnOfTask } from '../markdown/markers'
+import { columnOfTask } from '@markdown/rules/markers'
 import { renderBlock } from '../markdown/renderer'
 import { lineInNote } from './block'
 import { createCrossReferences } from './cross-references'

@@ -1,5 +1,5 @@
 // Cuts a huge table, list, quote, paragraph or fence into pieces that can be shown one at a time.
-import { MAX_DEPTH, makeToken } from '../markdown/parser'
+import { MAX_DEPTH, makeToken } from '@markdown/parser'
 import { copyOf, cutLongToken, HUGE_WEIGHT, PIECE_WEIGHT, weightOf } from './long-tokens'
 import { followRawTags } from './raw-tags'
 

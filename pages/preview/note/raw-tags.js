@@ -1,5 +1,5 @@
 // Follows the raw HTML tags of a note, so that blocks between an opening tag and its closing one stay together.
-import { parseInline } from '../markdown/parser'
+import { parseInline } from '@markdown/parser'
 
 const words = (list) => new Set(list.split(' '))
 

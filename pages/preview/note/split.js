@@ -1,5 +1,5 @@
-import { footnoteKey } from '../markdown/footnotes'
-import { MAX_DEPTH, parseBlocks } from '../markdown/parser'
+import { footnoteKey } from '@markdown/rules/footnotes'
+import { MAX_DEPTH, parseBlocks } from '@markdown/parser'
 import { createBlock, createFootnote } from './block'
 import { cutIntoPieces } from './pieces'
 import { followRawTags } from './raw-tags'

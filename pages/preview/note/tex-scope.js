@@ -1,6 +1,6 @@
 // A scope is what a formula inherits: the `macros` and the count of numbered `equations` above it,
 // and `numberOf(label)` for an equation anywhere in its note.
-import { MAX_DEPTH } from '../markdown/parser'
+import { MAX_DEPTH } from '@markdown/parser'
 import { parseWithinBudget, renderWithinBudget } from './tex-budget'
 import { asKatexMacros, findMacro, FIRST_MACROS, listMacros, withMacros } from './tex-macros'
 import { numberEquations } from './tex-numbers'

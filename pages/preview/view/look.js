@@ -1,5 +1,5 @@
+import { setLineBreaks } from '@markdown/parser'
 import { applyLook } from '../../theme'
-import { setLineBreaks } from '../markdown/parser'
 
 /** What the app last sent in `configure`. */
 export const look = { theme: 'light', fontSize: 14, lineBreaks: false, proportionalFont: false, phrases: null }

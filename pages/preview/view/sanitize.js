@@ -1,5 +1,5 @@
 import DOMPurify from 'dompurify'
-import { MAX_DEPTH } from '../markdown/parser'
+import { MAX_DEPTH } from '@markdown/parser'
 import { createElement } from './dom'
 import { look } from './look'
 

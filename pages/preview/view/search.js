@@ -1,6 +1,6 @@
 // Searches what the preview shows, in the blocks that have no DOM too.
 import { searchPattern } from '@/text/search-pattern'
-import { md } from '../markdown/parser'
+import { md } from '@markdown/parser'
 import { forEachInSteps, readWhole } from '../steps'
 import { buildBlock } from './block-view'
 import { unfold } from './folds'

@@ -1,7 +1,7 @@
 // Markers that stand in a block's text and say what the block is: a callout, a task, a heading with an id,
 // or a table that runs from right to left. The published plugins for them need the whole note at once.
-import { attributesAt } from '@markdown/rules/attributes'
-import { FOLD, makeCallout } from '@markdown/rules/callouts'
+import { attributesAt } from './attributes'
+import { FOLD, makeCallout } from './callouts'
 
 // As in GitHub's `> [!NOTE]` and Obsidian's `> [!tip|wide]- Title`.
 const CALLOUT = /^\[!(?<kind>[^\s[\]|]+)(?:\|[^\]\n]*)?\](?![([])(?<sign>[+-]?)[ \t]*(?<title>.*)\n?/

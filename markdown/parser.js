@@ -1,10 +1,10 @@
 // markdown-it in two steps: blocks for the whole note, and inline text only for what is shown.
 import MarkdownIt from 'markdown-it'
 import footnoteDefinitions from 'markdown-it-footnote'
-import { dialectRules } from '@markdown/rules'
-import { footnoteCalls } from './footnotes'
-import { inlineRules } from './inline-rules'
-import { readMarkers } from './markers'
+import { dialectRules } from './rules'
+import { footnoteCalls } from './rules/footnotes'
+import { inlineRules } from './rules/inline'
+import { readMarkers } from './rules/markers'
 
 /** Below markdown-it's own limit, at which it silently drops the rest of the note. */
 export const MAX_DEPTH = 64
@@ -61,7 +61,7 @@ export function setLineBreaks(breaks) {
 
 export const makeToken = (type, fields) => Object.assign(new MarkdownIt.Token(type, '', 0), fields)
 
-export const languageOf = (fence) => md.utils.unescapeAll(fence.info).trim().split(/\s/)[0]
+export const fenceLanguage = (fence) => md.utils.unescapeAll(fence.info).trim().split(/\s/)[0]
 
 /** `[[a]]: /url "title"` defines nothing to CommonMark, and leaves that line and each `[[a]]` as text. */
 function withEmptyDefinition(tokens) {
@@ -89,7 +89,7 @@ export function parseBlocks(source, startsNote) {
     let next = 0
     for (const token of tokens) {
         if (token.type === 'reference_definition') token.meta.link = links[next++]
-        if (token.type === 'fence') token.type = FENCE_TYPES.get(languageOf(token).toLowerCase()) ?? 'fence'
+        if (token.type === 'fence') token.type = FENCE_TYPES.get(fenceLanguage(token).toLowerCase()) ?? 'fence'
     }
     return env.starts.map(({ at, line, isAfterBlank, isAtMargin, isUnread }, index) => {
         const own = readMarkers(tokens.slice(at, env.starts[index + 1]?.at))

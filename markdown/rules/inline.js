@@ -4,9 +4,6 @@ import marks from 'markdown-it-mark'
 
 // As in `a==b`, `===` or `==>`.
 const COMPARISON = /={3,}|(?<=[A-Za-z\d])==(?=[A-Za-z\d])|(?<=<)==|==(?=>)/y
-const SHORTCODE = /:([a-z\d_+-]+):(?![A-Za-z\d])/y
-// As in `10:100:5` or `std::x::y`.
-const JOINS_COLON = /[A-Za-z\d:]/
 // A short number after a caret is a power.
 const BLOCK_ID = /(?<=^|\s|\]\])\^(?!\d{1,4}$)[A-Za-z\d-]+$/y
 
@@ -18,20 +15,6 @@ function comparison(state, silent) {
     if (!signs) return false
     if (!silent) state.pending += signs
     state.pos += signs.length
-    return true
-}
-
-/** GitHub's `:tada:`. markdown-it-emoji's own rule would search all text for each of its 1,900 names. */
-function emoji(state, silent) {
-    if (silent || state.src[state.pos] !== ':' || JOINS_COLON.test(state.pending.at(-1) ?? '')) return false
-    SHORTCODE.lastIndex = state.pos
-    const name = SHORTCODE.exec(state.src)?.[1]
-    if (!name) return false
-    // Required here, so that the table is built only for a note that needs it.
-    const table = require('markdown-it-emoji/lib/data/full.mjs').default
-    if (!Object.hasOwn(table, name)) return false
-    Object.assign(state.push('emoji', '', 0), { content: table[name], markup: name })
-    state.pos = SHORTCODE.lastIndex
     return true
 }
 
@@ -62,7 +45,6 @@ function linkWww(linkify) {
 export function inlineRules(md) {
     md.use(cjkEmphasis).use(marks)
     md.inline.ruler.before('mark', 'comparison', comparison)
-    md.inline.ruler.push('emoji', emoji)
     md.inline.ruler.push('block_id', blockId)
     linkWww(md.linkify)
 }

@@ -1,5 +1,5 @@
 // Footnote calls. Their definitions come from markdown-it-footnote, whose own calls need the whole note at once.
-import { wikiLinkAt } from '@markdown/wiki-links'
+import { wikiLinkAt } from '../wiki-links'
 
 const CALL = /\[\^([^\s[\]^]+)\]/y
 // A regular expression such as `^[a-z]+` or `^[abc]$`.
