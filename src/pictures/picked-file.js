@@ -1,6 +1,17 @@
-import { File } from 'expo-file-system'
+import { randomUUID } from 'expo-crypto'
+import { File, Paths } from 'expo-file-system'
 
-export const readFile = (uri) => new File(uri).bytes()
+/** A pasted picture is decoded by way of a file, since JavaScript would freeze the buttons. */
+export async function readFile(uri) {
+    if (!uri.startsWith('data:')) return new File(uri).bytes()
+    const file = new File(Paths.cache, randomUUID())
+    try {
+        file.write(uri.slice(uri.indexOf(',') + 1), { encoding: 'base64' })
+        return await file.bytes()
+    } finally {
+        discardFile(file.uri)
+    }
+}
 
 export function discardFile(uri) {
     const file = new File(uri)

@@ -5,6 +5,14 @@ import { createPictures } from './pictures'
 
 const bytesOf = (text) => Uint8Array.from(text, (char) => char.charCodeAt(0))
 
+const pngPart = (name, data) => `\0\0\0${String.fromCharCode(data.length)}${name}${data}sum.`
+const png = (...parts) => `\x89PNG\r\n\x1a\n${parts.join('')}${pngPart('IEND', '')}`
+const gif = (extension) => `GIF89a....\0..${extension},........\0\x02\x04XMP \0;`
+// The pixels of these three happen to spell the name of a part that holds a place.
+const PNG = png(pngPart('IDAT', 'eXIf'))
+const GIF = gif('!\xff\x0bNETSCAPE2.0\0')
+const WEBP = 'RIFF....WEBPVP8 \x05\0\0\0EXIF.\0'
+
 function setUp(files, { isLinking = true, failure } = {}) {
     const folder = createMemoryFolder({ 'a/Field note.md': '', ...files })
     const happened = { written: {}, links: [], notices: [], discarded: 0 }
@@ -28,15 +36,18 @@ function setUp(files, { isLinking = true, failure } = {}) {
         },
         editor: { linkPicture: async (_, { address }) => isLinking && happened.links.push(address) > 0 }
     })
-    return { happened, paste: (source) => pictures.paste('t', { uri: '\x89PNG', type: 'image/png', ...source }) }
+    return { happened, paste: (source) => pictures.paste('t', { uri: PNG, type: 'image/png', ...source }) }
 }
 
 test.each([
-    ['a PNG with no metadata', 'image/png', '\x89PNG pixels', 'png', '\x89PNG pixels'],
-    ['a GIF', 'image/gif', 'GIF89a frames', 'gif', 'GIF89a frames'],
+    ['a PNG with no metadata', 'image/png', PNG, 'png', PNG],
+    ['a GIF', 'image/gif', GIF, 'gif', GIF],
+    ['a WebP', 'image/webp', WEBP, 'webp', WEBP],
     ['a drawing', 'image/svg+xml', '<svg/>', 'svg', '<svg/>'],
-    ['a PNG with Exif far into it', 'image/png', `\x89PNG${'.'.repeat(8186)}eXIf`, 'png', 'redrawn png'],
-    ['a WebP with XMP', 'image/webp', 'RIFF....WEBP XMP ', 'png', 'redrawn png'],
+    ['a PNG with late Exif', 'image/png', png(pngPart('IDAT', '..'), pngPart('eXIf', 'GPS')), 'png', 'redrawn png'],
+    ['a PNG with a tail', 'image/png', `${PNG}GPS`, 'png', 'redrawn png'],
+    ['a GIF with XMP', 'image/gif', gif('!\xff\x0bXMP DataXMP\0'), 'png', 'redrawn png'],
+    ['a WebP with XMP', 'image/webp', `${WEBP}XMP \0\0\0\0`, 'png', 'redrawn png'],
     ['a JPEG that calls itself a PNG', 'image/png', '\xff\xd8\xff', 'jpg', 'redrawn jpeg'],
     ['a HEIC photo', 'image/heic', '....ftypheic', 'jpg', 'redrawn jpeg']
 ])('%s is copied as browsers show it, with no place in it', async (_, type, uri, extension, copy) => {

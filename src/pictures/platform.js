@@ -1,5 +1,4 @@
 // The photo library, and the system's own decoders. Only the way to a picked file's bytes differs in a browser.
-import { toByteArray } from 'base64-js'
 import { ImageManipulator } from 'expo-image-manipulator'
 import { launchImageLibraryAsync } from 'expo-image-picker'
 import { FAILURE, FolderError } from '@/folders/errors'
@@ -37,7 +36,7 @@ export const photoLibrary = {
         return asset ? { uri: asset.uri, type: asset.mimeType, name: asset.fileName, size: asset.fileSize } : null
     },
 
-    read: async (source) => (isPasted(source) ? toByteArray(source.uri.split(',')[1]) : readFile(source.uri)),
+    read: (source) => readFile(source.uri),
 
     /** Fails unless the source can be decoded. */
     check: (source) => withDecoded(source, () => null),
