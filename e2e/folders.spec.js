@@ -6,7 +6,10 @@ import { build } from 'esbuild'
 import { FOLDER_CONTRACT } from '../test/folders/contract'
 
 const ADDRESS = 'http://127.0.0.1/'
-const CALLS = ['list', 'stat', 'read', 'readMany', 'write', 'createFile', 'createFolder', 'move', 'remove']
+const CALLS = [
+    'list', 'stat', 'read', 'readBase64', 'readMany',
+    'write', 'createFile', 'createFolder', 'move', 'remove'
+]
 
 let script
 

@@ -62,6 +62,8 @@ export function createAppFolder(name) {
 
         read,
 
+        readBase64: (relPath) => need(relPath, File).base64(),
+
         readMany: (relPaths, { maxBytes }) => readEach(read, relPaths, maxBytes),
 
         async write(relPath, bytes, { expectedHash, allowInPlace }) {

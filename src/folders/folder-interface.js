@@ -1,3 +1,4 @@
+import { byteLength, fromByteArray } from 'base64-js'
 import { FAILURE, FolderError } from './errors'
 import { foldName, isWithin, parentOf } from './paths'
 
@@ -13,7 +14,8 @@ const withoutMark = (result) => result.text?.startsWith('\ufeff') ? { text: resu
 /**
  * The file-access interface, made of a platform's bare `calls` and the rules that all platforms share.
  * Every call is asynchronous, and fails with a FolderError: `kindOf(error)` gives, or promises, the FAILURE
- * that one of the platform's own errors stands for. `calls.moveBy(from, spare, to)` is optional.
+ * that one of the platform's own errors stands for. `calls.moveBy(from, spare, to)` and
+ * `calls.readBase64(relPath, length)` are optional.
  */
 export function createFolderInterface(calls, kindOf) {
     const guarded = (call) => async (relPath, ...rest) => {
@@ -68,6 +70,14 @@ export function createFolderInterface(calls, kindOf) {
         return results.map(withoutMark)
     }
 
+    async function readBase64(relPath, { maxBytes }) {
+        const text = calls.readBase64
+            ? await calls.readBase64(relPath, maxBytes + 1)
+            : fromByteArray(await calls.read(relPath, 0, maxBytes + 1))
+        if (byteLength(text) > maxBytes) throw new FolderError(FAILURE.tooLarge, relPath)
+        return text
+    }
+
     function write(relPath, bytes, { expectedHash = null, allowInPlace = false } = {}) {
         return calls.write(relPath, bytes, { expectedHash, allowInPlace })
     }
@@ -84,6 +94,12 @@ export function createFolderInterface(calls, kindOf) {
 
         /** A file's bytes, or those from `start` up to but not including `end`. */
         read: guarded((relPath, { start = 0, end } = {}) => calls.read(relPath, start, end)),
+
+        /**
+         * A file's bytes in base64, or `tooLarge` if they are over `maxBytes`. A phone encodes
+         * them natively, since JavaScript there would freeze the buttons for each photo.
+         */
+        readBase64: guarded(readBase64),
 
         /**
          * Reads files as text in one go, and gives `{ text }` or `{ failure }` for each, in order. A text has no

@@ -52,6 +52,10 @@ export function createPickedFolder(bookmark) {
             return PickedFolders.read(bookmark, segmentsOf(relPath), start, wholeNumber(end - start))
         },
 
+        readBase64(relPath, length) {
+            return PickedFolders.readBase64(bookmark, segmentsOf(relPath), wholeNumber(length))
+        },
+
         readMany(relPaths, { maxBytes, allowDownload }) {
             return PickedFolders.readTexts(bookmark, relPaths.map(segmentsOf), wholeNumber(maxBytes), allowDownload)
         },

@@ -1,4 +1,3 @@
-import { fromByteArray } from 'base64-js'
 import mime from 'mime/lite'
 import { FAILURE, failureOf, FolderError } from '@/folders/errors'
 import { extensionOf } from '@/folders/paths'
@@ -16,9 +15,8 @@ export async function readPicture(folder, { relPath, size }) {
     if (!isPicture(relPath)) throw new FolderError(FAILURE.notFound, relPath)
     if (size > MAX_PICTURE_BYTES) throw new FolderError(FAILURE.tooLarge, relPath)
     // A provider may not know a file's size until it is read.
-    const bytes = await folder.read(relPath, { start: 0, end: MAX_PICTURE_BYTES + 1 })
-    if (bytes.length > MAX_PICTURE_BYTES) throw new FolderError(FAILURE.tooLarge, relPath)
-    return `data:${mime.getType(relPath)};base64,${fromByteArray(bytes)}`
+    const base64 = await folder.readBase64(relPath, { maxBytes: MAX_PICTURE_BYTES })
+    return `data:${mime.getType(relPath)};base64,${base64}`
 }
 
 export async function readPictureAt(folder, relPath) {

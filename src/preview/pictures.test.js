@@ -31,9 +31,9 @@ test.each([
 
 test('an oversized picture is not read', async () => {
     const { picture, folder } = await startSession({ 'docs/big.png': 'x'.repeat(MAX_PICTURE_BYTES + 1) })
-    jest.spyOn(folder, 'read')
+    jest.spyOn(folder, 'readBase64')
     expect((await picture('big.png')).url).toBe(null)
-    expect(folder.read).not.toHaveBeenCalled()
+    expect(folder.readBase64).not.toHaveBeenCalled()
 })
 
 test('a picture crosses the bridge again only if its file has changed', async () => {
@@ -58,7 +58,7 @@ test('missing pictures list their folder once, however often they are asked for'
 
 test('a picture that is slow to read holds up no other', async () => {
     const { picture, folder } = await startSession(FILES)
-    jest.spyOn(folder, 'read').mockReturnValueOnce(new Promise(() => {}))
+    jest.spyOn(folder, 'readBase64').mockReturnValueOnce(new Promise(() => {}))
     expect(await picture('a b.png')).toBeUndefined()
     expect((await picture('100%.png')).url).toContain(btoa('B'))
 })

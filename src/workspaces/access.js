@@ -6,7 +6,7 @@ export const ACCESS_STATE = { ok: 'ok', stale: 'stale', denied: 'denied' }
 /** How long a provider may take to list or read. A write is never given up on, so that two cannot overlap. */
 export const PROVIDER_WAIT_MS = 30_000
 
-const READS = ['list', 'stat', 'read', 'readMany']
+const READS = ['list', 'stat', 'read', 'readBase64', 'readMany']
 const WRITES = ['write', 'createFile', 'createFolder', 'move', 'remove']
 
 export const isLostAccess = (error) => error.kind === FAILURE.stale || error.kind === FAILURE.denied

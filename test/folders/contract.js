@@ -55,6 +55,14 @@ const CASES = {
         expect([...await folder.read('a.md')]).toEqual([...bytes])
     },
 
+    async 'a file is read as base64, unless it is too large'(folder, expect) {
+        const failureAt = (relPath, maxBytes) => failureOf(folder.readBase64(relPath, { maxBytes }))
+        expect(await folder.readBase64('a.md', { maxBytes: 5 })).toBe('YWxwaGE=')
+        expect(await failureAt('a.md', 4)).toBe('tooLarge')
+        expect(await failureAt('docs', 5)).toBe('notFound')
+        expect(await failureAt('../a.md', 5)).toBe('outside')
+    },
+
     async 'a shorter or empty write leaves no tail'(folder, expect) {
         await folder.write('a.md', bytesOf('(ab)').subarray(1, 3), IN_PLACE)
         expect(await textAt(folder, 'a.md')).toBe('ab')

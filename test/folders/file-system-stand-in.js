@@ -54,6 +54,10 @@ class FileSystemFile extends FileSystemPath {
         fs.writeFileSync(this.file, bytes)
     }
 
+    async base64() {
+        return fs.readFileSync(this.file, 'base64')
+    }
+
     open() {
         const bytes = Uint8Array.from(fs.readFileSync(this.file))
         const handle = {

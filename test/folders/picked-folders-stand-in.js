@@ -94,6 +94,11 @@ export const PickedFolders = {
         return Uint8Array.from(fs.readFileSync(existing(bookmark, names, false)).subarray(start, start + length))
     },
 
+    async readBase64(bookmark, names, length) {
+        needWhole(length)
+        return fs.readFileSync(existing(bookmark, names, false)).toString('base64', 0, length)
+    },
+
     async readTexts(bookmark, paths, maxBytes, allowDownload) {
         needWhole(maxBytes)
         existing(bookmark, [])
