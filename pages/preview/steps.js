@@ -1,7 +1,8 @@
 // Long work is done in steps, between which the page hears messages and paints.
 
-const LINES_A_STEP = 3000
-const MILLISECONDS_A_STEP = 25
+const MILLISECONDS_A_STEP = 12
+// On Android the editor shares this thread, and a key waits for the step that is under way.
+const MILLISECONDS_BESIDE_KEYS = 3
 // About enough for an ordinary note of 1 MB, which then shows nothing but the wanted line.
 const MILLISECONDS_TO_A_LINE = 80
 
@@ -20,22 +21,18 @@ export function startStep(milliseconds = MILLISECONDS_A_STEP) {
     return () => performance.now() > end
 }
 
-export const readStep = (note) => note.readAhead(LINES_A_STEP)
+export const readStep = (note) => note.readAhead(startStep())
 
 /** Reads down to a line, or stops short of it if that would stall the page. */
 export function readTowards(note, line) {
     const isOver = startStep(MILLISECONDS_TO_A_LINE)
-    while (note.linesRead + LINES_A_STEP < Math.min(line, note.lineCount)) {
-        if (isOver()) return
-        readStep(note)
-    }
-    note.readTo(line)
+    if (note.linesRead <= line) note.readAhead(() => note.linesRead > line || isOver())
 }
 
 export async function readWhole(note) {
     while (note.linesRead < note.lineCount) {
         await nextTask()
-        readStep(note)
+        note.readAhead(startStep(MILLISECONDS_BESIDE_KEYS))
     }
 }
 

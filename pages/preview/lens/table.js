@@ -7,7 +7,8 @@ import { updatePicture } from '../view/pictures'
 const ROW_HEIGHT = 1.8
 
 /** A huge table is cut into pieces, of which only the first has the header. */
-function headerAbove(note, index) {
+function headerAbove(note, piece) {
+    const index = note.blocks.indexOf(piece)
     const first = note.blocks.findLast((block, at) => at < index && block.tokens.some(({ tag }) => tag === 'thead'))
     return first ? [...buildBlock(note.render(first, look.phrases)).querySelectorAll('thead')].at(-1) : null
 }
@@ -27,7 +28,7 @@ export function drawTable(built, { note, place, cellIndex, maxHeight, isLarge })
     const cell = row.cells[Math.min(cellIndex, row.cells.length - 1)]
     const widgets = [...built.widgets]
     if (table.hasAttribute('data-cut-start')) {
-        table.tHead = headerAbove(note, built.index)
+        table.tHead = headerAbove(note, built.block)
         if (table.tHead) widgets.push(...scopedWidgets(table.tHead, () => built.scope))
     }
     if (!isLarge) {

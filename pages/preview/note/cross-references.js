@@ -16,6 +16,8 @@ export function createCrossReferences(allBlocks) {
     let version = {}
     let definitions = gatherDefinitions([])
     let areDefinitionsStale = false
+    // Until the note is read to its end, blocks that stand in for the definitions still to come.
+    let assumed = []
     let numbering = null
     let shown = null
     let scans = null
@@ -23,7 +25,9 @@ export function createCrossReferences(allBlocks) {
     const firstScope = createScope((label) => currentScans().scopes.numberOf(label, shownBlocks()))
 
     function currentDefinitions() {
-        if (areDefinitionsStale) definitions = gatherDefinitions(allBlocks(), definitions)
+        if (areDefinitionsStale) {
+            definitions = gatherDefinitions(allBlocks().concat(assumed ?? []), definitions)
+        }
         areDefinitionsStale = false
         return definitions
     }
@@ -34,7 +38,9 @@ export function createCrossReferences(allBlocks) {
     }
 
     function shownBlocks() {
-        shown ??= allBlocks().filter((block) => block.tokens.length > 0).concat(currentNumbering().footnotes)
+        shown ??= allBlocks()
+            .filter((block) => block.tokens.length > 0)
+            .concat(assumed ? [] : currentNumbering().footnotes)
         return shown
     }
 
@@ -60,13 +66,20 @@ export function createCrossReferences(allBlocks) {
         contextOf,
         scopeAt: (block) => currentScans().scopes.scopeAt(block, shownBlocks()),
 
+        assume(blocks) {
+            assumed = blocks
+            areDefinitionsStale = true
+        },
+
         /** Takes note of the blocks that came or went. After `isAppended` ones, a scan can go on where it was. */
-        update(changed, { isAppended }) {
-            const hasDefinitions = changed.some(defines)
-            // Footnotes are scanned last, so blocks that are appended come before them.
-            if (!isAppended || hasDefinitions || numbering?.footnotes.length > 0) scans = null
+        update(changed, { isAppended, isRead }) {
+            const isLastStep = isRead && assumed !== null
+            if (isRead) assumed = null
+            const areAssumed = isAppended && !isRead
+            const hasDefinitions = isLastStep || (!areAssumed && changed.some(defines))
+            if (!isAppended || hasDefinitions) scans = null
             if (hasDefinitions || changed.some((block) => block.mayCall)) numbering = null
-            if (changed.some(affectsOthers)) version = {}
+            if (isLastStep || changed.some(affectsOthers)) version = {}
             areDefinitionsStale ||= hasDefinitions
             shown = anchors = null
         },

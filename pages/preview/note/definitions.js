@@ -12,17 +12,13 @@ const areSame = (list, other) => list.length === other.length && list.every((ite
 export function gatherDefinitions(blocks, previous) {
     const references = Object.create(null)
     const footnotes = new Map()
-    const labels = []
     for (const block of blocks) {
-        for (const { label, link } of block.links) {
-            references[label] ??= link
-            labels.push(label)
-        }
+        for (const { label, link } of block.links) references[label] ??= link
         for (const footnote of block.footnotes) {
             if (!footnotes.has(footnote.key)) footnotes.set(footnote.key, footnote)
-            labels.push(`^${footnote.key}`)
         }
     }
+    const labels = Object.keys(references).concat([...footnotes.keys()].map((key) => `^${key}`))
     return { references, footnotes, labels: previous && areSame(previous.labels, labels) ? previous.labels : labels }
 }
 

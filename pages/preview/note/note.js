@@ -3,14 +3,26 @@ import { columnOfTask } from '@markdown/rules/markers'
 import { renderBlock } from '../markdown/renderer'
 import { lineInNote } from './block'
 import { createCrossReferences } from './cross-references'
-import { passOnSlots, resplit } from './resplit'
+import { countUpTo, passOnSlots, resplit } from './resplit'
 import { splitBlocks } from './split'
 
 // More edits than this at once, as from replacing every match, are parsed as one stretch.
 const MAX_SEPARATE_EDITS = 8
 // How far past the wanted line to parse at first, in the hope of a restart there.
 const LINES_BEYOND = 300
-const DEFINITION = /\n *\[[^\]\n]+\]:/
+const DEFINITION_LINE = /\n *\[[^\]\n]+\]:.*/g
+
+/** The blocks that the lines which look like definitions would make, each on its own. */
+function guessDefinitions(source) {
+    const lines = source.match(DEFINITION_LINE) ?? []
+    const text = Text.of(lines.flatMap((line) => ['', line.trim()]).concat(''))
+    return splitBlocks(text, 0, text.lines)
+}
+
+function hasLine(footnote, line) {
+    const isAbove = (mapLine) => lineInNote(footnote, mapLine) <= line
+    return footnote.tokens.some(({ map }) => map && isAbove(map[0]) && !isAbove(map[1]))
+}
 
 /** A Markdown text as blocks, kept up to date through edits. It knows no DOM. Lines count from 0. */
 export function createNote(source) {
@@ -18,15 +30,18 @@ export function createNote(source) {
     let blocks = []
     let linesRead = 0
     const crossReferences = createCrossReferences(() => blocks)
+    const isRead = () => linesRead === text.lines
 
     function replaceBlocks(from, to, fresh) {
         const old = blocks.slice(from, to)
-        crossReferences.update(old.concat(fresh), { isAppended: from === blocks.length })
+        const isAppended = from === blocks.length
+        crossReferences.update(old.concat(fresh), { isAppended, isRead: isRead() })
         if (old.length > 0) {
             passOnSlots(old, fresh)
             passOnSlots(old.flatMap((block) => block.footnotes), fresh.flatMap((block) => block.footnotes))
         }
-        blocks = blocks.slice(0, from).concat(fresh, blocks.slice(to))
+        if (isAppended) fresh.forEach((block) => blocks.push(block))
+        else blocks = blocks.slice(0, from).concat(fresh, blocks.slice(to))
     }
 
     /** Parses at least up to `line`. A long note is read in steps, so that its first screen comes soon. */
@@ -37,9 +52,9 @@ export function createNote(source) {
             // Whatever follows the last restart may go on below `to`.
             const end = to < text.lines ? parsed.findLastIndex((block) => block.isRestart) : parsed.length
             if (end < 0) continue
-            replaceBlocks(blocks.length, blocks.length, parsed.slice(0, end))
             if (to >= text.lines) linesRead = text.lines
             else if (end > 0) linesRead = parsed[end].line
+            replaceBlocks(blocks.length, blocks.length, parsed.slice(0, end))
         }
     }
 
@@ -59,16 +74,29 @@ export function createNote(source) {
         replaceBlocks(change.from, change.to, change.fresh)
     }
 
+    readTo(0)
     // A definition far below changes how the first screen reads.
-    readTo(DEFINITION.test(source) ? Infinity : 0)
+    if (!isRead()) crossReferences.assume(guessDefinitions(source))
 
     return {
         readTo,
 
-        /** Reads some more lines, and does ahead of time what showing them would need. */
-        readAhead(lines) {
-            readTo(linesRead + lines)
+        /** Reads on until `isOver()`, and does ahead of time what showing those lines would need. */
+        readAhead(isOver) {
+            do readTo(linesRead)
+            while (!isRead() && !isOver())
             crossReferences.catchUp()
+        },
+
+        /** The block that shows a line. For a footnote's line it is at the end, so the whole note is read. */
+        blockAt(line) {
+            readTo(line)
+            const host = blocks.findLast((block) => block.line <= line && block.footnotes.length > 0)
+            const footnote = host?.footnotes.find((each) => hasLine(each, line))
+            if (footnote) readTo(Infinity)
+            const shown = crossReferences.shownBlocks()
+            if (footnote && shown.includes(footnote)) return footnote
+            return shown[Math.max(0, countUpTo(shown, line) - 1)]
         },
 
         get text() { return text },

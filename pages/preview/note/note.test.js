@@ -3,6 +3,7 @@ import { ChangeSet, Text } from '@codemirror/state'
 import * as fc from 'fast-check'
 import { anyNote, anySteps, fitEdits } from '../../../test/preview/edits'
 import { describeDom, renderByBlocks, renderWhole } from '../../../test/preview/render'
+import english from '@/translations/en.json'
 import { createNote } from './note'
 import { macroNames } from './tex-scope'
 
@@ -41,9 +42,9 @@ test('rendering block by block equals rendering the whole text', () => {
 
 test('a long note that is read in steps equals one that is read at once', () => {
     fc.assert(fc.property(fc.array(anyNote, { minLength: 20, maxLength: 20 }), (parts) => {
-        const source = parts.join('').replaceAll(']:', ']')
+        const source = parts.join('')
         const [inSteps, atOnce] = [createNote(source), createNote('')]
-        while (inSteps.linesRead < inSteps.lineCount) inSteps.readAhead(7)
+        while (inSteps.linesRead < inSteps.lineCount) inSteps.readAhead(() => true)
         edit(atOnce, '', { from: 0, insert: source })
         expect(stateOf(inSteps)).toEqual(stateOf(atOnce))
     }), { ...RUNS, numRuns: RUNS.numRuns / 40 })
@@ -52,7 +53,7 @@ test('a long note that is read in steps equals one that is read at once', () => 
 test('a long note that is edited while it is read equals a fresh one', () => {
     const part = fc.tuple(anyNote, fc.nat(300).map(paragraphs))
     fc.assert(fc.property(fc.array(part, { minLength: 4, maxLength: 4 }), anySteps, (parts, steps) => {
-        let source = parts.flat().join('').replaceAll(']:', ']')
+        let source = parts.flat().join('')
         const note = createNote(source)
         for (const step of steps) source = edit(note, source, fitEdits(step, source))
         expect(stateOf(note)).toEqual(stateOf(createNote(source)))
@@ -68,9 +69,30 @@ test('an edit at either end of a long note does not read the rest', () => {
     expect([note.blocks[0].tokens[1].content, note.blocks.at(-1).tokens[1].content]).toEqual(['Top', 'End'])
 })
 
-test('a long note is not read to its end for the first screen, unless it has definitions', () => {
-    expect(createNote(paragraphs(5000)).linesRead).toBeLessThan(1000)
-    expect(createNote(`${paragraphs(5000)}[a]: /b`).linesRead).toBe(10_001)
+describe('definitions far below the first screen', () => {
+    const TOP = 'One[^b] two[^a] [link] [^none]\n\n'
+    const DEFINITIONS = '[^a]: A\n[^b]: B\n    more\n\n[Link]: /to "Title"\n'
+    const topOf = (note) => note.render(note.blocks[0], english.preview).html
+
+    test('are in force before the note is read to its end', () => {
+        const note = createNote(TOP + paragraphs(5000) + DEFINITIONS)
+        expect(topOf(note)).toBe(topOf(createNote(TOP + DEFINITIONS)))
+        expect(note.linesRead).toBeLessThan(1000)
+    })
+
+    test('count for nothing once they turn out to be code', () => {
+        const note = createNote(`${TOP}${paragraphs(5000)}~~~\n${DEFINITIONS}~~~`)
+        const guessed = note.crossReferences
+        expect(topOf(note)).toContain('href="/to"')
+        note.readTo(Infinity)
+        expect(topOf(note)).toBe(topOf(createNote(TOP)))
+        expect(note.crossReferences).not.toBe(guessed)
+    })
+
+    test('do not hide the footnote that a line is in', () => {
+        const note = createNote(`[^a]: Early\n\n${paragraphs(5000)}Late[^a]`)
+        expect(note.render(note.blockAt(0), english.preview).html).toContain('Early')
+    })
 })
 
 test('an edit replaces only the block that it is in, and leaves the cross references alone', () => {
