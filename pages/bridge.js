@@ -1,4 +1,5 @@
 // A page's side of the bridge. Messages cross it as JSON text on every platform.
+import { handleMessage } from '@/utils/channel'
 import { createJoiner, postInPieces } from '@/utils/message-pieces'
 
 export function send(type, fields) {
@@ -7,7 +8,7 @@ export function send(type, fields) {
     else window.parent.postMessage(json, '*')
 }
 
-/** Calls `handlers[type](message)` for each message from the app. */
+/** Calls `handlers[type](fields)` for each message from the app. Its result answers a request. */
 export function listen(handlers) {
     const join = createJoiner()
 
@@ -15,9 +16,7 @@ export function listen(handlers) {
         // A phone's WebView gives no source. In a browser any frame can post here, so only the parent counts.
         if (event.source !== (window.ReactNativeWebView ? null : window.parent)) return
         const json = join(event.data)
-        if (json === null) return
-        const message = JSON.parse(json)
-        handlers[message.type](message)
+        if (json !== null) handleMessage(JSON.parse(json), handlers, send)
     }
     // iOS sends to the window, and Android to the document.
     window.addEventListener('message', receive)

@@ -5,6 +5,7 @@ import { COMMANDS } from './commands'
 import { untouchedDiagram } from './commands/blocks'
 import { linkPicture } from './commands/pictures'
 import { noteQuery, texChoices } from './completion'
+import { lensReporter } from './lens'
 import { contextAt } from './markdown'
 import { pictureIn } from './picture-paste'
 import { Scroller, lineAt } from './scroller'
@@ -30,6 +31,7 @@ export class Editor {
     shared = { settings: withSettings({}), search: withSearch([]) }
     /** The last message of each type that reports a part of the state. */
     reported = new Map()
+    lens = lensReporter.of((fields) => this.#reportLens(fields))
 
     constructor(parent, send) {
         this.send = send
@@ -51,7 +53,7 @@ export class Editor {
     }
 
     configure(settings) {
-        this.shared.settings = withSettings(settings)
+        this.shared.settings = withSettings({ ...settings, lens: settings.lens ? this.lens : [] })
         this.view.dispatch({ effects: this.shared.settings })
         this.scroller.restore()
     }
@@ -134,6 +136,11 @@ export class Editor {
     #sendPositionAtRest() {
         clearTimeout(this.restTimer)
         this.restTimer = setTimeout(() => this.shown?.sendPosition(), REST_MS)
+    }
+
+    #reportLens(fields) {
+        const { ids, revision } = this.shown ?? {}
+        this.send(FROM_EDITOR.lens, { ...ids, revision, ...fields })
     }
 
     #reportState() {

@@ -15,9 +15,7 @@ listen({
         editor.configure(settings)
     },
     [TO_EDITOR.command]: ({ name, text }) => editor.run(name, text),
-    [TO_EDITOR.linkPicture]({ requestId, ...picture }) {
-        send(FROM_EDITOR.answer, { requestId, applied: editor.linkPicture(picture) })
-    },
+    [TO_EDITOR.linkPicture]: (picture) => ({ applied: editor.linkPicture(picture) }),
     [TO_EDITOR.search]: (search) => editor.search(search),
     [TO_EDITOR.scrollTo]: ({ line }) => editor.scrollTo(line),
     [TO_EDITOR.goToLine]: (target) => editor.goToLine(target)

@@ -7,7 +7,6 @@ import { commandSupport } from './commands'
 import { dropNul } from './drop-nul'
 import { checksSpelling } from './keyboard'
 import { languageSupport } from './languages'
-import { lensReporter } from './lens'
 import { foundRange } from './search/found-range'
 
 const UNDO_STEPS = 1000
@@ -59,13 +58,13 @@ export const withLanguage = (language, { doc }) => parts.language.reconfigure(la
 
 export const withSearch = (extension) => parts.search.reconfigure(extension)
 
-export function withSettings({ tabWidth = 4, wrap, label, lens, spelling = false }) {
+export function withSettings({ tabWidth = 4, wrap, label, lens = [], spelling = false }) {
     return parts.settings.reconfigure([
         EditorState.tabSize.of(tabWidth),
         indentUnit.of(' '.repeat(tabWidth)),
         wrap ? EditorView.lineWrapping : [],
         checksSpelling.of(spelling),
-        lens ? lensReporter : [],
+        lens,
         EditorView.contentAttributes.of({ 'aria-label': label })
     ])
 }

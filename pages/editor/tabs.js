@@ -1,5 +1,5 @@
 import { ChangeSet } from '@codemirror/state'
-import { FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
+import { TO_EDITOR } from '@/editor/messages'
 import { withLanguage } from './state'
 import { Tab } from './tab'
 
@@ -18,14 +18,13 @@ export class OpenTabs {
 
     /** For each type of TO_EDITOR that is about tabs, the function that takes its message. */
     get handlers() {
-        const answer = (requestId, fields) => this.send(FROM_EDITOR.answer, { requestId, ...fields })
         return {
             [TO_EDITOR.open]: (file) => this.#open(file),
             [TO_EDITOR.show]: ({ tabId }) => this.#show(tabId),
             [TO_EDITOR.close]: ({ tabId }) => this.#close(tabId),
             [TO_EDITOR.setLanguage]: ({ tabId, language }) => this.#setLanguage(tabId, language),
-            [TO_EDITOR.replace]: ({ requestId, ...edit }) => answer(requestId, { applied: this.#replace(edit) }),
-            [TO_EDITOR.collect]: ({ requestId }) => answer(requestId, { revisions: this.#collect() }),
+            [TO_EDITOR.replace]: (edit) => ({ applied: this.#replace(edit) }),
+            [TO_EDITOR.collect]: () => ({ revisions: this.#collect() }),
             [TO_EDITOR.resend]: ({ tabId }) => this.byId.get(tabId)?.sendWhole()
         }
     }

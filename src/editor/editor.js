@@ -2,9 +2,8 @@ import { PAGE_STATE } from '@/constants/page-states'
 import { changesBetween } from '@/text'
 import { createEmitter } from '@/utils/emitter'
 import { TIMED_OUT, within } from '@/utils/timing'
-import { EDITOR_WAIT_MS } from './channel'
 import { FROM_EDITOR } from './messages'
-import { EditorPage } from './page'
+import { EDITOR_WAIT_MS, EditorPage } from './page'
 
 const BRIEF_WAIT_MS = 200
 
@@ -76,6 +75,9 @@ export function createEditor({ clock, newId }) {
             followed = { tabs, activeTab }
             page?.follow(followed)
         },
+
+        /** The text of a message's `{ tabId, loadId, revision }`, or null if the tab's is another. */
+        textAt: (message) => page?.textAt(message) ?? null,
 
         /** Waits for the keystrokes that are still on their way. */
         collect: async () => page?.collect(),

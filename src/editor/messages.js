@@ -15,18 +15,18 @@ export const TO_EDITOR = {
     /** `{ tabId, language }`, after a rename. */
     setLanguage: 'setLanguage',
     /**
-     * `{ requestId, tabId, loadId, revision, changes }`. One undo step that the page applies only if the tab is
+     * A request, `{ tabId, loadId, revision, changes }`. One undo step that the page applies only if the tab is
      * at `revision` and no composition is under way. It counts as a revision, but is not echoed as a `change`.
      * With `isDetour`, a second step and revision take the changes back at once. Answer: `{ applied }`.
      */
     replace: 'replace',
-    /** `{ requestId }`. Sends what is still unsent. Answer: `{ revisions: { [tabId]: { loadId, revision } } }`. */
+    /** A request. Sends what is still unsent. Answer: `{ revisions: { [tabId]: { loadId, revision } } }`. */
     collect: 'collect',
     /** `{ tabId, loadId }`. The app has missed a change: the page sends `whole`. */
     resend: 'resend',
     /** `{ name, text }`. Runs one of EDITOR_COMMAND in the shown tab; `text` is what it writes, if it needs one. */
     command: 'command',
-    /** `{ requestId, tabId, words, address }`. Links a picture at that tab's caret. Answer: `{ applied }`. */
+    /** A request, `{ tabId, words, address }`. Links a picture at that tab's caret. Answer: `{ applied }`. */
     linkPicture: 'linkPicture',
     /** `{ query, caseSensitive }`. Marks the literal query in whichever tab is shown; '' ends the search. */
     search: 'search',
@@ -46,8 +46,6 @@ export const FROM_EDITOR = {
     change: 'change',
     /** `{ tabId, loadId, revision, text }`, in reply to `resend`. */
     whole: 'whole',
-    /** `{ requestId, ...fields }`. */
-    answer: 'answer',
     /** `{ tabId, loadId, cursor, scrollTop }`, once they are at rest, and before `show` and a `collect` answer. */
     position: 'position',
     /** `{ tabId, line }`. The line at the top, after the user has scrolled or typing has moved the view. */
@@ -65,7 +63,7 @@ export const FROM_EDITOR = {
     /** `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size }`, with a `data:` address. */
     picture: 'picture',
     /**
-     * `{ subject, room, textLength }`, at each key while the caret is in a formula, diagram or table, and with a null
+     * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula, diagram or table, and with a null
      * `subject` when it leaves. `subject` is `{ kind, from, to, head, isDisplay, cellIndex }`, and `room` is
      * `{ isAtTop, width, maxHeight }`: where a card leaves the caret in sight.
      */

@@ -1,12 +1,17 @@
-import { createChannel } from './channel'
+import { createChannel } from '@/utils/channel'
+import { TIMED_OUT, within } from '@/utils/timing'
 import { TO_EDITOR } from './messages'
 import { TabView } from './tab-view'
+
+/** How long the editor page may take to answer. */
+export const EDITOR_WAIT_MS = 2000
 
 /** The app's side of one run of the editor page, from its `ready` until it dies. */
 export class EditorPage {
     constructor({ clock, newId, post }) {
+        this.clock = clock
         this.newId = newId
-        this.channel = createChannel(clock, post)
+        this.channel = createChannel(post)
         /** A TabView for each tab that the page holds, by the tab's id. */
         this.views = new Map()
         /** The TabView on the screen, or null for none. Undefined until the page has been told. */
@@ -55,9 +60,23 @@ export class EditorPage {
         if (view === this.shown) this.show(this.viewOf(view.tab))
     }
 
+    /** Gives null too if the page is slow. `onAnswer` still runs for a late answer. */
+    async requestInTime(type, fields, onAnswer) {
+        const answer = this.channel.request(type, fields, onAnswer)
+        const result = await within(this.clock, EDITOR_WAIT_MS, answer)
+        return result === TIMED_OUT ? null : result
+    }
+
+    /** The text that a message of the page is about, or null if the tab's text is another. */
+    textAt({ tabId, loadId, revision }) {
+        const view = this.views.get(tabId)
+        const isSame = view?.ids.loadId === loadId && view?.revision === revision
+        return view && isSame ? view.tab.content.text : null
+    }
+
     /** Waits for changes in flight. If one was lost, the second round brings the whole text. */
     async collect() {
-        const findLostChanges = () => this.channel.askInTime(TO_EDITOR.collect, {}, ({ revisions }) => {
+        const findLostChanges = () => this.requestInTime(TO_EDITOR.collect, {}, ({ revisions }) => {
             for (const [tabId, view] of this.views) view.compareWith(revisions?.[tabId] ?? {})
             return [...this.views.values()].some(({ isBehind }) => isBehind)
         })
@@ -65,7 +84,7 @@ export class EditorPage {
     }
 
     linkPicture(tabId, picture) {
-        return this.channel.askInTime(TO_EDITOR.linkPicture, { tabId, ...picture }, ({ applied }) => applied)
+        return this.requestInTime(TO_EDITOR.linkPicture, { tabId, ...picture }, ({ applied }) => applied)
     }
 
     receive(message) {

@@ -87,7 +87,7 @@ export class TabView {
     }
 
     sendReplace(fields, onAnswer) {
-        return this.channel.ask(TO_EDITOR.replace, { ...this.ids, revision: this.revision, ...fields }, onAnswer)
+        return this.channel.request(TO_EDITOR.replace, { ...this.ids, revision: this.revision, ...fields }, onAnswer)
     }
 
     /** The page has died while it still held the tab. */

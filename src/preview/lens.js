@@ -8,7 +8,7 @@ const isSameSubject = (a, b) => a.kind === b.kind && a.from === b.from
  * Passes what the editor's caret is in to the preview page, with no pause, and knows the card that is to show it.
  * The page is asked one thing at a time, so keys that come while it draws a slow diagram make one more drawing in all.
  */
-export function createLens({ ask, textOf, onFailure }) {
+export function createLens({ ask, textAt, onFailure }) {
     const { listen, emit } = createEmitter()
     let tab = null
     let report = null
@@ -31,9 +31,9 @@ export function createLens({ ask, textOf, onFailure }) {
     }
 
     async function draw(current) {
-        const text = textOf(tab.id)
+        const text = textAt(report)
         // The app's text is a step from the editor's. Another report follows when they agree.
-        if (text?.length !== report.textLength) return
+        if (!text || report.tabId !== tab.id) return
         const { isAtTop, width } = report.room
         Object.assign(current, { isDrawing: true, isBehind: false })
         const { height } = await askToDraw(text).catch((error) => onFailure(error) ?? {})

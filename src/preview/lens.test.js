@@ -11,7 +11,7 @@ function setUp() {
     const ask = (name, fields, note) => new Promise((resolve, reject) => {
         asked.push({ name, fields, note, resolve, reject })
     })
-    const lens = createLens({ ask, textOf: () => text, onFailure: (error) => void failures.push(error) })
+    const lens = createLens({ ask, textAt: ({ revision }) => revision ? text : null, onFailure: (error) => void failures.push(error) })
     lens.setTab(TAB)
 
     return {
@@ -20,7 +20,7 @@ function setUp() {
         failures,
         type(source, subject = { kind: 'formula', from: 1 }) {
             text = Text.of([source])
-            lens.follow({ subject, room: ROOM, textLength: source.length })
+            lens.follow({ subject, room: ROOM, tabId: 'a', revision: 1 })
         },
         async answer(index, fields) {
             asked[index].resolve(fields)
@@ -78,7 +78,7 @@ test('the card goes when the caret leaves or the preview comes, and a late answe
 
 test('a report about another text than the app has is not drawn', () => {
     const { lens, asked } = setUp()
-    lens.follow({ subject: { kind: 'formula', from: 90 }, room: ROOM, textLength: 100 })
+    lens.follow({ subject: { kind: 'formula', from: 90 }, room: ROOM, tabId: 'a', revision: 0 })
     expect(asked).toEqual([])
 })
 

@@ -1,5 +1,6 @@
 import { isolateHistory, redo, undo } from '@codemirror/commands'
 import { TO_EDITOR } from '@/editor/messages'
+import { handleMessage } from '@/utils/channel'
 import { OpenTabs } from '../../pages/editor/tabs'
 
 /** The editor page's own tab logic with no screen, and a user who types in it. */
@@ -36,7 +37,7 @@ export class Page {
 
     receive(message) {
         if (message.type === TO_EDITOR.command) this.isComposing = false
-        else this.openTabs.handlers[message.type](message)
+        else handleMessage(message, this.openTabs.handlers, this.openTabs.send)
     }
 
     /** Makes `changes` one undo step, or part of the last one if they touch it and `isJoined`. */

@@ -4,8 +4,6 @@
 // Nor does it lift a caret that the user has put there, which would make the text jump.
 import { EditorView, ViewPlugin } from '@codemirror/view'
 import { SIZE, SPACE } from '@/constants/tokens'
-import { FROM_EDITOR } from '@/editor/messages'
-import { send } from '../../bridge'
 import { isMarkdown } from '../markdown'
 import { placeCard, tallestCard } from './room'
 import { subjectAt } from './subject'
@@ -22,8 +20,10 @@ class LensReporter {
     isDragging = false
     reported = NOTHING
 
-    constructor(view) {
+    /** `send` takes the `{ subject, room }` of a `lens` message. */
+    constructor(view, send) {
         this.view = view
+        this.send = send
         this.resizing = new ResizeObserver(() => this.#resized())
         this.resizing.observe(view.scrollDOM)
         // The tab's place is put back before a resize is seen, and near the end it needs the card's room.
@@ -90,11 +90,11 @@ class LensReporter {
         const { state, hasFocus } = this.view
         const subject = hasFocus && this.tallest > 0 && !this.isDestroyed ? subjectAt(state) : null
         const room = { ...placeCard(this.tallest, this.underCaret), width: this.width }
-        const fields = subject ? { subject, room, textLength: state.doc.length } : { subject }
+        const fields = subject ? { subject, room } : { subject }
         const json = JSON.stringify(fields)
         if (json === this.reported && !(subject && isNewText)) return
         this.reported = json
-        send(FROM_EDITOR.lens, fields)
+        this.send(fields)
     }
 }
 

@@ -1,14 +1,14 @@
 import { useEffect, useState, useSyncExternalStore } from 'react'
 import { useTheme } from 'react-native-paper'
 import { EDITOR_COMMAND } from '@/editor/messages'
-import { useDocuments } from '@/hooks'
+import { useEditor } from '@/hooks'
 import { createLens } from '@/preview'
 
 /** The lens of `tab`, which is null unless it is edited with no preview in sight. */
 export function useLens(tab, { run }, { ask, isViewing }) {
-    const documents = useDocuments()
+    const { textAt } = useEditor()
     const { name: theme } = useTheme()
-    const [lens] = useState(() => createLens({ ask, textOf: documents.textOf, onFailure: console.error }))
+    const [lens] = useState(() => createLens({ ask, textAt, onFailure: console.error }))
     const card = useSyncExternalStore(lens.subscribe, lens.getSnapshot)
     const { id, workspaceId, relPath } = tab ?? {}
 
