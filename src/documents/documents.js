@@ -1,10 +1,11 @@
 import { sharingRepeats } from '@/utils/locks'
 import { createDrafts, createOffers } from './drafts'
+import { createEditing } from './editing'
 import { VIEW_MODE } from './kinds'
 import { connectSaving, createReads } from './saving'
 import { createSnapshot } from './snapshot'
 import {
-    createClosing, createEditText, createLoading, createOpenFiles, createOpening, createTabList, createTwins
+    createChoices, createClosing, createLoading, createOpenFiles, createOpening, createTabList, createTwins
 } from './tabs'
 
 /** The open files. A call that fails tells `notify`, and gives null or false. */
@@ -12,13 +13,16 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
     const tabs = createTabList()
     tabs.onChange(() => editor.follow(tabs.shown(), tabs.active()))
 
+    const choices = createChoices({ tabs, editor })
     const reads = createReads({ folderOf: workspaces.folderOf, hash })
     const drafts = createDrafts({ tabs, storage, settings, clock })
     const saving = connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify })
     const offers = createOffers({ tabs, reads, drafts, saving, storage, ask, notify })
     const loading = createLoading({ tabs, reads, offers, saving, editor })
     const closing = createClosing({ tabs, reads, drafts, offers, saving, loading, editor, ask })
-    const opening = createOpening({ tabs, reads, drafts, loading, closing, editor, workspaces, newId, ask, notify })
+    const opening = createOpening({
+        tabs, choices, reads, drafts, loading, closing, editor, workspaces, newId, ask, notify
+    })
     const twins = createTwins({ tabs, reads, drafts, saving, closing, editor, workspaces, notify })
     editor.onAttach(loading.loadActive)
 
@@ -27,7 +31,8 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
         openFiles: createOpenFiles({ tabs, reads, drafts, saving, closing, loading, twins, editor, workspaces }),
 
         textOf: (tabId) => tabs.find(tabId)?.content?.text ?? null,
-        editText: createEditText({ tabs, editor }),
+        ...createEditing({ tabs, tabOf: opening.tabOf, saving, editor, workspaces }),
+        createFile: saving.createFile,
         readFile: reads.readFile,
         writeFile: saving.writeFile,
 
@@ -45,11 +50,27 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
             return tab?.content ? { text: tab.content.text, isDirty: tab.isDirty } : null
         },
 
-        openFile: sharingRepeats(opening.openFile),
-        cancelOpening: () => reads.cancel(({ isShown }) => isShown),
+        /** The Text of the file's tab if that is unsaved, or null. Any other file speaks for itself. */
+        unsavedTextOf(file) {
+            const tab = opening.tabOf(file)
+            return tab?.isDirty && tab.content ? tab.content.text : null
+        },
+
+        noteChoice: choices.note,
+        openFile: opening.openFile,
+        whenChecked: loading.whenChecked,
+
+        cancelOpening() {
+            choices.cancel()
+            reads.cancel(({ isShown }) => isShown)
+        },
+
         activate: opening.activate,
         refreshActiveIfClean: loading.refreshActiveIfClean,
-        closeTab: sharingRepeats(closing.closeTab),
+        closeTab: sharingRepeats((tabId) => {
+            if (tabId === tabs.active()?.id) choices.cancel()
+            return closing.closeTab(tabId)
+        }),
         save: saving.requestSave,
         saveCopy: saving.saveCopy,
 

@@ -29,7 +29,7 @@ test.each([
     {
         guard: 'spare file',
         file: 'documents/saving/writing.js',
-        code: 'hasDraft || found.isMissing',
+        code: 'hasDraft || old.isMissing',
         replacement: 'true',
         fault: 'Saved or drafted text was lost'
     },
@@ -43,7 +43,7 @@ test.each([
     {
         guard: 'read-back',
         file: 'documents/saving/writing.js',
-        code: 'written.hash !== hash',
+        code: 'written.hash !== next.hash',
         replacement: 'false',
         fault: 'Saved or drafted text was lost'
     },

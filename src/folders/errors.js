@@ -20,6 +20,7 @@ export const FAILURE = {
     notWritten: 'notWritten',
     changed: 'changed',
     stillSaving: 'stillSaving',
+    hasDraft: 'hasDraft',
     notAtomic: 'notAtomic',
     notDownloaded: 'notDownloaded',
     sameName: 'sameName',

@@ -14,7 +14,7 @@ export { createReads } from './reads'
 export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify }) {
     const writing = createWriting({ workspaces, reads, hash })
     const { freeItemIn, moveToCopy } = createCopies({ tabs, workspaces, clock, hash })
-    const outsideChanges = createOutsideChanges({ tabs, reads, drafts, editor })
+    const outsideChanges = createOutsideChanges({ tabs, reads, writing, drafts, editor })
     const whileSaving = createWhileSaving({ tabs, drafts, outsideChanges, editor, notify })
     const conflicts = createConflicts({
         beginWrite: createBeginWrite({ tabs, drafts, writing, hash }),
@@ -30,7 +30,11 @@ export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, 
 
     return {
         ...createSaving({ tabs, reads, outsideChanges, conflicts, whileSaving, moveToCopy }),
-        writeFile: createWriteFile({ writing, folderOf: workspaces.folderOf, hash }),
+        writeFile: createWriteFile({ writing, hash }),
+        createFile: writing.createFile,
+        rewrite: writing.rewrite,
+        findConflict: outsideChanges.findConflict,
+        moveOnTo: outsideChanges.moveOnTo,
         needIdle: writing.needIdle,
         freeItemIn
     }

@@ -1,7 +1,7 @@
 import { failureOf } from '@/folders/errors'
 
 /** Brings held tabs up to date with what other apps have done to their files. */
-export function createOutsideChanges({ tabs, reads, drafts, editor }) {
+export function createOutsideChanges({ tabs, reads, writing, drafts, editor }) {
     /**
      * Gives the tab `content` as one undo step, and takes `version` for its file. False if the user has typed
      * meanwhile. A page that is silent may take it later, and `onDone` is called whenever that is.
@@ -59,10 +59,10 @@ export function createOutsideChanges({ tabs, reads, drafts, editor }) {
     /** Takes in what the file holds now. Gives its Version only if that is in conflict with the tab. */
     async function findConflict(tab) {
         // What the file holds in the middle of our own write says nothing.
-        if (tab.isSaveSlow) return null
+        if (tab.isSaveSlow || writing.isWriting(tab)) return null
         try {
             const version = await reads.readUnlessCancelled(tab, { isShown: false })
-            if (!version) return null
+            if (!version || writing.isWriting(tab)) return null
             const isSettled = await takeInVersion(tab, version)
             await drafts.keep(tab)
             return isSettled ? null : version

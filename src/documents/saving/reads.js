@@ -3,6 +3,11 @@ import { createStore } from '@/utils/store'
 import { MAX_FILE_BYTES } from '../limits'
 import { Version } from './version'
 
+const unlessMissing = (call) => call.catch((error) => {
+    if (error.kind !== FAILURE.notFound) throw error
+    return null
+})
+
 function needText(version) {
     if (version?.error) throw version.error
     return version
@@ -12,21 +17,22 @@ function needText(version) {
 export function createReads({ folderOf, hash }) {
     const { getSnapshot, subscribe, set } = createStore([])
 
+    /** Takes one folder call. A longer file is `tooLarge`, and has `mark` for its hash. */
+    async function readUpTo(folder, relPath, maxBytes, mark = FAILURE.tooLarge) {
+        const bytes = await unlessMissing(folder.read(relPath, { start: 0, end: maxBytes + 1 }))
+        if (!bytes) return new Version(relPath, { failure: FAILURE.notFound })
+        if (bytes.length > maxBytes) return new Version(relPath, { hash: mark, failure: FAILURE.tooLarge })
+        return new Version(relPath, { bytes, hash: await hash(bytes) })
+    }
+
     /** Throws only when it cannot tell what the file holds: no access, or a provider that fails. */
     async function readVersionIn(folder, relPath) {
-        try {
-            const { isDir, size, modifiedAt } = await folder.stat(relPath)
-            if (isDir) return new Version(relPath, { failure: FAILURE.notFound })
-            const tooLarge = () => new Version(relPath, { hash: `${size} ${modifiedAt}`, failure: FAILURE.tooLarge })
-            if (size > MAX_FILE_BYTES) return tooLarge()
-            // A provider may not know the size of a file that it has yet to download, so the read has its own limit.
-            const bytes = await folder.read(relPath, { start: 0, end: MAX_FILE_BYTES + 1 })
-            if (bytes.length > MAX_FILE_BYTES) return tooLarge()
-            return new Version(relPath, { bytes, hash: await hash(bytes) })
-        } catch (error) {
-            if (error.kind !== FAILURE.notFound) throw error
-            return new Version(relPath, { failure: FAILURE.notFound })
-        }
+        const entry = await unlessMissing(folder.stat(relPath))
+        if (!entry || entry.isDir) return new Version(relPath, { failure: FAILURE.notFound })
+        const mark = `${entry.size} ${entry.modifiedAt}`
+        if (entry.size > MAX_FILE_BYTES) return new Version(relPath, { hash: mark, failure: FAILURE.tooLarge })
+        // A provider may not know the size of a file that it has yet to download.
+        return readUpTo(folder, relPath, MAX_FILE_BYTES, mark)
     }
 
     const readVersion = ({ workspaceId, relPath }) => readVersionIn(folderOf(workspaceId), relPath)
@@ -50,6 +56,7 @@ export function createReads({ folderOf, hash }) {
         subscribe,
         readVersion,
         readVersionIn,
+        readUpTo,
         readUnlessCancelled,
 
         /** The Version of a text file, with its `bytes`, `hash` and `content`. */

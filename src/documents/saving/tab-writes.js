@@ -26,7 +26,6 @@ export function createBeginWrite({ tabs, drafts, writing, hash }) {
             hash: newHash,
             baseHash: tab.base.hash,
             hasDraft,
-            mayCreate: true,
             onBegin: () => hasBegun = true
         })
 

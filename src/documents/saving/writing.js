@@ -1,81 +1,184 @@
 import { FAILURE, FolderError } from '@/folders/errors'
-import { joinPath, parentOf, segmentsOf } from '@/folders/paths'
+import { joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+import { encode } from '@/text'
 import { createLocks } from '@/utils/locks'
-import { createWriteWithSpare } from './spare-file'
+import { MAX_FILE_BYTES } from '../limits'
+import { startsWith } from '../tabs/base'
+import { Version } from './version'
 
-/** Makes the file, and any folder above it that is missing. */
+/** What a new file is called until it is whole. A kill may leave one, which the next replaces. */
+const UNFINISHED_NAME = '.new-file.part'
+
+const IN_PLACE = { allowInPlace: true }
+
+const unlessItIs = (kind) => (error) => {
+    if (error.kind !== kind) throw error
+}
+
+/** Makes an empty file, and any folder above it that is missing. */
 async function createWithFolders(folder, relPath) {
     let parent = ''
     for (const name of segmentsOf(parentOf(relPath))) {
         parent = joinPath(parent, name)
-        await folder.createFolder(parent).catch((error) => {
-            if (error.kind !== FAILURE.exists) throw error
-        })
+        await folder.createFolder(parent).catch(unlessItIs(FAILURE.exists))
     }
     await folder.createFile(relPath)
 }
 
-/** The steps that every write takes, whether or not its file has a tab. Writes of one file never overlap. */
-export function createWriting({ workspaces, reads, hash: hashOf }) {
+/** Makes `a.md.new`, or `a.md.new2` and so on, and gives its path. */
+async function createSpare(folder, relPath, number = 1) {
+    const sparePath = `${relPath}.new${number > 1 ? number : ''}`
+    try {
+        await folder.createFile(sparePath)
+        return sparePath
+    } catch (error) {
+        if (error.kind !== FAILURE.exists) throw error
+        return createSpare(folder, relPath, number + 1)
+    }
+}
+
+/** A file that cannot be deleted harms nothing, and must not hide how the write went. */
+const removeIfPossible = (folder, relPath) => Promise.allSettled([folder.remove(relPath)])
+
+/**
+ * Puts bytes into files. Every write is checked against the bytes that it replaces, and is read
+ * back. Writes of one file never overlap. `next` is always `{ bytes, hash }`.
+ */
+export function createWriting({ workspaces, reads, hash }) {
+    const { folderOf } = workspaces
     const lock = createLocks()
-    const writeWithSpare = createWriteWithSpare({ readVersionIn: reads.readVersionIn })
     const filesUnderWay = new Set()
 
-    /** The folder compares once more as it writes, and fails with `changed` if the file is no longer `found`. */
-    async function replaceBytes(folder, relPath, found, { bytes, hash, hasDraft, onCreated }) {
-        if (found.isMissing) {
-            await createWithFolders(folder, relPath)
-            onCreated?.()
-        }
-        const expectedHash = found.isMissing ? await hashOf(new Uint8Array()) : found.exactHash
+    async function withFileLocked({ workspaceId, relPath }, task) {
+        const file = { workspaceId, relPath }
+        filesUnderWay.add(file)
         try {
-            await folder.write(relPath, bytes, { expectedHash, allowInPlace: hasDraft || found.isMissing })
+            return await lock(workspaces.namesOf(file), () => task(file, folderOf(workspaceId)))
+        } finally {
+            filesUnderWay.delete(file)
+        }
+    }
+
+    async function writeAndReadBack(folder, relPath, next, options) {
+        await folder.write(relPath, next.bytes, options)
+        const written = await reads.readUpTo(folder, relPath, next.bytes.length)
+        if (written.hash !== next.hash) throw new FolderError(FAILURE.notWritten, relPath)
+    }
+
+    /** Puts the `old` Version back over a write that was cut short. Its bytes are known to fit. */
+    async function putBack(folder, relPath, old, next) {
+        const found = await reads.readVersionIn(folder, relPath)
+        if (found.hash === old.hash) return
+        const isCutShort = found.bytes && startsWith(next.bytes, found.bytes)
+        if (!isCutShort || !old.bytes) throw new FolderError(FAILURE.changed, relPath)
+        await writeAndReadBack(folder, relPath, old, { ...IN_PLACE, expectedHash: found.hash })
+    }
+
+    /**
+     * A crash in a write in place would leave the only copy half written, so the bytes first go
+     * into a spare file. If the file cannot be made whole again, the error has the `spareName`.
+     */
+    async function replaceWithSpare(folder, relPath, old, next) {
+        const sparePath = await createSpare(folder, relPath)
+        let isTouched = false
+        try {
+            await writeAndReadBack(folder, sparePath, next, IN_PLACE)
+            isTouched = true
+            const options = { ...IN_PLACE, expectedHash: old.exactHash }
+            await writeAndReadBack(folder, relPath, next, options)
+        } catch (error) {
+            if (isTouched && error.kind !== FAILURE.changed) {
+                await putBack(folder, relPath, old, next).catch(() => {
+                    throw Object.assign(error, { spareName: nameOf(sparePath) })
+                })
+            }
+            await removeIfPossible(folder, sparePath)
+            throw error
+        }
+        await removeIfPossible(folder, sparePath)
+    }
+
+    /** The folder compares once more as it writes, and fails with `changed` unless it has `old`. */
+    async function replace(folder, relPath, old, next, { hasDraft }) {
+        if (old.isMissing) await createWithFolders(folder, relPath)
+        const expectedHash = old.isMissing ? await hash(new Uint8Array()) : old.exactHash
+        const allowInPlace = hasDraft || old.isMissing
+        try {
+            await writeAndReadBack(folder, relPath, next, { expectedHash, allowInPlace })
         } catch (error) {
             if (error.kind !== FAILURE.notAtomic) throw error
-            await writeWithSpare(folder, relPath, found, { bytes, hash })
+            await replaceWithSpare(folder, relPath, old, next)
         }
     }
 
-    async function checkAndWrite(file, details) {
-        const { hash, baseHash, mayCreate, onBegin } = details
-        const found = await reads.readVersion(file)
-        if (found.isMissing && !mayCreate) throw found.error
-        if (!found.isMissing && found.hash !== baseHash) return found
-
-        onBegin?.()
-        try {
-            await replaceBytes(workspaces.folderOf(file.workspaceId), file.relPath, found, details)
-        } catch (error) {
-            if (error.kind !== FAILURE.changed) throw error
-            const changed = await reads.readVersion(file)
-            if (changed.isMissing) throw error
-            return changed
-        }
-        const written = await reads.readVersion(file)
-        if (written.hash !== hash) throw new FolderError(FAILURE.notWritten, file.relPath)
-        workspaces.announce(file)
-        return null
+    /**
+     * Writes `bytes` over those that have `baseHash`, or makes the file again if it is missing.
+     * Gives null when done, or the Version in the way. Nothing is touched before `onBegin`.
+     */
+    function write(target, { baseHash, hasDraft, onBegin, ...next }) {
+        return withFileLocked(target, async (file, folder) => {
+            const found = await reads.readVersion(file)
+            if (!found.isMissing && found.hash !== baseHash) return found
+            onBegin?.()
+            try {
+                await replace(folder, file.relPath, found, next, { hasDraft })
+            } catch (error) {
+                if (error.kind !== FAILURE.changed) throw error
+                const changed = await reads.readVersion(file)
+                if (changed.isMissing) throw error
+                return changed
+            }
+            workspaces.announce(file)
+            return null
+        })
     }
+
+    /**
+     * Reads a text file, and writes the content that `change(content)` gives unless that is null.
+     * Gives the Versions `{ before, after }`, with no `after` if nothing was written.
+     */
+    function rewrite(target, change) {
+        return withFileLocked(target, async (file, folder) => {
+            const before = await reads.readUpTo(folder, file.relPath, MAX_FILE_BYTES)
+            if (before.error) throw before.error
+            const content = change(before.content)
+            if (!content) return { before }
+            const bytes = encode(content)
+            const after = new Version(file.relPath, { bytes, hash: await hash(bytes) })
+            await replace(folder, file.relPath, before, after, { hasDraft: false })
+            workspaces.announce(file)
+            return { before, after }
+        })
+    }
+
+    /** Makes a file and the folders above it. It never replaces, and appears whole or not at all. */
+    function createFile(file, bytes) {
+        const unfinished = { ...file, relPath: joinPath(parentOf(file.relPath), UNFINISHED_NAME) }
+        return withFileLocked(unfinished, async ({ relPath }, folder) => {
+            const next = { bytes, hash: await hash(bytes) }
+            await createWithFolders(folder, relPath).catch(unlessItIs(FAILURE.exists))
+            try {
+                await writeAndReadBack(folder, relPath, next, IN_PLACE)
+                await folder.move(relPath, file.relPath)
+            } catch (error) {
+                await removeIfPossible(folder, relPath)
+                throw error
+            }
+            workspaces.announce(file)
+        })
+    }
+
+    const writtenBelow = (item) => [...filesUnderWay].find((file) => workspaces.mayBeInside(file, item))
 
     return {
-        /**
-         * Checks that the file still has `baseHash`, writes `bytes`, and reads them back against `hash`.
-         * Gives null when done, or the Version that stands in the way. Nothing is touched before `onBegin` is called.
-         * A missing file is made if `mayCreate` is set, and `onCreated` is called while it is still empty.
-         */
-        async write({ workspaceId, relPath }, details) {
-            const file = { workspaceId, relPath }
-            filesUnderWay.add(file)
-            try {
-                return await lock(workspaces.namesOf(file), () => checkAndWrite(file, details))
-            } finally {
-                filesUnderWay.delete(file)
-            }
-        },
+        write,
+        rewrite,
+        createFile,
+        isWriting: (file) => Boolean(writtenBelow(file)),
 
         /** Fails with `stillSaving` if a file at or below `item` is being written. */
         needIdle(item) {
-            const busy = [...filesUnderWay].find((file) => workspaces.mayBeInside(file, item))
+            const busy = writtenBelow(item)
             if (busy) throw new FolderError(FAILURE.stillSaving, busy.relPath)
         }
     }

@@ -1,5 +1,5 @@
+export { createChoices } from './choices'
 export { createClosing } from './closing'
-export { createEditText } from './edit-text'
 export { createLoading } from './loading'
 export { createOpenFiles } from './open-files'
 export { createOpening } from './opening'

@@ -42,6 +42,9 @@ export function createLoading({ tabs, reads, offers, saving, editor }) {
         refresh,
         refreshActive,
 
+        /** Waits for the comparison with its file that a tab gets as it comes to the front. */
+        whenChecked: async (tabId) => underWay.get(tabs.find(tabId)),
+
         /** The same where the user has only glanced away, so it never asks. */
         async refreshActiveIfClean() {
             if (!tabs.active()?.isDirty) await refreshActive()

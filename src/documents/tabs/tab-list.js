@@ -10,6 +10,7 @@ export function createTabList() {
     const changes = createEmitter()
     const scrolls = createEmitter()
     const texts = createEmitter()
+    const typing = createEmitter()
     const lock = createLocks()
     const held = new Set()
     const hidden = new WeakSet()
@@ -56,6 +57,7 @@ export function createTabList() {
         /** Hears of any change to the list or to a tab, apart from scrolling. */
         onChange: changes.listen,
         onScroll: scrolls.listen,
+        onTyping: typing.listen,
 
         /** Hears each change of a tab's text, as `{ tab, changes }`. */
         onText: texts.listen,
@@ -64,6 +66,7 @@ export function createTabList() {
         create: (fields) => new Tab(fields, {
             onChange: changes.emit,
             onScroll: scrolls.emit,
+            onTyping: typing.emit,
             onText: (tab, textChanges) => texts.emit({ tab, changes: textChanges })
         }),
 

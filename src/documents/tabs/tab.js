@@ -10,9 +10,10 @@ import { UndoRecord } from './undo-record'
  * where `changes` is null for a text that is wholly new.
  */
 export class Tab {
-    constructor(fields, { onChange, onScroll, onText }) {
+    constructor(fields, { onChange, onScroll, onText, onTyping }) {
         const { id, workspaceId, relPath, cursor = 0, scrollTop = 0, viewMode = VIEW_MODE.split } = fields
         Object.assign(this, { id, workspaceId, relPath, cursor, scrollTop, viewMode, onChange, onScroll, onText })
+        this.onTyping = onTyping
         this.status = TAB_STATUS.unloaded
         /** Why the file could not be read when it was last tried. */
         this.failure = null
@@ -133,6 +134,7 @@ export class Tab {
 
     /** Applies a ChangeSet from the editor. `direction` is 'undo' or 'redo' when it came from the editor's history. */
     edit(changes, direction) {
+        this.onTyping()
         const after = applyChanges(this.content, changes)
         if (!direction) return this.replace(changes, after)
         const content = this.undoRecord.contentAfter(direction, this.content, after, changes)
