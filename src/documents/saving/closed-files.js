@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 
-/** Gives `writeFile(file, bytes, baseHash)`, which replaces the bytes that have `baseHash`, or with null makes a file. */
+/** Gives `writeFile(file, bytes, baseHash)`. With a null `baseHash` it makes the file. */
 export function createWriteFile({ writing, hash }) {
     return async (file, bytes, baseHash) => {
         const newHash = await hash(bytes)
