@@ -18,7 +18,7 @@ const REST_MS = 300
 const LEAVE_FOCUS = [
     EDITOR_COMMAND.nextMatch, EDITOR_COMMAND.previousMatch,
     EDITOR_COMMAND.replaceMatch, EDITOR_COMMAND.replaceAll,
-    EDITOR_COMMAND.settleSpaces, EDITOR_COMMAND.blur
+    EDITOR_COMMAND.blur
 ]
 
 // On Android, CodeMirror would take input through Chrome's EditContext, which hides "Select all" and can scroll
@@ -60,12 +60,14 @@ export class Editor {
 
     run(name, text) {
         if (!this.shown) return
+        this.#endComposition()
         if (!LEAVE_FOCUS.includes(name)) this.scroller.focus()
         COMMANDS[name](this.view, text)
     }
 
     /** The user may have gone to another tab while the picture was being copied. */
     linkPicture({ tabId, words, address }) {
+        this.#endComposition()
         if (tabId === this.shown?.ids.tabId) this.scroller.focus()
         return this.tabs.runIn(tabId, linkPicture, { words, address })
     }
@@ -106,9 +108,18 @@ export class Editor {
         picture.then((source) => this.send(FROM_EDITOR.picture, { tabId, source }))
     }
 
-    /** The keyboard would otherwise finish its word in the next tab. */
+    /**
+     * Commits the word that the keyboard is composing. It would otherwise go on to overwrite that
+     * word from another cell or tab. Only a blur tells every keyboard so.
+     */
     #endComposition() {
-        if (this.view.compositionStarted) this.view.contentDOM.blur()
+        const { view } = this
+        if (!view.compositionStarted) return
+        const hadFocus = view.hasFocus
+        view.contentDOM.blur()
+        // Chromium sends no such event for a composition whose text an edit has replaced.
+        if (view.compositionStarted) view.contentDOM.dispatchEvent(new CompositionEvent('compositionend'))
+        if (hadFocus) view.focus()
     }
 
     #show(tab) {

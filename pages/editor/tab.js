@@ -1,6 +1,7 @@
 import { isolateHistory } from '@codemirror/commands'
 import { Annotation } from '@codemirror/state'
 import { FROM_EDITOR } from '@/editor/messages'
+import { finishedChanges, finishedPosition, finishedText } from './commands/unfinished'
 import { createState } from './state'
 
 /** Marks a change that the app made, and so need not hear of. */
@@ -20,11 +21,12 @@ export class Tab {
     /** Takes a transaction's state as the tab's own, and tells the app if the user changed the text. */
     accept(transaction) {
         this.state = transaction.state
-        if (!transaction.docChanged) return
+        const changes = finishedChanges(transaction)
+        if (changes.empty) return
         this.revision += 1
         if (transaction.annotation(fromApp)) return
         const history = ['undo', 'redo'].find((name) => transaction.isUserEvent(name))
-        this.send(FROM_EDITOR.change, { revision: this.revision, changes: transaction.changes.toJSON(), history })
+        this.send(FROM_EDITOR.change, { revision: this.revision, changes: changes.toJSON(), history })
     }
 
     /** Whether changes that were made for this load and revision still fit the text. */
@@ -43,10 +45,11 @@ export class Tab {
     }
 
     sendWhole() {
-        this.send(FROM_EDITOR.whole, { revision: this.revision, text: this.state.doc.toString() })
+        this.send(FROM_EDITOR.whole, { revision: this.revision, text: finishedText(this.state).toString() })
     }
 
     sendPosition() {
-        this.send(FROM_EDITOR.position, { cursor: this.state.selection.main.head, scrollTop: this.topLine })
+        const cursor = finishedPosition(this.state, this.state.selection.main.head)
+        this.send(FROM_EDITOR.position, { cursor, scrollTop: this.topLine })
     }
 }

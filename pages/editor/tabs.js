@@ -1,5 +1,6 @@
 import { ChangeSet } from '@codemirror/state'
 import { TO_EDITOR } from '@/editor/messages'
+import { finish } from './commands/unfinished'
 import { withLanguage } from './state'
 import { Tab } from './tab'
 
@@ -70,6 +71,8 @@ export class OpenTabs {
     #replace({ tabId, changes: json, isDetour, ...version }) {
         const tab = this.byId.get(tabId)
         if (!tab?.isAt(version) || (tab === this.shown && this.screen.isComposing())) return false
+        // The app's changes are made for the finished text.
+        this.runIn(tabId, finish)
         const changes = ChangeSet.fromJSON(json)
         const { doc, selection } = tab.state
         this.#applyFromApp(tab, { changes })

@@ -75,7 +75,7 @@ export const FROM_EDITOR = {
 export const EDITOR_COMMAND = Object.fromEntries([
     'undo', 'redo', 'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'task', 'link',
     'formula', 'insertTex', 'nextSlot', 'completeTex', 'completeNote', 'diagram', 'startDiagram',
-    'table', 'nextCell', 'addRow', 'addColumn', 'indent', 'outdent', 'insert', 'settleSpaces',
+    'table', 'nextCell', 'addRow', 'addColumn', 'indent', 'outdent', 'insert',
     'nextMatch', 'previousMatch', 'replaceMatch', 'replaceAll', 'focus', 'blur'
 ].map((name) => [name, name]))
 

@@ -3,18 +3,17 @@ import { EditorView, keymap } from '@codemirror/view'
 import { completeNote, completeTex, completeTexWithFirst } from '../completion'
 import { isMarkdown } from '../markdown'
 import { nextMatch, previousMatch, replaceAll, replaceMatch } from '../search'
-import { code, diagram, dropEmptyFormula, formula, leaveLiteralBlock, startDiagram } from './blocks'
-import { caretPlacedBy, commandOf, formatting, inTurn, wasWrittenTo } from './edits'
+import { code, diagram, formula, leaveLiteralBlock, startDiagram } from './blocks'
+import { caretPlacedBy, commandOf, formatting, inTurn } from './edits'
 import { dropCodeIndent, indent, outdent } from './indenting'
 import { heading, list, quote, task } from './line-marks'
 import { link, linkOnPaste } from './links'
 import { keepIndent, newLine } from './new-line'
-import { settleSpaces, settleSpans } from './open-spans'
-import { spacesOutsideMarks } from './spaces'
 import { deselectInBlock, deselectInRow, deselectInSpan, leaveFrontMatter } from './prose'
 import { bold, italic, sparingBlocks, strikethrough } from './spans'
 import { addColumn, addRow, leaveTable, nextCell, table } from './tables'
 import { insertTex, nextSlot } from './tex'
+import { finish, unfinishedMarks } from './unfinished'
 
 const inBody = (...edits) => formatting(inTurn(leaveFrontMatter, ...edits))
 
@@ -38,9 +37,6 @@ function insertSymbol(view, text) {
     if (!isHandled) view.dispatch(typed())
     return true
 }
-
-/** Finishes the marks that the user stopped writing in. It never touches text that was only read. */
-export const settle = formatting((state) => wasWrittenTo(state) && (settleSpans(state) ?? dropEmptyFormula(state)))
 
 /** One for each of EDITOR_COMMAND. */
 export const COMMANDS = {
@@ -69,14 +65,13 @@ export const COMMANDS = {
     indent,
     outdent,
     insert: insertSymbol,
-    settleSpaces: (view) => !view.compositionStarted && formatting(settleSpaces)(view),
     nextMatch,
     previousMatch,
     replaceMatch,
     replaceAll,
     focus: () => true,
     blur(view) {
-        if (!view.compositionStarted) settle(view)
+        finish(view)
         view.contentDOM.blur()
     }
 }
@@ -103,4 +98,4 @@ const pasting = EditorView.domEventHandlers({
 })
 
 /** What an editor needs for these commands, and their keys. */
-export const commandSupport = [caretPlacedBy, spacesOutsideMarks, keys, pasting]
+export const commandSupport = [caretPlacedBy, unfinishedMarks, keys, pasting]

@@ -83,11 +83,17 @@ function leaveLink(state, link) {
 
 function leavePair(state, span) {
     const [before, words, after] = splitSpaces(state, insideOf(span))
-    const [opening, closing] = span.marks.map((mark) => textOf(state, mark))
+    const [opening, closing] = span.marks
     if (!words) return rewrite(span, after)
     // Code may need its spaces, to keep a backtick apart from the marks.
-    if (span.name === 'InlineCode' && opening.length > 1) return moveTo(span.to)
-    return rewrite(span, before + opening + words + closing + after)
+    if (span.name === 'InlineCode' && opening.to - opening.from > 1) return moveTo(span.to)
+    const changes = [
+        { from: span.from, insert: before },
+        { from: opening.to, to: opening.to + before.length },
+        { from: closing.from - after.length, to: closing.from },
+        { from: span.to, insert: after }
+    ]
+    return { changes, ...moveTo(span.to) }
 }
 
 /** Steps past a span's end. Spaces just inside it move out, as they would void it. An empty one goes. */
@@ -118,18 +124,4 @@ export const leaveLiterals = leaveSpansWhile((spans, state) => {
 /** Whether only spaces and closing marks stand between the caret and a span's end. */
 export function isAtEndOf(state, span) {
     return /^[\s*_~`$}]*$/.test(state.sliceDoc(state.selection.main.head, span.marks[1].from))
-}
-
-/** Finishes the spans that the user was writing in, if they would not render as they are. */
-export function settleSpans(state) {
-    // The user may be off to fetch the address.
-    const isWaiting = (span) => span.name === 'Link' && textOf(state, span.address) === ''
-    const edit = leaveSpansWhile(([innermost]) => !isWaiting(innermost))(state)
-    return edit?.changes.empty === false ? edit : null
-}
-
-/** The same, if all that it takes is to move spaces out of the marks, as in `**word **`. */
-export function settleSpaces(state) {
-    const edit = wasWrittenTo(state) ? settleSpans(state) : null
-    return edit && edit.changes.length === edit.changes.newLength ? edit : null
 }

@@ -3,7 +3,8 @@ import * as fc from 'fast-check'
 import { md, parseBlocks, parseInline } from '@markdown/parser'
 import cases from '../../../e2e/cases/writing.json'
 import { run, start, written } from '../../../test/editor/marked-text'
-import { COMMANDS, enter, settle } from '.'
+import { COMMANDS, enter } from '.'
+import { finish } from './unfinished'
 
 const ENTER = '⏎'
 const BUTTONS = [
@@ -58,8 +59,8 @@ test('any sequence of buttons, words and Enter renders every word, and no stray 
     )
     const sequence = fc.array(step, { maxLength: 16, size: 'max' }).map(spell)
     fc.assert(fc.property(sequence, fc.constantFrom(2, 4), (steps, tabWidth) => {
-        // Switching to the preview settles the marks that the caret is in.
-        const state = run(steps.reduce(take, start('‸', { tabWidth })), settle)
+        // Switching to the preview finishes the marks that the caret is in.
+        const state = run(steps.reduce(take, start('‸', { tabWidth })), finish)
         const { shown, addresses } = readerSees(state.doc.toString())
         const words = steps.join(' ').match(/w\d+z/g) ?? []
         const lost = words.filter((word) => !shown.includes(word) && !addresses.includes(word))

@@ -1,0 +1,178 @@
+// While the user writes between marks, they may not count yet: `**word **`, `$x + $`, or an empty
+// `****`. The page shows them so, but the app is only ever told the finished text. Saves, drafts,
+// copies and the preview therefore agree, and none of them has to disturb the caret.
+import { invertedEffects } from '@codemirror/commands'
+import { ChangeSet, EditorState, StateEffect, StateField } from '@codemirror/state'
+import { EditorView } from '@codemirror/view'
+import { isMarkdown } from '../markdown'
+import { nodeFinder } from '../markdown/syntax'
+import { dropEmptyFormula } from './blocks'
+import { isTyping, rewrite, wasWrittenTo } from './edits'
+import { EMPHASES, insideOf, leaveSpansWhile, spansAround, textOf } from './open-spans'
+
+const MARK = /[*_~`$]/
+/** The two characters around a caret that may be at a loose edge of a pair, or in an empty one. */
+const AT_EDGE = /^[\s*_~`$[][*_~`$\]]$|^[*_~$]\s$/
+const IN_ADDRESS = /\]\([^)\n]*$/
+const LONGEST_ADDRESS = 500
+const OPENING_MARKS = /^[*~$`[]*$/
+// Scripts that put no space between words need none here either.
+const SPACED_LETTER = /^[\p{sc=Latin}\p{sc=Greek}\p{sc=Cyrillic}\p{sc=Hebrew}\p{sc=Arabic}\d]/u
+const MARKS_AFTER_PUNCTUATION = /[^\p{L}\p{M}\d*](?:\*{1,3}|~~)$|\*~~$/u
+const LONGEST_ENDING = 4
+
+/** Whether a key makes the run of marks at the caret longer or shorter. */
+function changesMarks({ changes, startState, newDoc, newSelection }) {
+    const { head } = newSelection.main
+    const next = newDoc.sliceString(head, head + 1)
+    let touched = ''
+    changes.iterChanges((from, to, _fromNew, _toNew, inserted) => {
+        touched += startState.sliceDoc(from, to).slice(-1) + inserted.toString().slice(-1)
+    })
+    return MARK.test(next) && touched.includes(next)
+}
+
+const restoreWriting = StateEffect.define()
+
+/** Whether the caret is where words or a button left it. Marks typed by hand stay as they are. */
+const isWriting = StateField.define({
+    create: () => false,
+    update(wasWriting, transaction) {
+        const { effects, docChanged, startState, newSelection } = transaction
+        const restored = effects.findLast((effect) => effect.is(restoreWriting))
+        if (restored) return restored.value
+        const isKey = ['input.type', 'delete'].some((name) => transaction.isUserEvent(name))
+        if (isKey) return !changesMarks(transaction)
+        if (transaction.isUserEvent('input')) return true
+        return wasWriting && !docChanged && newSelection.eq(startState.selection)
+    },
+    provide: (field) => invertedEffects.of(({ docChanged, startState }) => {
+        return docChanged ? [restoreWriting.of(startState.field(field))] : []
+    })
+})
+
+/** Whether a reader would see a span's marks, or nothing at all, in place of its words. */
+function isUnfinished(state, span) {
+    if (span.label && !span.isPicture && textOf(state, span.label).trim() === '') return true
+    // As in `$HOME and $PATH`, where the second dollar closes nothing.
+    if (SPACED_LETTER.test(state.sliceDoc(span.to, span.to + 1))) return false
+    // Its words are kept as a link while the user fetches the address.
+    if (span.label && textOf(state, span.address).trim() === '') return false
+    const names = span.label ? ['Link', 'Image'] : [span.name]
+    const parsed = nodeFinder(state, span.from, span.to)(names, insideOf(span))
+    return !parsed.some(({ from, to }) => from === span.from && to === span.to)
+}
+
+const finishSpans = leaveSpansWhile((spans, state) => {
+    return spans.some((span) => isUnfinished(state, span))
+})
+
+/** This is asked at every key, so plain prose is told without parsing. */
+function mayBeUnfinished(state) {
+    const { head } = state.selection.main
+    return AT_EDGE.test(state.sliceDoc(head - 1, head + 1))
+        || IN_ADDRESS.test(state.sliceDoc(Math.max(0, head - LONGEST_ADDRESS), head))
+}
+
+function findFinishing(state) {
+    if (!state.field(isWriting) || !state.selection.main.empty || !isMarkdown(state)) return null
+    // An empty pair counts only once it is written to, and an undo may have led back to one.
+    const writtenTo = () => state.update({ userEvent: 'input' }).state
+    const edit = (mayBeUnfinished(state) && finishSpans(writtenTo())) || dropEmptyFormula(state)
+    return edit && !state.changes(edit.changes).empty ? edit : null
+}
+
+const finishings = new WeakMap()
+
+/** The edit that finishes the marks at the caret, or null if they are as they should be. */
+function finishingOf(state) {
+    if (!finishings.has(state)) finishings.set(state, findFinishing(state))
+    return finishings.get(state)
+}
+
+const changesToFinish = (state) => state.changes(finishingOf(state)?.changes)
+
+export const finishedText = (state) => changesToFinish(state).apply(state.doc)
+
+export const finishedPosition = (state, position) => changesToFinish(state).mapPos(position)
+
+/** What a transaction does to the finished text, which may be nothing. */
+export function finishedChanges({ startState, state, changes }) {
+    if (!finishingOf(startState) && !finishingOf(state)) return changes
+    const before = finishedText(startState)
+    const net = []
+    changesToFinish(startState).invert(startState.doc)
+        .compose(changes)
+        .compose(changesToFinish(state))
+        .iterChanges((from, to, _fromNew, _toNew, insert) => {
+            if (!before.slice(from, to).eq(insert)) net.push({ from, to, insert })
+        })
+    return ChangeSet.of(net, before.length)
+}
+
+/** A command that makes the page show the finished text. */
+export function finish({ state, dispatch }) {
+    const edit = finishingOf(state)
+    if (edit) dispatch(state.update(edit))
+    return edit !== null
+}
+
+function finishOnLeaving(transaction) {
+    const { startState: state, newSelection } = transaction
+    const edit = !newSelection.eq(state.selection) && finishingOf(state)
+    if (!edit) return transaction
+    const changes = changesToFinish(state)
+    return [transaction, { changes, selection: newSelection.map(changes, 1), sequential: true }]
+}
+
+/** A space that is typed into an empty pair goes before it. */
+function keepSpaceOut({ startState: state, changes, newDoc, newSelection }) {
+    const { head } = state.selection.main
+    if (!/^[*~$`[][*~$`\]]$/.test(state.sliceDoc(head - 1, head + 1))) return null
+    const typed = newDoc.sliceString(head, newSelection.main.head)
+    if (typed[0] !== ' ' || changes.newLength !== changes.length + typed.length) return null
+    const isEmptySoFar = (span) => OPENING_MARKS.test(state.sliceDoc(span.from, head))
+    const outermost = spansAround(state).findLast(isEmptySoFar)
+    if (!outermost) return null
+    const space = /\S/.test(state.sliceDoc(outermost.from - 1, outermost.from)) ? ' ' : ''
+    const written = space + state.sliceDoc(outermost.from, head) + typed.trimStart()
+    return { ...rewrite({ from: outermost.from, to: head }, written), userEvent: 'input.type' }
+}
+
+/** Marks after punctuation do not close before a letter, and a dollar does not before a digit. */
+function needsSpaceBefore(state, typed) {
+    const { main } = state.selection
+    const hasJustLeft = wasWrittenTo(state) && !isTyping(state) && main.empty && isMarkdown(state)
+    if (!hasJustLeft) return false
+    const before = state.sliceDoc(Math.max(0, main.head - LONGEST_ENDING), main.head)
+    const wouldVoid = before.endsWith('$')
+        ? /^\d/.test(typed)
+        : MARKS_AFTER_PUNCTUATION.test(before) && SPACED_LETTER.test(typed)
+    if (!wouldVoid) return false
+    const spans = nodeFinder(state, main.head, main.head)([...EMPHASES, 'InlineMath'], main)
+    return spans.some(({ to }) => to === main.head)
+}
+
+function keepWordApart(transaction) {
+    const { startState: state, newDoc, newSelection } = transaction
+    const { head } = state.selection.main
+    if (!needsSpaceBefore(state, newDoc.sliceString(head, newSelection.main.head))) return null
+    return [transaction, { changes: { from: head, insert: ' ' }, sequential: true }]
+}
+
+/** An edit beside a word that is being composed would end it, so its space goes in first. */
+const keepComposedWordApart = EditorView.domEventObservers({
+    beforeinput({ inputType, data }, view) {
+        if (inputType !== 'insertCompositionText' || !needsSpaceBefore(view.state, data ?? '')) return
+        view.dispatch(view.state.replaceSelection(' '), { userEvent: 'input.type' })
+    }
+})
+
+const keepMarksValid = EditorState.transactionFilter.of((transaction) => {
+    if (!transaction.docChanged) return finishOnLeaving(transaction)
+    const isKey = transaction.isUserEvent('input.type')
+    if (!isKey || transaction.isUserEvent('input.type.compose')) return transaction
+    return keepSpaceOut(transaction) ?? keepWordApart(transaction) ?? transaction
+})
+
+export const unfinishedMarks = [isWriting, keepMarksValid, keepComposedWordApart]
