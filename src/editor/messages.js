@@ -64,7 +64,7 @@ export const FROM_EDITOR = {
     picture: 'picture',
     /**
      * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula, diagram or table, and with a null
-     * `subject` when it leaves. `subject` is `{ kind, from, to, head, isDisplay, cellIndex }`, and `room` is
+     * `subject` when it leaves. `subject` is `{ kind, from, to, head, isDisplay, cellIndex, isCompleting }`, and `room` is
      * `{ isAtTop, width, maxHeight }`: where a card leaves the caret in sight.
      */
     lens: 'lens',

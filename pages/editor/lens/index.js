@@ -4,6 +4,8 @@
 // Nor does it lift a caret that the user has put there, which would make the text jump.
 import { EditorView, ViewPlugin } from '@codemirror/view'
 import { SIZE, SPACE } from '@/constants/tokens'
+import { finishedPosition } from '../commands/unfinished'
+import { texChoices } from '../completion'
 import { isMarkdown } from '../markdown'
 import { placeCard, tallestCard } from './room'
 import { subjectAt } from './subject'
@@ -11,6 +13,12 @@ import { subjectAt } from './subject'
 // CodeMirror leaves this much under the caret, beyond any scroll margin.
 const CARET_GAP = 5
 const NOTHING = JSON.stringify({ subject: null })
+
+/** A subject as it stands in the app's text, where the marks at the caret are finished. */
+function forApp(state, subject) {
+    const [from, to, head] = ['from', 'to', 'head'].map((end) => finishedPosition(state, subject[end]))
+    return { ...subject, from, to, head, isCompleting: texChoices(state).length > 0 }
+}
 
 class LensReporter {
     tallest = 0
@@ -90,7 +98,7 @@ class LensReporter {
         const { state, hasFocus } = this.view
         const subject = hasFocus && this.tallest > 0 && !this.isDestroyed ? subjectAt(state) : null
         const room = { ...placeCard(this.tallest, this.underCaret), width: this.width }
-        const fields = subject ? { subject, room } : { subject }
+        const fields = subject ? { subject: forApp(state, subject), room } : { subject }
         const json = JSON.stringify(fields)
         if (json === this.reported && !(subject && isNewText)) return
         this.reported = json

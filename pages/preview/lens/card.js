@@ -44,8 +44,8 @@ export function createCard(kind) {
         get drawn() { return picture.firstElementChild },
 
         /** Takes a drawing, as index.js describes it. */
-        show({ element: drawn, fill, findFocus: find, reason, warning, hint }) {
-            const keepsPicture = Boolean(reason) && hasGoodPicture
+        show({ element: drawn, fill, findFocus: find, reason, warning, hint, isWaiting }) {
+            const keepsPicture = Boolean(reason || isWaiting) && hasGoodPicture
             picture.classList.toggle('is-stale', keepsPicture)
             if (reason) say(reason, 'reason')
             else if (hint) say(hint, 'hint')

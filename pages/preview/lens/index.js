@@ -3,7 +3,7 @@
 //
 // Each kind gives a drawing: `{ element, fill, findFocus, reason, warning }`, all optional. Once the element is in
 // the page, `fill()` completes it and `findFocus()` gives the part that is being typed. `reason` says why the source
-// is broken, and `warning` why the preview would not show it so.
+// is broken, and `warning` why the preview would not show it so. `isWaiting` keeps the last good picture.
 import './lens.css'
 import { readWhole } from '../steps'
 import { afterPaint } from '../view/dom'
@@ -29,6 +29,8 @@ async function drawSubject(note, question) {
     // As within a comment. The other kinds' reasons would blame the source.
     if (kind !== 'formula' && !built.element.firstElementChild) return { hint: look.phrases.lens.notDrawn }
     const drawing = await DRAW[kind](built, { ...question, note, written, lineText, column: head - lineStart })
+    // A half-typed command is no fault while the bar offers to complete it.
+    if (question.isCompleting && drawing.reason) return { isWaiting: true }
     return { ...drawing, reason: shorten(drawing.reason) }
 }
 

@@ -1,5 +1,4 @@
 import { VIEW_MODE } from '@/documents'
-import { EDITOR_COMMAND } from '@/editor/messages'
 import { useDocuments } from '@/hooks'
 import { go } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
@@ -16,10 +15,7 @@ export function useWorkbench(tab, isFocused) {
     const documents = useDocuments()
     const view = useView(tab)
 
-    function save() {
-        editor.run(EDITOR_COMMAND.settleSpaces)
-        return documents.save(tab.id)
-    }
+    const save = () => documents.save(tab.id)
 
     const onShortcut = useShortcuts(tab, isFocused, {
         [APP_SHORTCUT.save]: save,
