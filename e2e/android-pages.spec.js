@@ -33,7 +33,7 @@ async function load(page, name) {
 test('the editor shows a text, reports typing, and moves a long text in pieces', async ({ page }) => {
     await load(page, 'editor')
     await send(page, { type: 'configure', theme: 'dark', fontSize: 14, tabWidth: 4, wrap: true, label: 'Text' })
-    const opening = { type: 'open', loadId: 1, language: 'markdown', readOnly: false, cursor: 4, scrollTop: 0 }
+    const opening = { type: 'open', loadId: 1, language: 'markdown', readOnly: false, cursor: 4, topLine: 0 }
     await send(page, { ...opening, tabId: 'a', text: '# Hi' })
     await send(page, { type: 'show', tabId: 'a' })
     await send(page, { type: 'command', name: 'focus' })

@@ -24,7 +24,7 @@ test('a line is put on top with no echo, and the user’s own scrolling is repor
 })
 
 test('a tab keeps its place through a switch, a new width or font size, and being hidden', async ({ editor, page }) => {
-    await editor.open(NOTE, { scrollTop: 1200.5 })
+    await editor.open(NOTE, { topLine: 1200.5 })
     await expectTop(editor, 1200)
     await editor.open(NOTE, { tabId: 'b' })
     await expectTop(editor, 0)
@@ -48,7 +48,7 @@ test('a tab keeps its place through a switch, a new width or font size, and bein
         await editor.settle()
         await expectTop(editor, 1200)
     }
-    expect(await editor.last('position')).toMatchObject({ tabId: 'a', scrollTop: 1200.5 })
+    expect(await editor.last('position')).toMatchObject({ tabId: 'a', topLine: 1200.5 })
 })
 
 test('a line asked of a hidden editor is there, with the caret, when it appears', async ({ editor, page }) => {

@@ -99,7 +99,7 @@ test('in a read-only file that was tapped, each Next match selects a match', asy
 })
 
 test('a stored caret and place beyond the end of a shrunken file come back into it', async ({ editor, page }) => {
-    await editor.open('short', { cursor: 900, scrollTop: 70.5 })
+    await editor.open('short', { cursor: 900, topLine: 70.5 })
     await editor.command('focus')
     await page.keyboard.type('!')
     expect(await editor.text()).toBe('short!')

@@ -78,7 +78,7 @@ test('Markdown shows its math, front matter and code, and turns autocorrect off 
 
 test('the middle of a long code block, deep in a long note, is highlighted as code', async ({ editor }) => {
     const code = 'let a = 1 * b * c\n\n'.repeat(2000)
-    await editor.open(`${'Some *words*.\n\n'.repeat(50_000)}\`\`\`js\n${code}\`\`\``, { scrollTop: 102_000 })
+    await editor.open(`${'Some *words*.\n\n'.repeat(50_000)}\`\`\`js\n${code}\`\`\``, { topLine: 102_000 })
     expect(new Set(await tokens(editor, 'keyword'))).toEqual(new Set(['let']))
 })
 

@@ -70,7 +70,7 @@ class EditorPage {
             language: 'markdown',
             readOnly: false,
             cursor: 0,
-            scrollTop: 0,
+            topLine: 0,
             ...file
         })
         await this.show(tabId)

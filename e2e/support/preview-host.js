@@ -59,7 +59,7 @@ const host = {
     /** Shows the note at `relPath`. A `source` makes it a new note, which starts at its top. */
     show(relPath, source) {
         documents.load(relPath, source)
-        if (typeof source === 'string') documents.setPosition(relPath, { scrollTop: 0 })
+        if (typeof source === 'string') documents.setPosition(relPath, { topLine: 0 })
         session.show({ id: relPath, workspaceId: 'notes', relPath, text: documents.textOf(relPath) })
         place.follow(PANE.preview, relPath, session.moveTo)
     }

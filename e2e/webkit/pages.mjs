@@ -45,7 +45,7 @@ async function edit(text, file) {
         language: 'markdown',
         readOnly: false,
         cursor: 0,
-        scrollTop: 0,
+        topLine: 0,
         ...file
     })
     await send('show', { tabId: 'a' })
@@ -81,7 +81,7 @@ test('the editor counts and marks matches, and goes round them', async () => {
 test('the editor opens a long note at its stored line', async () => {
     await edit(
         Array.from({ length: 5000 }, (_, index) => `${index} ${'word '.repeat(index % 90)}`).join('\n'),
-        { scrollTop: 4000.5 }
+        { topLine: 4000.5 }
     )
     const topLine = () => webkit.evaluate(() => document.elementFromPoint(200, 1).textContent)
     await eventually(async () => expect(await topLine()).toMatch(/^4000 /))

@@ -11,10 +11,10 @@ const fromApp = Annotation.define()
 export class Tab {
     revision = 0
 
-    constructor({ tabId, loadId, scrollTop, ...file }, send) {
+    constructor({ tabId, loadId, topLine, ...file }, send) {
         this.ids = { tabId, loadId }
         this.state = createState(file)
-        this.topLine = scrollTop ?? 0
+        this.topLine = topLine ?? 0
         this.send = (type, fields) => send(type, { ...this.ids, ...fields })
     }
 
@@ -50,6 +50,6 @@ export class Tab {
 
     sendPosition() {
         const cursor = finishedPosition(this.state, this.state.selection.main.head)
-        this.send(FROM_EDITOR.position, { cursor, scrollTop: this.topLine })
+        this.send(FROM_EDITOR.position, { cursor, topLine: this.topLine })
     }
 }

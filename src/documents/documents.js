@@ -79,8 +79,8 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
         },
 
         positionOf(tabId) {
-            const { cursor = 0, scrollTop = 0 } = tabs.find(tabId) ?? {}
-            return { cursor, scrollTop }
+            const { cursor = 0, topLine = 0 } = tabs.find(tabId) ?? {}
+            return { cursor, topLine }
         },
 
         setPosition: (tabId, position) => tabs.find(tabId)?.setPosition(position),

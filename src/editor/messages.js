@@ -1,12 +1,12 @@
 // What the app and the editor page say to each other. A message is `{ type, ...fields }`.
 // Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a fraction.
-// `scrollTop` is such a line, the one at the top, so that it holds at any width and font size.
+// `topLine` is such a line, the one at the top, so that it holds at any width and font size.
 // A tab's `revision` is 0 at `open` and rises by one with each change. `loadId` is new at each `open`.
 
 export const TO_EDITOR = {
     /** `{ theme, fontSize, tabWidth, wrap, label, lens, spelling }`. `label` is the text area's accessible name. */
     configure: 'configure',
-    /** `{ tabId, loadId, text, language, readOnly, cursor, scrollTop }`. Makes the tab anew, with no undo history. */
+    /** `{ tabId, loadId, text, language, readOnly, cursor, topLine }`. Makes the tab anew, with no undo history. */
     open: 'open',
     /** `{ tabId }`. Shows an opened tab, or nothing for null. */
     show: 'show',
@@ -46,7 +46,7 @@ export const FROM_EDITOR = {
     change: 'change',
     /** `{ tabId, loadId, revision, text }`, in reply to `resend`. */
     whole: 'whole',
-    /** `{ tabId, loadId, cursor, scrollTop }`, once they are at rest, and before `show` and a `collect` answer. */
+    /** `{ tabId, loadId, cursor, topLine }`, once they are at rest, and before `show` and a `collect` answer. */
     position: 'position',
     /** `{ tabId, line }`. The line at the top, after the user has scrolled or typing has moved the view. */
     scrolled: 'scrolled',

@@ -22,11 +22,11 @@ export class TabView {
     /** Gives the page the tab's text. `onRefused` is called if the page has to be given it again. */
     open(onRefused) {
         const { tab } = this
-        const { language, readOnly, scrollTop } = tab
+        const { language, readOnly, topLine } = tab
         const unseen = tab.undoRecord.takeUnseenStart()
         const { text } = unseen ?? tab.content
         const cursor = Math.min(tab.cursor, text.length)
-        this.channel.send(TO_EDITOR.open, { ...this.ids, text: text.toString(), language, readOnly, cursor, scrollTop })
+        this.channel.send(TO_EDITOR.open, { ...this.ids, text: text.toString(), language, readOnly, cursor, topLine })
         if (!unseen) return
 
         // The text was replaced while no page held it. Replaying that, before it is shown, lets the user undo it.

@@ -26,13 +26,13 @@ export function createPlace({ documents }) {
     // By tab: the text whose lines the place counts.
     const texts = new Map()
 
-    const lineOf = (tabId) => documents.positionOf(tabId).scrollTop
+    const lineOf = (tabId) => documents.positionOf(tabId).topLine
     const tabOf = (tabId) => documents.getSnapshot().tabs.find(({ id }) => id === tabId)
     const isFollowing = (pane, tabId) => followers.get(pane)?.tabId === tabId
 
     /** Stores a line, and brings every pane but `leader` to it. */
     function setLine(tabId, line, leader) {
-        documents.setPosition(tabId, { scrollTop: line })
+        documents.setPosition(tabId, { topLine: line })
         for (const [pane, follower] of followers) {
             if (pane !== leader && follower.tabId === tabId) follower.moveTo(line)
         }
@@ -60,7 +60,7 @@ export function createPlace({ documents }) {
         texts.set(tabId, text)
         if (!changes || before?.length !== changes.length) return
         const line = lineAfterChanges(lineOf(tabId), changes, before, text)
-        if (line !== lineOf(tabId)) documents.setPosition(tabId, { scrollTop: line })
+        if (line !== lineOf(tabId)) documents.setPosition(tabId, { topLine: line })
     })
 
     documents.subscribe(() => {

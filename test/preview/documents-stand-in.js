@@ -15,7 +15,7 @@ export function createDocumentsStandIn() {
         subscribe: changes.listen,
         getSnapshot: () => ({ tabs: [...tabs.values()], activeTabId }),
         textOf: (id) => tabs.get(id).text,
-        positionOf: (id) => ({ scrollTop: tabs.get(id)?.scrollTop ?? 0 }),
+        positionOf: (id) => ({ topLine: tabs.get(id)?.topLine ?? 0 }),
         setPosition: (id, position) => Object.assign(tabs.get(id), position),
         setViewMode: (id, viewMode) => Object.assign(tabs.get(id), { viewMode }),
 

@@ -4,7 +4,7 @@ import { baseOf } from '../tabs/base'
 
 export function tabRowOf(tab, activeTab) {
     if (!tab) return null
-    const { id, workspaceId, relPath, language, isDirty, cursor, scrollTop, viewMode } = tab
+    const { id, workspaceId, relPath, language, isDirty, cursor, topLine: scrollTop, viewMode } = tab
     const savedHash = tab.base.hash
     const isActive = tab === activeTab
     return { id, workspaceId, relPath, language, savedHash, isDirty, cursor, scrollTop, viewMode, isActive }
@@ -27,7 +27,7 @@ export function bytesOfDraft({ content, writing }) {
 
 /** The fields of each stored tab. A draft's path outranks its tab's, and a draft with no tab gets one. */
 export function tabFieldsFrom(tabRows, draftRows) {
-    const byId = new Map(tabRows.map((row) => [row.id, { ...row, base: baseOf(row.savedHash, null) }]))
+    const byId = new Map(tabRows.map((row) => [row.id, { ...row, topLine: row.scrollTop, base: baseOf(row.savedHash, null) }]))
     for (const { tabId: id, workspaceId, relPath, baseHash, updatedAt, isWriting, isCutShort } of draftRows) {
         const base = { ...baseOf(baseHash, null), isCutShort: Boolean(isCutShort) }
         const offer = { isWriting: Boolean(isWriting), draftedAt: updatedAt }

@@ -11,8 +11,8 @@ import { UndoRecord } from './undo-record'
  */
 export class Tab {
     constructor(fields, { onChange, onScroll, onText, onTyping }) {
-        const { id, workspaceId, relPath, cursor = 0, scrollTop = 0, viewMode = VIEW_MODE.split } = fields
-        Object.assign(this, { id, workspaceId, relPath, cursor, scrollTop, viewMode, onChange, onScroll, onText })
+        const { id, workspaceId, relPath, cursor = 0, topLine = 0, viewMode = VIEW_MODE.split } = fields
+        Object.assign(this, { id, workspaceId, relPath, cursor, topLine, viewMode, onChange, onScroll, onText })
         this.onTyping = onTyping
         this.status = TAB_STATUS.unloaded
         /** Why the file could not be read when it was last tried. */
@@ -81,9 +81,9 @@ export class Tab {
         this.#update({ viewMode })
     }
 
-    setPosition({ cursor = this.cursor, scrollTop = this.scrollTop }) {
+    setPosition({ cursor = this.cursor, topLine = this.topLine }) {
         const hasOnlyScrolled = cursor === this.cursor
-        Object.assign(this, { cursor, scrollTop })
+        Object.assign(this, { cursor, topLine })
         if (hasOnlyScrolled) this.onScroll()
         else this.onChange()
     }

@@ -32,7 +32,7 @@ test('the language follows the extension in any letter case', async () => {
 test('tabs come back in order with cursor, scroll and mode, and load on first use', async () => {
     const { device, app, documents, tabId } = await setUp(TWO_FILES)
     app.page.moveCaret(3)
-    documents.setPosition(tabId, { scrollTop: 0.5 })
+    documents.setPosition(tabId, { topLine: 0.5 })
     documents.setViewMode(tabId, 'preview')
     await app.open('b.md')
 
@@ -202,7 +202,7 @@ describe('the editor page', () => {
         { type: 'change', revision: 1, changes: [[4, 7]] },
         { type: 'change', revision: 1, changes: [-1, [5]] },
         { type: 'whole', revision: 1, text: '' },
-        { type: 'position', cursor: 'x', scrollTop: -1 },
+        { type: 'position', cursor: 'x', topLine: -1 },
         { type: 'answer', requestId: 99 }
     ])('changes nothing with the bad message %j', async (message) => {
         const { app, documents, tabId } = await setUp()
