@@ -1,7 +1,12 @@
 const { AndroidConfig, withAndroidManifest } = require('expo/config-plugins')
 const { version } = require('./package.json')
 
+// The publisher's own.
 const APP_ID = 'app.markdownhtmleditor'
+// The stores need a higher one for each upload.
+const BUILD_NUMBER = 1
+// The stores ask for a privacy policy on the web. Settings links to it once this is set.
+const PRIVACY_URL = ''
 
 // The backgrounds of src/constants/tokens.js, which Expo cannot import from here.
 // `npm run test:phone` compares them.
@@ -15,6 +20,17 @@ const withoutWebViewMetrics = (config) => withAndroidManifest(config, (result) =
     return result
 })
 
+/**
+ * A keyboard with arrow keys changes Android's `navigation` configuration. Unless the app says
+ * that it handles this, Android rebuilds its screens, which loses undo and stops the server.
+ */
+const withKeyboardChanges = (config) => withAndroidManifest(config, (result) => {
+    const { $: activity } = AndroidConfig.Manifest.getMainActivityOrThrow(result.modResults)
+    const changes = new Set([...activity['android:configChanges'].split('|'), 'navigation'])
+    activity['android:configChanges'] = [...changes].join('|')
+    return result
+})
+
 module.exports = {
     name: 'Markdown Html Editor',
     slug: 'markdown-html-editor',
@@ -23,8 +39,10 @@ module.exports = {
     icon: './assets/icon.png',
     orientation: 'default',
     userInterfaceStyle: 'automatic',
+    extra: { buildNumber: BUILD_NUMBER, privacyUrl: PRIVACY_URL },
     ios: {
         bundleIdentifier: APP_ID,
+        buildNumber: String(BUILD_NUMBER),
         supportsTablet: true,
         config: { usesNonExemptEncryption: false },
         infoPlist: {
@@ -35,9 +53,11 @@ module.exports = {
             // A WebView's own menus offer "Save to Photos" and "Take Photo or Video".
             // Without these, iOS kills the app at that tap.
             NSPhotoLibraryAddUsageDescription: 'Saves the picture that you chose in a preview.',
-            NSCameraUsageDescription: 'Takes a picture for a file field in the page that you are previewing.',
-            NSMicrophoneUsageDescription: 'Records a video for a file field in the page that you are previewing.',
-            // Plain HTTP for the HTML preview on loopback, and for "Open in app" on the LAN address.
+            NSCameraUsageDescription:
+                'Takes a picture for a file field in the page that you are previewing.',
+            NSMicrophoneUsageDescription:
+                'Records a video for a file field in the page that you are previewing.',
+            // Plain HTTP for the HTML preview on loopback, and for "Open in app" on the LAN.
             NSAppTransportSecurity: {
                 NSAllowsArbitraryLoads: false,
                 NSAllowsLocalNetworking: true,
@@ -47,6 +67,7 @@ module.exports = {
     },
     android: {
         package: APP_ID,
+        versionCode: BUILD_NUMBER,
         // Drafts hold users' text, which must not be copied to a cloud unasked.
         allowBackup: false,
         adaptiveIcon: {
@@ -66,8 +87,8 @@ module.exports = {
     },
     web: { output: 'single', favicon: './assets/favicon.png' },
     plugins: [
-        // The system's picker needs no permission. The App Store asks for the text anyway, as the library could ask.
-        ['expo-image-picker', { photosPermission: 'Adds the picture that you choose to your note.' }],
+        // The system's picker needs no permission. The App Store wants the text all the same.
+        ['expo-image-picker', { photosPermission: 'Adds the picture you choose to your note.' }],
         ['expo-file-system', { enableFileSharing: true, supportsOpeningDocumentsInPlace: true }],
         ['expo-splash-screen', {
             image: './assets/splash-light.png',
@@ -82,6 +103,7 @@ module.exports = {
             // Android cannot name a range of addresses, and the LAN address is not known beforehand.
             android: { usesCleartextTraffic: true }
         }],
-        withoutWebViewMetrics
+        withoutWebViewMetrics,
+        withKeyboardChanges
     ]
 }

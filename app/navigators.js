@@ -18,13 +18,17 @@ const Root = createNativeStackNavigator()
 const Drawer = createDrawerNavigator()
 const Files = createNativeStackNavigator()
 
-const STACK_OPTIONS = { headerShown: false }
+// From iOS 26 a drag to the right goes back from anywhere, also inside a zoomed picture or a page.
+// This leaves only the swipe from the edge.
+const STACK_OPTIONS = { headerShown: false, fullScreenGestureEnabled: false }
 const DRAWER_OPTIONS = { headerShown: false, lazy: false, swipeEnabled: false, drawerType: 'front' }
 
 /** The navigators are built while the database opens. Only the screens wait for it. */
 const WhenRestored = ({ children }) => useSnapshot(useLifecycle()) && children
 
 const whenRestored = ({ children }) => <WhenRestored>{children}</WhenRestored>
+
+const drawerMenu = (props) => <DrawerMenu {...props} />
 
 /** The screens that lead to a file. Going back from the editor returns to the top one. */
 function FilesStack() {
@@ -40,7 +44,7 @@ function FilesStack() {
 // The editor is a drawer screen so that it stays mounted: its WebView holds each tab's undo history.
 function FilesAndEditor() {
     return (
-        <Drawer.Navigator drawerContent={(props) => <DrawerMenu {...props} />} screenOptions={DRAWER_OPTIONS}>
+        <Drawer.Navigator drawerContent={drawerMenu} screenOptions={DRAWER_OPTIONS}>
             <Drawer.Screen name={ROUTE.files} component={FilesStack} />
             <Drawer.Screen name={ROUTE.editor} component={EditorScreen} layout={whenRestored} />
         </Drawer.Navigator>

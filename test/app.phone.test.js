@@ -5,7 +5,7 @@ import os from 'node:os'
 import path from 'node:path'
 import { act, configure, fireEvent, render, screen, waitFor } from '@testing-library/react-native'
 import { useKeepAwake } from 'expo-keep-awake'
-import { AppState, BackHandler, Dimensions } from 'react-native'
+import { AppState, BackHandler, Dimensions, Linking } from 'react-native'
 import { useKeyboardState } from 'react-native-keyboard-controller'
 import 'react-native-gesture-handler/jestSetup'
 import { go, navigationRef, ROUTE } from '@/navigation'
@@ -34,6 +34,11 @@ jest.mock('../modules/local-network', () => ({
     requestLocalNetwork: jest.fn(),
     listAddresses: async () => ['127.0.0.1']
 }))
+jest.mock('expo-constants', () => {
+    const config = jest.requireActual('../app.config')
+    const extra = { ...config.extra, privacyUrl: 'https://example.org/privacy' }
+    return { expoConfig: { ...config, extra } }
+})
 jest.mock('expo-keep-awake', () => ({ useKeepAwake: jest.fn() }))
 jest.mock('@/icons/glyphs', () => new Proxy({ __esModule: true }, { get: (own, name) => own[name] ?? 'Glyph' }))
 jest.mock('@/webview/page-assets', () => ({
@@ -177,6 +182,36 @@ test.each([['Settings', /^font size/i], ['Server', /^port/i]])('the %s screen is
     await press('Add folder')
     await act(async () => go[`to${name}`]())
     expect(await screen.findByLabelText(text)).toBeTruthy()
+})
+
+test('Settings links to the publisher\'s privacy policy, and is left only from its edge', async () => {
+    const openURL = jest.spyOn(Linking, 'openURL').mockResolvedValue()
+    launch()
+    await press('Settings')
+    await press('Privacy policy')
+    expect(openURL).toHaveBeenLastCalledWith('https://example.org/privacy')
+    const top = screen.UNSAFE_getAllByType('RNSScreen').at(-1)
+    expect(top.props.fullScreenSwipeEnabled).toBe('false')
+})
+
+test('the system\'s text size reaches each page as its font size, and not as a zoom', async () => {
+    const resize = (fontScale) => act(async () => {
+        Dimensions.set({ window: { ...Dimensions.get('window'), fontScale } })
+    })
+    const fontSizeIn = ({ posted }) => {
+        return posted.map((text) => JSON.parse(text)).findLast(({ fontSize }) => fontSize).fontSize
+    }
+    await openNote('a.md', 'one')
+    await press('Preview')
+    await waitFor(() => expect(webViews).toHaveLength(2))
+    await act(async () => {
+        for (const { props } of webViews) props.onMessage({ nativeEvent: { data: '{"type":"ready"}' } })
+    })
+    for (const [fontScale, fontSize] of [[1.3, 18], [2, 28]]) {
+        await resize(fontScale)
+        expect(webViews.map(fontSizeIn)).toEqual([fontSize, fontSize])
+    }
+    expect(webViews.map(({ props }) => props.textZoom)).toEqual([100, 100])
 })
 
 test('the server needs access, keeps the screen awake, and stops for the background but not a prompt', async () => {

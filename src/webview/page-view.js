@@ -57,6 +57,9 @@ function PageRun({ ref, page, title, onMessage, onFailure, onKilled }) {
             {...page === 'editor' && EDITOR_PROPS}
             source={{ uri }}
             accessibilityLabel={title}
+            // Android's own scaling grows letters but not `em` lengths, which breaks formulas.
+            // The system's scale reaches a page in its font size: see usePageFontSize.
+            textZoom={100}
             allowFileAccess
             allowsLinkPreview={false}
             automaticallyAdjustContentInsets={false}

@@ -16,6 +16,10 @@ await Parser.init()
 
 const matchesOf = (source, pattern) => [...source.matchAll(pattern)].map(([, found]) => found)
 
+const patchedFiles = filesIn(join(root, 'patches'), '.patch')
+    .flatMap((patch) => matchesOf(readText(patch), /^\+\+\+ b\/(.+)$/gm))
+    .map((file) => join(root, file))
+
 const LANGUAGES = [
     {
         name: 'swift',
@@ -49,7 +53,7 @@ for (const { name, ending, kindsIn } of LANGUAGES) {
     const sourceOf = (fileName) => readText(files.find((file) => file.endsWith(fileName + ending)))
 
     test(`every ${name} file parses, and one that is cut short does not`, () => {
-        for (const file of files) {
+        for (const file of [...files, ...patchedFiles.filter((each) => each.endsWith(ending))]) {
             const { rootNode } = parser.parse(readText(file))
             assert.ok(!rootNode.hasError, `${file}:${firstFault(rootNode).startPosition.row + 1}`)
         }

@@ -1,6 +1,6 @@
 // Generates both native projects in a scratch copy, and reads what a build would be made from.
 import assert from 'node:assert/strict'
-import { cpSync, existsSync, symlinkSync } from 'node:fs'
+import { cpSync, existsSync, readdirSync, symlinkSync, writeFileSync } from 'node:fs'
 import { join } from 'node:path'
 import { test } from 'node:test'
 import { importSource } from '../../scripts/import-source.mjs'
@@ -9,12 +9,16 @@ import { filesIn, readText, require, runTool, scratchFolder } from './support.mj
 
 const { AndroidConfig } = require('expo/config-plugins')
 const plist = require('@expo/plist').default
+const { version } = require('../../package.json')
 const { PALETTES } = await importSource('src/constants/tokens.js')
 
 const copy = scratchFolder()
-for (const name of ['package.json', 'app.config.js', 'assets', 'modules']) {
+for (const name of ['package.json', 'assets', 'modules']) {
     cpSync(join(root, name), join(copy, name), { recursive: true })
 }
+// Not 1, which is also what Expo writes when it is given none.
+const config = readText(root, 'app.config.js').replace(/BUILD_NUMBER = \d+/, 'BUILD_NUMBER = 42')
+writeFileSync(join(copy, 'app.config.js'), config)
 symlinkSync(join(root, 'node_modules'), join(copy, 'node_modules'), 'junction')
 
 const linked = (command, platform) =>
@@ -49,10 +53,29 @@ test('iOS starts the app through a scene, as Xcode 27 requires', () => {
     assert.match(readText(ios, 'AppDelegate.swift'), /ExpoReactNativeFactoryProvider/)
 })
 
-test('Android rotates without restarting the app', () => {
+test('Android rotates, and takes a keyboard, without rebuilding the screens', () => {
     const [{ $: activity }] = application.activity
     assert.equal(activity['android:screenOrientation'], 'unspecified')
-    assert.match(activity['android:configChanges'], /orientation\|screenSize/)
+    const handled = activity['android:configChanges'].split('|')
+    const changes = ['orientation', 'screenSize', 'keyboard', 'keyboardHidden', 'navigation']
+    assert.deepEqual(changes.filter((change) => !handled.includes(change)), [])
+})
+
+test('both projects have the version and the build number', () => {
+    const gradle = readText(copy, 'android/app/build.gradle')
+    assert.deepEqual([info.CFBundleShortVersionString, info.CFBundleVersion], [version, '42'])
+    assert.match(gradle, /versionCode 42\b/)
+    assert.ok(gradle.includes(`versionName "${version}"`))
+})
+
+test('a patched Android library is built from its source, and not taken ready-made', () => {
+    const { modules, configuration } = linked('resolve', 'android')
+    const patched = readdirSync(join(root, 'patches'))
+        .filter((name) => readText(root, 'patches', name).includes('/android/'))
+        .map((name) => name.split('+')[0])
+    const readyMade = modules.flatMap(({ projects }) => projects)
+        .filter(({ name, publication }) => publication && patched.includes(name))
+    assert.deepEqual(readyMade.map(({ name }) => name), configuration.buildFromSource)
 })
 
 test('iOS can ask for the local network, and knows the service that the probe looks for', () => {

@@ -1,7 +1,7 @@
 import { useCallback, useEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
-import { useDocuments, useEditor, usePictures, usePlace, useSettingValues } from '@/hooks'
+import { useDocuments, useEditor, usePageFontSize, usePictures, usePlace, useSettingValues } from '@/hooks'
 import { NO_CONTEXT } from '@/editor'
 import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from '@/editor/messages'
 import { moveEditor } from '@/editor/move'
@@ -17,7 +17,8 @@ export function useEditorPage(tabId, { isBesidePreview, onShortcut, onLens }) {
     const pictures = usePictures()
     const place = usePlace()
     const { name: theme } = useTheme()
-    const { fontSize, tabWidth, wrap, lens: wantsLens, spelling } = useSettingValues()
+    const fontSize = usePageFontSize()
+    const { tabWidth, wrap, lens: wantsLens, spelling } = useSettingValues()
     const lens = wantsLens && !isBesidePreview
     const ref = useRef(null)
     const link = useRef(null)

@@ -1,9 +1,10 @@
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { Group, GroupRow, Label, Pill, Screen, ScreenScroll } from '@/components'
+import { Group, GroupRow, Pill, Screen, ScreenScroll } from '@/components'
 import { SPACE } from '@/constants'
 import { useSettings, useSettingValues } from '@/hooks'
 import { SETTING_RULES } from '@/settings'
+import { About } from './about'
 import { Stepper } from './stepper'
 import { SwitchRow } from './switch-row'
 import { ThemeSwatch } from './theme-swatch'
@@ -68,7 +69,7 @@ export function SettingsScreen() {
                         ))}
                     </GroupRow>
                 </Group>
-                <Label size='small' color='muted'>{t('settings.privacy')}</Label>
+                <About />
             </ScreenScroll>
         </Screen>
     )
