@@ -5,7 +5,7 @@ const roots = ['src', 'markdown', 'pages', 'desktop', 'test'].map((folder) => `<
 
 // Packages that ship only ES modules, which Jest needs compiled.
 const ES_MODULES = [
-    'github-slugger', 'mime', '@mdit',
+    'github-slugger', 'mime', '@mdit', 'yaml/browser',
     'markdown-it-cjk-friendly', 'markdown-it-emoji', 'get-east-asian-width'
 ]
 

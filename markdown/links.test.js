@@ -13,6 +13,12 @@ test.each([
     ['!!! note\n\n    [a](a.md)\n\n> [!tip] [[b]]\n> [[c]]', ['a.md', 'b', 'c']],
     ['<p><img alt="" src="a.png"></p>\n\nSee <a href=\'b.md\'>b</a>', ['a.png', 'b.md']],
     ['---\nup: "[[a]]"\nlist: [[b]]\ntext: "[c](c.md)"\n---\n', ['a']],
+    ["---\nup:\n  - '[[it''s]]' # \"[[b]]\"\n---\n", ["it''s"]],
+    ['+++\nup = "[[a]]"\n+++\n', ['a']],
+    ['<img alt="a > b" src=a.png title="src=b.png"> <a href=" c.md ">', ['a.png', 'c.md']],
+    ['> <img\n> srcset="a.png, b,c.png 2x,d.png 3x">', ['a.png', 'b,c.png', 'd.png']],
+    ['The <script> tag: <svg><a xlink:href="a.md"/></svg>', ['a.md']],
+    ['[[b]] [[c]]\n\n[b]: a.md', ['c', 'a.md']],
     ['Text^[see [a](a.md)]', ['a.md']],
     ['link0x [a](a.md) linkzq0x', ['a.md']]
 ])('finds the targets in %j', (text, targets) => expect(written(text)).toEqual(targets))
@@ -26,6 +32,8 @@ test.each([
     '\\[a](a.md) a](a.md) [a](a b.md) rows[[1]]',
     'text\n[a]: a.md',
     '[^1]: a.md',
+    '[[toc]]',
+    'src=a.png <img data-src="a.png">',
     '<!-- [a](a.md) <img src="a.png"> -->',
     '<pre>\n[a](a.md) &lt;img src="a.png"&gt;\n</pre>',
     '<script>write(\'<img src="a.png">\')</script>'

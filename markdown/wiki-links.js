@@ -42,3 +42,6 @@ export function wikiLinkAt(text, at) {
         label: labels.join('|').trim() || undefined
     }
 }
+
+/** False for a name or a path that has a `#`, a `|` or a square bracket. */
+export const fitsWikiLink = (path) => wikiLinkAt(`[[${path}]]`, 0)?.name === path

@@ -1,77 +1,111 @@
+// What renames and moves do to a note's links. A move is `{ from, to }`, two relPaths.
+import { ChangeSet, Text } from '@codemirror/state'
 import { possibleLinks, realLinks } from '@markdown/links'
-import { isWithin, parentOf } from '@/folders/paths'
+import { isWithin, parentOf, resolvePath } from '@/folders/paths'
 import { FileTree } from '../files/file-tree'
-import { findByPath, leadsToFile, mayLeadTo, pathPartOf, pathsMeantBy, resolveLink } from './resolve-link'
-import { spellingsTo } from './spell-link'
+import {
+    findByPath, leadsToFile, mayLeadTo, pathPartOf, pathsMeantBy, plainPathOf, resolveLink
+} from './resolve-link'
+import { spellingsOfLink } from './spell-link'
 
 // A `#` after `&` belongs to an entity.
 const HEADING_OR_QUERY = /\\?(?:(?<!&)#|\?)/
 
 const followMove = (relPath, { from, to }) => isWithin(relPath, from) ? to + relPath.slice(from.length) : relPath
 
-/** Where a path is after some renames and moves, each `{ from, to }`. */
 export const pathAfter = (moves, relPath) => moves.reduce(followMove, relPath)
 
 export function pathBefore(moves, relPath) {
     return moves.reduceRight((path, { from, to }) => followMove(path, { from: to, to: from }), relPath)
 }
 
-/** Works out what `moves` did to links. `tree` is the workspace as they have left it. */
+/** The folder that an ordinary link names, with or without a README. */
+function folderNamedBy(tree, from, link) {
+    const relPath = link.isWiki ? null : resolvePath(from, plainPathOf(link))
+    const entry = relPath === null ? null : tree.at(relPath)
+    return entry?.isDir ? entry : null
+}
+
+function leadsTo(relPath, tree, from, link) {
+    return resolveLink(tree, from, link).file?.relPath === relPath
+        || folderNamedBy(tree, from, link)?.relPath === relPath
+}
+
+/**
+ * Gives each repair the first of its `spellings` that works where the link stands, as the text
+ * around it can undo one: `see[[2024 plan]]` is no link. A repair that has none is left out.
+ */
+function applyRepairs(repairs, text, isRight) {
+    const possible = repairs.filter(({ spellings }) => spellings.length > 0)
+    const changes = possible.map(({ from, to, spellings }) => ({ from, to, insert: spellings[0] }))
+    const changeSet = ChangeSet.of(changes, text.length)
+    const mended = changeSet.apply(Text.of(text.split('\n'))).toString()
+
+    const failing = new Map(possible.map((repair) => [changeSet.mapPos(repair.from, -1), repair]))
+    const rightLinks = possibleLinks(mended)
+        .filter((link) => failing.has(link.from) && isRight(link, failing.get(link.from)))
+    for (const link of realLinks(mended, rightLinks)) failing.delete(link.from)
+    if (failing.size === 0) return { changes, mended }
+
+    for (const { spellings } of failing.values()) spellings.shift()
+    return applyRepairs(possible, text, isRight)
+}
+
+/** `tree` is the workspace as `moves` have left it. */
 export function createLinkMender(tree, moves) {
     const entries = tree.listings
         .flatMap((listing) => listing.entries)
-        .map(({ relPath, isDir }) => ({ relPath: pathBefore(moves, relPath), isDir, newPath: relPath }))
+        .map(({ relPath, isDir }) => ({ relPath: pathBefore(moves, relPath), isDir, now: relPath }))
     const oldTree = FileTree.of(entries)
     // A file's new name matters too, as it can draw wiki links away from a namesake.
     const mayLeadToMoved = mayLeadTo(entries
-        .filter(({ relPath, newPath, isDir }) => !isDir && relPath !== newPath)
-        .flatMap(({ relPath, newPath }) => [relPath, newPath]))
-    const verdicts = new Map()
+        .filter(({ relPath, now }) => relPath !== now)
+        .flatMap(({ relPath, now }) => [relPath, now]))
 
-    function judge(oldFolder, folder, link) {
-        const oldRelPath = resolveLink(oldTree, oldFolder, link).file?.relPath
-        if (!oldRelPath) return null
+    /** Where a broken link should lead. Null for one that leads where it did, or led nowhere. */
+    function goalOf(link, oldFolder, folder) {
+        if (!(oldFolder === folder ? mayLeadToMoved(link) : leadsToFile(link))) return null
+        const { file = folderNamedBy(oldTree, oldFolder, link) } = resolveLink(oldTree, oldFolder, link)
+        if (!file) return null
+        const { relPath: oldRelPath, isDir } = file
         const relPath = pathAfter(moves, oldRelPath)
         // Other tools are stricter than this one, so a path that was exact has to stay so.
-        const reading = pathsMeantBy(oldFolder, link).indexOf(oldRelPath)
-        const isAsExact = link.isWiki || reading < 0 || pathsMeantBy(folder, link)[reading] === relPath
-        const isIntact = isAsExact && resolveLink(tree, folder, link).file?.relPath === relPath
-        return isIntact ? null : { oldRelPath, relPath, oldFolder, folder }
+        const reading = link.isWiki ? -1 : pathsMeantBy(oldFolder, link).indexOf(oldRelPath)
+        const isAsExact = reading < 0 || pathsMeantBy(folder, link)[reading] === relPath
+        if (isAsExact && leadsTo(relPath, tree, folder, link)) return null
+        const isByName = link.isWiki || !(isDir || findByPath(oldTree, oldFolder, link))
+        return { folder, relPath, oldRelPath, isDir, isByName }
     }
 
-    /** Null for a link that leads where it did, or that led nowhere. */
-    function damageTo(link, oldFolder, folder) {
-        if (!(oldFolder === folder ? mayLeadToMoved(link) : leadsToFile(link))) return null
-        const key = [oldFolder, folder, link.isWiki, link.target].join('\0')
-        if (!verdicts.has(key)) verdicts.set(key, judge(oldFolder, folder, link))
-        return verdicts.get(key)
-    }
-
-    /** The change that mends a link, or null if no link of its kind can name the file. */
-    function mend(text, link, { oldRelPath, relPath, oldFolder, folder }) {
-        const { isWiki } = link
-        const whole = text.slice(link.from, link.to)
+    function repairOf(link, goal, text, oldFolder) {
+        const { from, to, isWiki } = link
         // Where the path alone leads elsewhere, the `#` or `?` is part of the file's name.
-        const pathAlone = resolveLink(oldTree, oldFolder, { target: pathPartOf(link), isWiki })
-        const hasSuffix = !isWiki && pathAlone.file?.relPath === oldRelPath
-        const written = hasSuffix ? whole.split(HEADING_OR_QUERY)[0] : whole
-        const isByName = isWiki || findByPath(oldTree, oldFolder, link) === null
-
-        const spelling = spellingsTo({ relPath, from: folder, link, written, oldRelPath, isByName })
-            .find(({ target }) => resolveLink(tree, folder, { target, isWiki }).file?.relPath === relPath)
-        return spelling ? { from: link.from, to: link.from + written.length, insert: spelling.text } : null
+        const pathAlone = { target: pathPartOf(link) }
+        const mayHaveSuffix = !isWiki && leadsTo(goal.oldRelPath, oldTree, oldFolder, pathAlone)
+        const whole = text.slice(from, to)
+        const written = mayHaveSuffix ? whole.split(HEADING_OR_QUERY)[0] : whole
+        const spellings = spellingsOfLink(link, written, goal)
+        return { from, to: from + written.length, isWiki, relPath: goal.relPath, spellings }
     }
 
     return {
-        /** The `changes` that mend a note's links, in order, and how many links are `beyondMending`. */
+        /** The `changes` that mend a note, its `mended` text, and how many links are `beyondMending`. */
         mendNote(notePath, text) {
+            const folder = parentOf(notePath)
             const oldFolder = parentOf(pathBefore(moves, notePath))
-            const damageOf = (link) => damageTo(link, oldFolder, parentOf(notePath))
-            const mends = realLinks(text, possibleLinks(text).filter(damageOf))
-                .map((link) => mend(text, link, damageOf(link)))
+            const broken = possibleLinks(text)
+                .map((link) => ({ ...link, goal: goalOf(link, oldFolder, folder) }))
+                .filter(({ goal }) => goal)
+            const repairs = realLinks(text, broken).map((link) => repairOf(link, link.goal, text, oldFolder))
+            if (repairs.length === 0) return { changes: [], mended: text, beyondMending: 0 }
+
+            const { changes, mended } = applyRepairs(repairs, text, (link, { isWiki, relPath }) => {
+                return link.isWiki === isWiki && leadsTo(relPath, tree, folder, link)
+            })
             return {
-                changes: mends.filter((each) => each && each.insert !== text.slice(each.from, each.to)),
-                beyondMending: mends.filter((each) => !each).length
+                changes: changes.filter(({ from, to, insert }) => insert !== text.slice(from, to)),
+                mended,
+                beyondMending: repairs.length - changes.length
             }
         }
     }

@@ -85,33 +85,59 @@ export function goesByName(tree, link) {
     return link.isWiki || tree.at(VAULT_SETTINGS) !== null
 }
 
-function stepsUp(from, relPath) {
-    const here = segmentsOf(from)
-    const there = segmentsOf(parentOf(relPath))
-    const fork = here.findIndex((name, depth) => name !== there[depth])
-    return fork < 0 ? 0 : here.length - fork
+/** `seals.md`, then `parts/seals.md`, and so on up to the whole path. */
+export function tailsOf(relPath) {
+    const names = segmentsOf(relPath)
+    return names.map((_, index) => names.slice(-index - 1).join('/'))
 }
 
-/** Nearest is fewest folders up from the note, and then fewest down. */
+/** A folder, its parent, and so on up to the root. */
+const foldersUpFrom = (folder) => folder ? [folder, ...foldersUpFrom(parentOf(folder))] : ['']
+
+const depthOf = (file) => segmentsOf(file.relPath).length
+const byPath = (a, b) => a.relPath < b.relPath ? -1 : 1
+
+// Thousands of notes may all be named `index.md`, so the files of each name are indexed once.
+const namesakeIndexes = new WeakMap()
+
+/** By folder and tail, the topmost file in that folder for each way to spell the name. */
+function indexNamesakes(files) {
+    const index = new Map()
+    for (const file of [...files].sort((a, b) => depthOf(a) - depthOf(b) || byPath(a, b))) {
+        const tails = tailsOf(foldName(file.relPath))
+        for (const folder of foldersUpFrom(parentOf(file.relPath))) {
+            for (const key of tails.map((tail) => `${folder}\0${tail}`)) {
+                const found = index.get(key) ?? []
+                if (!found.some(({ name }) => name === file.name)) index.set(key, [...found, file])
+            }
+        }
+    }
+    return index
+}
+
+function topmostEndingIn(tail, tree, folder) {
+    const namesakes = tree.named(nameOf(tail))
+    if (namesakes.length === 0) return []
+    if (!namesakeIndexes.has(namesakes)) namesakeIndexes.set(namesakes, indexNamesakes(namesakes))
+    return namesakeIndexes.get(namesakes).get(`${folder}\0${foldName(tail)}`) ?? []
+}
+
+/** The nearest is fewest folders up from the note, and then fewest down. */
 export function findByName(tree, from, link) {
-    const found = spellingsOf(link).flatMap((spelling, likelihood) => {
-        const ending = foldName(`/${spelling}`)
-        return tree.named(nameOf(spelling))
-            .filter(({ relPath }) => foldName(`/${relPath}`).endsWith(ending))
-            .map((file) => ({
-                file,
-                likelihood,
-                up: stepsUp(from, file.relPath),
-                depth: segmentsOf(file.relPath).length,
-                isRespelt: Number(file.name !== nameOf(spelling))
-            }))
-    })
-    found.sort((a, b) => a.up - b.up
-        || a.depth - b.depth
-        || a.likelihood - b.likelihood
-        || a.isRespelt - b.isRespelt
-        || (a.file.relPath < b.file.relPath ? -1 : 1))
-    return found[0]?.file ?? null
+    const spellings = spellingsOf(link)
+    for (const folder of foldersUpFrom(from)) {
+        const found = spellings.flatMap((spelling, likelihood) => {
+            return topmostEndingIn(spelling, tree, folder).map((file) => {
+                return { file, likelihood, isRespelt: Number(file.name !== nameOf(spelling)) }
+            })
+        })
+        found.sort((a, b) => depthOf(a.file) - depthOf(b.file)
+            || a.likelihood - b.likelihood
+            || a.isRespelt - b.isRespelt
+            || byPath(a.file, b.file))
+        if (found.length > 0) return found[0].file
+    }
+    return null
 }
 
 /** Why a link finds no file, and the `relPath` at which one would be found. */
@@ -142,12 +168,11 @@ export function resolveLink(tree, from, link) {
 export function mayLeadTo(relPaths) {
     const keyOf = (path) => foldName(nameOf(path.replace(/\/+$/, '')))
     const names = new Set(relPaths.map(keyOf))
+    const isNamed = (path) => names.has(keyOf(path))
     const answers = new Map()
     return (link) => {
         const key = `${link.isWiki} ${link.target}`
-        if (!answers.has(key)) {
-            answers.set(key, leadsToFile(link) && spellingsOf(link).some((path) => names.has(keyOf(path))))
-        }
+        if (!answers.has(key)) answers.set(key, leadsToFile(link) && spellingsOf(link).some(isNamed))
         return answers.get(key)
     }
 }

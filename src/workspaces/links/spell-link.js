@@ -1,11 +1,13 @@
 // How to write a link to a file in the manner of another link.
-import { FORM } from '@markdown/links'
-import { wikiLinkAt } from '@markdown/wiki-links'
-import { extensionOf, foldName, nameOf, parentOf, segmentsOf } from '@/folders/paths'
-import { plainPathOf } from './resolve-link'
+import { escapeInProperty, FORM } from '@markdown/links'
+import { fitsWikiLink } from '@markdown/wiki-links'
+import { extensionOf, foldName, joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+import { plainPathOf, tailsOf } from './resolve-link'
 
 // What would end a target, or be read as an escape, an entity, a formula, code or a table's bar.
 const UNSAFE = /[^\S ]|[%#?:()<>[\]\\"`$|]|&(?=\w+;)/g
+// An attribute may have single quotes or none, and `srcset` is a list.
+const UNSAFE_IN_HTML = /['=,&]/g
 const ESCAPED_LETTER = /%[c-f][\da-f]%/i
 
 const escapeCharacter = (character) => /[()']/.test(character)
@@ -18,8 +20,8 @@ function withoutExtension(path) {
 }
 
 /** The way from a folder to a path, such as `../parts/seals.md`. */
-function relativePath(from, relPath) {
-    const here = segmentsOf(from)
+function relativePath(folder, relPath) {
+    const here = segmentsOf(folder)
     const there = segmentsOf(relPath)
     while (here.length > 0 && there.length > 1 && here[0] === there[0]) {
         here.shift()
@@ -28,15 +30,9 @@ function relativePath(from, relPath) {
     return [...here.map(() => '..'), ...there].join('/')
 }
 
-/** `seals.md`, then `parts/seals.md`, and so on up to the whole path. */
-function tailsOf(relPath) {
-    const names = segmentsOf(relPath)
-    return names.map((_, index) => names.slice(-index - 1).join('/'))
-}
-
 /** The ways to `relPath`, those that start as the old path does first. */
-function waysTo({ relPath, from, oldPath, oldRelPath, isByName }) {
-    const relative = relativePath(from, relPath)
+function waysTo(relPath, oldPath, { folder, oldRelPath, isByName }) {
+    const relative = relativePath(folder, relPath)
     const dotted = relative.startsWith('../') ? relative : `./${relative}`
     if (oldPath.startsWith('/')) return [`/${relPath}`]
     if (oldPath.startsWith('./')) return [dotted]
@@ -48,16 +44,21 @@ function waysTo({ relPath, from, oldPath, oldRelPath, isByName }) {
     return [...tails.slice(wasWhole ? -1 : Math.min(length, tails.length) - 1), dotted]
 }
 
-/** A path without what the old path left out: the extension, or the name of a folder's page. */
-function shortenedLike(path, oldPath, oldRelPath) {
-    const lastName = foldName(nameOf(oldPath))
-    const fileName = foldName(nameOf(oldRelPath))
-    if (lastName === fileName) return path
-    if (foldName(oldPath).endsWith(`${fileName}/`)) return `${path}/`
-    if (lastName === withoutExtension(fileName)) return withoutExtension(path)
-    if (`/${foldName(oldPath)}`.endsWith(`/${withoutExtension(fileName)}/`)) return `${withoutExtension(path)}/`
+/** The folder of a path, with a slash at its end if the old path had one. */
+function folderLike(path, oldPath) {
     const folder = parentOf(path) || (path.startsWith('/') ? '' : '.')
     return oldPath.endsWith('/') || folder === '' ? `${folder}/` : folder
+}
+
+/** A path without what the old path left out: the extension, or the name of a folder's page. */
+function shortenedLike(path, oldPath, oldRelPath) {
+    const folded = `/${foldName(oldPath)}`
+    const fileName = foldName(nameOf(oldRelPath))
+    const slash = oldPath.endsWith('/') ? '/' : ''
+    const endsIn = (name) => folded.endsWith(`/${name}${slash}`)
+    if (endsIn(fileName)) return path + slash
+    if (endsIn(withoutExtension(fileName))) return withoutExtension(path) + slash
+    return folderLike(path, oldPath)
 }
 
 /** A path as an address. Names that the old link had stay as they were written there. */
@@ -70,27 +71,30 @@ function asAddress(path, link, written) {
         const isKnown = oldNames.length === writtenNames.length && oldNames.includes(name)
         if (isKnown) return writtenNames[oldNames.indexOf(name)]
         let safe = name.replace(UNSAFE, escapeCharacter)
-        if (link.form === FORM.html) safe = safe.replace(/'/g, escapeCharacter)
+        if (link.form === FORM.html) safe = safe.replace(UNSAFE_IN_HTML, escapeCharacter)
         if (ESCAPED_LETTER.test(written)) safe = safe.replace(/[^\0-\x7f]+/g, encodeURIComponent)
         return keepsSpaces ? safe : safe.replace(/ /g, '%20')
     }).join('/')
 }
 
-/**
- * What may stand in place of `written`, the path in `link`, to lead from the folder `from` to
- * `relPath`. Each comes as `{ text, target }`, likest first. The caller checks where each leads.
- */
-export function spellingsTo({ relPath, from, link, written, oldRelPath, isByName }) {
-    const oldPath = plainPathOf(link)
-    const ways = waysTo({ relPath, from, oldPath, oldRelPath, isByName })
-    const paths = [...ways.map((way) => shortenedLike(way, oldPath, oldRelPath)), ...ways]
-    if (link.isWiki) {
-        return paths
-            .filter((path) => wikiLinkAt(`[[${path}]]`, 0)?.name === path)
-            .map((path) => ({ text: path, target: path }))
+function pathsTo(goal, oldPath) {
+    const { relPath, oldRelPath, isDir } = goal
+    if (isDir) {
+        const waysInside = waysTo(joinPath(relPath, 'any'), oldPath, goal)
+        return waysInside.map((way) => folderLike(way, oldPath))
     }
-    return paths.map((path) => ({
-        text: asAddress(path, link, written),
-        target: path.split('/').map(encodeURIComponent).join('/')
-    }))
+    const ways = waysTo(relPath, oldPath, goal)
+    return [...ways.map((way) => shortenedLike(way, oldPath, oldRelPath)), ...ways]
+}
+
+/**
+ * What may stand in place of `written`, the path in `link`, likest first. The caller checks where
+ * each leads. `goal` is `{ folder, relPath, oldRelPath, isDir, isByName }`: the note's folder, and
+ * where the link is to lead.
+ */
+export function spellingsOfLink(link, written, goal) {
+    const paths = [...new Set(pathsTo(goal, plainPathOf(link)))]
+    if (!link.isWiki) return paths.map((path) => asAddress(path, link, written))
+    return paths.filter(fitsWikiLink)
+        .map((path) => link.form === FORM.property ? escapeInProperty(path, link.quote) : path)
 }
