@@ -13,7 +13,7 @@ test.each([
     ['!!! note\n\n    [a](a.md)\n\n> [!tip] [[b]]\n> [[c]]', ['a.md', 'b', 'c']],
     ['<p><img alt="" src="a.png"></p>\n\nSee <a href=\'b.md\'>b</a>', ['a.png', 'b.md']],
     ['---\nup: "[[a]]"\nlist: [[b]]\ntext: "[c](c.md)"\n---\n', ['a']],
-    ["---\nup:\n  - '[[it''s]]' # \"[[b]]\"\n---\n", ["it''s"]],
+    ['---\nup:\n  - \'[[it\'\'s]]\' # "[[b]]"\n---\n', ['it\'\'s']],
     ['+++\nup = "[[a]]"\n+++\n', ['a']],
     ['<img alt="a > b" src=a.png title="src=b.png"> <a href=" c.md ">', ['a.png', 'c.md']],
     ['> <img\n> srcset="a.png, b,c.png 2x,d.png 3x">', ['a.png', 'b,c.png', 'd.png']],
