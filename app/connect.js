@@ -16,13 +16,14 @@ export function connectParts({ openDatabase, setDatabaseAside, folderProvider, h
     const { storage } = database
     const settings = createSettings({ storage, notify })
     const workspaces = createWorkspaces({ storage, folderProvider, clock, notify })
-    const fileLists = createFileLists({ folderOf: workspaces.folderOf, onFiles: workspaces.onFiles })
+    const { folderOf, onFiles, onMissing } = workspaces
+    const fileLists = createFileLists({ folderOf, onFiles, onMissing, clock })
     workspaces.subscribe(() => fileLists.followBookmarks(workspaces.getSnapshot()))
 
     const editor = createEditor({ clock, newId })
     const documents = createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify })
     const { openFiles } = documents
-    const fileActions = createFileActions({ workspaces, openFiles, ask, notify })
+    const fileActions = createFileActions({ workspaces, fileLists, openFiles, ask, notify })
     const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify })
     endStaleNotices({ documents, editor, workspaces, retract })
 

@@ -1,6 +1,6 @@
 import { useEffect } from 'react'
 import { PartsContext } from '@/context'
-import { watchAppState } from '@/hooks'
+import { watchAppState, watchWindowFocus } from '@/hooks'
 import { once } from '@/utils/once'
 import { createParts } from './parts'
 
@@ -9,13 +9,17 @@ export const getParts = once(createParts)
 
 export function PartsProvider({ children }) {
     const parts = getParts()
-    const { lifecycle } = parts
+    const { lifecycle, fileLists } = parts
 
     useEffect(() => {
         lifecycle.start()
         // iOS gives only `inactive` before the app switcher can kill the app, so that counts as leaving too.
         return watchAppState((state) => state === 'active' ? lifecycle.enterForeground() : lifecycle.enterBackground())
     }, [lifecycle])
+
+    useEffect(() => {
+        return watchWindowFocus(({ isFromFrame }) => isFromFrame || fileLists.refresh())
+    }, [fileLists])
 
     return <PartsContext value={parts}>{children}</PartsContext>
 }

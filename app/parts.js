@@ -21,7 +21,9 @@ export function createParts() {
 
     const place = createPlace({ documents })
     const trail = createTrail({ documents, place })
-    const notebook = createNotebook({ workspaces, fileLists, documents, onMoved: fileActions.onMoved })
+    const notebook = createNotebook({
+        workspaces, fileLists, documents, onMoved: fileActions.onMoved, clock: platform.clock
+    })
     const pictures = createPictures({ library: photoLibrary, documents, editor, folderOf, notify })
     const sharing = createSharing({ documents, folderOf, outlet, ask, notify })
     const siteParts = connectSites({ workspaces, documents, fileLists, ask, newId: platform.newId })

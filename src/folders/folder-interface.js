@@ -86,8 +86,9 @@ export function createFolderInterface(calls, kindOf) {
         /**
          * A folder's children as `{ name, isDir, size, modifiedAt }`, in no order. `modifiedAt` is null when
          * unknown. A file that is in a cloud, and not known to be on the device too, has `needsDownload: true`.
+         * Where sizes and dates are slow to come, `onNames` is first given the entries without them.
          */
-        list: guarded(calls.list),
+        list: guarded((relPath, { onNames } = {}) => calls.list(relPath, onNames)),
 
         /** One entry, without reading it. */
         stat: guarded(calls.stat),

@@ -1,40 +1,46 @@
 import { useEffect, useState } from 'react'
 import { failureOf } from '@/folders/errors'
 import { ACCESS_STATE } from '@/workspaces'
-import { watchAppState } from './app-state'
-import { useFileActions, useWorkspaces } from './use-parts'
+import { useFileLists } from './use-parts'
 import { useWorkspace } from './use-workspaces'
 
 /**
- * A folder's `entries` by name, or the `failure` that hides them; neither while it loads for the first time.
- * While `isShown`, it is listed again whenever files or access may have changed.
+ * A folder's `entries` by name, or the `failure` that hides them; neither while it first loads.
+ * It is listed each time that it comes to be shown, and follows the files while `isShown`.
+ * `areNamesOnly` says that a big folder's sizes and dates have yet to come.
  */
 export function useListing(workspaceId, relPath, isShown = true) {
-    const fileActions = useFileActions()
-    const workspaces = useWorkspaces()
+    const fileLists = useFileLists()
     const hasAccess = useWorkspace(workspaceId)?.accessState === ACCESS_STATE.ok
     const [listing, setListing] = useState(null)
     const [round, setRound] = useState(0)
-    const refresh = () => setRound((count) => count + 1)
 
     useEffect(() => {
         if (!isShown) return
-        let isLatest = true
-        const keep = (result) => isLatest && setListing({ workspaceId, relPath, ...result })
-        fileActions.list(workspaceId, relPath).then(
-            (entries) => keep({ entries }),
-            (error) => keep({ failure: failureOf(error) })
-        )
-        const stopWatchingFiles = workspaces.onFiles((change) => change.workspaceId === workspaceId && refresh())
-        const stopWatchingApp = watchAppState((state) => state === 'active' && refresh())
-        return () => {
-            isLatest = false
-            stopWatchingFiles()
-            stopWatchingApp()
+        let latest = null
+        const show = (fields) => setListing({ workspaceId, relPath, ...fields })
+        const showNames = (entries) => latest && show({ entries, areNamesOnly: true })
+
+        async function follow(asked) {
+            latest = asked
+            const fields = await asked.then(
+                (entries) => ({ entries }),
+                (error) => ({ failure: failureOf(error) })
+            )
+            if (latest === asked) show(fields)
         }
-    }, [fileActions, workspaces, workspaceId, relPath, isShown, hasAccess, round])
+
+        follow(fileLists.list(workspaceId, relPath, showNames))
+        const stop = fileLists.onChange(() => follow(fileLists.entriesOf(workspaceId, relPath)))
+        return () => {
+            latest = null
+            stop()
+        }
+    }, [fileLists, workspaceId, relPath, isShown, hasAccess, round])
 
     const isListed = listing?.workspaceId === workspaceId && listing?.relPath === relPath
-    const { entries, failure } = isListed ? listing : { entries: fileActions.lastListed(workspaceId, relPath) }
-    return { entries, failure, refresh }
+    return {
+        ...isListed ? listing : { entries: fileLists.lastListed(workspaceId, relPath) },
+        refresh: () => setRound(round + 1)
+    }
 }

@@ -11,39 +11,46 @@ export function useFolderSearch(workspaceId, query, isShown) {
     const results = useSnapshot(search)
 
     useEffect(() => {
-        fileLists.recheck(workspaceId)
-    }, [fileLists, workspaceId])
-
-    useEffect(() => {
         if (!isShown) return
         search.find(query)
-        const stopWatching = fileLists.onChange(() => search.find(query))
+        const stopWatching = fileLists.onChange(search.again)
         return () => {
             stopWatching()
             search.stop()
         }
     }, [search, fileLists, query, isShown])
 
-    function download() {
-        search.allowDownloads()
-        search.find(query)
+    return {
+        results,
+        isDone: results.isDone && results.query === query,
+        retry: () => search.find(query),
+        download: search.download
     }
-
-    return { results, isDone: results.isDone && results.query === query, retry: fileLists.refresh, download }
 }
 
 /** The `notes` that link to a file and what was `skipped`, or a `failure`. It has neither while it loads. */
 export function useLinkingNotes(workspaceId, relPath) {
     const notebook = useNotebook()
+    const fileLists = useFileLists()
     const [found, setFound] = useState({})
 
     useEffect(() => {
-        const stop = new AbortController()
-        notebook.linkingNotes({ workspaceId, relPath }, stop.signal)
-            .catch((error) => ({ failure: failureOf(error) }))
-            .then((result) => stop.signal.aborted || setFound({ workspaceId, relPath, ...result }))
-        return () => stop.abort()
-    }, [notebook, workspaceId, relPath])
+        let running = null
+        async function look() {
+            running?.abort()
+            running = new AbortController()
+            const { signal } = running
+            const result = await notebook.linkingNotes({ workspaceId, relPath }, signal)
+                .catch((error) => ({ failure: failureOf(error) }))
+            if (!signal.aborted) setFound({ workspaceId, relPath, ...result })
+        }
+        const stopWatching = fileLists.onChange(look)
+        look().then(() => fileLists.recheck(workspaceId))
+        return () => {
+            stopWatching()
+            running.abort()
+        }
+    }, [notebook, fileLists, workspaceId, relPath])
 
     return found.workspaceId === workspaceId && found.relPath === relPath ? found : {}
 }

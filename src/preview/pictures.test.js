@@ -53,7 +53,7 @@ test('missing pictures list their folder once, however often they are asked for'
     const { picture, folder } = await startSession(FILES)
     jest.spyOn(folder, 'list')
     for (let index = 0; index < 10; index++) await picture(`none ${index}.png`)
-    expect(folder.list.mock.calls).toEqual([[''], ['docs']])
+    expect(folder.list.mock.calls.map(([relPath]) => relPath)).toEqual(['', 'docs'])
 })
 
 test('a picture that is slow to read holds up no other', async () => {

@@ -19,7 +19,7 @@ export async function inProviderTime(clock, call, relPath) {
 }
 
 /** Gives `folderOf(workspaceId)`, which always gives the same folder for one id. */
-export function createFolderOf({ list, folderProvider, clock }) {
+export function createFolderOf({ list, folderProvider, clock, onMissing }) {
     const folders = new Map()
 
     /** It follows the bookmark through a re-grant, and keeps `accessState` true. */
@@ -42,6 +42,7 @@ export function createFolderOf({ list, folderProvider, clock }) {
                 return result
             } catch (error) {
                 if (isLostAccess(error)) list.noteAccess(workspace, ACCESS_STATE[error.kind])
+                if (error.kind === FAILURE.notFound) onMissing({ workspaceId, relPath })
                 throw error
             }
         }

@@ -4,7 +4,6 @@ import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { createEmitter } from '@/utils/emitter'
 import { isLostAccess } from './access'
 import { firstTextOf } from './first-text'
-import { createListings } from './listings'
 import { cleanName, findNamesake, renamed, withExtension } from './names'
 
 /** Fails with `exists`, and the relPath of what is in the way, if anything but `own` has that name in any case. */
@@ -23,8 +22,8 @@ function stopIfCancelled(signal, relPath) {
  * What the Browser does to files and folders. `openFiles` keeps the tabs in step. `remove` tells `notify` when
  * it fails. The others stand behind a dialog: they throw their FolderError, and its Cancel aborts their `signal`.
  */
-export function createFileActions({ workspaces, openFiles, ask, notify }) {
-    const { find, folderOf, onFiles, announce } = workspaces
+export function createFileActions({ workspaces, fileLists, openFiles, ask, notify }) {
+    const { folderOf, announce } = workspaces
     const moves = createEmitter()
 
     /** A notice's `refusedBy` is the workspace to grant again. */
@@ -120,7 +119,7 @@ export function createFileActions({ workspaces, openFiles, ask, notify }) {
     })
 
     return {
-        ...createListings({ find, folderOf, onFiles }),
+        list: fileLists.list,
         newFile,
         newFolder,
         rename,

@@ -7,28 +7,28 @@ const FILES = { 'docs/a.md': 'one\n', 'docs2/b.md': 'bee\n', 'Café.md': '' }
 test('a listing has folders first, then names in natural order', async () => {
     const names = ['.env', 'a.md', 'a 2.md', 'a 10.md', 'B.md', 'é.md', 'f.md', 'Note 9.md', 'note 010.md']
     const files = Object.fromEntries([...names, 'z/x'].reverse().map((name) => [name, 'xy']))
-    const { fileActions, workspaceId } = await setUp(files)
-    expect((await fileActions.list(workspaceId, '')).map(({ name }) => name)).toEqual(['z', ...names])
-    expect(await fileActions.list(workspaceId, 'z')).toEqual([
-        { workspaceId, relPath: 'z/x', name: 'x', isDir: false, size: 2, modifiedAt: expect.any(String) }
+    const { app, workspaceId } = await setUp(files)
+    expect((await app.fileLists.list(workspaceId, '')).map(({ name }) => name)).toEqual(['z', ...names])
+    expect(await app.fileLists.list(workspaceId, 'z')).toEqual([
+        { relPath: 'z/x', name: 'x', isDir: false, size: 2, modifiedAt: expect.any(String) }
     ])
 })
 
 test('the last listing is at hand until its folder goes, and a burst of requests lists only twice', async () => {
-    const { device, fileActions, workspaceId } = await setUp(FILES)
+    const { app, device, fileActions, workspaceId } = await setUp(FILES)
     const list = jest.spyOn(device.folder, 'list')
     const letGo = device.hold('list')
-    const first = fileActions.list(workspaceId, 'docs')
+    const first = app.fileLists.list(workspaceId, 'docs')
     await settle()
-    const later = [1, 2, 3].map(() => fileActions.list(workspaceId, 'docs'))
-    expect(fileActions.lastListed(workspaceId, 'docs')).toBeUndefined()
+    const later = [1, 2, 3].map(() => app.fileLists.list(workspaceId, 'docs'))
+    expect(app.fileLists.lastListed(workspaceId, 'docs')).toBeUndefined()
     letGo()
     const listings = await Promise.all([first, ...later])
     expect(list).toHaveBeenCalledTimes(2)
-    expect(fileActions.lastListed(workspaceId, 'docs')).toBe(listings.at(-1))
+    expect(app.fileLists.lastListed(workspaceId, 'docs')).toBe(listings.at(-1))
 
     await fileActions.rename(workspaceId, 'docs', 'moved')
-    expect(fileActions.lastListed(workspaceId, 'docs')).toBeUndefined()
+    expect(app.fileLists.lastListed(workspaceId, 'docs')).toBeUndefined()
 })
 
 test.each([

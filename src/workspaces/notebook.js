@@ -3,7 +3,7 @@ import { createFileEditor, createLinkUpdates, findLinkingNotes } from './links'
 import { createFolderSearch, createViewedFiles } from './search'
 
 /** What works on all of a workspace's notes at once: Find in folder, Linked from and Update links. */
-export function createNotebook({ workspaces: { folderOf, onFiles, pathIn }, fileLists, documents, onMoved }) {
+export function createNotebook({ workspaces: { folderOf, onFiles, pathIn }, fileLists, documents, onMoved, clock }) {
     const { subscribe, getSnapshot, textOf, tabIdOf, editText, readFile, writeFile } = documents
     const getTabs = () => getSnapshot().tabs
 
@@ -21,6 +21,7 @@ export function createNotebook({ workspaces: { folderOf, onFiles, pathIn }, file
             workspaceId,
             fileLists,
             fileTexts,
+            clock,
             viewedPaths: () => viewedIn(workspaceId)
         })
     }

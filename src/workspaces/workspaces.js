@@ -11,6 +11,7 @@ export function createWorkspaces({ storage, folderProvider, clock, notify }) {
     const list = createWorkspaceList({ storage, notify })
     const nesting = createNesting({ list, folderProvider, clock })
     const fileChanges = createEmitter()
+    const misses = createEmitter()
 
     /** Tells every workspace that has the item, or lies in it. `movedTo` is the item that it has become. */
     function announce(item, movedTo) {
@@ -26,8 +27,11 @@ export function createWorkspaces({ storage, folderProvider, clock, notify }) {
     return {
         ...list,
         ...nesting,
-        folderOf: createFolderOf({ list, folderProvider, clock }),
+        folderOf: createFolderOf({ list, folderProvider, clock, onMissing: misses.emit }),
         announce,
+
+        /** Hears each item that a call to its folder has not found. */
+        onMissing: misses.listen,
 
         /**
          * Hears each item that the app has written, made, moved or deleted. For a move it hears both paths,

@@ -1,7 +1,7 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ActionSheet } from '@/components/action-sheet'
-import { useFileActions, useSharing } from '@/hooks'
+import { useFileActions, useFileLists, useSharing } from '@/hooks'
 import { nameForToday, renamed, splitName, withExtension } from '@/workspaces'
 import { MovePrompt } from './move-prompt'
 import { NamePrompt } from './name-prompt'
@@ -43,8 +43,9 @@ function RenamePrompt({ entry, onClose }) {
 
 function NewFilePrompt({ workspaceId, relPath, onOpen, onClose }) {
     const fileActions = useFileActions()
+    const fileLists = useFileLists()
     const [suggestion] = useState(() => {
-        const siblings = fileActions.lastListed(workspaceId, relPath) ?? []
+        const siblings = fileLists.lastListed(workspaceId, relPath) ?? []
         return nameForToday(siblings.map(({ name }) => name))
     })
 

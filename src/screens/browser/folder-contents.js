@@ -3,7 +3,7 @@ import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet } from 'react-native'
 import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Spinner } from '@/components'
-import { useIsUpdatingLinks, useListing, useSettingValues } from '@/hooks'
+import { useListing, useSettingValues } from '@/hooks'
 import { ACCESS_STATE, sortByDate } from '@/workspaces'
 import { NoAccess } from '../no-access'
 import { describeEntry, iconFor } from './describe-entry'
@@ -11,9 +11,7 @@ import { describeEntry, iconFor } from './describe-entry'
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()
     const isFocused = useIsFocused()
-    // Each file that Update links writes would have the folder listed again.
-    const isUpdatingLinks = useIsUpdatingLinks()
-    const { entries: byName, failure, refresh } = useListing(workspace.id, relPath, isFocused && !isUpdatingLinks)
+    const { entries: byName, failure, refresh } = useListing(workspace.id, relPath, isFocused)
     const isByDate = useSettingValues(({ sortBy }) => sortBy === 'date')
     const entries = useMemo(() => byName && isByDate ? sortByDate(byName) : byName, [byName, isByDate])
 
@@ -28,7 +26,7 @@ export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     if (!entries) return <EmptyState><Spinner size='large' /></EmptyState>
 
     function renderEntry({ item: entry, index }) {
-        const showMenu = () => onTask({ kind: 'menu', entry })
+        const showMenu = () => onTask({ kind: 'menu', entry: { ...entry, workspaceId: workspace.id } })
         return (
             <EntryRow
                 icon={iconFor(entry)}

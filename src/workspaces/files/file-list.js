@@ -3,6 +3,9 @@ import { FAILURE, failureOf } from '@/folders/errors'
 import { isWithin, nameOf, parentOf, segmentsOf } from '@/folders/paths'
 import { FileTree, Listing } from './file-tree'
 
+/** Look-ups fail in bursts, so one that fails this soon after a listing expires nothing. */
+export const RECENT_MS = 3000
+
 /** No further folder is listed once this many entries are known. */
 const MAX_ENTRIES = 100_000
 
@@ -10,29 +13,110 @@ const MAX_ENTRIES = 100_000
 const MAX_DEPTH = 32
 const LISTINGS_AT_ONCE = 8
 
-/** One workspace's files. Each folder is listed when first needed, and kept until it changes. */
-export function createFileList(folder, maxEntries = MAX_ENTRIES) {
-    // The promise of each folder's Listing, by its relPath.
-    const listings = new Map()
-    let wholeTree = null
-    let hasBeenWalked = false
+/** With more saved files than this, listing their folder is quicker than a look at each. */
+const MAX_SAVED_FILES = 16
 
-    async function list(relPath) {
-        try {
-            return new Listing(relPath, await folder.list(relPath))
-        } catch (error) {
-            listings.delete(relPath)
-            if (relPath === '') throw error
-            return new Listing(relPath, [], failureOf(error))
+/** Keeps what `load` promises until it expires or fails. One load runs at a time. */
+function keep(load) {
+    const inTurn = pLimit(1)
+    let answer = null
+    let isWaitingToLoad = false
+
+    function start() {
+        isWaitingToLoad = true
+        const loading = inTurn(() => {
+            isWaitingToLoad = false
+            return load()
+        })
+        // Whoever asked hears of the failure.
+        loading.catch(() => {
+            if (answer === loading) answer = null
+        })
+        return loading
+    }
+
+    return {
+        get: () => answer ??= start(),
+        expire() {
+            if (!isWaitingToLoad) answer = null
         }
     }
+}
 
-    function listingOf(relPath) {
-        if (!listings.has(relPath)) listings.set(relPath, list(relPath))
-        return listings.get(relPath)
+/** One workspace's listings. `onChange` is called when one turns out to differ from the last. */
+export function createFileList({ folder, clock, onChange, maxEntries = MAX_ENTRIES }) {
+    // By relPath: `{ kept, last, savedFiles }`. Only `savedFiles` have changed, unless it is null.
+    const folders = new Map()
+    const wholeTree = keep(walk)
+    let lastTree = null
+    // A walk tells its news once, at its end.
+    let isWalking = false
+    let hasNews = false
+    let listedAt = 0
+    let changeCount = 0
+
+    /** A save costs one look at its file, however large its folder is. */
+    async function withSavedFiles(listing, savedFiles) {
+        async function update(entry) {
+            if (!savedFiles.has(entry.relPath)) return entry
+            try {
+                return { ...await folder.stat(entry.relPath), name: entry.name }
+            } catch (error) {
+                if (error.kind !== FAILURE.notFound) throw error
+                return null
+            }
+        }
+        const entries = await Promise.all(listing.entries.map(update))
+        return new Listing(listing.relPath, entries.filter(Boolean))
     }
 
-    async function walk() {
+    async function listAnew(relPath, { last, onNames }) {
+        listedAt = clock.now()
+        const entries = await folder.list(relPath, { onNames: last ? undefined : onNames })
+        listedAt = clock.now()
+        return new Listing(relPath, entries)
+    }
+
+    async function load(relPath, record) {
+        const { last, savedFiles } = record
+        record.savedFiles = new Set()
+        const areFewSaved = savedFiles && savedFiles.size <= MAX_SAVED_FILES
+            && [...savedFiles].every(isListedFile)
+        try {
+            const listing = await (last && areFewSaved
+                ? withSavedFiles(last, savedFiles)
+                : listAnew(relPath, record))
+            if (last?.isSameAs(listing)) return last
+            record.last = listing
+        } catch (error) {
+            record.last = null
+            throw error
+        }
+        if (last) {
+            wholeTree.expire()
+            if (isWalking) hasNews = true
+            else onChange()
+        }
+        return record.last
+    }
+
+    function recordOf(relPath) {
+        if (!folders.has(relPath)) {
+            const record = { kept: keep(() => load(relPath, record)) }
+            folders.set(relPath, record)
+        }
+        return folders.get(relPath)
+    }
+
+    const listingOf = (relPath) => recordOf(relPath).kept.get()
+
+    /** Fails only for the root. Any other folder that will not list is empty, with a `failure`. */
+    const listingOrFailure = (relPath) => listingOf(relPath).catch((error) => {
+        if (relPath === '') throw error
+        return new Listing(relPath, [], failureOf(error))
+    })
+
+    async function listAll() {
         const inTurn = pLimit(LISTINGS_AT_ONCE)
         const found = []
         let entryCount = 0
@@ -42,7 +126,7 @@ export function createFileList(folder, maxEntries = MAX_ENTRIES) {
             const listing = await inTurn(() => {
                 const isOverLimit = entryCount >= maxEntries || depth > MAX_DEPTH
                 isCut ||= isOverLimit
-                return isOverLimit ? null : listingOf(relPath)
+                return isOverLimit ? null : listingOrFailure(relPath)
             })
             if (!listing) return
             found.push(listing)
@@ -51,8 +135,28 @@ export function createFileList(folder, maxEntries = MAX_ENTRIES) {
         }
 
         await visit('', 0)
-        hasBeenWalked = true
         return new FileTree(found, isCut)
+    }
+
+    async function walk() {
+        const before = lastTree
+        const changesBefore = changeCount
+        isWalking = true
+        try {
+            const tree = await listAll()
+            if (before?.isSameAs(tree)) return before
+            // One that may lack the app's own latest change must not be shown in place of the next.
+            if (changeCount === changesBefore) lastTree = tree
+            hasNews ||= before !== null
+            return tree
+        } catch (error) {
+            lastTree = null
+            throw error
+        } finally {
+            isWalking = false
+            if (hasNews) onChange()
+            hasNews = false
+        }
     }
 
     async function listingsDownTo(relPath) {
@@ -60,62 +164,94 @@ export function createFileList(folder, maxEntries = MAX_ENTRIES) {
         for (const name of segmentsOf(relPath)) {
             const entry = found.at(-1).find(name)
             if (!entry?.isDir) break
-            found.push(await listingOf(entry.relPath))
+            found.push(await listingOrFailure(entry.relPath))
         }
         return found
     }
 
-    /** A save costs one look at its file, however large its folder is. */
-    async function updated(listing, relPath) {
-        const isSaved = (entry) => entry.relPath === relPath && !entry.isDir
-        if (!listing.entries.some(isSaved)) return list(listing.relPath)
-        try {
-            const now = await folder.stat(relPath)
-            const name = nameOf(relPath)
-            const entries = listing.entries.map((entry) => isSaved(entry) ? { ...now, name } : entry)
-            return new Listing(listing.relPath, entries)
-        } catch (error) {
-            if (error.kind !== FAILURE.notFound) return list(listing.relPath)
-            return new Listing(listing.relPath, listing.entries.filter((entry) => !isSaved(entry)))
-        }
+    function expireFolder(relPath) {
+        const record = folders.get(relPath)
+        if (!record) return
+        record.savedFiles = null
+        record.kept.expire()
+    }
+
+    function expire() {
+        for (const relPath of folders.keys()) expireFolder(relPath)
+        wholeTree.expire()
+    }
+
+    function listedEntry(relPath) {
+        const entry = folders.get(parentOf(relPath))?.last?.find(nameOf(relPath))
+        return entry?.relPath === relPath ? entry : null
+    }
+
+    const isListedFile = (relPath) => listedEntry(relPath)?.isDir === false
+
+    function expireFile(relPath) {
+        const record = folders.get(parentOf(relPath))
+        record.savedFiles?.add(relPath)
+        record.kept.expire()
     }
 
     return {
-        hasBeenWalked: () => hasBeenWalked,
+        listingOf,
+        expire,
 
-        /** The whole FileTree: the same one until something changes. Fails if the root cannot be listed. */
-        async tree() {
-            const walked = wholeTree ??= walk()
-            try {
-                return await walked
-            } catch (error) {
-                if (wholeTree === walked) wholeTree = null
-                throw error
-            }
+        listNow(relPath, onNames) {
+            recordOf(relPath).onNames = onNames
+            expireFolder(relPath)
+            return listingOf(relPath)
         },
+
+        /**
+         * The whole FileTree: the same one until something changes. Fails if the root will not
+         * list.
+         */
+        tree: wholeTree.get,
+
+        async lastTree() {
+            const walking = wholeTree.get()
+            return lastTree ?? walking
+        },
+
+        lastListingOf: (relPath) => folders.get(relPath)?.last,
 
         /** The Listings on the way to some paths, those of skipped folders too. */
         async listingsAlong(relPaths) {
-            const folders = [...new Set(relPaths.map(parentOf))]
-            return (await Promise.all(folders.map(listingsDownTo))).flat()
+            const parents = [...new Set(relPaths.map(parentOf))]
+            return (await Promise.all(parents.map(listingsDownTo))).flat()
         },
 
-        /** Follows a file or a folder that was written, made, moved or deleted. */
-        noteChange(relPath) {
-            wholeTree = null
-            for (const listed of [...listings.keys()]) {
-                if (isWithin(listed, relPath)) listings.delete(listed)
-            }
-            // A save may make its file's folders again, so the change can be higher up.
-            let changed = relPath
-            while (changed !== '' && !listings.has(parentOf(changed))) changed = parentOf(changed)
-            if (changed === '') return
+        expireUnlessRecent() {
+            if (clock.now() - listedAt < RECENT_MS) return false
+            listedAt = clock.now()
+            expire()
+            return true
+        },
 
-            const parent = parentOf(changed)
-            const next = listings.get(parent).then((listing) => updated(listing, changed))
-            // Whoever asks for it next hears of a failure, by listing the folder again.
-            next.catch(() => listings.delete(parent))
-            listings.set(parent, next)
+        /** Follows a file or a folder that the app has written, made, moved or deleted. */
+        noteChange(relPath) {
+            changeCount++
+            lastTree = null
+            wholeTree.expire()
+            for (const listed of [...folders.keys()]) {
+                if (isWithin(listed, relPath)) folders.delete(listed)
+            }
+            if (isListedFile(relPath)) expireFile(relPath)
+            else expireFolder(parentOf(relPath))
+            // A save may make its file's folders again.
+            for (let above = parentOf(relPath); above !== ''; above = parentOf(above)) {
+                if (!listedEntry(above)) expireFolder(parentOf(above))
+            }
+        },
+
+        /** A call has found nothing at `relPath`. If it is listed, its row is about to go. */
+        noteMissing(relPath) {
+            if (!isListedFile(relPath)) return
+            expireFile(relPath)
+            // Only `onChange` matters here. Whoever asks next meets a failure for themselves.
+            Promise.allSettled([listingOf(parentOf(relPath))])
         }
     }
 }

@@ -1,16 +1,27 @@
+import { FAILURE, FolderError } from '@/folders/errors'
 import { createEmitter } from '@/utils/emitter'
-import { findByName, findByPath, goesByName, missingTarget, pathsMeantBy } from '../links/resolve-link'
+import {
+    findByName, findByPath, goesByName, missingTarget, pathsMeantBy
+} from '../links/resolve-link'
 import { createFileList } from './file-list'
-import { FileTree } from './file-tree'
+import { FileTree, Listing } from './file-tree'
 
-/** The one cached list of each workspace's files, which links and searches share. */
-export function createFileLists({ folderOf, onFiles }) {
+/**
+ * What is in each folder: the one cache of listings, which the Browser, Find, links and the
+ * server all ask. A listing is kept until it expires, and is made again when next asked for.
+ * The last one may be shown meanwhile. It expires when the app changes its folder, when `expire`
+ * or `refresh` is called, and when a look-up fails.
+ */
+export function createFileLists({ folderOf, onFiles, onMissing, clock = Date }) {
     const lists = new Map()
     const bookmarks = new Map()
     const changes = createEmitter()
 
     function listOf(workspaceId) {
-        if (!lists.has(workspaceId)) lists.set(workspaceId, createFileList(folderOf(workspaceId)))
+        if (!lists.has(workspaceId)) {
+            const folder = folderOf(workspaceId)
+            lists.set(workspaceId, createFileList({ folder, clock, onChange: changes.emit }))
+        }
         return lists.get(workspaceId)
     }
 
@@ -19,17 +30,38 @@ export function createFileLists({ folderOf, onFiles }) {
         changes.emit()
     })
 
+    onMissing?.(({ workspaceId, relPath }) => lists.get(workspaceId)?.noteMissing(relPath))
+
+    /** Only a link that goes by name needs the whole tree, which `wholeTree()` promises. */
+    async function lookUp(list, wholeTree, from, link) {
+        const near = new FileTree(await list.listingsAlong(['', ...pathsMeantBy(from, link)]))
+        const file = findByPath(near, from, link)
+            ?? (goesByName(near, link) ? findByName(await wholeTree(), from, link) : null)
+        return file ? { file } : missingTarget(near, from, link)
+    }
+
     return {
         /** Calls back whenever an answer that was given may have changed. */
         onChange: changes.listen,
 
-        /** Forgets everything, for when another app may have changed files. */
+        /** For a caller that needs the workspace as it is now. */
+        expire: (workspaceId) => lists.get(workspaceId)?.expire(),
+
+        /**
+         * Expires everything, and has all who show files ask again: the user was in another app.
+         */
         refresh() {
-            lists.clear()
+            for (const list of lists.values()) list.expire()
             changes.emit()
         },
 
-        /** Takes the list of workspaces whenever it changes, since a new bookmark may lead to another folder. */
+        /** Lists a workspace again, behind what is shown. `onChange` tells if it has changed. */
+        async recheck(workspaceId) {
+            listOf(workspaceId).expire()
+            await listOf(workspaceId).tree().catch(changes.emit)
+        },
+
+        /** Takes each new list of workspaces, since a new bookmark may lead to another folder. */
         followBookmarks(workspaces) {
             for (const { id, bookmark } of workspaces) {
                 const isRenewed = bookmarks.get(id) !== bookmark
@@ -38,40 +70,74 @@ export function createFileLists({ folderOf, onFiles }) {
             }
         },
 
-        /** Lists a workspace again, and gives the old answers until that is done. */
-        async recheck(workspaceId) {
-            const old = lists.get(workspaceId)
-            if (!old?.hasBeenWalked()) {
-                lists.delete(workspaceId)
-                return
-            }
-            const fresh = createFileList(folderOf(workspaceId))
-            // A list that failed holds nothing, so whoever asks next meets the failure.
-            const treeIn = (list) => list.tree().catch(() => null)
-            const [before, after] = await Promise.all([treeIn(old), treeIn(fresh)])
-            if (before && after?.hasSameFiles(before)) return
-            // What changed during the walk may be missing from it.
-            const isOvertaken = await treeIn(old) !== before || lists.get(workspaceId) !== old
-            if (isOvertaken) lists.delete(workspaceId)
-            else lists.set(workspaceId, fresh)
-            changes.emit()
+        /**
+         * A folder's entries by name, as they are now. For a big folder, `onNames` may be given
+         * them sooner, with no sizes or dates.
+         */
+        async list(workspaceId, relPath, onNames) {
+            const early = onNames && ((entries) => onNames(new Listing(relPath, entries).sorted))
+            return (await listOf(workspaceId).listNow(relPath, early)).sorted
         },
+
+        /** The same, with no new listing unless the kept one has expired. */
+        async entriesOf(workspaceId, relPath) {
+            return (await listOf(workspaceId).listingOf(relPath)).sorted
+        },
+
+        /** The same at once, however old. Undefined if the folder has not been listed. */
+        lastListed: (workspaceId, relPath) => listOf(workspaceId).lastListingOf(relPath)?.sorted,
 
         /** A workspace's FileTree. It also knows `relPaths`, even those in skipped folders. */
         async treeOf(workspaceId, relPaths = []) {
             const list = listOf(workspaceId)
             const tree = await list.tree()
             if (relPaths.length === 0) return tree
-            return new FileTree([...tree.listings, ...await list.listingsAlong(relPaths)], tree.isCut)
+            const along = await list.listingsAlong(relPaths)
+            return new FileTree([...tree.listings, ...along], tree.isCut)
         },
 
-        /** As `resolveLink`. Only a link that is found by name waits for the whole tree. */
+        /** The FileTree with no wait for what has expired. `onChange` tells if that differs. */
+        lastTreeOf: (workspaceId) => listOf(workspaceId).lastTree(),
+
+        /** As `resolveLink`, from what is kept. A miss is looked for again behind the answer. */
         async resolve(workspaceId, from, link) {
             const list = listOf(workspaceId)
-            const near = new FileTree(await list.listingsAlong(['', ...pathsMeantBy(from, link)]))
-            const file = findByPath(near, from, link)
-                ?? (goesByName(near, link) ? findByName(await list.tree(), from, link) : null)
-            return file ? { file } : missingTarget(near, from, link)
+            const found = await lookUp(list, list.lastTree, from, link)
+            if (!found.file && list.expireUnlessRecent()) {
+                // Only `onChange` matters here. Whoever asks next meets a failure for themselves.
+                Promise.allSettled([lookUp(list, list.tree, from, link)])
+            }
+            return found
+        },
+
+        /** The same for a link that the user has tapped: a miss is true of the disk. */
+        async resolveNow(workspaceId, from, link) {
+            const list = listOf(workspaceId)
+            const found = await lookUp(list, list.lastTree, from, link)
+            if (found.file) return found
+            list.expire()
+            return lookUp(list, list.tree, from, link)
+        },
+
+        /**
+         * What a URL means by `relPath`: the exact name if there is one, else the one in another
+         * letter case or Unicode form. Gives the entry with its real `relPath`.
+         */
+        async findEntry(workspaceId, relPath) {
+            async function entryAt(path) {
+                return { ...await folderOf(workspaceId).stat(path), relPath: path }
+            }
+            try {
+                return await entryAt(relPath)
+            } catch (error) {
+                if (error.kind !== FAILURE.notFound) throw error
+            }
+            const list = listOf(workspaceId)
+            list.expireUnlessRecent()
+            const listings = await list.listingsAlong([relPath])
+            const listed = new FileTree(listings).at(relPath)
+            if (listed) return entryAt(listed.relPath)
+            throw new FolderError(listings.at(-1).failure ?? FAILURE.notFound, relPath)
         }
     }
 }

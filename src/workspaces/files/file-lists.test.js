@@ -1,7 +1,8 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { createEmitter } from '@/utils/emitter'
-import { createFileList } from './file-list'
+import { createClock, settle } from '../../../test/documents/clock'
+import { createFileList, RECENT_MS } from './file-list'
 import { createFileLists } from './file-lists'
 
 const FILES = {
@@ -16,8 +17,13 @@ function setUp() {
     const disk = createMemoryFolder(FILES)
     const folder = { ...disk, list: jest.fn(disk.list) }
     const files = createEmitter()
-    const lists = createFileLists({ folderOf: () => folder, onFiles: files.listen })
+    const clock = createClock()
+    const lists = createFileLists({ folderOf: () => folder, onFiles: files.listen, clock })
+    const onChange = jest.fn()
+    lists.onChange(onChange)
     return {
+        clock,
+        onChange,
         disk,
         folder,
         lists,
@@ -107,5 +113,68 @@ test('a root that fails is tried again, and a subfolder that fails is marked', a
 
 test('a folder that holds itself is cut off', async () => {
     const endless = { list: async () => [{ name: 'a', isDir: true }, { name: 'b', isDir: true }] }
-    expect((await createFileList(endless, 100).tree()).isCut).toBe(true)
+    expect((await createFileList({ folder: endless, clock: Date, maxEntries: 100 }).tree()).isCut).toBe(true)
+})
+
+const NEW_NOTE = { target: 'new', isWiki: true }
+
+test('a tap on a link finds a note that has just arrived', async () => {
+    const { disk, lists } = setUp()
+    expect(await lists.resolveNow('w', '', NEW_NOTE)).toMatchObject({ failure: FAILURE.notFound })
+    await disk.createFile('notes/new.md')
+    expect((await lists.resolveNow('w', '', NEW_NOTE)).file.relPath).toBe('notes/new.md')
+})
+
+test('a missing link is looked for again behind the answer, once for a burst of them', async () => {
+    const { disk, lists, clock, onChange, listed } = setUp()
+    await lists.resolve('w', '', NEW_NOTE)
+    await disk.createFile('notes/new.md')
+    await clock.advance(RECENT_MS)
+    const answers = await Promise.all([1, 2, 3].map(() => lists.resolve('w', '', NEW_NOTE)))
+    expect(answers.map(({ failure }) => failure)).toEqual(new Array(3).fill(FAILURE.notFound))
+    await settle()
+    expect(listed()).toEqual(['', '', 'notes', 'notes', 'notes/deep', 'notes/deep'])
+    expect(onChange).toHaveBeenCalledTimes(1)
+    expect((await lists.resolve('w', '', NEW_NOTE)).file.relPath).toBe('notes/new.md')
+})
+
+test('a recheck that finds nothing new keeps the tree, and tells nobody', async () => {
+    const { lists, onChange } = setUp()
+    const tree = await lists.treeOf('w')
+    await lists.recheck('w')
+    expect(await lists.treeOf('w')).toBe(tree)
+    expect(onChange).not.toHaveBeenCalled()
+})
+
+test('what the Browser sees in a folder reaches the tree', async () => {
+    const { disk, lists, paths, onChange } = setUp()
+    await paths()
+    await disk.remove('notes/b.md')
+    await lists.list('w', 'notes')
+    expect(onChange).toHaveBeenCalledTimes(1)
+    expect(await paths()).toEqual(['a.md', 'notes/deep/c.md'])
+})
+
+test('a change during a listing is not lost', async () => {
+    const { disk, folder, lists, tell, paths } = setUp()
+    folder.list.mockImplementationOnce(async (relPath) => {
+        const entries = await disk.list(relPath)
+        await disk.move('a.md', 'z.md')
+        tell('a.md', 'z.md')
+        return entries
+    })
+    await paths()
+    expect((await lists.lastTreeOf('w')).at('a.md')).toBeNull()
+    expect(await paths()).toContain('z.md')
+})
+
+test('an address finds its file in any letter case, and misses share their listings', async () => {
+    const { disk, lists, clock, listed } = setUp()
+    const find = (relPath) => lists.findEntry('w', relPath).catch(({ kind }) => kind)
+    expect(await find('NOTES/B.md')).toMatchObject({ relPath: 'notes/b.md', size: 1 })
+    expect([await find('notes/x'), await find('a.md/x')]).toEqual(['notFound', 'notFound'])
+    expect(listed()).toEqual(['', 'notes'])
+    await disk.createFile('notes/x')
+    await clock.advance(RECENT_MS)
+    expect(await find('notes/X')).toMatchObject({ relPath: 'notes/x' })
 })

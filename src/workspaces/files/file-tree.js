@@ -1,4 +1,5 @@
 import { foldName, joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+import { sortByName } from '../sorting'
 
 const ROOT = { name: '', relPath: '', isDir: true }
 
@@ -23,6 +24,7 @@ function groupByName(entries) {
 /** What one folder holds. Each entry is as `folder.list` gives it, with its `relPath`. */
 export class Listing {
     #byName = null
+    #sorted = null
 
     /** `failure` is why the folder could not be listed. */
     constructor(relPath, entries, failure = null) {
@@ -36,6 +38,23 @@ export class Listing {
         this.#byName ??= groupByName(this.entries)
         const alike = this.#byName.get(foldName(name))
         return alike?.find((entry) => entry.name === name) ?? alike?.[0] ?? null
+    }
+
+    /** Folders first, then by name. */
+    get sorted() {
+        return this.#sorted ??= sortByName(this.entries)
+    }
+
+    isSameAs(other) {
+        const isInOther = (entry) => {
+            const match = other.find(entry.name)
+            if (match?.name !== entry.name || match.isDir !== entry.isDir) return false
+            if (entry.isDir) return entry.modifiedAt === match.modifiedAt
+            return isSameVersion(entry, match) && entry.needsDownload === match.needsDownload
+        }
+        return this === other || (this.failure === other?.failure
+            && this.entries.length === other.entries.length
+            && this.entries.every(isInOther))
     }
 
     get foldersToWalk() {
@@ -92,10 +111,9 @@ export class FileTree {
         return entry
     }
 
-    hasSameFiles(other) {
-        const others = new Map(other.files.map((file) => [file.relPath, file]))
-        return this.files.length === others.size
-            && this.files.every((file) => isSameVersion(file, others.get(file.relPath)))
+    isSameAs(other) {
+        return this.#listings.size === other.#listings.size
+            && this.listings.every((listing) => listing.isSameAs(other.#listings.get(listing.relPath)))
     }
 
     /** Those of `files` that have this name, in any letter case or Unicode form. */

@@ -11,6 +11,9 @@ const MAX_LISTED = { files: 1000, characters: 16_000_000 }
 const MAX_RECENT = 20
 const PROGRESS_MS = 150
 
+// Listing a big workspace again would slow the keys of a query that is still being typed.
+export const RECHECK_AFTER_MS = 250
+
 const NOTHING = {
     query: '',
     pattern: null,
@@ -20,7 +23,9 @@ const NOTHING = {
     hits: [],
     matchCount: 0,
     fileCount: 0,
-    /** All of the workspace's files, or null until they are listed, and how many have been searched. */
+    /**
+     * All of the workspace's files, or null until they are listed, and how many have been searched.
+     */
     files: null,
     searched: 0,
     isDone: false,
@@ -40,7 +45,9 @@ function newestFirst(tree) {
     return newestFirstByTree.get(tree)
 }
 
-/** Names that start with the query come first, and then shorter ones. A `/` searches whole paths. */
+/**
+ * Names that start with the query come first, and then shorter ones. A `/` searches whole paths.
+ */
 function matchingNames(files, query, pattern) {
     const field = query.includes('/') ? 'relPath' : 'name'
     const startsLater = (file) => Number(file[field].search(pattern) > 0)
@@ -51,10 +58,15 @@ function matchingNames(files, query, pattern) {
         .map(({ file }) => file)
 }
 
-/** Find in folder, for one workspace. `viewedPaths()` gives the files last in the editor, latest first. */
-export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPaths }) {
+/**
+ * Find in folder, for one workspace. `viewedPaths()` gives the files last in the editor, latest
+ * first.
+ */
+export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPaths, clock }) {
     const results = createStore(NOTHING)
     let running = null
+    let latestQuery = ''
+    let isRecheckDue = false
 
     function recentFiles(tree) {
         const viewed = viewedPaths().map((relPath) => tree.at(relPath)).filter((file) => file?.isDir === false)
@@ -63,7 +75,7 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
     }
 
     async function search(query, signal, progress) {
-        const tree = await fileLists.treeOf(workspaceId)
+        const tree = await fileLists.lastTreeOf(workspaceId)
         if (signal.aborted) return
         const files = newestFirst(tree)
         progress.files = files
@@ -95,9 +107,15 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
     /** Uses the time that it takes to type a query. */
     const readAhead = (files, signal) => fileTexts.visit({ workspaceId, files, signal, onFile() {} })
 
-    async function find(query) {
+    function recheck() {
+        isRecheckDue = false
+        fileLists.recheck(workspaceId)
+    }
+
+    async function run(query) {
         running?.abort()
         running = new AbortController()
+        latestQuery = query
         const { signal } = running
         const pattern = query === '' ? null : searchPattern({ query, caseSensitive: false })
         const progress = { ...NOTHING, query, pattern, hits: [] }
@@ -117,17 +135,30 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
         clearInterval(reports)
         progress.isDone = true
         publish()
-        if (query === '' && !progress.failure && !signal.aborted) await readAhead(progress.files, signal)
+        if (progress.failure || signal.aborted) return
+        if (query === '') await readAhead(progress.files, signal)
+        if (isRecheckDue) clock.setTimeout(() => signal.aborted || recheck(), RECHECK_AFTER_MS)
     }
 
     return {
         subscribe: results.subscribe,
         getSnapshot: results.getSnapshot,
 
-        /** Searches, and cancels the search before. */
-        find,
+        /** Searches what is known, and then has the disk checked behind those results. */
+        find(query) {
+            isRecheckDue = true
+            return run(query)
+        },
 
-        stop: () => running?.abort(),
-        allowDownloads: () => fileTexts.allowDownloads(workspaceId)
+        /** The same search, for when files have changed. */
+        again: () => run(latestQuery),
+
+        /** The same search, with the cloud files too. */
+        download() {
+            fileTexts.allowDownloads(workspaceId)
+            return run(latestQuery)
+        },
+
+        stop: () => running?.abort()
     }
 }
