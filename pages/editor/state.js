@@ -36,7 +36,7 @@ const forReading = [
 /** A file whose first indented line starts with a tab goes on with tabs, as a Makefile must. */
 const isIndentedWithTabs = (text) => /^(\t| {2})/m.exec(text)?.[1] === '\t'
 
-export function createState({ text, language, readOnly = false, cursor }) {
+export function createState({ text, language, readOnly = false, cursor }, extension = []) {
     return EditorState.create({
         doc: text,
         // The file may have shrunk since its cursor was stored.
@@ -47,7 +47,8 @@ export function createState({ text, language, readOnly = false, cursor }) {
             parts.settings.of([]),
             parts.search.of([]),
             readOnly ? forReading : [],
-            common
+            common,
+            extension
         ]
     })
 }

@@ -1,5 +1,5 @@
-import { isolateHistory } from '@codemirror/commands'
-import { Annotation } from '@codemirror/state'
+import { invertedEffects, isolateHistory } from '@codemirror/commands'
+import { Annotation, StateEffect, Transaction } from '@codemirror/state'
 import { FROM_EDITOR } from '@/editor/messages'
 import { finishedChanges, finishedPosition, finishedText } from './commands/unfinished'
 import { createState } from './state'
@@ -7,13 +7,19 @@ import { createState } from './state'
 /** Marks a change that the app made, and so need not hear of. */
 const fromApp = Annotation.define()
 
+/** Marks a step that brings another program's edit in. The mark comes along on undo and redo. */
+const outsideEdit = StateEffect.define()
+
+const marksOf = ({ effects }) => effects.filter((effect) => effect.is(outsideEdit))
+
 /** An open file: its text and undo history, its place, and the count of its changes. */
 export class Tab {
     revision = 0
+    #outsideEditsUndone = 0
 
     constructor({ tabId, loadId, topLine, ...file }, send) {
         this.ids = { tabId, loadId }
-        this.state = createState(file)
+        this.state = createState(file, invertedEffects.of(marksOf))
         this.topLine = topLine ?? 0
         this.send = (type, fields) => send(type, { ...this.ids, ...fields })
     }
@@ -21,12 +27,20 @@ export class Tab {
     /** Takes a transaction's state as the tab's own, and tells the app if the user changed the text. */
     accept(transaction) {
         this.state = transaction.state
+        const history = ['undo', 'redo'].find((name) => transaction.isUserEvent(name))
+        if (history === 'undo') this.#outsideEditsUndone += marksOf(transaction).length
+        if (history === 'redo') this.#outsideEditsUndone -= marksOf(transaction).length
+
         const changes = finishedChanges(transaction)
         if (changes.empty) return
         this.revision += 1
         if (transaction.annotation(fromApp)) return
-        const history = ['undo', 'redo'].find((name) => transaction.isUserEvent(name))
-        this.send(FROM_EDITOR.change, { revision: this.revision, changes: changes.toJSON(), history })
+        this.#sendText(FROM_EDITOR.change, { changes: changes.toJSON(), history })
+    }
+
+    #sendText(type, fields) {
+        const outsideEditsUndone = this.#outsideEditsUndone || undefined
+        this.send(type, { revision: this.revision, outsideEditsUndone, ...fields })
     }
 
     /** Whether changes that were made for this load and revision still fit the text. */
@@ -34,18 +48,23 @@ export class Tab {
         return loadId === this.ids.loadId && revision === this.revision
     }
 
-    /** The app's changes as an undo step of their own. */
-    replacement({ changes, selection }) {
+    /** The app's changes as an undo step of their own, or as none if `isQuiet`. */
+    replacement({ changes, selection, isQuiet, isOutsideEdit }) {
         return this.state.update({
             changes,
             selection,
-            annotations: [fromApp.of(true), isolateHistory.of('full')],
+            effects: isOutsideEdit ? outsideEdit.of(null) : [],
+            annotations: [
+                fromApp.of(true),
+                isolateHistory.of('full'),
+                Transaction.addToHistory.of(!isQuiet)
+            ],
             filter: false
         })
     }
 
     sendWhole() {
-        this.send(FROM_EDITOR.whole, { revision: this.revision, text: finishedText(this.state).toString() })
+        this.#sendText(FROM_EDITOR.whole, { text: finishedText(this.state).toString() })
     }
 
     sendPosition() {

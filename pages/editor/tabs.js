@@ -68,15 +68,15 @@ export class OpenTabs {
         if (tab) this.#applyIn(tab, tab.state.update({ effects: withLanguage(language, tab.state) }))
     }
 
-    #replace({ tabId, changes: json, isDetour, ...version }) {
+    #replace({ tabId, changes: json, isQuiet, isOutsideEdit, isForUndo, ...version }) {
         const tab = this.byId.get(tabId)
         if (!tab?.isAt(version) || (tab === this.shown && this.screen.isComposing())) return false
         // The app's changes are made for the finished text.
         this.runIn(tabId, finish)
         const changes = ChangeSet.fromJSON(json)
         const { doc, selection } = tab.state
-        this.#applyFromApp(tab, { changes })
-        if (isDetour) this.#applyFromApp(tab, { changes: changes.invert(doc), selection })
+        this.#applyFromApp(tab, { changes, isQuiet, isOutsideEdit })
+        if (isForUndo) this.#applyFromApp(tab, { changes: changes.invert(doc), selection })
         return true
     }
 

@@ -16,8 +16,8 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
     const choices = createChoices({ tabs, editor })
     const reads = createReads({ folderOf: workspaces.folderOf, hash })
     const drafts = createDrafts({ tabs, storage, settings, clock })
-    const saving = connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify })
-    const offers = createOffers({ tabs, reads, drafts, saving, storage, ask, notify })
+    const saving = connectSaving({ tabs, choices, reads, drafts, workspaces, editor, clock, hash, ask, notify })
+    const offers = createOffers({ tabs, reads, drafts, saving, storage, hash, ask, notify })
     const loading = createLoading({ tabs, reads, offers, saving, editor })
     const closing = createClosing({ tabs, reads, drafts, offers, saving, loading, editor, ask })
     const opening = createOpening({
@@ -53,7 +53,7 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
         /** The Text of the file's tab if that is unsaved, or null. Any other file speaks for itself. */
         unsavedTextOf(file) {
             const tab = opening.tabOf(file)
-            return tab?.isDirty && tab.content ? tab.content.text : null
+            return tab?.isEdited && tab.content ? tab.content.text : null
         },
 
         noteChoice: choices.note,
@@ -91,8 +91,7 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
 
         async offerDrafts() {
             await twins.partAll()
-            await offers.offerAll()
-            await loading.loadActive()
+            await loading.offerDrafts()
         },
 
         /** Drafts at once, since the app may be stopped at any moment. Changes in flight are drafted as they come. */

@@ -46,7 +46,7 @@ export function createEditing({ tabs, tabOf, saving, editor, workspaces }) {
         await workspaces.whenLocated()
         if (tabOf(file)) await editor.collect()
         const tab = tabOf(file)
-        if (tab?.isDirty) {
+        if (tab?.isEdited) {
             await editUnsaved(tab, changesFor)
             return { isUnsaved: tab.isDirty }
         }

@@ -23,21 +23,28 @@ export function createEditor({ clock, newId }) {
     }
 
     /**
-     * Gives the tab a content as one undo step, and calls `onApplied` at that very moment.
-     * False if the user has typed meanwhile. A page that is silent is waited for until it answers or dies.
+     * Gives the tab a content, and calls `onApplied` at that very moment. False if the user has
+     * typed meanwhile. A page that is silent is waited for until it answers or dies.
+     * It is one undo step, unless it `isQuiet`. `isOutsideEdit` marks another program's edit.
      */
-    async function replace(tab, content, { changes = changesBetween(tab.content.text, content.text), onApplied } = {}) {
+    async function replace(tab, content, options = {}) {
         const before = tab.content
-        if (page?.holds(tab)) {
-            const view = page.viewOf(tab)
-            if (await view.replace(changes, content, onApplied)) return true
-            const canTryAgain = view.isLost && tab.content.text.eq(before.text)
-            return canTryAgain && replace(tab, content, { changes, onApplied })
+        const { changes = changesBetween(before.text, content.text), isQuiet, onApplied } = options
+        const isOutsideEdit = options.isOutsideEdit && !changes.empty
+
+        function apply() {
+            tab.replace(changes, content, { isQuiet, isOutsideEdit })
+            onApplied?.()
         }
-        if (!tab.undoRecord.hasUnseenStart) tab.undoRecord.setUnseenStart(before)
-        tab.replace(changes, content)
-        onApplied?.()
-        return true
+
+        if (!page?.has(tab)) {
+            tab.undoRecord.setMissedStep(isQuiet ? null : { before, isOutsideEdit })
+            apply()
+            return true
+        }
+        const view = page.viewOf(tab)
+        if (await view.replace(changes, { isQuiet, isOutsideEdit }, apply)) return true
+        return view.isLost && tab.content.text.eq(before.text) && replace(tab, content, options)
     }
 
     return {
@@ -86,8 +93,8 @@ export function createEditor({ clock, newId }) {
         collectBriefly: () => within(clock, BRIEF_WAIT_MS, page?.collect()),
 
         /** As `replace`, but gives true for a page that is silent. `onApplied` then comes later, if at all. */
-        async replaceWithoutDelay(tab, content, onApplied) {
-            const outcome = await within(clock, EDITOR_WAIT_MS, replace(tab, content, { onApplied }))
+        async replaceWithoutDelay(tab, content, options) {
+            const outcome = await within(clock, EDITOR_WAIT_MS, replace(tab, content, options))
             return outcome === TIMED_OUT || outcome
         },
 
@@ -97,11 +104,13 @@ export function createEditor({ clock, newId }) {
         /** Leaves the tab's text as it is, and makes `content` what the next undo gives. True if that is done. */
         async keepForUndo(tab, content) {
             const changes = changesBetween(tab.content.text, content.text)
-            if (page?.holds(tab)) {
-                return await within(clock, EDITOR_WAIT_MS, page.viewOf(tab).detour(changes, content)) === true
+            const apply = () => tab.undoRecord.endings.recordForUndo(tab.content, content, changes)
+            if (page?.has(tab)) {
+                const replaced = page.viewOf(tab).replace(changes, { isForUndo: true }, apply)
+                return await within(clock, EDITOR_WAIT_MS, replaced) === true
             }
-            tab.undoRecord.setUnseenStart(content)
-            tab.undoRecord.noteDetour(tab.content, content, changes)
+            tab.undoRecord.setMissedStep({ before: content })
+            apply()
             return true
         }
     }

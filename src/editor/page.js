@@ -12,13 +12,13 @@ export class EditorPage {
         this.clock = clock
         this.newId = newId
         this.channel = createChannel(post)
-        /** A TabView for each tab that the page holds, by the tab's id. */
+        /** A TabView for each tab that the page has, by the tab's id. */
         this.views = new Map()
         /** The TabView on the screen, or null for none. Undefined until the page has been told. */
         this.shown = undefined
     }
 
-    holds(tab) {
+    has(tab) {
         return this.views.has(tab.id)
     }
 
@@ -36,7 +36,7 @@ export class EditorPage {
     }
 
     viewOf(tab) {
-        if (!this.holds(tab)) {
+        if (!this.has(tab)) {
             const view = new TabView({ tab, loadId: this.newId(), channel: this.channel })
             this.views.set(tab.id, view)
             view.open(() => this.reopen(view))

@@ -1,43 +1,58 @@
-import { Text } from '@codemirror/state'
+import { ChangeSet, Text } from '@codemirror/state'
 import { changesBetween } from '@/text'
 import { EDITOR_COMMAND, FROM_EDITOR, TO_EDITOR } from './messages'
-import { isCount, parseChanges } from './parse-changes'
 
 const DIRECTIONS = ['undo', 'redo']
 
-/** One Tab as the editor page holds it. It keeps the two texts equal. */
+const isCount = (value) => Number.isInteger(value) && value >= 0
+
+/** In a ChangeSet's JSON: a length to keep, or a length to replace and the lines to put there. */
+function isSection(section) {
+    const [length, ...lines] = [section].flat()
+    return isCount(length) && lines.every((line) => typeof line === 'string')
+}
+
+/** Null unless `json` is a ChangeSet that fits `text`. */
+function parseChanges(json, text) {
+    if (!Array.isArray(json) || !json.every(isSection)) return null
+    const changes = ChangeSet.fromJSON(json)
+    return changes.length === text.length ? changes : null
+}
+
+/** One Tab as the editor page has it. It keeps the two texts equal. */
 export class TabView {
+    revision = 0
+    /** A change was lost on its way, and the whole text has been asked for. */
+    isBehind = false
+    #isClosed = false
+    #outsideEditsUndone = 0
+
     constructor({ tab, loadId, channel }) {
         this.tab = tab
         this.channel = channel
         this.ids = { tabId: tab.id, loadId }
         this.undoRecord = tab.undoRecord
         this.language = tab.language
-        this.revision = 0
-        /** A change was lost on its way, and the whole text has been asked for. */
-        this.isBehind = false
-        this.isClosed = false
     }
 
-    /** Gives the page the tab's text. `onRefused` is called if the page has to be given it again. */
+    /** Gives the page the tab's text. `onRefused` is called if it has to be given again. */
     open(onRefused) {
-        const { tab } = this
-        const { language, readOnly, topLine } = tab
-        const unseen = tab.undoRecord.takeUnseenStart()
-        const { text } = unseen ?? tab.content
-        const cursor = Math.min(tab.cursor, text.length)
-        this.channel.send(TO_EDITOR.open, { ...this.ids, text: text.toString(), language, readOnly, cursor, topLine })
-        if (!unseen) return
+        const { language, readOnly, cursor, topLine, content } = this.tab
+        const missed = this.undoRecord.takeMissedStep()
+        const { text } = missed?.before ?? content
+        const fields = { text: text.toString(), language, readOnly, cursor, topLine }
+        this.channel.send(TO_EDITOR.open, { ...this.ids, ...fields })
+        if (!missed) return
 
-        // The text was replaced while no page held it. Replaying that, before it is shown, lets the user undo it.
-        this.sendReplace({ changes: changesBetween(text, tab.content.text).toJSON() }, ({ applied }) => {
-            if (!applied && !this.isClosed) onRefused()
+        const changes = changesBetween(text, content.text)
+        this.#requestReplace(changes, { isOutsideEdit: missed.isOutsideEdit }, ({ applied }) => {
+            if (!applied && !this.#isClosed) onRefused()
         })
         this.revision++
     }
 
     close() {
-        this.isClosed = true
+        this.#isClosed = true
         this.channel.send(TO_EDITOR.close, { tabId: this.tab.id })
     }
 
@@ -46,89 +61,82 @@ export class TabView {
         return this.undoRecord === this.tab.undoRecord
     }
 
+    /** The page has died while it still had the tab. */
+    get isLost() {
+        return this.channel.isClosed() && !this.#isClosed
+    }
+
     followLanguage() {
-        if (this.language === this.tab.language) return
-        this.language = this.tab.language
-        this.channel.send(TO_EDITOR.setLanguage, { tabId: this.tab.id, language: this.language })
+        const { id: tabId, language } = this.tab
+        if (this.language === language) return
+        this.language = language
+        this.channel.send(TO_EDITOR.setLanguage, { tabId, language })
     }
 
-    /** Puts `content` in the tab as one undo step. */
-    replace(changes, content, onApplied) {
-        return this.offer({ changes: changes.toJSON() }, () => {
-            this.revision++
-            this.tab.replace(changes, content)
-            onApplied?.()
-        })
-    }
-
-    /** Takes the text to `content` and back, as two undo steps between which no key can come. */
-    detour(changes, content) {
-        return this.offer({ changes: changes.toJSON(), isDetour: true }, () => {
-            this.revision += 2
-            this.undoRecord.noteDetour(this.tab.content, content, changes)
-        })
-    }
-
-    /** Sends a `replace`, and calls `apply` if the page takes it. Gives whether it has, however late that is. */
-    async offer(fields, apply) {
+    /**
+     * Has the page make `changes`, with the `options` of TO_EDITOR.replace, and calls `onApplied`
+     * if it does. Gives whether it has, however late that is.
+     */
+    async replace(changes, options, onApplied) {
         const { revision } = this
-        const isUnchanged = () => !this.isClosed && this.revision === revision
-        const send = () => this.sendReplace(fields, ({ applied }) => {
-            const isTaken = applied === true && isUnchanged()
-            if (isTaken) apply()
-            return isTaken
+        const isUnchanged = () => !this.#isClosed && this.revision === revision
+        const request = () => this.#requestReplace(changes, options, ({ applied }) => {
+            if (applied !== true || !isUnchanged()) return false
+            this.revision += options.isForUndo ? 2 : 1
+            onApplied()
+            return true
         })
 
-        if (await send()) return true
+        if (await request()) return true
         if (!isUnchanged() || this.channel.isClosed()) return false
         // Android's keyboards compose whole words, and the page refuses until that ends.
         this.channel.send(TO_EDITOR.command, { name: EDITOR_COMMAND.blur })
-        return Boolean(await send())
+        return Boolean(await request())
     }
 
-    sendReplace(fields, onAnswer) {
-        return this.channel.request(TO_EDITOR.replace, { ...this.ids, revision: this.revision, ...fields }, onAnswer)
-    }
-
-    /** The page has died while it still held the tab. */
-    get isLost() {
-        return this.channel.isClosed() && !this.isClosed
+    #requestReplace(changes, options, onAnswer) {
+        const fields = { ...this.ids, revision: this.revision, changes: changes.toJSON() }
+        return this.channel.request(TO_EDITOR.replace, { ...fields, ...options }, onAnswer)
     }
 
     /** Takes the page's own count of this tab's changes. */
     compareWith({ loadId, revision } = {}) {
-        if (loadId === this.ids.loadId && revision > this.revision) this.askForWhole()
+        if (loadId === this.ids.loadId && revision > this.revision) this.#requestWhole()
     }
 
-    askForWhole() {
+    #requestWhole() {
         this.isBehind = true
         this.channel.send(TO_EDITOR.resend, this.ids)
     }
 
     receive(message) {
-        if (message.loadId !== this.ids.loadId) return
-        if (message.type === FROM_EDITOR.change) this.receiveChange(message)
-        else if (message.type === FROM_EDITOR.whole) this.receiveWhole(message)
-        else if (message.type === FROM_EDITOR.position) this.receivePosition(message)
+        const { type, loadId, cursor } = message
+        if (loadId !== this.ids.loadId) return
+        if (type === FROM_EDITOR.change) this.#receiveChange(message)
+        if (type === FROM_EDITOR.whole) this.#receiveWhole(message)
+        if (type === FROM_EDITOR.position && isCount(cursor)) this.tab.setPosition({ cursor })
     }
 
-    receiveChange({ revision, changes: json, history }) {
+    #receiveChange(message) {
         if (this.isBehind) return
-        const isNext = revision === this.revision + 1
-        const changes = isNext && parseChanges(json, this.tab.content.text)
-        if (!changes) return this.askForWhole()
-        this.revision = revision
-        this.tab.edit(changes, DIRECTIONS.includes(history) ? history : null)
+        const isNext = message.revision === this.revision + 1
+        const changes = isNext && parseChanges(message.changes, this.tab.content.text)
+        if (changes) this.#edit(changes, message)
+        else this.#requestWhole()
     }
 
-    receiveWhole({ revision, text }) {
-        if (!this.isBehind || typeof text !== 'string' || !isCount(revision) || revision < this.revision) return
+    #receiveWhole(message) {
+        const { revision, text } = message
+        const isValid = typeof text === 'string' && isCount(revision) && revision >= this.revision
+        if (!this.isBehind || !isValid) return
         this.isBehind = false
-        this.revision = revision
-        this.tab.edit(changesBetween(this.tab.content.text, Text.of(text.split('\n'))), null)
+        this.#edit(changesBetween(this.tab.content.text, Text.of(text.split('\n'))), message)
     }
 
-    receivePosition({ cursor }) {
-        if (isCount(cursor)) this.tab.setPosition({ cursor })
+    #edit(changes, { revision, history, outsideEditsUndone = 0 }) {
+        this.revision = revision
+        this.undoRecord.noteUndone(outsideEditsUndone - this.#outsideEditsUndone)
+        this.#outsideEditsUndone = outsideEditsUndone
+        this.tab.edit(changes, DIRECTIONS.includes(history) ? history : null)
     }
 }

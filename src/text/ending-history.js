@@ -26,6 +26,12 @@ export class EndingHistory {
         while (this.cost > BUDGET && this.steps.undo.length > 1) this.cost -= this.steps.undo.shift().cost
     }
 
+    /** Notes an edit to `other` and straight back, so that the next undo gives its very bytes. */
+    recordForUndo(content, other, changes) {
+        this.record(content, other, changes)
+        this.record(other, content, changes.invert(content.text))
+    }
+
     /** The content that an 'undo' or a 'redo' leads back to, or else `after`. One undo may span many edits. */
     travel(direction, before, after, changes) {
         const steps = this.steps[direction]

@@ -22,7 +22,9 @@ const type = (sim) => edit(sim, (page, line) => {
 // This leaves the length alone, so only its revision can show that it was lost on the way.
 const retype = (sim) => edit(sim, (page, line) => {
     const from = page.text.indexOf(sim.pick(linesOf(page.text)))
-    if (from >= 0) page.edit({ from, to: from + line.length, insert: line })
+    if (from < 0) return
+    sim.ledger.see([page.text.slice(from, from + line.length)])
+    page.edit({ from, to: from + line.length, insert: line })
 })
 
 const undo = (sim) => edit(sim, (page) => page.undo())
@@ -101,7 +103,9 @@ async function changeOutside(sim, path, change) {
     const next = change(text)
     sim.trace.push(`  ${path}: ${JSON.stringify(next)}`)
     await (next === null ? sim.device.folder.remove(path) : sim.device.write(path, next))
-    sim.ledger.giveUp(without(linesOf(text), linesOf(next ?? '')))
+    const removed = without(linesOf(text), linesOf(next ?? ''))
+    sim.ledger.giveUp(removed)
+    sim.ledger.see(removed)
 }
 
 /** Another app adds a line, replaces the text or deletes the file. */

@@ -95,7 +95,6 @@ export class Simulation {
     launch() {
         Object.assign(this, { waiting: [], hung: [], regrants: 0, mayHaveTwins: true })
         const app = this.device.launch()
-        app.documents.onText(({ text }) => this.ledger.see(linesOf(text.toString())))
         this.spawn(app.started)
         app.startPage()
     }

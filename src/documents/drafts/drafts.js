@@ -1,5 +1,4 @@
 import { createStore } from '@/utils/store'
-import { timestamp } from '@/utils/timing'
 import { createMirror } from './mirror'
 import { bytesOfDraft, draftOf, tabFieldsFrom, tabRowOf } from './rows'
 
@@ -14,6 +13,8 @@ export function createDrafts({ tabs, storage, settings, clock }) {
     const isFailing = createStore(false)
     const rows = createMirror(writeRow, noteFailures)
     const drafts = createMirror(writeDraft, noteFailures)
+    /** By tab id: when its text was last edited, which is the time that its draft is offered with. */
+    const editTimes = new Map()
     let timer = null
     let scrollTimer = null
     let isInBackground = false
@@ -23,9 +24,13 @@ export function createDrafts({ tabs, storage, settings, clock }) {
     }
 
     function writeDraft(tabId, draft) {
-        if (!draft) return storage.deleteDraft(tabId)
+        if (!draft) {
+            editTimes.delete(tabId)
+            return storage.deleteDraft(tabId)
+        }
         if (!draft.content) return storage.moveDraft(draft)
-        return storage.putDraft({ ...draft, ...bytesOfDraft(draft), updatedAt: timestamp(clock) })
+        const updatedAt = new Date(editTimes.get(tabId) ?? clock.now()).toISOString()
+        return storage.putDraft({ ...draft, ...bytesOfDraft(draft), updatedAt })
     }
 
     function noteFailures() {
@@ -66,7 +71,8 @@ export function createDrafts({ tabs, storage, settings, clock }) {
         }, SCROLL_DELAY_MS)
     })
 
-    tabs.onText(({ tab }) => {
+    tabs.onText(({ tab, changes }) => {
+        if (changes) editTimes.set(tab.id, clock.now())
         if (isInBackground || !tab.isDirty) keepDraft(tab.id)
         else startTimer()
     })
@@ -90,7 +96,9 @@ export function createDrafts({ tabs, storage, settings, clock }) {
         restore(stored) {
             const restored = tabFieldsFrom(stored.tabs, stored.drafts).map(tabs.create)
             for (const tab of restored) {
-                if (tab.offer) drafts.seed(tab.id, draftOf(tab))
+                if (!tab.offer) continue
+                drafts.seed(tab.id, draftOf(tab))
+                editTimes.set(tab.id, tab.offer.draftedAt)
             }
             const active = stored.tabs.find(({ isActive }) => isActive) ?? restored[0]
             tabs.restore(restored, active?.id ?? null)

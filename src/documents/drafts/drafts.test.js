@@ -70,6 +70,16 @@ test('an offer gives its file, its time and the lines that differ', async () => 
     expect((await offer.findDifferences()).lines).toContainEqual({ side: 'mine', number: 2, text: 'two' })
 })
 
+test('a draft keeps the time of its last edit, however often it is restored', async () => {
+    const { device } = await setUpUnanswered()
+    device.intercept = (call) => call === 'ask' ? device.app.clock.advance(60_000) : true
+    await (await relaunch(device, 'restore')).documents.enterBackground()
+    expect(device.drafts()).toMatchObject([{ updatedAt: '2026-01-01T00:00:00.000Z' }])
+    await device.app.type('more')
+    await device.app.clock.advance(5000)
+    expect(device.drafts()).toMatchObject([{ updatedAt: '2026-01-01T00:01:00.000Z' }])
+})
+
 test('a discarded draft is gone, and the tab shows the file', async () => {
     const { device } = await setUpUnanswered()
     const app = await relaunch(device, 'discard')

@@ -2,48 +2,56 @@ import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { decode, describeDifferences } from '@/text'
 
 /** Offers the drafts of an earlier run. */
-export function createOffers({ tabs, reads, drafts, saving, storage, ask, notify }) {
+export function createOffers({ tabs, reads, drafts, saving, storage, hash, ask, notify }) {
     async function readDraft(tab) {
-        const { content, writing } = await storage.readDraft(tab.id)
-        return { content: decode(content, tab.relPath), writing }
+        const { content: bytes, writing } = await storage.readDraft(tab.id)
+        return { content: decode(bytes, tab.relPath), hash: await hash(bytes), writing }
     }
 
     /** Loads a held tab's draft. It needs no file, so text can be rescued from a folder that is gone. */
-    const load = (tab) => attempt(notify, { kind: NOTICE.openFailed, name: tab.name }, async () => {
+    function load(tab, reading = readDraft(tab)) {
         tabs.needHeld(tab)
-        const { content, writing } = await readDraft(tab)
-        tab.loadDraft(content, writing)
-        return true
-    })
-
-    async function findDifferences(tab) {
-        const [draft, version] = await Promise.all([readDraft(tab), reads.readFile(tab)])
-        return describeDifferences(version.content.text, draft.content.text)
+        return attempt(notify, { kind: NOTICE.openFailed, name: tab.name }, async () => {
+            const { content, writing } = await reading
+            tab.loadDraft(content, writing)
+            return true
+        })
     }
 
-    /** Offers a held tab's draft, and calls `onRestored` as soon as its text is in. Unanswered, it stays on offer. */
-    async function offer(tab, onRestored) {
-        const answer = await ask({
+    /** A clean tab is drafted when its file goes. If the file is back, that draft has nothing to offer. */
+    async function isNeedless(tab, reading) {
+        const draft = await reading
+        return draft.hash === tab.base.hash && !tab.mayBeCutShort && !(await reads.readVersion(tab)).error
+    }
+
+    function askAbout(tab, reading) {
+        return ask({
             kind: tab.mayBeCutShort ? QUESTION.finishSave : QUESTION.restoreDraft,
             file: tab.file,
             draftedAt: tab.offer.draftedAt,
-            findDifferences: () => findDifferences(tab)
+            async findDifferences() {
+                const [draft, version] = await Promise.all([reading, reads.readFile(tab)])
+                return describeDifferences(version.content.text, draft.content.text)
+            }
         })
+    }
+
+    /** Offers a held tab's draft. Unanswered, it stays on offer. */
+    async function offer(tab) {
+        // The draft is read before the question, so that its text is in as the dialog closes.
+        // A read that fails is reported by the dialog, and by Restore.
+        const reading = readDraft(tab)
+        const [needless] = await Promise.allSettled([isNeedless(tab, reading)])
+        const answer = needless.value ? 'discard' : await askAbout(tab, reading)
 
         if (answer === 'discard') {
             tab.dropOffer()
             await drafts.keep(tab)
-        } else if (['restore', 'finish'].includes(answer) && await load(tab)) {
-            onRestored?.()
-            await (answer === 'finish' ? saving.save(tab) : saving.compareWithFile(tab))
+        } else if (answer && await load(tab, reading)) {
+            tabs.bringToFront(tab)
+            await (answer === 'finish' ? saving.saveOrShow(tab) : saving.compareWithFile(tab))
         }
     }
 
-    async function offerAll() {
-        for (const { id } of tabs.all().filter((tab) => tab.offer)) {
-            await tabs.holdOne(id, (tab) => tab.offer && offer(tab, () => tabs.bringToFront(tab)))
-        }
-    }
-
-    return { load, offer, offerAll }
+    return { load, offer }
 }

@@ -13,8 +13,8 @@ export function tabRowOf(tab, activeTab) {
 /** Null unless the tab has unsaved text. A draft that is still on offer has no `content` here. */
 export function draftOf(tab) {
     if (!tab?.isDirty) return null
-    const { id: tabId, workspaceId, relPath, content, offer } = tab
-    const { hash: baseHash, isCutShort, writing } = tab.base
+    const { id: tabId, workspaceId, relPath, baseHash, content, offer } = tab
+    const { isCutShort, writing } = tab.base
     const isWriting = offer ? offer.isWriting : writing !== null
     return { tabId, workspaceId, relPath, baseHash, isWriting, isCutShort, content, writing }
 }

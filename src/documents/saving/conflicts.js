@@ -4,8 +4,8 @@ import { describeDifferences, merge } from '@/text'
 
 /** The tab's edit together with the file's, or null if the common version is unknown or they touch one line. */
 function mergeWithFile(tab, version) {
-    if (!tab.base.saved || !version.content || version.isTooLargeToEdit) return null
-    return merge({ base: tab.base.saved, mine: tab.content, theirs: version.content })
+    if (!tab.commonContent || !version.content || version.isTooLargeToEdit) return null
+    return merge({ base: tab.commonContent, mine: tab.content, theirs: version.content })
 }
 
 /**
@@ -46,12 +46,9 @@ export function createConflicts(parts) {
 
     async function mergeIn(tab, version) {
         const merged = mergeWithFile(tab, version)
-        const before = { text: tab.content.text, base: tab.base }
-        return merged !== null && moveOnTo(tab, version, merged, () => {
-            tab.undoRecord.noteMerge(before, { text: merged.text, base: tab.base })
-            // If the file had the user's edit already, the merge has come to a reload.
-            notify(tab.notice(tab.isDirty ? NOTICE.merged : NOTICE.reloaded))
-        })
+        // If the file had the user's edit already, the merge has come to a reload.
+        const onDone = () => notify(tab.notice(tab.isDirty ? NOTICE.merged : NOTICE.reloaded))
+        return merged !== null && moveOnTo(tab, version, merged, onDone)
     }
 
     /** Reload file and Merge work on the file as it is now, and give up no key pressed after the answer. */

@@ -1,6 +1,5 @@
 import { joinPath, segmentsOf } from '@/folders/paths'
 import { freeName, inProviderTime } from '@/workspaces'
-import { baseOf } from '../tabs/base'
 
 /** Finds names that neither a file nor a tab has, and moves held tabs to them. */
 export function createCopies({ tabs, workspaces, clock, hash }) {
@@ -25,7 +24,8 @@ export function createCopies({ tabs, workspaces, clock, hash }) {
         const emptyHash = await hash(new Uint8Array())
         // Unlike a write, this can be given up on: at worst an empty file appears later.
         await inProviderTime(clock, workspaces.folderOf(copy.workspaceId).createFile(copy.relPath), copy.relPath)
-        tab.moveTo(copy, baseOf(emptyHash, null))
+        tab.moveTo(copy)
+        tab.rebase(emptyHash, null)
     }
 
     return { freeItemIn, moveToCopy }

@@ -11,7 +11,7 @@ import { createWriting } from './writing'
 export { createReads } from './reads'
 
 /** Builds this folder's parts, and gives the calls that the rest of `documents` needs. */
-export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, hash, ask, notify }) {
+export function connectSaving({ tabs, choices, reads, drafts, workspaces, editor, clock, hash, ask, notify }) {
     const writing = createWriting({ workspaces, reads, hash })
     const { freeItemIn, moveToCopy } = createCopies({ tabs, workspaces, clock, hash })
     const outsideChanges = createOutsideChanges({ tabs, reads, writing, drafts, editor })
@@ -29,7 +29,7 @@ export function connectSaving({ tabs, reads, drafts, workspaces, editor, clock, 
     })
 
     return {
-        ...createSaving({ tabs, reads, outsideChanges, conflicts, whileSaving, moveToCopy }),
+        ...createSaving({ tabs, choices, reads, outsideChanges, conflicts, whileSaving, moveToCopy }),
         writeFile: createWriteFile({ writing, hash }),
         createFile: writing.createFile,
         rewrite: writing.rewrite,

@@ -3,8 +3,9 @@ import { failureOf } from '@/folders/errors'
 /** Brings held tabs up to date with what other apps have done to their files. */
 export function createOutsideChanges({ tabs, reads, writing, drafts, editor }) {
     /**
-     * Gives the tab `content` as one undo step, and takes `version` for its file. False if the user has typed
-     * meanwhile. A page that is silent may take it later, and `onDone` is called whenever that is.
+     * Gives the tab `content`, and takes `version` for its file. False if the user has typed meanwhile.
+     * If the user has asked for it, it is an undo step, and `onDone` is called once the page has taken it.
+     * Without `onDone` it is no undo step, so that Undo takes back only the user's own edits.
      */
     function moveOnTo(tab, version, content, onDone) {
         const { hash } = tab.base
@@ -17,16 +18,16 @@ export function createOutsideChanges({ tabs, reads, writing, drafts, editor }) {
             onDone?.()
         }
 
-        return editor.replaceWithoutDelay(tab, content, onApplied)
+        return editor.replaceWithoutDelay(tab, content, { onApplied, isQuiet: !onDone, isOutsideEdit: Boolean(onDone) })
     }
 
     /** Puts the file's text in the tab, as `moveOnTo` does. */
     async function reload(tab, version, onDone) {
         if (tab.content.text.eq(version.content.text)) {
             // At most the line endings differ, and undoing older edits must not bring the old ones back.
-            if (version.hash !== tab.base.hash) tab.undoRecord.forgetEndings()
+            if (version.hash !== tab.base.hash) tab.undoRecord.endings.clear()
             tab.rebase(version.hash, version.content)
-        } else if (!tab.isDirty && tab.readOnly !== version.isTooLargeToEdit) {
+        } else if (!tab.isEdited && tab.readOnly !== version.isTooLargeToEdit) {
             tab.loadFile(version)
         } else {
             return moveOnTo(tab, version, version.content, onDone)
@@ -43,7 +44,7 @@ export function createOutsideChanges({ tabs, reads, writing, drafts, editor }) {
 
         if (!version.isMissing && version.hash === tab.base.hash) {
             // A stump is not text that anyone saved, and may end inside a character or a line ending.
-            if (!tab.base.isCutShort) tab.rebase(version.hash, tab.base.saved ?? version.content)
+            if (!tab.base.isCutShort) tab.confirmFile(version)
             return true
         }
         if (!version.content) {
@@ -51,7 +52,7 @@ export function createOutsideChanges({ tabs, reads, writing, drafts, editor }) {
             return true
         }
         await editor.collect()
-        const hasNothingToLose = !tab.isDirty || tab.content.text.eq(version.content.text)
+        const hasNothingToLose = !tab.isEdited || tab.content.text.eq(version.content.text)
         if (hasNothingToLose && await reload(tab, version)) return true
         return !tab.isDirty
     }

@@ -51,8 +51,8 @@ test('"Reload file" works in the middle of a composition, and can be undone', as
     await app.save('reload')
     expect([app.page.text, app.tab.isDirty, device.drafts()]).toEqual(['theirs\n', false, []])
     app.page.undo()
-    await app.save()
-    expect(await device.read('a.md')).toBe('one\nmine')
+    await app.save('overwrite')
+    expect([await device.read('a.md'), app.questions.length]).toEqual(['one\nmine', 2])
 })
 
 test('a reload with no editor running can be undone once there is one', async () => {
@@ -64,8 +64,8 @@ test('a reload with no editor running can be undone once there is one', async ()
     await settle()
     expect(next.page.text).toBe('theirs\n')
     next.page.undo()
-    await next.save()
-    expect(await device.read('a.md')).toBe('one\nmine')
+    await next.save('overwrite')
+    expect([await device.read('a.md'), next.questions.length]).toEqual(['one\nmine', 3])
 })
 
 test('a keystroke that races a quiet reload turns it into a conflict', async () => {
@@ -88,7 +88,7 @@ test('undoing a reload among other edits gives back the mark and every line endi
     app.page.undo()
     app.page.undo()
     await app.type('z')
-    await app.save()
+    await app.save('overwrite')
     expect(await device.read('a.md')).toBe('\ufeffa\r\nb\nc\rd\r\nx\r\nz')
 })
 
@@ -173,4 +173,33 @@ test('a glance away reloads a clean tab, and asks nothing about an unsaved one',
     await device.write('a.md', 'three\n')
     await documents.refreshActiveIfClean()
     expect([app.page.text, app.questions]).toEqual(['two\nmine', []])
+})
+
+describe('a clean tab whose file was deleted, and put back with other text', () => {
+    async function setUpPutBack() {
+        const parts = await setUp()
+        await parts.device.folder.remove('a.md')
+        await parts.documents.enterForeground()
+        await parts.device.folder.createFile('a.md')
+        await parts.device.write('a.md', 'two\n')
+        return parts
+    }
+
+    test.each([
+        ['on returning to the app', ({ documents }) => documents.enterForeground()],
+        ['on a glance', ({ documents }) => documents.refreshActiveIfClean()],
+        ['on saving', ({ app }) => app.save()],
+        ['at the next launch', ({ device }) => relaunch(device)]
+    ])('takes that text %s, and asks nothing', async (_, look) => {
+        const parts = await setUpPutBack()
+        await look(parts)
+        const { app } = parts.device
+        expect([app.page.text, app.tab.isDirty, app.questions]).toEqual(['two\n', false, []])
+        expect([await parts.device.read('a.md'), parts.device.drafts()]).toEqual(['two\n', []])
+    })
+
+    test('closes without a question', async () => {
+        const { app, documents, tabId } = await setUpPutBack()
+        expect([await documents.closeTab(tabId), app.questions]).toEqual([true, []])
+    })
 })

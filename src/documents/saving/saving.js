@@ -1,5 +1,5 @@
 /** Saves tabs. A save that fails tells the user, and leaves the tab unsaved with its draft. */
-export function createSaving({ tabs, reads, outsideChanges, conflicts, whileSaving, moveToCopy }) {
+export function createSaving({ tabs, choices, reads, outsideChanges, conflicts, whileSaving, moveToCopy }) {
     /** By tab: how many of the user's saves have failed or been cancelled. */
     const refusals = new WeakMap()
 
@@ -8,10 +8,18 @@ export function createSaving({ tabs, reads, outsideChanges, conflicts, whileSavi
         if (tab.isSaveSlow) return false
         return whileSaving(tab, async () => {
             // What an earlier write has left is judged first, and a clean tab only follows its file.
-            const mustReadFirst = tab.base.writing || !tab.isDirty
+            const mustReadFirst = tab.base.writing || !tab.isEdited
             if (mustReadFirst) await outsideChanges.takeInVersion(tab, await reads.readVersion(tab))
             return !tab.isDirty || conflicts.writeOrAsk(tab)
         })
+    }
+
+    /** A tab that is not saved after all comes to the front with its banner, unless the user has moved on. */
+    async function saveOrShow(tab) {
+        const choice = choices.note()
+        const isSaved = await save(tab)
+        if (!isSaved && choice.isLatest()) tabs.bringToFront(tab)
+        return isSaved
     }
 
     /** The user's own save. One that waits behind another takes in what was typed since, but repeats no refusal. */
@@ -43,5 +51,5 @@ export function createSaving({ tabs, reads, outsideChanges, conflicts, whileSavi
         if (version) await whileSaving(tab, () => conflicts.resolve(tab, version))
     }
 
-    return { save, requestSave, saveCopy, compareWithFile }
+    return { saveOrShow, requestSave, saveCopy, compareWithFile }
 }

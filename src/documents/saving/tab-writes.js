@@ -11,7 +11,7 @@ import { MAX_FILE_BYTES } from '../limits'
 export function createBeginWrite({ tabs, drafts, writing, hash }) {
     return async (tab) => {
         tabs.needHeld(tab)
-        const { content } = tab
+        const { content, baseHash } = tab
         const bytes = encode(content)
         if (bytes.length > MAX_FILE_BYTES) throw new FolderError(FAILURE.tooLarge, tab.relPath)
         const newHash = await hash(bytes)
@@ -24,7 +24,7 @@ export function createBeginWrite({ tabs, drafts, writing, hash }) {
         const write = writing.write(tab, {
             bytes,
             hash: newHash,
-            baseHash: tab.base.hash,
+            baseHash,
             hasDraft,
             onBegin: () => hasBegun = true
         })
@@ -35,7 +35,7 @@ export function createBeginWrite({ tabs, drafts, writing, hash }) {
                 throw error
             })
             if (obstacle) tab.markWrite(null)
-            else tab.rebase(newHash, content)
+            else tab.finishWrite(newHash, content)
             return obstacle
         }
 

@@ -5,6 +5,9 @@
 // - `writing`: a write whose outcome has not been seen, as its `bytes` and, if known, their `content`
 // - `isCutShort`: the file is the stump of a write of ours
 
+/** Stands for a base's hash when no version of the file may be replaced unasked. */
+export const MUST_ASK = 'ask'
+
 export const baseOf = (hash, saved) => ({ hash, saved, isOrphan: false, writing: null, isCutShort: false })
 
 export function startsWith(bytes, start) {

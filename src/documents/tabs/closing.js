@@ -16,14 +16,10 @@ export function createClosing({ tabs, reads, drafts, offers, saving, loading, ed
     /** Closes held tabs and drops their drafts, asking nothing. */
     const discard = (held) => leave(held, tabs.remove)
 
-    /** A tab that is not saved after all comes to the front with its banner, unless the user has turned to another. */
     async function saveAll(unsaved) {
-        const front = tabs.active()
         for (const tab of unsaved) {
             if (tab.offer) await offers.load(tab)
-            if (await saving.save(tab)) continue
-            if (tabs.active() === front) tabs.bringToFront(tab)
-            return false
+            if (!await saving.saveOrShow(tab)) return false
         }
         return true
     }
@@ -31,6 +27,8 @@ export function createClosing({ tabs, reads, drafts, offers, saving, loading, ed
     /** Asks about unsaved text until there is none, or the user gives it up. */
     async function mayClose(held, details) {
         await editor.collect()
+        // A file that was deleted elsewhere may be back, and then there is nothing to ask.
+        await Promise.all(held.filter((tab) => tab.isDirty && !tab.isEdited).map(saving.findConflict))
         const unsaved = held.filter((tab) => tab.isDirty)
         if (unsaved.length === 0) return true
 

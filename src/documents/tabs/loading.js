@@ -38,7 +38,21 @@ export function createLoading({ tabs, reads, offers, saving, editor }) {
         if (tab.content || canLoad) await refresh(tab)
     }
 
+    async function loadActive() {
+        if (!tabs.active()?.content) await refreshActive()
+    }
+
+    /** All are asked at once, so that no slow file keeps one back until the user is at work. */
+    function offerDrafts() {
+        return Promise.all([loadActive(), ...tabs.all().filter((tab) => tab.offer).map(async ({ id }) => {
+            await tabs.holdOne(id, (tab) => tab.offer && offers.offer(tab))
+            await loadActive()
+        })])
+    }
+
     return {
+        loadActive,
+        offerDrafts,
         refresh,
         refreshActive,
 
@@ -47,11 +61,7 @@ export function createLoading({ tabs, reads, offers, saving, editor }) {
 
         /** The same where the user has only glanced away, so it never asks. */
         async refreshActiveIfClean() {
-            if (!tabs.active()?.isDirty) await refreshActive()
-        },
-
-        async loadActive() {
-            if (!tabs.active()?.content) await refreshActive()
+            if (!tabs.active()?.isEdited) await refreshActive()
         }
     }
 }

@@ -1,7 +1,7 @@
 import { nameOf } from '@/folders/paths'
 import { applyChanges, languageOf } from '@/text'
 import { TAB_STATUS, VIEW_MODE } from '../kinds'
-import { baseOf, judgeWrite } from './base'
+import { baseOf, judgeWrite, MUST_ASK } from './base'
 import { UndoRecord } from './undo-record'
 
 /**
@@ -46,9 +46,25 @@ export class Tab {
         return languageOf(this.relPath)
     }
 
-    get isDirty() {
+    /** The tab has text of the user's own that may be in no file. */
+    get isEdited() {
         if (!this.content) return this.offer !== null
-        return this.content !== this.base.saved || this.base.isOrphan || this.base.writing !== null
+        return this.content !== this.base.saved || this.base.writing !== null
+    }
+
+    get isDirty() {
+        return this.isEdited || this.base.isOrphan
+    }
+
+    /** The hash of the only bytes that a save may replace unasked. */
+    get baseHash() {
+        return this.undoRecord.hasUndoneOutsideEdit ? MUST_ASK : this.base.hash
+    }
+
+    /** The content that the tab's edit and the file's both started from, or null if unknown. */
+    get commonContent() {
+        const { undoRecord } = this
+        return undoRecord.hasUndoneOutsideEdit ? undoRecord.commonContent : this.base.saved
     }
 
     /** A write of ours has begun, and is not known to have left the file whole. */
@@ -100,8 +116,8 @@ export class Tab {
         this.#update({ failure })
     }
 
-    moveTo({ workspaceId, relPath }, base = this.base) {
-        this.#update({ workspaceId, relPath, base })
+    moveTo({ workspaceId, relPath }) {
+        this.#update({ workspaceId, relPath })
     }
 
     beginLoading() {
@@ -128,7 +144,9 @@ export class Tab {
     }
 
     #load(fields) {
-        this.#update({ ...fields, status: TAB_STATUS.ready, undoRecord: new UndoRecord() })
+        const undoRecord = new UndoRecord()
+        if (fields.base.hash === MUST_ASK) undoRecord.noteUndone(1)
+        this.#update({ ...fields, status: TAB_STATUS.ready, undoRecord })
         this.onText(this, null)
     }
 
@@ -137,21 +155,39 @@ export class Tab {
         this.onTyping()
         const after = applyChanges(this.content, changes)
         if (!direction) return this.replace(changes, after)
-        const content = this.undoRecord.contentAfter(direction, this.content, after, changes)
-        this.#update({ content, base: this.undoRecord.baseAfter(direction, content.text, this.base) })
-        this.onText(this, changes)
-    }
-
-    /** Moves on to `content`, whose text `changes` leads to, as a step that can be undone. */
-    replace(changes, content) {
-        this.undoRecord.noteEdit(this.content, content, changes)
+        const content = this.undoRecord.endings.travel(direction, this.content, after, changes)
         this.#update({ content })
         this.onText(this, changes)
     }
 
-    /** Records what the file holds: bytes with this hash, and this content unless it is null. */
+    /** Moves on to `content`, whose text `changes` leads to, as a step that can be undone unless it `isQuiet`. */
+    replace(changes, content, { isQuiet, isOutsideEdit } = {}) {
+        const { undoRecord } = this
+        if (isOutsideEdit) undoRecord.noteOutsideEdit(this.commonContent)
+        if (isQuiet) {
+            undoRecord.endings.clear()
+            undoRecord.forgetCommonContents()
+        } else {
+            undoRecord.endings.record(this.content, content, changes)
+        }
+        this.#update({ content })
+        this.onText(this, changes)
+    }
+
+    /** A save may now replace the bytes with this hash. They are `saved`, unless that is null. */
     rebase(hash, saved) {
+        this.undoRecord.settle()
         this.#update({ base: baseOf(hash, saved) })
+    }
+
+    /** The file is still, or again, the one that the tab knows. */
+    confirmFile({ hash, content }) {
+        this.#update({ base: baseOf(hash, this.base.saved ?? content) })
+    }
+
+    finishWrite(hash, content) {
+        this.undoRecord.forgetCommonContents()
+        this.#update({ base: baseOf(hash, content) })
     }
 
     /** Marks a write that is about to begin, or with null one that never did. */
@@ -160,6 +196,7 @@ export class Tab {
     }
 
     judgeWrite(version) {
+        this.undoRecord.forgetCommonContents()
         this.#update({ base: judgeWrite(this.base, version) })
     }
 
@@ -170,6 +207,7 @@ export class Tab {
 
     /** Moves to a path that has no file, and so becomes unsaved. */
     setAside(file) {
+        this.undoRecord.settle()
         this.#update({ ...file, ...this.#withoutBase() })
     }
 

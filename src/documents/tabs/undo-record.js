@@ -1,63 +1,62 @@
 import { EndingHistory } from '@/text'
 
 /**
- * What the editor page's undo history leaves out for one tab: line endings, merges, and steps that were taken
- * while no page held the tab. A tab gets a new record each time it loads.
+ * What the editor page's undo history leaves out for one tab: line endings, and which steps brought
+ * another program's edit in. A tab gets a new record each time it loads.
  */
 export class UndoRecord {
-    #endings = new EndingHistory()
-    /** Each merge, as the `{ text, base }` that an `undo` of it leads to, and the same for its `redo`. */
-    #merges = []
-    #unseenStart = null
-
-    /** Notes an edit that took the content from `before` to `after`. */
-    noteEdit(before, after, changes) {
-        this.#endings.record(before, after, changes)
-    }
-
-    /** Notes an edit to `other` and straight back, so that the next undo leads to its very bytes. */
-    noteDetour(content, other, changes) {
-        this.noteEdit(content, other, changes)
-        this.noteEdit(other, content, changes.invert(content.text))
-    }
-
-    noteMerge(before, after) {
-        if (!before.text.eq(after.text)) this.#merges.unshift({ undo: before, redo: after })
-    }
-
-    /** The content, with its own line endings, that the editor's 'undo' or 'redo' has led to. */
-    contentAfter(direction, before, after, changes) {
-        return this.#endings.travel(direction, before, after, changes)
-    }
+    endings = new EndingHistory()
 
     /**
-     * The base that goes with `text` after an 'undo' or a 'redo'. Taking a merge back brings its conflict back,
-     * or a save would drop the other side's edit unasked. Redoing it settles the conflict again.
+     * The last step that was taken while no page had the tab, as `{ before, isOutsideEdit }`.
+     * The next page plays it again, so that it can be undone.
      */
-    baseAfter(direction, text, base) {
-        if (base.writing) return base
-        const opposite = direction === 'undo' ? 'redo' : 'undo'
-        const isCrossed = (merge) => merge[opposite].base.hash === base.hash && merge[direction].text.eq(text)
-        return this.#merges.find(isCrossed)?.[direction].base ?? base
+    #missedStep = null
+
+    /**
+     * Merge and Reload file bring an outside edit in. For each, the content that it and the user's
+     * edit both started from, or null if that is not known.
+     */
+    #outsideEdits = { done: [], undone: [] }
+
+    noteOutsideEdit(commonContent) {
+        this.#outsideEdits.done.push(commonContent)
     }
 
-    /** Keeps an undo from bringing back the line endings that the text had before. */
-    forgetEndings() {
-        this.#endings.clear()
+    /** The user has undone so many outside edits, or redone them if `count` is below zero. */
+    noteUndone(count) {
+        const { done, undone } = this.#outsideEdits
+        for (let step = 0; step < count; step++) undone.push(done.pop() ?? null)
+        for (let step = 0; step > count; step--) done.push(undone.pop() ?? null)
     }
 
-    /** No page holds the tab. The next one is to start from `content`, so that one undo leads back to it. */
-    setUnseenStart(content) {
-        this.#unseenStart = content
+    /** The text lacks an edit that the file has, so a save has to ask. */
+    get hasUndoneOutsideEdit() {
+        return this.#outsideEdits.undone.length > 0
     }
 
-    get hasUnseenStart() {
-        return this.#unseenStart !== null
+    /** What a merge has to start from while `hasUndoneOutsideEdit`. */
+    get commonContent() {
+        return this.#outsideEdits.undone.at(-1)
     }
 
-    takeUnseenStart() {
-        const start = this.#unseenStart
-        this.#unseenStart = null
-        return start
+    /** The user has chosen between their text and the file's. */
+    settle() {
+        this.#outsideEdits.undone = []
+    }
+
+    /** The file has taken in later text, and merging from an older one could double lines. */
+    forgetCommonContents() {
+        for (const contents of Object.values(this.#outsideEdits)) contents.fill(null)
+    }
+
+    setMissedStep(step) {
+        this.#missedStep = step
+    }
+
+    takeMissedStep() {
+        const step = this.#missedStep
+        this.#missedStep = null
+        return step
     }
 }
