@@ -1,45 +1,176 @@
-// In a code file Enter indents, and brackets, quotes and tags close.
-import { closeBrackets, closeBracketsKeymap } from '@codemirror/autocomplete'
+// In a code file Enter indents, and brackets, quotes and tags close. A closer is only added for a
+// real opener, and it gives way to the one that the user goes on to type, on whichever line.
+import { deleteBracketPair } from '@codemirror/autocomplete'
 import { insertNewlineAndIndent } from '@codemirror/commands'
-import { autoCloseTags } from '@codemirror/lang-html'
-import { indentOnInput } from '@codemirror/language'
-import { MapMode, Prec, StateField } from '@codemirror/state'
+import { ensureSyntaxTree, indentOnInput, language, matchBrackets } from '@codemirror/language'
+import { MapMode, Prec, StateEffect, StateField } from '@codemirror/state'
 import { EditorView, keymap } from '@codemirror/view'
+import { LONG_LINE } from './screen-tokens'
 
-const CLOSING_TAG = /^<\/[^<>]+>/
-const MOST_REMEMBERED = 20
-const LONGEST_TAG = 100
+const CLOSERS = { '(': ')', '[': ']', '{': '}', '"': '"', '\'': '\'', '`': '`' }
+const QUOTE = /["'`]/
+/** What may follow the caret for a pair to be added. */
+const ROOM_FOR_PAIR = /^[\s)\]}:;,<>]?$/
+/** The names of nodes, in any of the parsers. */
+const QUOTED = /String|AttributeValue|PropertyName/
+const WORDS = /String|AttributeValue|PropertyName|Comment|RegExp|Text|Escape/
+/** The parsers do not know a regular expression or a comment until it has ended. */
+const ENDINGS = ' ]/ */ -->'
+const CLOSING_TAG = /<\/[^\s<>]+>$/
+const REACH = 2000
+const PARSE_MS = 100
+const MOST_REMEMBERED = 100
 
-/** Where the closing tags start that were lately added for the user. */
-const addedTags = StateField.define({
+/** A closer that was added for the user is `{ text, from, openedAt }`. */
+function moveCloser({ text, from, openedAt }, changes) {
+    const moved = changes.mapPos(from, 1, MapMode.TrackAfter)
+    return moved === null ? undefined : { text, from: moved, openedAt: changes.mapPos(openedAt, 1) }
+}
+
+const addCloser = StateEffect.define({ map: moveCloser })
+
+const addedClosers = StateField.define({
     create: () => [],
-    update(starts, transaction) {
-        const { changes } = transaction
-        const kept = starts.map((start) => changes.mapPos(start, 1, MapMode.TrackAfter)).filter((at) => at !== null)
-        if (!transaction.isUserEvent('input.complete')) return kept
-        changes.iterChangedRanges((_fromOld, _toOld, from) => kept.push(from))
-        return kept.slice(-MOST_REMEMBERED)
+    update(closers, { changes, effects }) {
+        const kept = closers.flatMap((closer) => moveCloser(closer, changes) ?? [])
+        const added = effects.filter((effect) => effect.is(addCloser)).map(({ value }) => value)
+        return [...kept, ...added].slice(-MOST_REMEMBERED)
     }
 })
 
-/** Whoever goes on to type `</` in front of an added tag is writing it out, so the added one goes. */
-const yieldToTypedTag = EditorView.inputHandler.of((view, from, to, typed) => {
-    const { state } = view
-    const startsTag = typed === '/' && from === to && state.sliceDoc(from - 1, from) === '<'
-    const [tag] = CLOSING_TAG.exec(state.sliceDoc(from, from + LONGEST_TAG)) ?? []
-    if (!startsTag || !tag || !state.field(addedTags).includes(from)) return false
-    const changes = { from, to: from + tag.length, insert: typed }
-    view.dispatch({ changes, selection: { anchor: from + 1 }, userEvent: 'input.type' })
-    return true
-})
+const endOf = ({ from, text }) => from + text.length
 
-export const bracketClosing = [closeBrackets(), Prec.high(keymap.of(closeBracketsKeymap))]
+const isTag = ({ text }) => text.startsWith('</')
 
-/** These need the whole file's syntax tree. */
-export const typingBySyntax = [
-    addedTags,
-    yieldToTypedTag,
-    autoCloseTags,
+/** The added closers that follow a position with only spaces between them, nearest first. */
+function closersAhead(state, position) {
+    const from = position + state.sliceDoc(position, position + REACH).search(/\S|$/)
+    const closer = state.field(addedClosers).find((added) => added.from === from)
+    if (!closer || state.sliceDoc(from, endOf(closer)) !== closer.text) return []
+    return [closer, ...closersAhead(state, endOf(closer))]
+}
+
+/** The innermost node that `keys` would start in, as `{ name, from, to }`. */
+function nodeOnTyping(state, parser, keys) {
+    const { head } = state.selection.main
+    const typed = state.update({ changes: { from: head, insert: keys + ENDINGS } }).state
+    const whole = state.facet(language) && ensureSyntaxTree(typed, head + keys.length, PARSE_MS)
+    // A big file has no tree, so its line is parsed alone.
+    const line = typed.doc.lineAt(head)
+    const tree = whole || parser.parse(line.length > LONG_LINE ? '' : line.text)
+    const offset = whole ? 0 : line.from
+    const { name, from, to } = tree.resolveInner(head - offset, 1)
+    return { name, from: from + offset, to: to + offset }
+}
+
+const typing = (state, spec) => state.update(spec, { userEvent: 'input.type', scrollIntoView: true })
+
+/** Keeps one of two closers: the added one if both start their lines, since its indent is right. */
+function typeOver(state, typedFrom, closer) {
+    const [typedLine, addedLine] = [typedFrom, closer.from].map((at) => state.doc.lineAt(at))
+    const startsLine = state.sliceDoc(typedLine.from, typedFrom).trim() === ''
+    const from = startsLine ? typedLine.from : typedFrom
+    const insert = (startsLine ? /^\s*/.exec(addedLine.text)[0] : '') + closer.text
+    const changes = { from, to: endOf(closer), insert }
+    return typing(state, { changes, selection: { anchor: from + insert.length } })
+}
+
+function typeOverPair(state, parser, key) {
+    const { head } = state.selection.main
+    const [closer] = closersAhead(state, head)
+    if (closer?.text !== key) return null
+    const node = nodeOnTyping(state, parser, key)
+    if (QUOTE.test(key)) {
+        const endsString = QUOTED.test(node.name) && node.from < head && node.to === head + 1
+        return endsString ? typeOver(state, head, closer) : null
+    }
+    const typed = state.update(state.replaceSelection(key)).state
+    const isForInnerOpener = matchBrackets(typed, head + 1, -1)?.end?.from > closer.openedAt
+    return isForInnerOpener || WORDS.test(node.name) ? null : typeOver(state, head, closer)
+}
+
+function isOpener(state, parser, key) {
+    const { head } = state.selection.main
+    if (!ROOM_FOR_PAIR.test(state.sliceDoc(head, head + 1))) return false
+    const { name, from } = nodeOnTyping(state, parser, key + CLOSERS[key])
+    return from === head && (QUOTE.test(key) ? QUOTED.test(name) : name === key)
+}
+
+function openPair(state, parser, key) {
+    const { from, to, anchor, head, empty } = state.selection.main
+    const text = CLOSERS[key]
+    if (!text || (empty && !isOpener(state, parser, key))) return null
+    return typing(state, {
+        changes: [{ from, insert: key }, { from: to, insert: text }],
+        selection: { anchor: anchor + 1, head: head + 1 },
+        effects: addCloser.of({ text, from: to + 1, openedAt: from })
+    })
+}
+
+/** An end tag also ends the elements within it whose own are left out, as `</ul>` does an item. */
+function typeOverTag(state) {
+    const { head } = state.selection.main
+    const { from, text: line } = state.doc.lineAt(head)
+    const [typed] = CLOSING_TAG.exec(`${line.slice(0, head - from)}>`) ?? []
+    const ahead = typed ? closersAhead(state, head).filter(isTag) : []
+    const closer = ahead.find(({ text }) => text.toLowerCase() === typed.toLowerCase())
+    return closer && typeOver(state, head + 1 - typed.length, closer)
+}
+
+function openTag(state, parser) {
+    const { head } = state.selection.main
+    const endsTag = state.facet(language) && nodeOnTyping(state, parser, '>').name === 'EndTag'
+    if (!endsTag || state.sliceDoc(head - 1, head) === '/') return null
+    const typed = state.update(state.replaceSelection('>')).state
+    const tag = ensureSyntaxTree(typed, typed.doc.length, PARSE_MS)?.resolveInner(head, 1).parent
+    if (tag?.name !== 'OpenTag' || tag.to !== head + 1) return null
+
+    const endTagOf = (element) => {
+        const name = element?.firstChild?.getChild('TagName')
+        return name && `</${typed.sliceDoc(name.from, name.to)}>`
+    }
+    const text = endTagOf(tag.parent)
+    // It may have taken the end tag of a parent with the same name.
+    const isClosed = (element) => element.lastChild.name === 'CloseTag'
+        && (endTagOf(element.parent) !== text || isClosed(element.parent))
+    // A new item or paragraph ends the last, whose added end tag would now be a stray one.
+    const ahead = closersAhead(state, head)
+    const stray = ahead.slice(0, ahead.findLastIndex((closer) => {
+        return isTag(closer) && !isOpenAround(tag.parent, closer)
+    }) + 1)
+    if (!text || (stray.length === 0 && isClosed(tag.parent))) return null
+    return typing(state, {
+        changes: { from: head, to: stray.length > 0 ? endOf(stray.at(-1)) : head, insert: `>${text}` },
+        selection: { anchor: head + 1 },
+        effects: addCloser.of({ text, from: head + 1, openedAt: tag.from })
+    })
+}
+
+function isOpenAround({ parent }, closer) {
+    return parent !== null && (parent.from === closer.openedAt || isOpenAround(parent, closer))
+}
+
+function closeAsTyped(parser) {
+    return EditorView.inputHandler.of((view, from, to, key) => {
+        const { state } = view
+        const { main } = state.selection
+        if (view.composing || state.readOnly || from !== main.from || to !== main.to) return false
+        const transaction = key === '>'
+            ? main.empty && (typeOverTag(state) ?? openTag(state, parser))
+            : (main.empty && typeOverPair(state, parser, key)) || openPair(state, parser, key)
+        if (transaction) view.dispatch(transaction)
+        return Boolean(transaction)
+    })
+}
+
+export const closing = ({ parser }) => [
+    addedClosers,
+    closeAsTyped(parser),
+    Prec.high(keymap.of([{ key: 'Backspace', run: deleteBracketPair }]))
+]
+
+/** This needs the whole file's syntax tree. */
+export const indenting = [
     indentOnInput(),
     Prec.high(keymap.of([{ key: 'Enter', run: insertNewlineAndIndent }]))
 ]

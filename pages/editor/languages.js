@@ -2,7 +2,7 @@ import { syntaxHighlighting } from '@codemirror/language'
 import { Compartment, EditorState } from '@codemirror/state'
 import { Decoration } from '@codemirror/view'
 import { CODE_LANGUAGES } from './code-languages'
-import { bracketClosing, typingBySyntax } from './code-typing'
+import { closing, indenting } from './code-typing'
 import { proseKeyboard } from './keyboard'
 import { lineLayout } from './line-layout'
 import { markdown } from './markdown'
@@ -29,12 +29,12 @@ function code(language, length) {
     const onGrowingBig = EditorState.transactionExtender.of(({ newDoc }) => {
         return newDoc.length > BIG_FILE ? { effects: highlighting.reconfigure(screenHighlighting(language)) } : null
     })
-    return highlighting.of([language, wholeFileHighlighting, typingBySyntax, onGrowingBig])
+    return highlighting.of([language, wholeFileHighlighting, indenting, onGrowingBig])
 }
 
 /** The extensions for a text of some length in one of the spec's languages. */
 export function languageSupport(name, length) {
     if (name === 'markdown') return [markdown, lineLayout, proseKeyboard]
-    if (name in CODE_LANGUAGES) return [bracketClosing, code(CODE_LANGUAGES[name], length)]
+    if (name in CODE_LANGUAGES) return [closing(CODE_LANGUAGES[name]), code(CODE_LANGUAGES[name], length)]
     return [lineLayout, proseKeyboard]
 }
