@@ -1,4 +1,5 @@
 // The browser's database, under the faults that only the real SQLite worker shows.
+import { driveApp } from './support/driver.cjs'
 import { expect, leaveAndRelaunch, leaveAndReturn, openNote, test as base } from './support/saving'
 
 // A private window keeps its files in memory, where a full storage throws nothing. So this has a real profile.
@@ -94,4 +95,20 @@ base('an unreadable database is set aside whole, and drafts are kept in a new on
     await app.answer('Restore draft')
     await expect(app.text).toHaveText('one two')
     expect(await page.evaluate(sizesSetAside, damage)).toEqual([size])
+})
+
+base('drafts are kept after a first launch that was cut short while the pool was made', async ({ page, host }) => {
+    await page.route('**/no-app', (route) => route.fulfill({ contentType: 'text/html', body: '' }))
+    await page.goto(`${host.url}no-app`)
+    await page.evaluate(async () => {
+        const root = await navigator.storage.getDirectory()
+        const pool = await root.getDirectoryHandle('expo-sqlite', { create: true })
+        await pool.getFileHandle('first', { create: true })
+    })
+    const app = await driveApp(page, host.url)
+    await openNote(app)
+    await app.type(' two')
+    await leaveAndRelaunch(app)
+    await app.answer('Restore draft')
+    await expect(app.text).toHaveText('one two')
 })

@@ -23,13 +23,16 @@ function PromptCard({ title, actions, hasField, isGrowing, children }) {
 }
 
 /**
- * A dialog, shown while it is mounted. One that has a field, or is at work, closes only on purpose.
+ * A dialog, shown while it is mounted. A tap beside it closes it, unless it has a field, is at
+ * work or `needsAnswer`.
  * While it `isGrowing` it takes no tap, because its buttons are about to move.
  */
-export function Prompt({ isBusy, isGrowing, onDismiss, ...props }) {
+export function Prompt({ isBusy, isGrowing, needsAnswer, onDismiss, ...props }) {
     const { t } = useTranslation()
     const keyboardHeight = useKeyboardHeight()
-    const { width } = useWindowDimensions()
+    const { width, height } = useWindowDimensions()
+    // On a phone on its side, a wide dialog has fewer rows of buttons, and so room for its words.
+    const widest = height < SIZE.dialog ? SIZE.column : SIZE.dialog
 
     useBackButton(true, onDismiss)
 
@@ -39,11 +42,11 @@ export function Prompt({ isBusy, isGrowing, onDismiss, ...props }) {
         <Portal>
             <Modal
                 visible
-                dismissable={!isGrowing && !props.hasField && !isBusy}
+                dismissable={!isGrowing && !props.hasField && !isBusy && !needsAnswer}
                 dismissableBackButton
                 overlayAccessibilityLabel={t('common.dismiss')}
                 style={[styles.area, { paddingBottom: keyboardHeight + SPACE.gutter }]}
-                contentContainerStyle={[styles.frame, { width: Math.min(width - 2 * SPACE.gutter, SIZE.dialog) }]}
+                contentContainerStyle={[styles.frame, { width: Math.min(width - 2 * SPACE.gutter, widest) }]}
                 onDismiss={onDismiss}
             >
                 <PromptCard {...props} isGrowing={isGrowing} />

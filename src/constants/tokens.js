@@ -57,7 +57,6 @@ export const SIZE = {
     lens: 64,
     tallLens: 240,
     header: 64,
-    lineLabel: 64,
     swatch: 40,
     mainAction: 72,
     searchField: 120,

@@ -1,5 +1,5 @@
 import { settle } from '../../test/documents/clock'
-import { setUp } from '../../test/documents/device'
+import { relaunch, setUp } from '../../test/documents/device'
 
 const FILES = { 'a.md': 'one\n', 'b.md': 'bee\n', 'c.md': 'sea\n' }
 
@@ -73,4 +73,46 @@ test('a tab that comes to the front can be waited for until it has its file\'s t
     await documents.openFile(workspaceId, 'a.md')
     await documents.whenChecked(tabId)
     expect(documents.textOf(tabId).toString()).toBe('# New\n')
+})
+
+describe('at a launch with drafts', () => {
+    async function setUpDrafts(front) {
+        const { device, app, documents } = await setUp(FILES)
+        await app.type('mine')
+        await app.open('b.md')
+        await app.type('mine')
+        await app.open(front)
+        await documents.enterBackground()
+        return device
+    }
+
+    test.each(['a.md', 'b.md', 'c.md'])('%s is in front again after the offers', async (front) => {
+        const app = await relaunch(await setUpDrafts(front), 'restore', 'restore')
+        expect([app.tab.relPath, app.page.shownId]).toEqual([front, app.tab.id])
+    })
+
+    test('a Save right after the last Restore saves the tab in front, however slow all is', async () => {
+        const device = await setUpDrafts('b.md')
+        let saved
+        device.intercept = (call, { file } = {}) => {
+            if (call !== 'ask' || file.relPath !== 'b.md') return
+            device.hold('sql')
+            setImmediate(() => {
+                saved = [device.app.tab.relPath, device.app.tab.status]
+            })
+        }
+        const app = device.launch('restore', 'restore')
+        app.startPage()
+        await settle()
+        await settle()
+        expect(saved).toEqual(['b.md', 'ready'])
+    })
+
+    test('a slow file does not keep the next offer back until the user is at work', async () => {
+        const device = await setUpDrafts('c.md')
+        device.hold('read')
+        const app = device.launch('restore', 'restore')
+        await settle()
+        expect(app.questions.map(({ file }) => file.relPath)).toEqual(['a.md', 'b.md'])
+    })
 })

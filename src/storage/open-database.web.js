@@ -7,6 +7,7 @@ const LOCK_WAIT_MS = 2000
 
 // expo-sqlite's folder in the site's private storage. Its files have random names, and a header of 4,096 bytes.
 const POOL = 'expo-sqlite'
+const POOL_SIZE = 6
 
 let isClaimed = false
 let opened = null
@@ -21,8 +22,22 @@ function claim() {
     })
 }
 
+/**
+ * expo-sqlite fills its pool only when that is empty, and one that a reload has left half made has
+ * no room for a journal. It takes any empty file in as a free one.
+ */
+async function fillPool() {
+    const root = await navigator.storage.getDirectory()
+    const pool = await root.getDirectoryHandle(POOL, { create: true })
+    const names = await Array.fromAsync(pool.keys())
+    if (names.length === 0) return
+    for (let count = names.length; count < POOL_SIZE; count++) {
+        await pool.getFileHandle(crypto.randomUUID(), { create: true })
+    }
+}
+
 export async function openDatabase() {
-    if (!isClaimed) await claim()
+    if (!isClaimed) await claim().then(fillPool)
     isClaimed = true
     // A browser that is short of space may otherwise erase drafts. It may ask the user, so nothing waits for it.
     navigator.storage.persist()

@@ -52,25 +52,28 @@ function excerptOf(line, counterpart = '') {
     return `${from > 0 ? '…' : ''}${line.slice(from, to)}${to < line.length ? '…' : ''}`
 }
 
-function describeSide(side, firstIndex, lines, counterparts) {
-    return lines.slice(0, MAX_LINES_OF_SIDE).map((line, index) => (
-        { side, number: firstIndex + index + 1, text: excerptOf(line, counterparts[index]) }
-    ))
+function passageOf(side, firstIndex, lines, counterparts) {
+    const excerpt = (line, index) => excerptOf(line, counterparts[index])
+    return { side, number: firstIndex + 1, lines: lines.slice(0, MAX_LINES_OF_SIDE).map(excerpt) }
 }
 
 /**
- * The lines in which the file's Text and the user's differ, for the user to read: `{ lines, more }`.
- * A line is `{ side, number, text }`, where `side` is 'file' or 'mine'. `more` counts those left out.
+ * Where the file's Text and the user's differ, for the user to read: `{ passages, more }`.
+ * A passage is `{ side, number, lines }`: 'file' or 'mine', and the number of its first line.
+ * `more` counts the lines that are left out.
  */
 export function describeDifferences(fileText, myText) {
     const [file, mine] = [fileText.toJSON(), myText.toJSON()]
-    const lines = []
-    let total = 0
+    const passages = []
+    let [total, shown] = [0, 0]
     for (const { from, to, nextFrom, nextTo } of findRuns(file, mine)) {
         const [inFile, inMine] = [file.slice(from, to), mine.slice(nextFrom, nextTo)]
         total += inFile.length + inMine.length
-        if (lines.length >= MAX_LINES) continue
-        lines.push(...describeSide('file', from, inFile, inMine), ...describeSide('mine', nextFrom, inMine, inFile))
+        if (shown >= MAX_LINES) continue
+        const theirs = passageOf('file', from, inFile, inMine)
+        const ours = passageOf('mine', nextFrom, inMine, inFile)
+        passages.push(...[theirs, ours].filter(({ lines }) => lines.length > 0))
+        shown += theirs.lines.length + ours.lines.length
     }
-    return { lines, more: total - lines.length }
+    return { passages, more: total - shown }
 }

@@ -62,10 +62,10 @@ describe('the lines that differ', () => {
 
     test('come with their side and number, whatever their endings', () => {
         expect(between('a\r\nb\r\nc\r\n', 'new\na\nB\nc\n')).toEqual({
-            lines: [
-                { side: 'mine', number: 1, text: 'new' },
-                { side: 'file', number: 2, text: 'b' },
-                { side: 'mine', number: 3, text: 'B' }
+            passages: [
+                { side: 'mine', number: 1, lines: ['new'] },
+                { side: 'file', number: 2, lines: ['b'] },
+                { side: 'mine', number: 3, lines: ['B'] }
             ],
             more: 0
         })
@@ -73,13 +73,14 @@ describe('the lines that differ', () => {
 
     test('show where two long lines part', () => {
         const [file, mine] = ['left', 'right'].map((word) => `${'😀'.repeat(400)} ${word} ${'😀'.repeat(400)}`)
-        const texts = between(file, mine).lines.map(({ text }) => text)
+        const texts = between(file, mine).passages.flatMap(({ lines }) => lines)
         expect(texts).toEqual([expect.stringMatching(/^…😀+ left 😀+…$/u), expect.stringMatching(/^…😀+ right 😀+…$/u)])
     })
 
     test('are few for texts with nothing in common, and both sides are among them', () => {
         const [file, mine] = ['a', 'b'].map((letter) => Array.from({ length: 5000 }, (_, n) => letter + n).join('\n'))
-        const { lines, more } = between(file, mine)
-        expect([lines.length, lines[0].side, lines[19].side, more]).toEqual([20, 'file', 'mine', 9980])
+        const { passages, more } = between(file, mine)
+        expect(passages.map(({ side, lines }) => [side, lines.length])).toEqual([['file', 10], ['mine', 10]])
+        expect(more).toBe(9980)
     })
 })

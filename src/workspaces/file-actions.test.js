@@ -122,7 +122,7 @@ test('tabs and drafts follow a rename or a move, of a parent too, but not of a l
     expect(app.page.tabs.get(tabId).state.facet(language).name).toBe('html')
 
     const next = await relaunch(device, 'restore')
-    await next.save()
+    await next.documents.save(tabId)
     expect(next.snapshot.tabs.map(({ relPath }) => relPath)).toEqual(['docs2/docs/a.html', 'docs2/b.md'])
     expect(await device.read('docs2/docs/a.html')).toBe('one\ntwo')
 })

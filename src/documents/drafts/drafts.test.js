@@ -67,7 +67,7 @@ test('an offer gives its file, its time and the lines that differ', async () => 
     const { app, workspaceId } = await setUpUnanswered()
     const [offer] = app.questions
     expect(offer).toMatchObject({ file: { workspaceId, relPath: 'a.md' }, draftedAt: '2026-01-01T00:00:00.000Z' })
-    expect((await offer.findDifferences()).lines).toContainEqual({ side: 'mine', number: 2, text: 'two' })
+    expect((await offer.findDifferences()).passages).toContainEqual({ side: 'mine', number: 2, lines: ['two'] })
 })
 
 test('a draft keeps the time of its last edit, however often it is restored', async () => {

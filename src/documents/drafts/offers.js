@@ -1,7 +1,7 @@
 import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { decode, describeDifferences } from '@/text'
 
-/** Offers the drafts of an earlier run. */
+/** Offers the drafts of an earlier run. Restoring one leaves the tab in front where it is. */
 export function createOffers({ tabs, reads, drafts, saving, storage, hash, ask, notify }) {
     async function readDraft(tab) {
         const { content: bytes, writing } = await storage.readDraft(tab.id)
@@ -48,7 +48,6 @@ export function createOffers({ tabs, reads, drafts, saving, storage, hash, ask, 
             tab.dropOffer()
             await drafts.keep(tab)
         } else if (answer && await load(tab, reading)) {
-            tabs.bringToFront(tab)
             await (answer === 'finish' ? saving.saveOrShow(tab) : saving.compareWithFile(tab))
         }
     }

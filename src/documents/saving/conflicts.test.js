@@ -20,8 +20,8 @@ test('a conflict names its file and the lines that differ', async () => {
     await app.save()
     const [question] = app.questions
     expect(question).toMatchObject({ file: { workspaceId, relPath: 'a.md' }, canMerge: true })
-    const { lines } = await question.findDifferences()
-    expect(lines.map(({ side, text }) => `${side} ${text}`)).toEqual(['file one', 'mine one!', 'file four'])
+    const { passages } = await question.findDifferences()
+    expect(passages.map(({ side, lines }) => `${side} ${lines}`)).toEqual(['file one', 'mine one!', 'file four'])
 })
 
 test('Merge takes both edits with their endings, and leaves the result unsaved and drafted', async () => {

@@ -4,9 +4,8 @@ import { Label, Pill, Prompt } from '@/components'
 import { SPACE } from '@/constants'
 import { go } from '@/navigation'
 import { answersTo } from './answers'
-import { Differences } from './differences'
+import { Differences, useDifferences } from './differences'
 import { FileName } from './file-name'
-import { useDifferences } from './use-differences'
 
 const SHOWS_EDITOR = ['restore', 'finish']
 
@@ -59,6 +58,7 @@ export function QuestionPrompt({ question }) {
         <Prompt
             title={t(`question.${question.kind}.title`)}
             isGrowing={differences === undefined}
+            needsAnswer={Boolean(question.draftedAt)}
             onDismiss={() => choose('cancel')}
             actions={answersTo(question).map(([answer, tone]) => (
                 <Pill key={answer} tone={tone} label={t(`answer.${answer}`)} onPress={() => choose(answer)} />
