@@ -7,13 +7,16 @@ const LINE_TAGS = 'div|h[1-6]|hr|li|p|tr'
 const TAG = `(?<!<)</?(?:${INLINE_TAGS}|${LINE_TAGS})(?: [^<>\\n]*)?/?>`
 const ICON = String.raw`\bfa[bklrs]?:fa-([\w-]+) ?`
 const RUN = new RegExp(`(?:${TAG}|${ICON})+`, 'gi')
+// A mindmap's or a kanban's way to name an icon.
+const NODE_ICON = /(?<!\S)::icon\([^()\n]*\)(?=[ \t]*$)/gm
 const ENDS_LINE = new RegExp(`</?(?:${LINE_TAGS})\\b`, 'i')
 const ENDS_CELL = /<\/t[dh]>/i
 const LABEL_START = /["[({|:`] *$/
 const LABEL_END = /^ *(?:["\])}|`\n]|$)/
 
 /** A diagram's source with only the words of its labels. Its lines keep their numbers. */
-export function withPlainLabels(source) {
+export function withPlainLabels(written) {
+    const source = written.replace(NODE_ICON, '')
     return source.replace(RUN, (run, iconName, at) => {
         const startsLabel = LABEL_START.test(source.slice(Math.max(0, at - 10), at))
         const endsLabel = LABEL_END.test(source.slice(at + run.length, at + run.length + 10))
