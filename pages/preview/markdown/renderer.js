@@ -2,6 +2,7 @@
 import hljs from 'highlight.js/lib/common'
 import { fenceLanguage, makeToken, md, parseInline } from '@markdown/parser'
 import { emojis } from './emojis'
+import { rawHeadingsIn } from './raw-headings'
 
 /** Starts every id, as the sanitiser does for raw HTML, so that a heading named "Title" hides no DOM property. */
 export const ID_PREFIX = 'user-content-'
@@ -110,6 +111,18 @@ function asText(token) {
 }
 md.renderer.renderInlineAsText = (tokens, ...rest) => renderAsText(tokens.map(asText), ...rest)
 
+/** Gives each heading in raw HTML its line, and an anchor, since it may have an id of its own. */
+function markRawHeadings(token, ids, firstLine) {
+    let [html, copied] = ['', 0]
+    for (const { tagEnd, mapLine } of rawHeadingsIn(token)) {
+        const line = mapLine > firstLine ? ` data-line="${mapLine - firstLine}"` : ''
+        const anchor = RENDERERS.anchor({ content: ids.next().value })
+        html += `${token.content.slice(copied, tagEnd)}${line}>${anchor}`
+        copied = tagEnd + 1
+    }
+    return { type: 'html_block', content: html + token.content.slice(copied) }
+}
+
 /**
  * A block's HTML, not yet sanitised, and whether any of it `isRaw` HTML from the note.
  * `context` is the block's part of the cross references.
@@ -126,6 +139,7 @@ export function renderBlock({ tokens, firstLine }, context, phrases) {
             return { type: 'inline', children }
         }
         isRaw ||= token.type === 'html_block'
+        if (token.type === 'html_block') return markRawHeadings(token, ids, firstLine)
         if (token.type === 'heading_open') token.attrSet('id', ID_PREFIX + ids.next().value)
         if (token.map?.[0] > firstLine) token.attrSet('data-line', token.map[0] - firstLine)
         return token

@@ -1,5 +1,6 @@
 import { mayCallFootnote } from '@markdown/rules/footnotes'
 import { makeToken } from '@markdown/parser'
+import { mayHaveRawHeading } from '../markdown/raw-headings'
 import { mayReachOn } from './tex-scope'
 
 const NONE = Object.freeze([])
@@ -34,7 +35,7 @@ export function createBlock(tokens, firstLine, line) {
         if (type === 'comment') continue
         if (map) block.rows = Math.max(block.rows, map[1] - firstLine)
         block.characters += content.length
-        block.hasHeading ||= type === 'heading_open'
+        block.hasHeading ||= type === 'heading_open' || mayHaveRawHeading({ type, content })
         block.mayCall ||= type === 'inline' && mayCallFootnote(content)
         block.mayChangeScope ||= (type === 'inline' || type === 'formula_block') && mayReachOn(content)
     }

@@ -1,6 +1,7 @@
 // What a block's text says to the rest of its note. It is read when first asked for, and kept with the block.
 import { slug } from 'github-slugger'
 import { parseInline } from '@markdown/parser'
+import { rawHeadingsIn } from '../markdown/raw-headings'
 import { createInlineFootnote } from './block'
 import { mayReachOn } from './tex-scope'
 
@@ -40,6 +41,9 @@ function readFacts(block, definitions) {
     }
 
     block.tokens.forEach((token, at) => {
+        for (const heading of rawHeadingsIn(token)) {
+            facts.headings.push({ ...heading, id: slug(heading.text) })
+        }
         if (token.type !== 'inline') return read(token)
         const { content } = token
         // What text means depends on which labels are defined, and on nothing else outside it.

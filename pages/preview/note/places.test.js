@@ -56,3 +56,17 @@ test('headings are listed with their words and lines', () => {
         { level: 2, text: 'e 🎉', line: 4 }
     ])
 })
+
+test('a heading in raw HTML is listed, and can be linked to, like any other', () => {
+    const raw = '<div>\n<!-- <h1>no</h1> -->\n<H2 id="own" title="a > b">\n<img src=a> Q &amp;<br>A</h2><h3>Use</h3>\n</div>'
+    const note = createNote(`Text\n\n${raw}\n\n# Use`)
+    expect(note.headings).toEqual([
+        { level: 2, text: 'Q & A', line: 4 },
+        { level: 3, text: 'Use', line: 5 },
+        { level: 1, text: 'Use', line: 8 }
+    ])
+    const names = ['q--a', 'Q & A', 'own', 'use-1'].map((fragment) => note.findAnchor(fragment).name)
+    expect(names).toEqual(['q--a', 'q--a', 'own', 'use-1'])
+    const drawn = parseHtml(note.render(note.blocks[1], english.preview).html)
+    expect(drawn.querySelector('[name=user-content-use]').parentElement.dataset.line).toBe('3')
+})
