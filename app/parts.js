@@ -1,12 +1,16 @@
+import { Dimensions, Linking } from 'react-native'
+import { FROM_EDITOR } from '@/editor/messages'
 import { createInbox } from '@/inbox'
+import { go } from '@/navigation'
 import { createPictures } from '@/pictures'
 import { photoLibrary } from '@/pictures/platform'
-import { createPlace, createTrail } from '@/preview'
+import { canSplit } from '@/preview'
 import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
 import { createNotebook } from '@/workspaces/notebook'
 import { buzzFor } from './buzz'
 import { connectParts } from './connect'
+import { connectPages } from './connect-pages'
 import { platform } from './platform'
 import { connectSites } from './sites'
 
@@ -19,14 +23,24 @@ export function createParts() {
     const { workspaces, fileLists, fileActions, documents, editor } = fileParts
     const { folderOf } = workspaces
 
-    const place = createPlace({ documents })
-    const trail = createTrail({ documents, place })
+    const pageParts = connectPages(fileParts, {
+        inbox,
+        clock: platform.clock,
+        openUrl: (url) => Linking.openURL(url),
+        showPicture: go.toPicture
+    })
+    const { front, editorPane } = pageParts
+    const measure = () => front.setWide(canSplit(Dimensions.get('screen'), Dimensions.get('window')))
+    Dimensions.addEventListener('change', measure)
+    measure()
+
     const notebook = createNotebook({
         workspaces, fileLists, documents, onMoved: fileActions.onMoved, clock: platform.clock
     })
     const pictures = createPictures({ library: photoLibrary, documents, editor, folderOf, notify })
+    editorPane.on(FROM_EDITOR.picture, ({ tabId, source }) => pictures.paste(tabId, source))
     const sharing = createSharing({ documents, folderOf, outlet, ask, notify })
     const siteParts = connectSites({ workspaces, documents, fileLists, ask, newId: platform.newId })
 
-    return { inbox, ...fileParts, place, trail, notebook, pictures, sharing, ...siteParts }
+    return { inbox, ...fileParts, ...pageParts, notebook, pictures, sharing, ...siteParts }
 }

@@ -130,7 +130,7 @@ test('the app\'s shortcuts work while the preview has the focus', async ({ previ
     await preview.show('Words')
     await preview.main.click()
     await page.keyboard.press('ControlOrMeta+s')
-    expect(await preview.heard('onShortcut')).toEqual(['save'])
+    expect(await preview.heard('shortcut')).toMatchObject([{ name: 'save' }])
 })
 
 test('raw HTML cannot run, load a page, restyle the preview or take input', async ({ preview, page }) => {

@@ -31,7 +31,7 @@ test('an error box leads to its line, also in a list and after lines are added a
     await preview.show('# Title\n\n- item\n\n  ```mermaid\n  graph TD\n  A --> ]\n  B --> C\n  ```')
     await preview.edit({ from: 0, insert: 'One\n\n' })
     await preview.main.locator('.diagram-error').click()
-    expect(await preview.heard('onGoToLine')).toEqual([{ id: 'note.md', line: 8 }])
+    expect(await preview.heard('goToLine')).toMatchObject([{ line: 8 }])
 })
 
 test('a diagram is redrawn when the theme changes', async ({ preview }) => {

@@ -96,7 +96,7 @@ test('a search counts and marks what the reader sees, far below and in folds too
         `${FILLER}> [!tip]- Folded\n> The seal`,
         `${FILLER}${fence('', `${'wide '.repeat(60)}seal`)}`
     ].join('\n\n'))
-    const count = () => preview.page.evaluate(() => window.host.session.search.matches.getSnapshot())
+    const count = () => preview.page.evaluate(() => window.host.preview.getSnapshot().matches)
     const current = preview.main.locator('.match-current')
 
     await preview.call('find', 'seal')
@@ -121,9 +121,9 @@ test('of many pictures only the near ones are read, and the next note\'s do not 
     const names = Array.from({ length: 300 }, (_, index) => `${index}.svg`)
     await preview.call('setFiles', Object.fromEntries(names.map((name) => [name, drawing(400, 300)])))
     await page.evaluate(() => {
-        const { read } = window.host.folder
+        const { readBase64: read } = window.host.folder
         window.reads = []
-        window.host.folder.read = (relPath, range) => {
+        window.host.folder.readBase64 = (relPath, range) => {
             window.reads.push(relPath)
             return relPath.length > '99.svg'.length ? new Promise(() => {}) : read(relPath, range)
         }
@@ -146,7 +146,7 @@ test('of many pictures only the near ones are read, and the next note\'s do not 
 test('a double tap names the line of the words under it', async ({ preview }) => {
     await preview.show(`# Title\n\n- one\n- two\n  *three*\n\n${fence('js', 'a\nconst b')}\n\n| a |\n|---|\n| cell |`)
     for (const words of ['Title', 'three', 'const', 'cell']) await preview.main.getByText(words).dblclick()
-    expect((await preview.heard('onGoToLine')).map(({ line }) => line)).toEqual([0, 4, 8, 13])
+    expect((await preview.heard('goToLine')).map(({ line }) => line)).toEqual([0, 4, 8, 13])
 })
 
 test('a task\'s box takes a finger, overlaps no other, and ticks its own line', async ({ preview }) => {

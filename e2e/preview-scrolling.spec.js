@@ -28,12 +28,12 @@ test('a line goes to the top with no echo, and comes back the same when the read
         await expectAtTop(preview, text)
     }
     await preview.call('scrollTo', 2002.5)
-    expect(await preview.heard('onScroll')).toEqual([])
+    expect(await preview.heard('scrolled')).toEqual([])
     await scrollBy(preview, 300)
     await scrollBy(preview, -300)
-    const [down, back] = await preview.heard('onScroll')
-    expect(down).toBeGreaterThan(2003)
-    expect(back).toBeCloseTo(2002.5, 1)
+    const [down, back] = await preview.heard('scrolled')
+    expect(down.line).toBeGreaterThan(2003)
+    expect(back.line).toBeCloseTo(2002.5, 1)
 })
 
 test('text moves exactly as far as the reader scrolls, up through unmeasured blocks', async ({ preview }) => {
@@ -98,7 +98,7 @@ test('an edit just below the screen is brought into view, and one on the screen 
     await expectAtTop(preview, 'Part 100')
     await preview.edit({ from: (await preview.textOf('note.md')).indexOf('item 104'), insert: 'far ' })
     await expect(preview.main.getByText('far item 104')).toBeInViewport()
-    expect(await preview.heard('onScroll')).toEqual([])
+    expect(await preview.heard('scrolled')).toEqual([])
 })
 
 test('heading, anchor and footnote links scroll to places that have no DOM yet', async ({ preview }) => {

@@ -53,12 +53,9 @@ async function openPreviewPage(page) {
         frame,
         main: frame.locator('main'),
 
-        /** Calls a function of preview-host.js or of the session, and waits for the page to settle. */
+        /** Calls a function of preview-host.js, and waits for the page to settle. */
         async call(name, ...args) {
-            await page.evaluate(([name, args]) => {
-                const owner = name in window.host ? window.host : window.host.session
-                owner[name](...args)
-            }, [name, args])
+            await page.evaluate(([name, args]) => window.host[name](...args), [name, args])
             await preview.settle()
         },
 
@@ -71,11 +68,11 @@ async function openPreviewPage(page) {
         textOf: (relPath) => page.evaluate((name) => window.host.textOf(name), relPath),
         edit: (edits, relPath = 'note.md') => preview.call('edit', relPath, edits),
 
-        /** What the session has passed to one of its callbacks so far. */
+        /** The page's messages of one type so far. */
         async heard(type) {
             await preview.settle()
             const heard = await page.evaluate(() => window.host.heard)
-            return heard.filter((each) => each.type === type).map((each) => each.value)
+            return heard.filter((each) => each.type === type)
         }
     }
     return preview

@@ -43,7 +43,7 @@ export function createReader(main) {
 
     function goToAnchor(anchor, beforeLeaving) {
         const target = targetOfAnchor(shown.note, anchor)
-        if (!target) return tell(FROM_PREVIEW.missingAnchor, { anchor })
+        if (!target) return tell(FROM_PREVIEW.missingAnchor, { revision: shown.revision, anchor })
         beforeLeaving?.()
         viewport.moveTo(target)
         reportLine(viewport.line)
@@ -95,12 +95,12 @@ export function createReader(main) {
         },
 
         /** Takes a held note, and the rest of the `show` message. */
-        show(entry, { workspaceId, folder, line = 0, anchor }) {
+        show(entry, { workspaceId, folder, line = 0, target }) {
             if (entry !== shown) waysBack.clear()
             shown = Object.assign(entry, { place: { workspaceId, folder }, markMatches: search.mark })
             readScreenAt(line)
             viewport.show(entry, line)
-            if (anchor !== undefined) goToAnchor(anchor)
+            if (target?.anchor !== undefined) goToAnchor(target.anchor)
             search.follow(entry.note)
             afterPaint(() => readOn(entry))
         },

@@ -2,6 +2,7 @@
 // Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a fraction.
 // `topLine` is such a line, the one at the top, so that it holds at any width and font size.
 // A tab's `revision` is 0 at `open` and rises by one with each change. `loadId` is new at each `open`.
+import { PAGE_STATE } from '@/constants/page-states'
 
 export const TO_EDITOR = {
     /** `{ theme, fontSize, tabWidth, wrap, label, lens, spelling }`. `label` is the text area's accessible name. */
@@ -39,6 +40,7 @@ export const TO_EDITOR = {
 export const FROM_EDITOR = {
     /** The page has started, and holds no tab. */
     ready: 'ready',
+    stopped: PAGE_STATE.stopped,
     /**
      * `{ tabId, loadId, revision, changes, history }`. Takes the text from `revision - 1` to `revision`. Sent at once.
      * `history` is 'undo' or 'redo' when the change is one.
@@ -63,9 +65,10 @@ export const FROM_EDITOR = {
     /** `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size }`, with a `data:` address. */
     picture: 'picture',
     /**
-     * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula, diagram or table, and with a null
-     * `subject` when it leaves. `subject` is `{ kind, from, to, head, isDisplay, cellIndex, isCompleting }`, and `room` is
-     * `{ isAtTop, width, maxHeight }`: where a card leaves the caret in sight.
+     * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula,
+     * diagram or table, and with a null `subject` when it leaves. `subject` is `{ kind, from, to,
+     * head, isDisplay, cellIndex, isCompleting }`, and `room` is `{ isAtTop, width, maxHeight }`:
+     * where a card leaves the caret in sight.
      */
     lens: 'lens',
     /** `{ name }`, one of APP_SHORTCUT. */

@@ -3,16 +3,19 @@ import { PartsContext } from '@/context'
 
 export const useDatabase = () => useContext(PartsContext).database
 export const useDocuments = () => useContext(PartsContext).documents
-export const useEditor = () => useContext(PartsContext).editor
+export const useEditorPane = () => useContext(PartsContext).editorPane
 export const useFileActions = () => useContext(PartsContext).fileActions
 export const useFileLists = () => useContext(PartsContext).fileLists
+export const useFront = () => useContext(PartsContext).front
 export const useGrants = () => useContext(PartsContext).grants
 export const useInbox = () => useContext(PartsContext).inbox
 export const useLanServer = () => useContext(PartsContext).lanServer
+export const useLens = () => useContext(PartsContext).lens
 export const useLifecycle = () => useContext(PartsContext).lifecycle
 export const useNotebook = () => useContext(PartsContext).notebook
 export const usePictures = () => useContext(PartsContext).pictures
 export const usePlace = () => useContext(PartsContext).place
+export const usePreview = () => useContext(PartsContext).preview
 export const useSettings = () => useContext(PartsContext).settings
 export const useSharing = () => useContext(PartsContext).sharing
 export const useTrail = () => useContext(PartsContext).trail

@@ -1,85 +1,88 @@
+import { VIEW_MODE } from '@/documents'
 import { parentOf } from '@/folders/paths'
-import { createEmitter } from '@/utils/emitter'
-import { QUESTION } from './questions'
+import { reuse } from '@/utils/same-fields'
+import { createStore } from '@/utils/store'
+import { TO_PREVIEW } from './messages'
 
 const isSameSubject = (a, b) => a.kind === b.kind && a.from === b.from
 
 /**
- * Passes what the editor's caret is in to the preview page, with no pause, and knows the card that is to show it.
- * The page is asked one thing at a time, so keys that come while it draws a slow diagram make one more drawing in all.
+ * Passes what the editor's caret is in to the preview page, with no pause. The snapshot is the
+ * card that is to show it, as `{ kind, isAtTop, width, height }`, or null. The page is asked one
+ * thing at a time, so keys that come while it draws a slow diagram make one more drawing in all.
  */
-export function createLens({ ask, textAt, onFailure }) {
-    const { listen, emit } = createEmitter()
-    let tab = null
+export function createLens({ documents, front, editor, preview }) {
+    const card = createStore(null)
+    // The tab that is edited with no preview in sight.
+    let tabId = null
     let report = null
-    // From the caret's coming into a formula, diagram or table until it leaves: `{ id, subject, isDrawing, isBehind }`.
+    // From the caret's coming into a formula, diagram or table until it leaves:
+    // `{ id, subject, isDrawing, isBehind }`.
     let visit = null
     let visits = 0
-    let card = null
 
-    function setCard(next) {
-        if (JSON.stringify(next) === JSON.stringify(card)) return
-        card = next
-        emit()
-    }
-
-    function askToDraw(text) {
+    function requestDrawing() {
         const { subject, room: { width, maxHeight } } = report
-        const place = { workspaceId: tab.workspaceId, folder: parentOf(tab.relPath) }
-        const question = { ...subject, subjectId: visit.id, width, maxHeight, place }
-        return ask(QUESTION.lens, question, { id: tab.id, text })
+        const { workspaceId, relPath } = front.getSnapshot().tab
+        const place = { workspaceId, folder: parentOf(relPath) }
+        const fields = { ...subject, id: tabId, subjectId: visit.id, width, maxHeight, place }
+        return preview.request(TO_PREVIEW.lens, fields)
     }
 
-    async function draw(current) {
-        const text = textAt(report)
-        // The app's text is a step from the editor's. Another report follows when they agree.
-        if (!text || report.tabId !== tab.id) return
+    /** A report may come ahead of its text, or of the page. It is then drawn when they come. */
+    async function catchUp() {
+        const current = visit
+        if (!current?.isBehind || current.isDrawing) return
+        if (!editor.textAt(report) || !preview.isRunning()) return
         const { isAtTop, width } = report.room
         Object.assign(current, { isDrawing: true, isBehind: false })
-        const { height } = await askToDraw(text).catch((error) => onFailure(error) ?? {})
+        const { height } = await requestDrawing().catch((error) => console.error(error) ?? {})
         current.isDrawing = false
         if (current !== visit) return
-        setCard(height ? { kind: current.subject.kind, isAtTop, width, height } : null)
-        if (current.isBehind) draw(current)
+        const next = height ? { kind: current.subject.kind, isAtTop, width, height } : null
+        card.set(reuse(card.getSnapshot(), next))
+        catchUp()
     }
 
     function leave() {
-        if (visit) ask(QUESTION.closeLens).catch(onFailure)
+        if (visit) preview.send(TO_PREVIEW.closeLens)
         visit = null
-        setCard(null)
+        card.set(null)
     }
 
     function update() {
-        if (!tab || !report?.subject) return leave()
-        if (!visit || !isSameSubject(visit.subject, report.subject)) visit = { id: ++visits, subject: report.subject }
-        if (visit.isDrawing) visit.isBehind = true
-        else draw(visit)
+        const subject = report?.tabId === tabId && report.subject
+        if (!subject) return leave()
+        if (!visit || !isSameSubject(visit.subject, subject)) visit = { id: ++visits, subject }
+        visit.isBehind = true
+        catchUp()
     }
 
+    function followFront() {
+        const { tab, mode, showsEditor } = front.getSnapshot()
+        const next = showsEditor && mode === VIEW_MODE.edit ? tab.id : null
+        if (next === tabId) return
+        tabId = next
+        leave()
+        update()
+    }
+
+    const redraw = () => card.getSnapshot() ? update() : catchUp()
+
+    front.subscribe(followFront)
+    documents.onText(catchUp)
+    preview.onStart(redraw)
+    preview.onLook(redraw)
+
     return {
-        subscribe: listen,
+        getSnapshot: card.getSnapshot,
+        subscribe: card.subscribe,
+        enlarge: () => preview.send(TO_PREVIEW.enlargeLens),
 
-        /** The card as `{ kind, isAtTop, width, height }`, or null while there is none. */
-        getSnapshot: () => card,
-
-        /** Takes the `{ id, workspaceId, relPath }` of the note that is edited with no preview in sight, or null. */
-        setTab(next) {
-            leave()
-            tab = next
-            update()
-        },
-
-        /** Takes the editor's `lens` message. */
+        /** Takes the editor's `lens` message, or null when its page has gone. */
         follow(next) {
             report = next
             update()
-        },
-
-        enlarge: () => ask(QUESTION.enlargeLens).catch(onFailure),
-
-        /** Draws a card that is in sight again, after a change of look or a restart of the page. */
-        refresh() {
-            if (card) update()
         }
     }
 }

@@ -1,6 +1,7 @@
-// What the app and the preview page say to each other. A message is `{ type, ...fields }`.
-// Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a fraction.
-// The page holds a few notes by `id`. `folder` is the relPath of a note's folder.
+// What the app and the preview page say to each other, over src/utils/channel.js.
+// Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a
+// fraction. The page keeps copies of a few notes, each by its tab's `id` and at a `revision`.
+// `folder` is the relPath of a note's folder.
 import { PAGE_STATE } from '@/constants/page-states'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 
@@ -8,22 +9,20 @@ export const TO_PREVIEW = {
     /** `{ theme, fontSize, lineBreaks, proportionalFont, phrases }`. Comes before any note. */
     configure: 'configure',
     /**
-     * `{ id, workspaceId, folder, text, revision, line, anchor }`. Without `text`, shows a note that the page holds.
-     * `line` goes to the top, or else the heading that `anchor` names, whose line is then reported.
+     * `{ id, workspaceId, folder, text, revision, line, target }`. Without `text`, shows the
+     * page's copy. `line` goes to the top, and then the page goes to the `target` of place.js.
      */
     show: 'show',
     /**
-     * `{ id, revision, changes, line, keepsStill }`, for a note that the page holds. `line`, if there is one, then
-     * goes to the top. Without `keepsStill`, an edit just below the screen comes into sight.
+     * `{ id, revision, changes, line, keepsStill }`. `line`, if there is one, then goes to the
+     * top. Without `keepsStill`, an edit just off the screen comes into sight.
      */
     change: 'change',
     /** `{ id, text, revision }`. The page takes a note without showing it. */
-    hold: 'hold',
-    /** `{ requestId, name, id, fields }`. `name` is one of QUESTION in questions.js, and `id` a held note. */
-    question: 'question',
+    load: 'load',
     /** `{ id }`. The page lets go of a note that is not shown. */
     forget: 'forget',
-    /** `{ line }`. Puts that line at the top, without a `scrolled` in return. */
+    /** `{ line, isAtEnd }`. Puts that line at the top, or goes to the end, and does not report it. */
     scrollTo: 'scrollTo',
     /** `{ key, url, version }` with a data URL, `{ key, url: null, failure }` or `{ key, isSame }`. */
     picture: 'picture',
@@ -31,22 +30,50 @@ export const TO_PREVIEW = {
     refreshFiles: 'refreshFiles',
     /** `{ links }`, each as `{ key, isMissing }`. */
     checkedLinks: 'checkedLinks',
-    /** `{ query, caseSensitive, keepsPlace }`. Marks the literal query in whichever note is shown; '' ends that. */
+    /** `{ query, caseSensitive, keepsStill }`. Marks the literal query in the note; '' ends that. */
     search: 'search',
     /** `{ step }`. Goes to the next match for 1, and to the one before for -1. */
     stepMatch: 'stepMatch',
     /** `{ url, name }`. Shows a picture that is in no note, in the viewer. */
     viewPicture: 'viewPicture',
     closeViewer: 'closeViewer',
-    /** The page sends `pong`, unless it is stuck. */
-    ping: 'ping'
+    /** The page opens what the lens shows in the viewer. */
+    enlargeLens: 'enlargeLens',
+    closeLens: 'closeLens',
+
+    // The rest are requests.
+
+    /** Answered unless the page is stuck. */
+    ping: 'ping',
+    /** `{ id }`. Answer: `{ headings }`, each as `{ level, text, line }`. */
+    outline: 'outline',
+    /** `{ id }`. Answer: `{ words }`. */
+    wordCount: 'wordCount',
+    /**
+     * `{ id, subjectId, place, width, maxHeight }` and the `subject` of the editor's `lens`
+     * message. The page shows that in place of a note. Answer: `{ height }`, once it is drawn.
+     */
+    lens: 'lens',
+    /** `{ exportId, text, place, title, maxLength }`. The page starts to export that text. */
+    startExport: 'startExport',
+    /**
+     * `{ exportId }`. Answer: `{ html, progress }` with the next part of the file. The last part
+     * comes with `head`, which goes before the first, and `broken`, a count of formulas, diagrams
+     * and pictures. The answer is `{ isTooLarge }` if the pictures alone are over `maxLength`.
+     */
+    exportNext: 'exportNext',
+    /** `{ exportId }`. The page lets go of that export. */
+    endExport: 'endExport'
 }
 
 export const FROM_PREVIEW = {
-    /** The page has started, and holds no note. */
+    /** The page has started, and has no note. */
     ready: 'ready',
     stopped: PAGE_STATE.stopped,
-    /** `{ id, line }`. The line at the top, after the user has scrolled or followed a link. */
+    /**
+     * `{ id, line, isAtEnd, isArrival }`. The line at the top, after the user has scrolled or
+     * followed a link, or with `isArrival` after the page has gone to a target.
+     */
     scrolled: 'scrolled',
     /**
      * `{ key, workspaceId, folder, source, isWiki, version }`. `source` is as written, and `version` is that of
@@ -59,7 +86,7 @@ export const FROM_PREVIEW = {
     checkLinks: 'checkLinks',
     /** `{ id }`. A link is about to lead elsewhere in the same note. */
     leaving: 'leaving',
-    /** `{ id, anchor }`. The note has no such heading. */
+    /** `{ id, revision, anchor }`. The note has no such heading. */
     missingAnchor: 'missingAnchor',
     /** `{ id, line, isDoubleTap }`. The user has tapped a diagram's error box, or any text twice. */
     goToLine: 'goToLine',
@@ -69,8 +96,6 @@ export const FROM_PREVIEW = {
     matches: 'matches',
     /** `{ isOpen }` */
     viewer: 'viewer',
-    pong: 'pong',
-    /** `{ requestId, answer }`, or `{ requestId, error }` with a message. */
     answer: 'answer',
     /** `{ name }`, one of APP_SHORTCUT. */
     shortcut: 'shortcut'
@@ -84,7 +109,7 @@ const isLink = (link) => [link?.key, link?.folder, link?.target].every(isText)
 const CHECKS = new Map([
     [FROM_PREVIEW.ready, () => true],
     [FROM_PREVIEW.stopped, () => true],
-    [FROM_PREVIEW.scrolled, ({ line }) => isLine(line)],
+    [FROM_PREVIEW.scrolled, ({ id, line }) => isText(id) && isLine(line)],
     [FROM_PREVIEW.needPicture, ({ key, folder, source }) => [key, folder, source].every(isText)],
     [FROM_PREVIEW.link, ({ target }) => isText(target)],
     [FROM_PREVIEW.checkLinks, ({ links }) => Array.isArray(links) && links.every(isLink)],
@@ -94,7 +119,6 @@ const CHECKS = new Map([
     [FROM_PREVIEW.tick, ({ id, from }) => isText(id) && isCount(from) && from > 0],
     [FROM_PREVIEW.matches, ({ current, total }) => [current, total].every(isCount)],
     [FROM_PREVIEW.viewer, ({ isOpen }) => typeof isOpen === 'boolean'],
-    [FROM_PREVIEW.pong, () => true],
     [FROM_PREVIEW.answer, ({ requestId }) => Number.isInteger(requestId)],
     [FROM_PREVIEW.shortcut, ({ name }) => Object.values(APP_SHORTCUT).includes(name)]
 ])

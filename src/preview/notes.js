@@ -1,27 +1,106 @@
 import { parentOf } from '@/folders/paths'
-import { createHeldNotes } from './held-notes'
 import { TO_PREVIEW } from './messages'
 
 /** How long after the last keystroke the preview follows, in milliseconds. */
 export const TYPING_PAUSE = 300
 
-/** Keeps the page showing one note, with its latest text, at the line that `lineOf(id)` gives. */
-export function createNotes({ send, canSend, lineOf, typingPause = TYPING_PAUSE }) {
-    const held = createHeldNotes(send)
+// The page keeps the latest notes parsed, so that going back to one costs only its edits.
+const MAX_COPIES = 20
+const MAX_CHARACTERS = 8_000_000
+// A tap in the page may be about a revision that is this many messages old.
+const KEPT_REVISIONS = 8
+
+/**
+ * The app's record of the page's copies of notes, and of the edits that it has yet to be sent.
+ * Each text that the page is given has a `revision` that no other has had.
+ */
+function createCopies({ send, textOf }) {
+    // By tab, the last used last: `{ text, unsent, revisions }`. `text` has the unsent changes
+    // already. Each of `revisions` is `{ revision, changes }`, with the changes that led to it.
+    const copies = new Map()
+    let lastRevision = 0
+
+    /** The copy, unless its tab has been given a wholly new text since. */
+    function currentCopy(id) {
+        const copy = copies.get(id)
+        return copy && textOf(id)?.eq(copy.text) ? copy : null
+    }
+
+    function makeRoom() {
+        const characters = () => [...copies.values()].reduce((sum, { text }) => sum + text.length, 0)
+        while (copies.size > MAX_COPIES || (copies.size > 1 && characters() > MAX_CHARACTERS)) {
+            const [id] = copies.keys()
+            copies.delete(id)
+            send(TO_PREVIEW.forget, { id })
+        }
+    }
+
+    /** Sends a note's unsent changes as one. False if the page needs its whole text instead. */
+    function catchUp(id, fields) {
+        const copy = currentCopy(id)
+        if (!copy?.unsent) return copy !== null
+        const [revision, changes] = [++lastRevision, copy.unsent]
+        copy.unsent = null
+        copy.revisions = [...copy.revisions, { revision, changes }].slice(-KEPT_REVISIONS)
+        send(TO_PREVIEW.change, { id, revision, changes: changes.toJSON(), ...fields })
+        return true
+    }
+
+    /** Brings a copy up to date. Gives the `{ text, revision }` to send, if the page lacks them. */
+    function use(id) {
+        const text = textOf(id)
+        const whole = catchUp(id) ? null : { text: text.toString(), revision: ++lastRevision }
+        const revisions = whole ? [{ revision: whole.revision }] : copies.get(id).revisions
+        copies.delete(id)
+        copies.set(id, { text, unsent: null, revisions })
+        return whole
+    }
+
+    return {
+        catchUp,
+        use,
+        makeRoom,
+        isBehind: (id) => Boolean(copies.get(id)?.unsent),
+        clear: () => copies.clear(),
+
+        noteChange(id, changes, text) {
+            const copy = copies.get(id)
+            if (!copy || copy.text === text) return
+            copy.isReplaced ||= !changes
+            if (copy.isReplaced) return
+            copy.unsent = copy.unsent ? copy.unsent.compose(changes) : changes
+            copy.text = text
+        },
+
+        /** The ChangeSets from a revision of the page's copy to the tab's text, or null. */
+        changesSince(id, revision) {
+            const copy = currentCopy(id)
+            const at = copy?.revisions.findIndex((each) => each.revision === revision) ?? -1
+            if (at < 0) return null
+            const sent = copy.revisions.slice(at + 1).map(({ changes }) => changes)
+            return copy.unsent ? [...sent, copy.unsent] : sent
+        }
+    }
+}
+
+/** Keeps the page showing one tab's note, with its latest text, at its place. */
+export function createNotes({ page, documents, place, clock, typingPause = TYPING_PAUSE }) {
+    const copies = createCopies({ send: page.send, textOf: documents.textOf })
     let shown = null
-    // A `show` waits for the end of the task, so as to take in a move that follows it: `{ anchor }`.
+    // A `show` waits for the end of the task, so as to take in a jump that follows it.
     let dueShow = null
     // A line means nothing to the page until it has the changes that came before.
     let isMoveDue = false
     let pause = null
 
     function sendShow() {
-        if (!dueShow || !shown || !canSend()) return
-        const { id, workspaceId, relPath, text } = shown
-        const { anchor } = dueShow
+        if (!dueShow || !shown || !page.isRunning()) return
+        const { id, workspaceId, relPath } = shown
+        const where = { folder: parentOf(relPath), line: place.lineOf(id), ...dueShow }
         dueShow = null
         isMoveDue = false
-        held.show(id, text, { workspaceId, folder: parentOf(relPath), line: lineOf(id), anchor })
+        page.send(TO_PREVIEW.show, { id, workspaceId, ...where, ...copies.use(id) })
+        copies.makeRoom()
     }
 
     function showSoon(fields) {
@@ -30,58 +109,55 @@ export function createNotes({ send, canSend, lineOf, typingPause = TYPING_PAUSE 
     }
 
     function sendChanges(fields) {
-        clearTimeout(pause)
+        clock.clearTimeout(pause)
         if (!shown) return
-        const line = isMoveDue ? lineOf(shown.id) : undefined
+        const line = isMoveDue ? place.lineOf(shown.id) : undefined
         isMoveDue = false
-        if (!held.catchUp(shown.id, shown.text, { line, ...fields })) showSoon()
+        if (!copies.catchUp(shown.id, { line, ...fields })) showSoon()
     }
 
+    documents.onText(({ tabId, changes, text }) => {
+        copies.noteChange(tabId, changes, text)
+        if (tabId !== shown?.id) return
+        clock.clearTimeout(pause)
+        if (changes) pause = clock.setTimeout(() => sendChanges(), typingPause)
+        else showSoon()
+    })
+
+    page.onStart(() => {
+        copies.clear()
+        showSoon()
+    })
+
     return {
-        /** `{ id, workspaceId, relPath, text }`, or null. */
+        changesSince: copies.changesSince,
+
+        /** The tab whose note is shown, or null. */
         get shown() { return shown },
 
-        /** Takes `{ id, workspaceId, relPath, text }`, or null while no Markdown is previewed. */
-        show(next) {
-            if (next?.id !== shown?.id) dueShow = null
-            shown = next && { ...next }
-            clearTimeout(pause)
-            if (next) showSoon()
+        show(tab) {
+            if (tab?.id !== shown?.id) dueShow = null
+            shown = tab
+            clock.clearTimeout(pause)
+            showSoon()
         },
 
-        /** Takes each edit of any tab, as a ChangeSet and the Text that it gave. */
-        change(id, changes, text) {
-            held.change(id, changes)
-            if (id !== shown?.id) return
-            shown.text = text
-            clearTimeout(pause)
-            pause = setTimeout(() => sendChanges(), typingPause)
-        },
-
-        /** For an edit that was made in the preview, which neither waits for a pause nor moves the page. */
+        /** For an edit made in the preview, which neither waits for a pause nor moves the page. */
         sendAtOnce: () => sendChanges({ keepsStill: true }),
 
-        /** The ChangeSets that the shown note has had since a revision of the page's copy, or null. */
-        changesSince: (revision) => held.changesSince(shown.id, revision, shown.text),
-
-        /** Puts a line of the shown note at the top, or the heading of a `target`. Only a heading is reported back. */
-        moveTo(line, target) {
-            if (!shown) return
-            if (target) showSoon({ anchor: target.anchor })
-            else if (held.isBehind(shown.id)) isMoveDue = true
-            else if (!dueShow) send({ type: TO_PREVIEW.scrollTo, line })
+        /** Takes a move from `place`. */
+        move({ line, target, isAtEnd }) {
+            if (target || dueShow) showSoon({ target })
+            else if (copies.isBehind(shown.id)) isMoveDue = true
+            else page.send(TO_PREVIEW.scrollTo, { line, isAtEnd })
         },
 
         /** Brings the page's copy of a note up to date now, whether it is shown or not. */
-        hold(id, text) {
+        load(id) {
             if (id === shown?.id) sendChanges()
-            held.hold(id, text)
-        },
-
-        /** The page holds no note, and can now take one. */
-        startAfresh() {
-            held.clear()
-            showSoon()
+            const whole = copies.use(id)
+            if (whole) page.send(TO_PREVIEW.load, { id, ...whole })
+            copies.makeRoom()
         }
     }
 }

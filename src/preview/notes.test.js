@@ -1,57 +1,65 @@
-import { LOOK, startSession } from '../../test/preview/session-rig'
-
-beforeEach(() => jest.useFakeTimers())
-afterEach(() => jest.useRealTimers())
+import { LOOK } from '../../test/preview/page'
+import { setUpPreview } from '../../test/preview/set-up'
 
 test('keystrokes go as one change, 300 ms after the last', async () => {
-    const { type, take } = await startSession()
-    type('a', 'x')
-    jest.advanceTimersByTime(299)
-    type('a', 'y')
-    jest.advanceTimersByTime(299)
+    const { app, tabId, take } = await setUpPreview()
+    await app.type('x')
+    await app.clock.advance(299)
+    await app.type('y')
+    await app.clock.advance(299)
     expect(await take()).toEqual([])
-    jest.advanceTimersByTime(1)
-    expect(await take()).toEqual([{ type: 'change', id: 'a', revision: 2, changes: [7, [0, 'xy']] }])
+    await app.clock.advance(1)
+    expect(await take()).toEqual([{ type: 'change', id: tabId, revision: 2, changes: [7, [0, 'xy']] }])
 })
 
 test('a line that the editor reaches by typing goes with the change', async () => {
-    const { move, type, take } = await startSession()
-    type('a', '\n\n')
-    move('a', 3)
-    jest.advanceTimersByTime(300)
+    const { app, tabId, take } = await setUpPreview()
+    await app.type('\n\n')
+    app.place.returnTo(tabId, 3)
+    await app.clock.advance(300)
     expect(await take()).toMatchObject([{ type: 'change', line: 3 }])
 })
 
 test('a hidden note is sent nothing until it is shown again, and then only its changes', async () => {
-    const { session, move, show, type, take } = await startSession()
-    session.show(null)
-    type('a', 'x')
-    jest.advanceTimersByTime(1000)
+    const { app, tabId: id, workspaceId, take } = await setUpPreview({ 'docs/a.md': 'one\ntwo' })
+    app.front.setMode('edit')
+    await app.type('x')
+    await app.clock.advance(1000)
     expect(await take()).toEqual([])
-    show('a')
-    move('a', 1.5)
+    app.front.setMode('split')
+    app.place.returnTo(id, 1.5)
     expect(await take()).toEqual([
-        { type: 'change', id: 'a', revision: 2, changes: [7, [0, 'x']] },
-        { type: 'show', id: 'a', workspaceId: 'w', folder: 'docs', line: 1.5 }
+        { type: 'change', id, revision: 2, changes: [7, [0, 'x']] },
+        { type: 'show', id, workspaceId, folder: 'docs', line: 1.5 }
     ])
 })
 
-test.each(['six\nten', 'longer text'])('a text that was replaced by %j while hidden is sent whole', async (source) => {
-    const { session, show, type, take } = await startSession()
-    show('a', source)
-    session.show(null)
-    type('a', '!')
-    show('a')
-    expect(await take()).toMatchObject([{ type: 'show', text: `${source}!` }])
+test.each(['six\nten', 'longer text'])('a note that became %j while hidden is shown so', async (text) => {
+    const { app, device, documents, page, take } = await setUpPreview()
+    app.front.setMode('edit')
+    await device.write('a.md', text)
+    await documents.enterForeground()
+    await app.type('!')
+    app.front.setMode('split')
+    await take()
+    expect(page.text).toBe(`${text}!`)
+})
+
+test('a note that is saved is not sent again', async () => {
+    const { app, take } = await setUpPreview()
+    await app.type('x')
+    await app.save()
+    await app.clock.advance(300)
+    const texts = (await take()).filter(({ type }) => type !== 'refreshFiles')
+    expect(texts).toMatchObject([{ type: 'change' }])
 })
 
 test('a page that was killed gets the look, the latest text and the place again', async () => {
-    const { session, move, type, take } = await startSession()
-    move('a', 1)
-    await take()
-    type('a', 'x')
-    session.receive({ type: 'ready' })
-    jest.advanceTimersByTime(300)
+    const { app, tabId, take } = await setUpPreview()
+    app.place.returnTo(tabId, 1)
+    await app.type('x')
+    app.startPreview()
+    await app.clock.advance(300)
     expect(await take()).toMatchObject([
         { type: 'configure', ...LOOK },
         { type: 'show', text: 'one\ntwox', line: 1 }
@@ -59,18 +67,20 @@ test('a page that was killed gets the look, the latest text and the place again'
 })
 
 test('the page is told to forget the oldest notes when they grow too large together', async () => {
-    const { show, take } = await startSession()
-    show('b', 'b'.repeat(5e6))
-    await take()
-    show('c', 'c'.repeat(5e6))
-    expect((await take()).map(({ type, id }) => `${type} ${id}`)).toEqual(['show c', 'forget a', 'forget b'])
+    const files = { 'a.md': 'a', 'b.md': 'b'.repeat(45e5), 'c.md': 'c'.repeat(45e5) }
+    const { app, page } = await setUpPreview(files)
+    await app.open('b.md')
+    expect(page.copies.size).toBe(2)
+    const lastId = await app.open('c.md')
+    expect([...page.copies.keys()]).toEqual([lastId])
 })
 
 test('a heading goes with the note that it is in, once', async () => {
-    const { move, show, take } = await startSession()
-    show('b', '# Part')
-    move('b', 0, { anchor: 'part' })
-    expect(await take()).toMatchObject([{ id: 'b', anchor: 'part' }])
-    show('b')
-    expect(await take()).toMatchObject([{ id: 'b', anchor: undefined }])
+    const { app, tabId, take } = await setUpPreview({ 'a.md': '# Part', 'b.md': '' })
+    const targets = async () => (await take()).map(({ target }) => target)
+    app.place.goTo(tabId, { anchor: 'part' })
+    expect(await targets()).toEqual([{ anchor: 'part' }])
+    await app.open('b.md')
+    await app.open('a.md')
+    expect(await targets()).toEqual([undefined, undefined])
 })

@@ -1,7 +1,6 @@
 import mime from 'mime/lite'
 import { FAILURE, failureOf, FolderError } from '@/folders/errors'
 import { extensionOf } from '@/folders/paths'
-import { TO_PREVIEW } from './messages'
 
 export const MAX_PICTURE_BYTES = 20 * 1024 * 1024
 
@@ -23,25 +22,24 @@ export async function readPictureAt(folder, relPath) {
     return readPicture(folder, { ...await folder.stat(relPath), relPath })
 }
 
-/** Answers the page's requests for pictures. The page decides their order, and asks for a few at a time. */
-export function createPictures({ send, folderOf, fileLists, allowedWorkspaces }) {
-    async function read({ workspaceId, folder, source, isWiki, version: knownVersion }) {
-        if (!allowedWorkspaces.has(workspaceId)) throw new FolderError(FAILURE.outside, source)
-        const { file, failure } = await fileLists.resolve(workspaceId, folder, { target: source, isWiki })
-        if (!file) throw new FolderError(failure, source)
+/**
+ * The fields of the `picture` message that answers a `needPicture`. The page decides the order of
+ * these, and asks for a few at a time. `allowed` has the workspaces that it may ask about.
+ */
+export async function pictureFor(need, { allowed, folderOf, fileLists }) {
+    const { workspaceId, folder, source: target, isWiki } = need
+    if (!allowed.has(workspaceId)) return { url: null, failure: FAILURE.outside }
+    try {
+        const { file, failure } = await fileLists.resolve(workspaceId, folder, { target, isWiki })
+        if (!file) return { url: null, failure }
 
-        // The list of files is cached, and an app beside this one may have replaced the picture since.
+        // The list of files is cached, and another app may have replaced the picture since.
         const { relPath } = file
         const { size, modifiedAt } = await folderOf(workspaceId).stat(relPath)
         const version = `${relPath} ${size} ${modifiedAt}`
-        if (modifiedAt && version === knownVersion) return { isSame: true }
+        if (modifiedAt && version === need.version) return { isSame: true }
         return { url: await readPicture(folderOf(workspaceId), { relPath, size }), version }
-    }
-
-    return {
-        async answer(request) {
-            const picture = await read(request).catch((error) => ({ url: null, failure: failureOf(error) }))
-            send({ type: TO_PREVIEW.picture, key: request.key, ...picture })
-        }
+    } catch (error) {
+        return { url: null, failure: failureOf(error) }
     }
 }

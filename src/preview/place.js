@@ -1,6 +1,5 @@
-// "Where the user is in this tab" is the line at the top, counted from 0, with a fraction.
+// A tab's place is the line at the top of the screen, counted from 0, with a fraction.
 // Unlike pixels, it means the same in the editor and in the preview, at any width and font size.
-import { VIEW_MODE } from '@/documents'
 
 export const PANE = { editor: 'editor', preview: 'preview' }
 
@@ -10,63 +9,78 @@ function lineAfterChanges(line, changes, before, after) {
     return line + after.lineAt(changes.mapPos(from)).number - number
 }
 
+/** Only the preview knows which heading an anchor names, and only the editor takes keys. */
+function panesThatFind({ line, anchor }) {
+    if (anchor !== undefined) return [PANE.preview]
+    return line === undefined ? [PANE.editor] : [PANE.editor, PANE.preview]
+}
+
 /**
- * Owns each tab's place, which `documents` stores. A pane that is in sight follows the place of its tab and
- * reports the user's scrolling. A hidden pane does neither, and is brought up to date when it comes back.
+ * Owns each tab's place, which `documents` stores. A pane that is in sight follows the place of
+ * its tab and reports the user's scrolling. A hidden pane catches up when it comes back.
  *
- * A target is `{ line }`, `{ line, from, to }` with columns of that line, or `{ anchor }` for a heading.
- * A range brings the editor into sight, since the preview may fold or leave out that part of the source.
- * With `edit: true`, alone or beside a line, the editor comes into sight and takes the keys.
+ * Every jump is a `goTo`. Its target is `{ line }`, `{ line, from, to }` with columns of that
+ * line, or `{ anchor }` for a heading. A range brings the editor into sight, since the preview
+ * may leave that part of the source out, unless the target has `keepsMode`. With `edit`, alone
+ * or beside a line, the editor comes into sight and takes the keys.
  */
-export function createPlace({ documents }) {
-    // By pane: `{ tabId, moveTo }`.
+export function createPlace({ documents, front }) {
+    // By pane: `{ tabId, move }`.
     const followers = new Map()
-    // By tab: the `{ pane, target }` that waits for its pane to come into sight.
-    const waiting = new Map()
+    // By tab, until the user scrolls: the last `target`, and the `panes` that have yet to get it.
+    const jumps = new Map()
     // By tab: the text whose lines the place counts.
     const texts = new Map()
 
     const lineOf = (tabId) => documents.positionOf(tabId).topLine
-    const tabOf = (tabId) => documents.getSnapshot().tabs.find(({ id }) => id === tabId)
-    const isFollowing = (pane, tabId) => followers.get(pane)?.tabId === tabId
+    const storeLine = (tabId, topLine) => documents.setPosition(tabId, { topLine })
 
-    /** Stores a line, and brings every pane but `leader` to it. */
-    function setLine(tabId, line, leader) {
-        documents.setPosition(tabId, { topLine: line })
-        for (const [pane, follower] of followers) {
-            if (pane !== leader && follower.tabId === tabId) follower.moveTo(line)
+    function movePane(pane, isAtEnd) {
+        const { tabId, move } = followers.get(pane)
+        const jump = jumps.get(tabId)
+        const target = jump?.panes.delete(pane) ? jump.target : undefined
+        move({ line: lineOf(tabId), target, isAtEnd })
+    }
+
+    function movePanes(tabId, panes, isAtEnd) {
+        for (const pane of panes) {
+            if (followers.get(pane)?.tabId === tabId) movePane(pane, isAtEnd)
         }
     }
 
-    function lead(pane, tabId, target) {
-        waiting.delete(tabId)
-        if (isFollowing(pane, tabId)) followers.get(pane).moveTo(lineOf(tabId), target)
-        else waiting.set(tabId, { pane, target })
-    }
-
     function goTo(tabId, target) {
-        if (target.anchor !== undefined) return lead(PANE.preview, tabId, target)
-        if (target.line !== undefined) setLine(tabId, target.line, PANE.editor)
-        // A phone shows a split tab's editor alone.
-        const isEditorHidden = tabOf(tabId)?.viewMode === VIEW_MODE.preview
-        const needsEditor = target.edit || target.from !== undefined
-        if (needsEditor && isEditorHidden) documents.setViewMode(tabId, VIEW_MODE.split)
-        lead(PANE.editor, tabId, target)
+        const panes = panesThatFind(target)
+        if (target.line !== undefined) storeLine(tabId, target.line)
+        const needsEditor = target.edit || (target.from !== undefined && !target.keepsMode)
+        if (needsEditor && tabId === front.getSnapshot().tab?.id) front.showEditor()
+        jumps.set(tabId, { target, panes: new Set(panes) })
+        movePanes(tabId, panes)
     }
 
-    // An edit above the place moves its line. Each pane holds its own text still, so neither is told.
+    /** A tab that was open is shown before its file is checked, but the target is in the file. */
+    async function goToInFile(tabId, target, choice) {
+        const text = documents.textOf(tabId)
+        goTo(tabId, target)
+        await documents.whenChecked(tabId)
+        const isStillWanted = choice.isLatest() && jumps.get(tabId)?.target === target
+        if (isStillWanted && !documents.textOf(tabId).eq(text)) goTo(tabId, target)
+    }
+
+    // An edit above the place moves its line. Each pane keeps its text still, so neither is told.
     documents.onText(({ tabId, changes, text }) => {
         const before = texts.get(tabId)
         texts.set(tabId, text)
+        jumps.get(tabId)?.panes.clear()
         if (!changes || before?.length !== changes.length) return
         const line = lineAfterChanges(lineOf(tabId), changes, before, text)
-        if (line !== lineOf(tabId)) documents.setPosition(tabId, { topLine: line })
+        if (line !== lineOf(tabId)) storeLine(tabId, line)
     })
 
     documents.subscribe(() => {
-        for (const tabId of [...texts.keys()].filter((id) => !tabOf(id))) {
+        for (const tabId of texts.keys()) {
+            if (documents.textOf(tabId) !== null) continue
             texts.delete(tabId)
-            waiting.delete(tabId)
+            jumps.delete(tabId)
         }
     })
 
@@ -74,38 +88,42 @@ export function createPlace({ documents }) {
         lineOf,
         goTo,
 
-        /** Opens a file at a target. Gives its tab's id, or null if it did not open. */
-        async openAt({ workspaceId, relPath }, target) {
-            const tabId = await documents.openFile(workspaceId, relPath)
-            if (tabId) goTo(tabId, target)
+        /**
+         * Opens a file, at `target` if there is one. `options` are those of `documents.openFile`.
+         * Gives the tab's id, or null if it did not open.
+         */
+        async openAt({ workspaceId, relPath }, target, options = {}) {
+            const choice = options.choice ?? documents.noteChoice()
+            const tabId = await documents.openFile(workspaceId, relPath, { ...options, choice })
+            if (tabId && target) goToInFile(tabId, target, choice)
             return tabId
         },
 
-        /** Puts a line at the top, and leaves the caret where it is. */
+        /** Puts a line at the top, and leaves the caret and the folds as they are. */
         returnTo(tabId, line) {
-            waiting.delete(tabId)
-            setLine(tabId, line)
+            jumps.delete(tabId)
+            storeLine(tabId, line)
+            movePanes(tabId, Object.values(PANE))
         },
 
         /**
-         * Calls `moveTo(line, target)` now, and whenever the pane is to move. `target` comes only if it is this
-         * pane's to find. Gives the call that ends the following, for when the pane leaves the tab or the sight.
+         * Says which tab a pane has in sight, or null. `move({ line, target, isAtEnd })` is called
+         * now, and whenever the pane is to move. Each target comes once.
          */
-        follow(pane, tabId, moveTo) {
-            const follower = { tabId, moveTo }
-            followers.set(pane, follower)
-            if (waiting.get(tabId)?.pane === pane) lead(pane, tabId, waiting.get(tabId).target)
-            else moveTo(lineOf(tabId))
-            return () => {
-                if (followers.get(pane) === follower) followers.delete(pane)
-            }
+        follow(pane, tabId, move) {
+            followers.set(pane, { tabId, move })
+            if (tabId) movePane(pane)
         },
 
-        /** The user has scrolled a pane, and so given up any target that was waiting. */
-        report(pane, tabId, line) {
-            if (!isFollowing(pane, tabId)) return
-            waiting.delete(tabId)
-            setLine(tabId, line, pane)
+        /** Takes a pane's `scrolled` message. */
+        report(pane, tabId, { line, isAtEnd, isArrival }) {
+            if (followers.get(pane)?.tabId !== tabId) return
+            if (!isArrival) jumps.delete(tabId)
+            storeLine(tabId, line)
+            // A pane that finds the target by itself stays with it.
+            const target = jumps.get(tabId)?.target
+            const staying = target ? panesThatFind(target) : [pane]
+            movePanes(tabId, Object.values(PANE).filter((each) => !staying.includes(each)), isAtEnd)
         }
     }
 }

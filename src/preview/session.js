@@ -1,155 +1,152 @@
 import { NOTICE } from '@/inbox'
+import { createEmitter } from '@/utils/emitter'
 import { createStore } from '@/utils/store'
-import { createLinks } from './links'
-import { FROM_PREVIEW, isFromPreview, TO_PREVIEW } from './messages'
+import { FROM_PREVIEW, TO_PREVIEW } from './messages'
 import { createNotes } from './notes'
-import { createPictures } from './pictures'
-import { createQuestions } from './questions'
-import { createSearch } from './search'
-import { createTasks } from './tasks'
-import { createWatchdog } from './watchdog'
+import { createPreviewPage } from './page'
+import { PANE } from './place'
+import { createTicker } from './tasks'
 
+// Chromium ends a stuck page's process half a second after the page is gone.
+// A new one would share it until then.
+const REST_MS = 1000
+
+const NO_MATCHES = { current: 0, total: 0 }
+
+// These mean nothing once their note is left.
 const ABOUT_TAPS = [NOTICE.noHeading, NOTICE.noFolderPage, NOTICE.linkFailed, NOTICE.tickRefused]
 
-/** True for a notice about a tap in a note, which means nothing once that note is left. */
-export const isAboutTap = ({ kind }) => ABOUT_TAPS.includes(kind)
-
 /**
- * The app's side of the Markdown preview: it hands each message of the page to the part that deals with it.
- * It outlives the page, which the system may kill and start again.
+ * The app's side of the Markdown preview. It shows the note that is in front, and hands each
+ * message of the page to the part that deals with it.
+ *
+ * The snapshot has the search's `matches`. `isViewing` is true while the page's viewer is open,
+ * and so needs the whole screen, and `isResting` while a stuck page must be left out.
  */
 export function createPreviewSession({
-    send: post,
-    folderOf,
-    fileLists,
-    lineOf,
-    editText,
-    notify,
-    typingPause,
-    onOpenFile,
-    onOpenPicture,
-    onOpenUrl,
-    onMissingNote,
-    onLeaving,
-    onGoToLine,
-    onScroll,
-    onShortcut,
-    onStart,
-    onStuck
+    documents, front, place, trail, links, pictureFor, inbox, clock, typingPause
 }) {
-    let isRunning = false
-    let look = null
+    const state = createStore({ isViewing: false, isResting: false, matches: NO_MATCHES })
+    const shortcuts = createEmitter()
+    const looks = createEmitter()
     // The page may ask about files only where it has been given a note.
     const allowedWorkspaces = new Set()
-    const isViewing = createStore(false)
+    let search = { query: '', caseSensitive: false, isActive: false }
 
-    const canSend = () => isRunning && look !== null
-    const send = (message) => canSend() && post(message)
-    const notes = createNotes({ send, canSend, lineOf, typingPause })
-    const pictures = createPictures({ send, folderOf, fileLists, allowedWorkspaces })
-    const links = createLinks({ send, fileLists, notify, onOpenFile, onOpenPicture, onOpenUrl, onMissingNote })
-    const tasks = createTasks({ notes, editText, onRefused: () => notify({ kind: NOTICE.tickRefused }) })
-    const search = createSearch({ send })
-    const questions = createQuestions({ send, hold: notes.hold })
-    const watchdog = createWatchdog({ send, onStuck: giveUpPage })
+    const page = createPreviewPage({
+        clock,
+        onMessage: (message) => handlers[message.type](message),
+        onStop: () => state.update({ isViewing: false }),
+        onStuck() {
+            state.update({ isResting: true })
+            clock.setTimeout(() => state.update({ isResting: false }), REST_MS)
+        }
+    })
+    const notes = createNotes({ page, documents, place, clock, typingPause })
+    const ticker = createTicker({ documents, notes, notify: inbox.notify })
 
-    const sendLook = () => send({ type: TO_PREVIEW.configure, ...look })
-    const closeViewer = () => isViewing.getSnapshot() && send({ type: TO_PREVIEW.closeViewer })
+    const closeViewer = () => state.getSnapshot().isViewing && page.send(TO_PREVIEW.closeViewer)
 
-    function notePageStopped() {
-        isRunning = false
-        watchdog.stop()
-        isViewing.set(false)
-        questions.pageStopped()
+    function showFront() {
+        const { tab, showsMarkdown } = front.getSnapshot()
+        const [old, next] = [notes.shown, showsMarkdown ? tab : null]
+        if (['id', 'workspaceId', 'relPath'].every((name) => old?.[name] === next?.[name])) return
+        if (next) {
+            allowedWorkspaces.add(next.workspaceId)
+            page.checkNotStuck()
+        }
+        notes.show(next)
+        if (next?.id === old?.id) return
+        closeViewer()
+        inbox.retract(({ kind }) => ABOUT_TAPS.includes(kind))
+        place.follow(PANE.preview, next?.id ?? null, notes.move)
     }
 
-    function giveUpPage() {
-        notePageStopped()
-        onStuck()
+    function sendSearch(keepsStill) {
+        const { query, caseSensitive, isActive } = search
+        page.send(TO_PREVIEW.search, { query: isActive ? query : '', caseSensitive, keepsStill })
     }
 
-    function startAfresh() {
-        notes.startAfresh()
-        search.pageStarted()
-        if (canSend()) questions.pageStarted()
+    /** The file may have a heading that its tab has yet to load, and then `place` tries again. */
+    async function explainMissingAnchor({ id, revision, anchor }) {
+        await documents.whenChecked(id)
+        const isSameText = notes.shown?.id === id && notes.changesSince(id, revision)?.length === 0
+        if (isSameText) links.explainMissingAnchor(notes.shown, anchor)
+    }
+
+    function editAt({ id, line, isDoubleTap }) {
+        // On a phone, a stray double tap would take the page away.
+        if (isDoubleTap && !front.getSnapshot().isWide) return
+        const lastLine = documents.textOf(id).lines - 1
+        place.goTo(id, { line: Math.min(Math.floor(line), lastLine), edit: true })
     }
 
     /** A message that was sent about another note, before the page heard of this one, is dropped. */
     const aboutShown = (handle) => (message) => {
-        if (notes.shown && notes.shown.id === message.id) handle(message, notes.shown)
+        if (notes.shown && notes.shown.id === message.id) handle(message)
     }
 
     const handlers = {
-        [FROM_PREVIEW.ready]() {
-            isRunning = true
-            watchdog.stop()
-            isViewing.set(false)
-            sendLook()
-            startAfresh()
-            onStart?.()
+        async [FROM_PREVIEW.needPicture](need) {
+            const picture = await pictureFor(need, allowedWorkspaces)
+            page.send(TO_PREVIEW.picture, { key: need.key, ...picture })
         },
-        [FROM_PREVIEW.stopped]: notePageStopped,
-        [FROM_PREVIEW.pong]: watchdog.stop,
-        [FROM_PREVIEW.scrolled]: aboutShown(({ id, line }) => onScroll({ id, line })),
-        [FROM_PREVIEW.needPicture]: pictures.answer,
-        [FROM_PREVIEW.checkLinks]({ workspaceId, links: unchecked }) {
-            if (allowedWorkspaces.has(workspaceId)) links.check(workspaceId, unchecked)
+        async [FROM_PREVIEW.checkLinks]({ workspaceId, links: unchecked }) {
+            if (!allowedWorkspaces.has(workspaceId)) return
+            page.send(TO_PREVIEW.checkedLinks, { links: await links.check(workspaceId, unchecked) })
         },
-        [FROM_PREVIEW.link]: aboutShown(({ target, isWiki }, note) => links.follow(note, { target, isWiki })),
-        [FROM_PREVIEW.leaving]: aboutShown(() => onLeaving()),
-        [FROM_PREVIEW.missingAnchor]: aboutShown(({ anchor }, note) => links.explainMissingAnchor(note, anchor)),
-        [FROM_PREVIEW.goToLine]: aboutShown(({ id, line, isDoubleTap }, { text }) => {
-            onGoToLine({ id, line: Math.min(Math.floor(line), text.lines - 1), isDoubleTap })
+        [FROM_PREVIEW.scrolled]: (message) => place.report(PANE.preview, message.id, message),
+        [FROM_PREVIEW.link]: aboutShown((link) => links.follow(notes.shown, link)),
+        [FROM_PREVIEW.leaving]: aboutShown(trail.leavePlace),
+        [FROM_PREVIEW.missingAnchor]: aboutShown(explainMissingAnchor),
+        [FROM_PREVIEW.goToLine]: aboutShown(editAt),
+        [FROM_PREVIEW.tick]: ticker.tick,
+        [FROM_PREVIEW.matches]: aboutShown(({ current, total }) => {
+            state.update({ matches: { current, total } })
         }),
-        [FROM_PREVIEW.tick]: tasks.tick,
-        [FROM_PREVIEW.matches]: aboutShown(({ current, total }) => search.matches.set({ current, total })),
-        [FROM_PREVIEW.viewer]: ({ isOpen }) => isViewing.set(isOpen),
-        [FROM_PREVIEW.answer]: questions.receiveAnswer,
-        [FROM_PREVIEW.shortcut]: ({ name }) => onShortcut(name)
+        [FROM_PREVIEW.viewer]: ({ isOpen }) => state.update({ isViewing: isOpen }),
+        [FROM_PREVIEW.shortcut]: ({ name }) => shortcuts.emit(name)
     }
 
+    front.subscribe(showFront)
+    page.onStart(() => search.isActive && sendSearch(true))
+
     return {
-        change: notes.change,
-        moveTo: notes.moveTo,
-        search,
-        /** A store that is true while the page's viewer is open, and so needs the whole screen. */
-        isViewing,
+        getSnapshot: state.getSnapshot,
+        subscribe: state.subscribe,
+        attach: page.attach,
+        send: page.send,
+        isRunning: page.isRunning,
+        onStart: page.onStart,
+        onLook: looks.listen,
+        onShortcut: shortcuts.listen,
         closeViewer,
 
-        /** Takes any message from the page. */
-        receive(message) {
-            if (isFromPreview(message)) handlers[message.type](message)
-        },
-
         /** Takes the fields of the `configure` message. */
-        configure(next) {
-            const isFirst = look === null
-            look = next
-            sendLook()
-            if (isFirst) startAfresh()
+        configure(look) {
+            page.configure(look)
+            looks.emit()
         },
 
-        /** Takes `{ id, workspaceId, relPath, text }`, or null while no Markdown is previewed. */
-        show(note) {
-            if (note?.id !== notes.shown?.id) closeViewer()
-            if (note) allowedWorkspaces.add(note.workspaceId)
-            if (note && canSend()) watchdog.check()
-            notes.show(note)
+        /** Gives the page's answer. If `fields` has a tab's `id`, the page gets that note first. */
+        request(type, fields) {
+            if (fields.place) allowedWorkspaces.add(fields.place.workspaceId)
+            return page.request(type, fields, () => fields.id && notes.load(fields.id))
         },
 
-        /** Gives the page's answer to one of QUESTION. `note`, if it is about one, is `{ id, text }`. */
-        ask(name, fields, note) {
-            if (fields?.place) allowedWorkspaces.add(fields.place.workspaceId)
-            return questions.ask(name, fields, note)
+        /** `isActive` is false while the editor has the search. Only a new query moves the page. */
+        search(next) {
+            const old = search
+            search = next
+            if (!next.isActive || !next.query) state.update({ matches: NO_MATCHES })
+            const isSameQuery = next.query === old.query && next.caseSensitive === old.caseSensitive
+            if (next.isActive || old.isActive) sendSearch(isSameQuery)
         },
+
+        /** Goes to the next match for 1, and to the one before for -1. */
+        stepMatch: (step) => page.send(TO_PREVIEW.stepMatch, { step }),
 
         /** The workspace's files may have changed. */
-        refreshFiles: () => send({ type: TO_PREVIEW.refreshFiles }),
-
-        dispose() {
-            isRunning = false
-            watchdog.stop()
-            notes.show(null)
-        }
+        refreshFiles: () => page.send(TO_PREVIEW.refreshFiles)
     }
 }

@@ -1,8 +1,10 @@
 import { ChangeSet, MapMode } from '@codemirror/state'
+import { NOTICE } from '@/inbox'
+import { createLocks } from '@/utils/locks'
 
 const BOX = /^\[(.)\]$/
 
-/** Where the character between a box's brackets has gone. Null if a bracket was deleted, or they have parted. */
+/** Where the character in a box has gone. Null if a bracket was deleted, or they have parted. */
 function followBox(from, changeSets) {
     let [open, close] = [from - 1, from + 1]
     for (const changes of changeSets) {
@@ -14,29 +16,26 @@ function followBox(from, changeSets) {
     return close === open + 2 ? open + 1 : null
 }
 
-/** Ticks the tasks that the user taps. The page names a box by its place in a `revision` of its own copy. */
-export function createTasks({ notes, editText, onRefused }) {
-    let queue = Promise.resolve()
+/** Ticks the tasks that the user taps, each in the tab and the revision in which they saw it. */
+export function createTicker({ documents, notes, notify }) {
+    const lock = createLocks()
 
     async function tick({ id, revision, from }) {
-        if (notes.shown?.id !== id) return
-        const { text } = notes.shown
-        const changeSets = notes.changesSince(revision)
+        const text = documents.textOf(id)
+        const changeSets = notes.changesSince(id, revision)
         const at = changeSets && followBox(from, changeSets)
         const mark = at && BOX.exec(text.sliceString(at - 1, at + 2))?.[1]
         if (!mark) return
 
-        // A second tap may come before the page has seen the first, so the text says which way to go.
-        const changes = ChangeSet.of({ from: at, to: at + 1, insert: mark === ' ' ? 'x' : ' ' }, text.length)
-        if (await editText(id, text, changes)) notes.sendAtOnce()
-        else onRefused()
+        // A second tap may come before the page has seen the first, so the text says which way.
+        const insert = mark === ' ' ? 'x' : ' '
+        const changes = ChangeSet.of({ from: at, to: at + 1, insert }, text.length)
+        if (await documents.editText(id, text, changes)) notes.sendAtOnce()
+        else notify({ kind: NOTICE.tickRefused })
     }
 
     return {
         /** One at a time, so that each meets the text that the one before has left. */
-        tick(task) {
-            const run = () => tick(task)
-            queue = queue.then(run, run)
-        }
+        tick: (task) => lock([task.id], () => tick(task))
     }
 }

@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { parentOf } from '@/folders/paths'
-import { PageStoppedError, QUESTION } from '@/preview'
+import { PageStoppedError, TO_PREVIEW } from '@/preview'
 
 // In characters. A formula grows about a hundredfold, and the whole file is in a phone's memory several times over.
 export const MAX_NOTE = 2 * 1024 * 1024
@@ -11,11 +11,11 @@ let lastId = 0
 async function collectParts({ workspaceId, relPath, title, text }, { askPage, onProgress, isWanted }) {
     const exportId = ++lastId
     const place = { workspaceId, folder: parentOf(relPath) }
-    await askPage(QUESTION.startExport, { exportId, text: text.toString(), place, title, maxLength: MAX_EXPORT })
+    await askPage(TO_PREVIEW.startExport, { exportId, text: text.toString(), place, title, maxLength: MAX_EXPORT })
     try {
         const parts = []
         for (let length = 0; isWanted();) {
-            const { html = '', progress, head, broken, isTooLarge } = await askPage(QUESTION.exportNext, { exportId })
+            const { html = '', progress, head, broken, isTooLarge } = await askPage(TO_PREVIEW.exportNext, { exportId })
             parts.push(html)
             length += html.length
             if (isTooLarge || length > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
@@ -24,7 +24,7 @@ async function collectParts({ workspaceId, relPath, title, text }, { askPage, on
         }
         return null
     } finally {
-        await askPage(QUESTION.endExport, { exportId })
+        await askPage(TO_PREVIEW.endExport, { exportId })
     }
 }
 

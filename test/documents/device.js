@@ -5,6 +5,8 @@ import { createMemoryFolder } from '@/folders/memory-folder'
 import { isWithin, joinPath, nameOf, segmentsOf } from '@/folders/paths'
 import { createInbox } from '@/inbox'
 import { connectParts } from '../../app/connect'
+import { connectPages } from '../../app/connect-pages'
+import { LOOK, PreviewPage } from '../preview/page'
 import { createClock, settle } from './clock'
 import { asExpoDatabase } from './database'
 import { Page } from './page'
@@ -140,6 +142,14 @@ class App {
             hash: async (bytes) => await this.gate('hash') && createHash('sha1').update(bytes).digest('hex'),
             newId: () => `id${++device.lastId}`
         }))
+        /** The addresses and the pictures that links have led to. */
+        this.shownOutside = []
+        Object.assign(this, connectPages(this, {
+            inbox,
+            clock: this.clock,
+            openUrl: async (url) => this.shownOutside.push(url),
+            showPicture: (workspaceId, relPath) => this.shownOutside.push(relPath)
+        }))
         this.started = this.lifecycle.start()
     }
 
@@ -192,22 +202,34 @@ class App {
         }
     }
 
-    /** Starts the editor page, killing any earlier one. Messages travel as JSON, and keep their order. */
-    startPage() {
-        const pipe = (call, deliver) => {
-            let last = Promise.resolve()
-            return (message) => {
-                last = last.then(async () => {
-                    const arrives = await this.gate(call, message) && this.page === page
-                    if (arrives) deliver(JSON.parse(JSON.stringify(message)))
-                })
-            }
+    /** Messages travel as JSON, and keep their order. */
+    pipe(call, deliver) {
+        let last = Promise.resolve()
+        return (message) => {
+            last = last.then(async () => {
+                if (await this.gate(call, message)) deliver(JSON.parse(JSON.stringify(message)))
+            })
         }
-        const page = new Page(pipe('fromPage', (message) => this.attachment.receive(message)))
+    }
+
+    /** Starts the editor page, killing any earlier one. */
+    startPage() {
+        const whileAlive = (deliver) => (message) => this.page === page && deliver(message)
+        const receive = whileAlive((message) => this.attachment.receive(message))
+        const page = new Page(this.pipe('fromPage', receive))
         this.page = page
-        this.toPage = pipe('toPage', (message) => page.receive(message))
-        this.attachment ??= this.editor.attach((message) => this.toPage(message))
+        this.toPage = this.pipe('toPage', whileAlive((message) => page.receive(message)))
+        this.attachment ??= this.editorPane.attach((message) => this.toPage(message))
         this.attachment.receive({ type: 'ready' })
+    }
+
+    /** Starts the preview page, killing any earlier one. */
+    startPreview() {
+        const { receive } = this.preview.attach(this.pipe('toPreview', (each) => page.receive(each)))
+        const page = new PreviewPage(this.pipe('fromPreview', receive))
+        this.previewPage = page
+        this.preview.configure(LOOK)
+        receive({ type: 'ready' })
     }
 
     async open(relPath, workspaceId = this.snapshot.workspaces[0].id) {

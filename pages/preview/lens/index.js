@@ -65,7 +65,7 @@ export function createLens() {
     return {
         close,
 
-        /** Answers QUESTION.lens. */
+        /** Answers TO_PREVIEW.lens. */
         async show(note, question) {
             if (question.subjectId !== shown?.subjectId) open(note, question)
             Object.assign(shown, { note, question })

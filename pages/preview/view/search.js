@@ -102,14 +102,14 @@ export function createSearch(viewport, { onCount, onMove }) {
     }
 
     return {
-        /** An empty query ends the search. With `keepsPlace`, the page stays where it is. */
-        find({ query, caseSensitive, keepsPlace }) {
+        /** An empty query ends the search. With `keepsStill`, the page stays where it is. */
+        find({ query, caseSensitive, keepsStill }) {
             if (!pattern && !query) return
             pattern = query ? searchPattern({ query, caseSensitive }) : null
             current = latestCount = hits = null
             earlySteps = []
             viewport.redraw()
-            if (pattern && note) count({ goesToFirst: !keepsPlace })
+            if (pattern && note) count({ goesToFirst: !keepsStill })
         },
 
         /** Takes the note that is shown now, or has just been edited. */

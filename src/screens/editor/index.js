@@ -6,7 +6,7 @@ import { RADIUS, ROOMY_HEIGHT, SIZE, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
-import { useActiveTab, useKeyboardHeight } from '@/hooks'
+import { useDocuments, useEditorPane, useFront, useKeyboardHeight, usePreview, useSnapshot } from '@/hooks'
 import { NoteMenu, useNoteMenu } from '../note-menu'
 import { HtmlPane } from '../page'
 import { EditorActions } from './editor-actions'
@@ -18,23 +18,31 @@ import { SearchBar } from './search-bar'
 import { TabNotice } from './tab-notice'
 import { TabPlaceholder } from './tab-state'
 import { TabStrip } from './tab-strip'
-import { useFreshTab } from './use-fresh-tab'
-import { useWorkbench } from './use-workbench'
+import { useEditorPage } from './use-pages'
+import { useSearch } from './use-search'
+import { useBack, useShortcuts, useVisit } from './use-workbench'
 
 export function EditorScreen() {
     const { t } = useTranslation()
     const isFocused = useIsFocused()
-    const tab = useActiveTab()
-    const { view, editor, preview, lens, search, save, goBack } = useWorkbench(tab, isFocused)
+    const documents = useDocuments()
+    const editor = useEditorPane()
+    const view = useSnapshot(useFront())
+    const { tab } = view
+    const isViewing = useSnapshot(usePreview(), (preview) => preview.isViewing)
+    const editorPage = useEditorPage(view, { isFocused, isViewing })
+    const search = useSearch(view, isFocused)
+    const goBack = useBack({ search, isFocused, isViewing })
+    const save = () => documents.save(tab.id)
     const noteMenu = useNoteMenu(tab, { onOpen: () => editor.run(EDITOR_COMMAND.blur) })
     const hasToggle = view.modes.length === 2
     const { height } = useWindowDimensions()
     const keyboardHeight = useKeyboardHeight()
     // On a phone on its side, the header, the tabs and the bar would take all that the keyboard leaves.
     const isCramped = keyboardHeight > 0 && height - keyboardHeight < ROOMY_HEIGHT
-    const { isViewing } = preview
 
-    useFreshTab()
+    useShortcuts(view, { search, isFocused })
+    useVisit(isFocused)
 
     return (
         <Screen
@@ -51,10 +59,10 @@ export function EditorScreen() {
             )}
             <View style={styles.panes}>
                 <Pane isShown={view.showsEditor && !isViewing}>
-                    <BundledPage ref={editor.ref} page='editor' title={t('editor.title')} onMessage={editor.receive} />
+                    <BundledPage {...editorPage} page='editor' title={t('editor.title')} />
                     {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} editor={editor} />}
                 </Pane>
-                <PreviewPane view={view} preview={preview} lens={lens} />
+                <PreviewPane view={view} />
                 {view.showsHtml && (
                     <Pane isShown>
                         <PreviewCard isBeside={view.showsEditor} style={hasToggle && styles.aboveToggle}>
@@ -65,7 +73,7 @@ export function EditorScreen() {
                 {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}
                 {hasToggle && !isViewing && <ModeToggle view={view} style={styles.toggle} />}
             </View>
-            {noteMenu.isOpen && <NoteMenu tab={tab} view={view} askPage={preview.ask} onClose={noteMenu.close} />}
+            {noteMenu.isOpen && <NoteMenu tab={tab} view={view} onClose={noteMenu.close} />}
         </Screen>
     )
 }

@@ -2,11 +2,12 @@ import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { IconAction, Pill } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
-import { usePalette } from '@/hooks'
+import { useFront, usePalette } from '@/hooks'
 
 /** A tablet's three modes, in the header. */
 export function ModePills({ view }) {
     const { t } = useTranslation()
+    const { setMode } = useFront()
 
     return (
         <View style={styles.pills}>
@@ -15,7 +16,7 @@ export function ModePills({ view }) {
                     key={mode}
                     label={t(`mode.${mode}`)}
                     selected={mode === view.mode}
-                    onPress={() => view.setMode(mode)}
+                    onPress={() => setMode(mode)}
                 />
             ))}
         </View>
@@ -25,6 +26,7 @@ export function ModePills({ view }) {
 /** A phone's switch between editing and the preview, beside the formatting bar. */
 export function ModeToggle({ view, style }) {
     const { t } = useTranslation()
+    const { setMode } = useFront()
     const palette = usePalette()
 
     return (
@@ -33,7 +35,7 @@ export function ModeToggle({ view, style }) {
             label={t(`mode.${view.nextMode}`)}
             color='background'
             style={[styles.toggle, { backgroundColor: palette.text, borderColor: palette.line }, style]}
-            onPress={() => view.setMode(view.nextMode)}
+            onPress={() => setMode(view.nextMode)}
         />
     )
 }

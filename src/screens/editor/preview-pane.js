@@ -3,15 +3,19 @@ import { StyleSheet } from 'react-native'
 import { BundledPage, EmptyState, keepsFocus, Spinner, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { VIEW_MODE } from '@/documents'
-import { usePalette } from '@/hooks'
+import { useLens, usePalette, usePreview, useSnapshot } from '@/hooks'
 import { Pane, PreviewCard } from './pane'
+import { usePreviewPage } from './use-pages'
 
 /** The preview page: as the preview, as the lens's card over the editor's edge, or as the viewer over both panes. */
-export function PreviewPane({ view, preview, lens }) {
+export function PreviewPane({ view }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const { ref, receive, isViewing } = preview
-    const card = isViewing ? null : lens.card
+    const page = usePreviewPage()
+    const lens = useLens()
+    const { isViewing, isResting } = useSnapshot(usePreview())
+    const lensCard = useSnapshot(lens)
+    const card = isViewing ? null : lensCard
     const edge = card?.isAtTop ? styles.atTop : styles.overBar
     const paneStyle = card && [styles.lens, edge, { backgroundColor: palette.background }]
     const cardStyle = card && [styles.card, { width: card.width, height: card.height, backgroundColor: palette.raised }]
@@ -22,9 +26,9 @@ export function PreviewPane({ view, preview, lens }) {
             style={isViewing ? StyleSheet.absoluteFill : paneStyle}
         >
             <PreviewCard isBeside={view.mode === VIEW_MODE.split && !isViewing} style={cardStyle}>
-                {preview.isResting
+                {isResting
                     ? <EmptyState><Spinner /></EmptyState>
-                    : <BundledPage ref={ref} page='preview' title={t('mode.preview')} onMessage={receive} />}
+                    : <BundledPage {...page} page='preview' title={t('mode.preview')} />}
                 {/* A tap on the page itself would take the keyboard from the editor. */}
                 {card && (
                     <Tappable

@@ -16,11 +16,14 @@ export function useNoteNames({ workspaceId, relPath }, query) {
     useEffect(() => {
         if (!isAsking) return
         let isWanted = true
-        attempt(notify, { kind: NOTICE.actionFailed }, async () => {
-            const tree = await fileLists.treeOf(workspaceId)
+        const list = () => attempt(notify, { kind: NOTICE.actionFailed }, async () => {
+            const tree = await fileLists.lastTreeOf(workspaceId)
             if (isWanted) setListed({ workspaceId, tree })
         })
+        list()
+        const stopListening = fileLists.onChange(list)
         return () => {
+            stopListening()
             isWanted = false
         }
     }, [fileLists, notify, workspaceId, isAsking])

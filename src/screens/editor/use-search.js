@@ -1,35 +1,39 @@
 import { useEffect, useRef, useState } from 'react'
-import { EDITOR_COMMAND, TO_EDITOR } from '@/editor/messages'
-import { useSnapshot } from '@/hooks'
+import { EDITOR_COMMAND } from '@/editor/messages'
+import { useEditorPane, useFront, usePreview, useSnapshot } from '@/hooks'
 
-/** The search bar's state, kept in step with the page in sight, which does the searching. It closes with its screen. */
-export function useSearch({ editor, preview, view, isFocused }) {
+/** The search bar's state. The page in sight does the searching. It closes with its screen. */
+export function useSearch(view, isFocused) {
+    const editorPane = useEditorPane()
+    const front = useFront()
+    const preview = usePreview()
     const inputRef = useRef(null)
     const [isOpen, setIsOpen] = useState(false)
     const [query, setQuery] = useState('')
     const [caseSensitive, setCaseSensitive] = useState(false)
-    const { send, run, starts } = editor
+    const { run } = editorPane
     const isInPreview = view.showsMarkdown && !view.showsEditor
-    const previewMatches = useSnapshot(preview.search.matches)
+    const editorMatches = useSnapshot(editorPane.matches)
+    const previewMatches = useSnapshot(preview, ({ matches }) => matches)
 
     if (isOpen && !isFocused) setIsOpen(false)
 
     useEffect(() => {
-        send({ type: TO_EDITOR.search, query: isOpen ? query : '', caseSensitive })
-    }, [send, starts, isOpen, query, caseSensitive])
+        editorPane.search({ query: isOpen ? query : '', caseSensitive })
+    }, [editorPane, isOpen, query, caseSensitive])
 
     useEffect(() => {
-        preview.search.find({ query, caseSensitive, isActive: isOpen && isInPreview })
-    }, [preview.search, isOpen, isInPreview, query, caseSensitive])
+        preview.search({ query, caseSensitive, isActive: isOpen && isInPreview })
+    }, [preview, isOpen, isInPreview, query, caseSensitive])
 
     function step(by) {
         if (!isOpen) open()
-        else if (isInPreview) preview.search.step(by)
+        else if (isInPreview) preview.stepMatch(by)
         else run(by > 0 ? EDITOR_COMMAND.nextMatch : EDITOR_COMMAND.previousMatch)
     }
 
     function open() {
-        if (!isInPreview) view.revealEditor()
+        if (!isInPreview) front.showEditor()
         setIsOpen(true)
         inputRef.current?.focus()
     }
@@ -45,7 +49,7 @@ export function useSearch({ editor, preview, view, isFocused }) {
         query,
         caseSensitive,
         isShown: isOpen && (view.showsEditor || isInPreview),
-        matches: isInPreview ? previewMatches : editor.matches,
+        matches: isInPreview ? previewMatches : editorMatches,
         open,
         close,
         setQuery,

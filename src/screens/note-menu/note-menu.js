@@ -6,7 +6,7 @@ import { ActionSheet } from '@/components/action-sheet'
 import { Sheet, SheetDialog } from '@/components/sheet'
 import { SPACE } from '@/constants'
 import { nameOf } from '@/folders/paths'
-import { usePlace, useSharing, useTrail } from '@/hooks'
+import { usePlace, usePreview, useSharing, useTrail } from '@/hooks'
 import { EXPORT_FORMAT } from '@/sharing'
 import { LANGUAGE } from '@/text'
 import { LinkedFrom } from '../links'
@@ -21,20 +21,23 @@ function createSignal() {
     return signal
 }
 
-function NoteSheet({ tab, view, askPage, onClose }) {
+function NoteSheet({ tab, view, onClose }) {
     const { t } = useTranslation()
     const place = usePlace()
+    const preview = usePreview()
     const trail = useTrail()
     const sharing = useSharing()
-    const outline = useOutline(tab.id, view.showsEditor, askPage)
+    const outline = useOutline(tab.id, view.showsEditor)
     const { words } = outline
     const [closing] = useState(createSignal)
 
     // An export starts while the sheet slides away.
     function exportAs(format, choose) {
-        sharing.exportTab(tab, format, { askPage, menuClosed: closing.promise })
+        sharing.exportTab(tab, format, { askPage: preview.request, menuClosed: closing.promise })
         choose()
     }
+
+    const goToLink = ({ target, ...file }) => trail.follow(file, target)
 
     function close() {
         onClose()
@@ -55,7 +58,7 @@ function NoteSheet({ tab, view, askPage, onClose }) {
                     </GroupTitle>
                     <OutlineList
                         outline={outline}
-                        footer={<LinkedFrom file={tab} onOpen={(file) => choose(() => trail.follow(file))} />}
+                        footer={<LinkedFrom file={tab} onOpen={(note) => choose(() => goToLink(note))} />}
                         onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
                     />
                 </SheetDialog>
@@ -64,7 +67,7 @@ function NoteSheet({ tab, view, askPage, onClose }) {
     )
 }
 
-/** The menu of the editor's title, shown while it is mounted. `askPage` asks the preview page. */
+/** The menu of the editor's title, shown while it is mounted. */
 export function NoteMenu({ tab, onClose, ...others }) {
     const { t } = useTranslation()
     const sharing = useSharing()

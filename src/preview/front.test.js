@@ -1,4 +1,4 @@
-import { canSplit, viewOf } from './view-modes'
+import { canSplit, viewOf } from './front'
 
 const size = (width, height) => ({ width, height })
 const tab = (language, viewMode) => ({ status: 'ready', language, viewMode })

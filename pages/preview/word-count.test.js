@@ -1,5 +1,5 @@
 import english from '@/translations/en.json'
-import { createNote } from '../note/note'
+import { createNote } from './note/note'
 import { countWords, countWordsIn } from './word-count'
 
 test.each([

@@ -1,4 +1,4 @@
-import { forEachInSteps, readWhole } from '../steps'
+import { forEachInSteps, readWhole } from './steps'
 
 // Chinese and Japanese are counted by the character, as word processors and their own writers count them.
 const BY_CHARACTER = /[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}\u30fc\uff70]/gu
