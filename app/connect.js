@@ -4,13 +4,16 @@ import { createSettings } from '@/settings'
 import { createDatabase } from '@/storage'
 import { createFileActions, createGrants, createWorkspaces } from '@/workspaces'
 import { createFileLists } from '@/workspaces/files'
+import { createNotebook } from '@/workspaces/notebook'
 import { createLifecycle } from './lifecycle'
 
 /**
  * Builds the parts that keep the user's files, and connects them. It takes all that it needs of the
  * platform (see platform.js) and of the user (see src/inbox), so that a test can fail any of it at any moment.
  */
-export function connectParts({ openDatabase, setDatabaseAside, folderProvider, hash, newId, clock, inbox }) {
+export function connectParts({
+    openDatabase, setDatabaseAside, folderProvider, loadLinkSearch, hash, newId, clock, inbox
+}) {
     const { ask, notify, retract } = inbox
     const database = createDatabase({ openDatabase, setDatabaseAside })
     const { storage } = database
@@ -27,6 +30,17 @@ export function connectParts({ openDatabase, setDatabaseAside, folderProvider, h
     const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify })
     endStaleNotices({ documents, editor, workspaces, retract })
 
-    const lifecycle = createLifecycle({ database, settings, workspaces, fileLists, documents, grants, notify })
-    return { database, settings, workspaces, fileLists, editor, documents, fileActions, grants, lifecycle }
+    const notebook = createNotebook({
+        workspaces, fileLists, documents, loadLinkSearch, storage, clock, ask, notify
+    })
+    const { linkUpdates } = notebook
+    fileActions.onMoved(linkUpdates.afterMove)
+
+    const lifecycle = createLifecycle({
+        database, settings, workspaces, fileLists, documents, grants, linkUpdates, notify
+    })
+    return {
+        database, settings, workspaces, fileLists, editor, documents, fileActions, grants, notebook,
+        lifecycle
+    }
 }

@@ -4,7 +4,9 @@ import { sharingRepeats } from '@/utils/locks'
 import { createStore } from '@/utils/store'
 
 /** What happens as the app starts, leaves the screen and returns. The snapshot is true once it can be shown. */
-export function createLifecycle({ database, settings, workspaces, fileLists, documents, grants, notify }) {
+export function createLifecycle({
+    database, settings, workspaces, fileLists, documents, grants, linkUpdates, notify
+}) {
     const isReady = createStore(false)
     let launched = null
 
@@ -13,8 +15,10 @@ export function createLifecycle({ database, settings, workspaces, fileLists, doc
         settings.restore(stored.settings)
         workspaces.restore(stored.workspaces)
         documents.restore(stored)
+        linkUpdates.restore(stored.linkUpdates)
         isReady.set(true)
         await Promise.all([grants.renewAll(), documents.offerDrafts()])
+        linkUpdates.resume()
     }
 
     const replaceDatabase = () => attempt(notify, { kind: NOTICE.actionFailed, name: '' }, async () => {

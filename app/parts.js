@@ -7,7 +7,6 @@ import { photoLibrary } from '@/pictures/platform'
 import { canSplit } from '@/preview'
 import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
-import { createNotebook } from '@/workspaces/notebook'
 import { buzzFor } from './buzz'
 import { connectParts } from './connect'
 import { connectPages } from './connect-pages'
@@ -20,7 +19,7 @@ export function createParts() {
     const { ask, notify } = inbox
 
     const fileParts = connectParts({ ...platform, inbox })
-    const { workspaces, fileLists, fileActions, documents, editor } = fileParts
+    const { workspaces, fileLists, documents, editor } = fileParts
     const { folderOf } = workspaces
 
     const pageParts = connectPages(fileParts, {
@@ -34,13 +33,10 @@ export function createParts() {
     Dimensions.addEventListener('change', measure)
     measure()
 
-    const notebook = createNotebook({
-        workspaces, fileLists, documents, onMoved: fileActions.onMoved, clock: platform.clock
-    })
     const pictures = createPictures({ library: photoLibrary, documents, editor, folderOf, notify })
     editorPane.on(FROM_EDITOR.picture, ({ tabId, source }) => pictures.paste(tabId, source))
     const sharing = createSharing({ documents, folderOf, outlet, ask, notify })
     const siteParts = connectSites({ workspaces, documents, fileLists, ask, newId: platform.newId })
 
-    return { inbox, ...fileParts, ...pageParts, notebook, pictures, sharing, ...siteParts }
+    return { inbox, ...fileParts, ...pageParts, pictures, sharing, ...siteParts }
 }

@@ -1,6 +1,7 @@
 import { randomUUID } from 'expo-crypto'
 import { sha1 } from '@/folders/platform'
 import { folderProvider } from '@/folders/provider'
+import { loadContents } from '@/screens/later/load'
 import { openDatabase, setDatabaseAside } from '@/storage/open-database'
 
 const clock = {
@@ -9,4 +10,8 @@ const clock = {
     clearTimeout: (timer) => clearTimeout(timer)
 }
 
-export const platform = { openDatabase, setDatabaseAside, folderProvider, hash: sha1, newId: randomUUID, clock }
+const loadLinkSearch = async () => (await loadContents()).linkSearch
+
+export const platform = {
+    openDatabase, setDatabaseAside, folderProvider, loadLinkSearch, hash: sha1, newId: randomUUID, clock
+}

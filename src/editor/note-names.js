@@ -1,7 +1,7 @@
 // The names that `[[` completes.
 import { foldName } from '@/folders/paths'
 import { LANGUAGE, languageOf } from '@/text'
-import { resolveLink } from '@/workspaces/links'
+import { resolveLink } from '@/workspaces/links/resolve-link'
 
 const MOST_OFFERED = 12
 // A wiki link cannot hold these.

@@ -11,6 +11,7 @@ export const FAILURE = {
     emptyName: 'emptyName',
     badName: 'badName',
     refusedName: 'refusedName',
+    losesWikiLinks: 'losesWikiLinks',
     alreadyThere: 'alreadyThere',
     utf16: 'utf16',
     notUtf8: 'notUtf8',

@@ -33,3 +33,14 @@ export function resolvePath(folder, reference) {
 
 /** Equal for names that a file system may take for one: another letter case or Unicode form. */
 export const foldName = (name) => name.normalize('NFC').toLowerCase()
+
+/** Where a path is after some renames and moves, each `{ from, to }`. */
+export function pathAfter(moves, relPath) {
+    return moves.reduce((path, { from, to }) => {
+        return isWithin(path, from) ? to + path.slice(from.length) : path
+    }, relPath)
+}
+
+export function pathBefore(moves, relPath) {
+    return pathAfter(moves.map(({ from, to }) => ({ from: to, to: from })).reverse(), relPath)
+}

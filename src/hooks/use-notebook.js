@@ -1,6 +1,5 @@
 import { useEffect, useMemo, useState } from 'react'
 import { failureOf } from '@/folders/errors'
-import { LINK_STAGE } from '@/workspaces/links'
 import { useFileLists, useNotebook, useSnapshot } from './use-parts'
 
 /** The results of Find in folder. While `isShown`, they follow the query and the files. */
@@ -54,9 +53,3 @@ export function useLinkingNotes(workspaceId, relPath) {
 
     return found.workspaceId === workspaceId && found.relPath === relPath ? found : {}
 }
-
-export const useLinkUpdates = () => useNotebook().linkUpdates
-
-export const useLinkUpdateState = () => useSnapshot(useLinkUpdates())
-
-export const useIsUpdatingLinks = () => useSnapshot(useLinkUpdates(), ({ stage }) => stage === LINK_STAGE.writing)

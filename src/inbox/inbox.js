@@ -11,7 +11,8 @@ export function createInbox({ onEvent }) {
 
     const update = (changes) => set({ ...getSnapshot(), ...changes })
 
-    function ask(details) {
+    /** Gives the user's answer. When `signal` aborts, the question is taken back. */
+    function ask({ signal, ...details }) {
         return new Promise((resolve) => {
             const question = {
                 ...details,
@@ -22,6 +23,7 @@ export function createInbox({ onEvent }) {
                     resolve(choice)
                 }
             }
+            signal?.addEventListener('abort', () => question.answer(null))
             update({ questions: [...getSnapshot().questions, question] })
         })
     }

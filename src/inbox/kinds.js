@@ -25,6 +25,8 @@ export const QUESTION = {
     tabLimit: 'tabLimit',
     /** `{ file }`, a note that a link asks for: 'create'. */
     createNote: 'createNote',
+    /** `{ file, linkCount, fileCount, skipped, unchecked }`: 'update', 'leave' or 'download'. */
+    brokenLinks: 'brokenLinks',
     /** `{ file, isDir, unsavedFiles }`: 'delete'. */
     delete: 'delete'
 }

@@ -1,7 +1,7 @@
 import { createStore } from '@/utils/store'
 import { NO_STORAGE, openStorage } from './storage'
 
-const NOTHING_STORED = { workspaces: [], tabs: [], drafts: [], settings: {} }
+const NOTHING_STORED = { workspaces: [], tabs: [], drafts: [], settings: {}, linkUpdates: [] }
 
 const CALLS = [...Object.keys(NO_STORAGE), 'moveDraft', 'readDraft']
 

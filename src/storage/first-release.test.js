@@ -22,7 +22,8 @@ test('a database of the first release opens whole', async () => {
             { id: 't1', relPath: 'día/a.md', savedHash: BASE_HASH, scrollTop: 1.5, viewMode: 'split', isActive: 1 }
         ],
         drafts: [{ tabId: 't1', workspaceId: 'w2', relPath: 'día/a.md', baseHash: BASE_HASH }],
-        settings: { fontSize: 18, tabWidth: 2, wrap: false, theme: 'dark', autosaveSeconds: 10 }
+        settings: { fontSize: 18, tabWidth: 2, wrap: false, theme: 'dark', autosaveSeconds: 10 },
+        linkUpdates: []
     })
     expect((await storage.readDraft('t1')).content.toString()).toBe('one\r\ntwö')
 })

@@ -17,6 +17,8 @@ export const MIGRATIONS = [`
         updatedAt TEXT NOT NULL, isWriting INTEGER NOT NULL, isCutShort INTEGER NOT NULL, content BLOB, writing BLOB
     );
     CREATE TABLE settings (name TEXT PRIMARY KEY, value TEXT NOT NULL);
+`, `
+    CREATE TABLE linkUpdates (workspaceId TEXT PRIMARY KEY, progress TEXT NOT NULL);
 `]
 
 /** Brings the database up to date, one whole step at a time. Writes nothing to one that is newer than the app. */

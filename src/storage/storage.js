@@ -18,14 +18,18 @@ export async function openStorage(openDatabase) {
 }
 
 async function readAll(database) {
-    const [workspaces, tabs, drafts, settingRows] = await Promise.all([
+    const [workspaces, tabs, drafts, settingRows, linkRows] = await Promise.all([
         database.getAllAsync('SELECT * FROM workspaces ORDER BY rowid'),
         database.getAllAsync('SELECT * FROM openTabs ORDER BY rowid'),
         database.getAllAsync(`SELECT ${DRAFT_FIELDS} FROM drafts ORDER BY rowid`),
-        database.getAllAsync('SELECT * FROM settings')
+        database.getAllAsync('SELECT * FROM settings'),
+        database.getAllAsync('SELECT * FROM linkUpdates ORDER BY rowid')
     ])
     const settings = Object.fromEntries(settingRows.map(({ name, value }) => [name, JSON.parse(value)]))
-    return { workspaces, tabs, drafts, settings }
+    const linkUpdates = linkRows.map(({ workspaceId, progress }) => {
+        return { workspaceId, ...JSON.parse(progress) }
+    })
+    return { workspaces, tabs, drafts, settings, linkUpdates }
 }
 
 function createStorage(database) {
@@ -57,6 +61,10 @@ function createStorage(database) {
         putSetting: (name, value) => put('settings', { name, value: JSON.stringify(value) }),
         putDraft: (draft) => put('drafts', draft),
         deleteDraft: (tabId) => run('DELETE FROM drafts WHERE tabId = ?', [tabId]),
+        putLinkUpdate: (workspaceId, progress) => {
+            return put('linkUpdates', { workspaceId, progress: JSON.stringify(progress) })
+        },
+        deleteLinkUpdate: (id) => run('DELETE FROM linkUpdates WHERE workspaceId = ?', [id]),
 
         /** Points a draft at another file, and leaves its bytes alone. */
         moveDraft: ({ tabId, workspaceId, relPath, baseHash, isWriting, isCutShort }) => run(
@@ -84,5 +92,7 @@ export const NO_STORAGE = {
     deleteTab: keepNothing,
     putSetting: keepNothing,
     deleteDraft: keepNothing,
+    putLinkUpdate: keepNothing,
+    deleteLinkUpdate: keepNothing,
     putDraft: () => Promise.reject(new StorageError(STORAGE_PROBLEM.unreadable))
 }

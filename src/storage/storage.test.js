@@ -10,10 +10,10 @@ const versionOf = (sqlite) => sqlite.pragma('user_version', { simple: true })
 
 const tablesOf = (sqlite) => sqlite.prepare('SELECT name FROM sqlite_master WHERE type = \'table\'').pluck().all()
 
-test('a new database gets the four tables and the current version', async () => {
+test('a new database gets its tables and the current version', async () => {
     const sqlite = new Sqlite(':memory:')
     await migrate(asExpoDatabase(sqlite))
-    expect(tablesOf(sqlite)).toEqual(['workspaces', 'openTabs', 'drafts', 'settings'])
+    expect(tablesOf(sqlite)).toEqual(['workspaces', 'openTabs', 'drafts', 'settings', 'linkUpdates'])
     expect(versionOf(sqlite)).toBe(MIGRATIONS.length)
 })
 

@@ -1,22 +1,29 @@
 import { createFileTexts, createUnsavedTexts } from './files'
-import { createFileEditor, createLinkUpdates, findLinkingNotes } from './links'
+import { createLinkUpdates } from './links/link-updates'
 import { createFolderSearch, createViewedFiles } from './search'
 
-/** What works on all of a workspace's notes at once: Find in folder, Linked from and Update links. */
-export function createNotebook({ workspaces: { folderOf, onFiles, pathIn }, fileLists, documents, onMoved, clock }) {
-    const { subscribe, getSnapshot, textOf, tabIdOf, editText, readFile, writeFile } = documents
+/**
+ * What works on all of a workspace's notes at once: Find in folder, Linked from and Update links.
+ * `loadLinkSearch()` promises the module links/link-search.js, which the launch does without.
+ */
+export function createNotebook({
+    workspaces, fileLists, documents, loadLinkSearch, storage, clock, ask, notify
+}) {
+    const { folderOf, onFiles, pathIn } = workspaces
+    const { subscribe, getSnapshot, textOf } = documents
     const getTabs = () => getSnapshot().tabs
 
     const unsavedTextsOf = createUnsavedTexts({ getTabs, textOf, pathIn })
     const fileTexts = createFileTexts({ folderOf, onFiles, unsavedTextsOf })
     const viewedIn = createViewedFiles({ subscribe, getSnapshot, pathIn })
-    const editFile = createFileEditor({ getTabs, tabIdOf, textOf, editText, readFile, writeFile })
-    const linkUpdates = createLinkUpdates({ fileLists, fileTexts, editFile })
-    onMoved(linkUpdates.afterMove)
+    const links = async () => (await loadLinkSearch()).createLinkSearch({ fileLists, fileTexts })
 
     return {
-        linkUpdates,
-        linkingNotes: (file, signal) => findLinkingNotes({ fileLists, fileTexts }, file, signal),
+        linkUpdates: createLinkUpdates({
+            workspaces, documents, fileTexts, loadSearch: links, storage, clock, ask, notify
+        }),
+        linkingNotes: async (...values) => (await links()).findLinkingNotes(...values),
+        wouldLoseWikiLinks: async (...values) => (await links()).wouldLoseWikiLinks(...values),
         searchIn: (workspaceId) => createFolderSearch({
             workspaceId,
             fileLists,

@@ -139,6 +139,7 @@ class App {
             folderProvider: this.createProvider(),
             openDatabase: async () => asExpoDatabase(device.sqlite, (sql) => this.gate('sql', sql)),
             setDatabaseAside: async () => device.setDatabaseAside(),
+            loadLinkSearch: async () => require('@/workspaces/links/link-search'),
             hash: async (bytes) => await this.gate('hash') && createHash('sha1').update(bytes).digest('hex'),
             newId: () => `id${++device.lastId}`
         }))

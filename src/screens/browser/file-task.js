@@ -1,7 +1,8 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ActionSheet } from '@/components/action-sheet'
-import { useFileActions, useFileLists, useSharing } from '@/hooks'
+import { FAILURE, FolderError } from '@/folders/errors'
+import { useFileActions, useFileLists, useNotebook, useSharing } from '@/hooks'
 import { nameForToday, renamed, splitName, withExtension } from '@/workspaces'
 import { MovePrompt } from './move-prompt'
 import { NamePrompt } from './name-prompt'
@@ -25,8 +26,17 @@ function EntryMenu({ entry, onTask, onClose }) {
 
 function RenamePrompt({ entry, onClose }) {
     const fileActions = useFileActions()
+    const notebook = useNotebook()
     const { workspaceId, relPath } = entry
     const [stem, extension] = entry.isDir ? [entry.name, ''] : splitName(entry.name)
+
+    async function rename(name, signal, isWarned) {
+        const newName = renamed(entry, name.trim())
+        if (!isWarned && await notebook.wouldLoseWikiLinks(entry, newName, signal)) {
+            throw new FolderError(FAILURE.losesWikiLinks, relPath)
+        }
+        await fileActions.rename(workspaceId, relPath, name, { signal })
+    }
 
     return (
         <NamePrompt
@@ -35,7 +45,7 @@ function RenamePrompt({ entry, onClose }) {
             stem={stem}
             extension={extension}
             complete={(name) => renamed(entry, name)}
-            onSubmit={(name, signal) => fileActions.rename(workspaceId, relPath, name, { signal })}
+            onSubmit={rename}
             onClose={onClose}
         />
     )

@@ -8,7 +8,7 @@ import { go, ROUTE } from '@/navigation'
 import { opensInViewer } from '@/preview'
 import { ACCESS_STATE } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
-import { LinkUpdateNotice, LinkUpdatePrompt } from '../links'
+import { LinkBanners } from '../links/link-banners'
 import { ServerButton } from '../server'
 import { Breadcrumb } from './breadcrumb'
 import { FileTask } from './file-task'
@@ -58,7 +58,7 @@ export function BrowserScreen() {
                 </>
             )}
         >
-            {isFocused && <LinkUpdateNotice />}
+            {isFocused && <LinkBanners workspaceId={workspaceId} />}
             <Breadcrumb workspace={workspace} relPath={relPath} onPress={goUpTo}>
                 <SortMenu />
             </Breadcrumb>
@@ -66,7 +66,6 @@ export function BrowserScreen() {
             {task && isFocused && (
                 <FileTask task={task} workspaceId={workspaceId} relPath={relPath} onTask={setTask} onOpen={open} />
             )}
-            {isFocused && !task && <LinkUpdatePrompt />}
         </Screen>
     )
 }

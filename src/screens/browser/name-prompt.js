@@ -1,7 +1,7 @@
 import { useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Field, Pill, Prompt } from '@/components'
-import { failureOf } from '@/folders/errors'
+import { FAILURE, failureOf } from '@/folders/errors'
 import { selectStart } from './select-start'
 import { SubmissionState } from './submission-state'
 import { useSubmission } from './use-submission'
@@ -16,7 +16,10 @@ export function NamePrompt({ kind, workspaceId, stem = '', extension = '', compl
     const [name, setName] = useState(stem + extension)
     const submission = useSubmission(onSubmit, onClose)
     const { isBusy, error } = submission
-    const submit = () => submission.submit(name)
+    // This refusal is only a warning, which a second try overrules.
+    const isWarned = error?.kind === FAILURE.losesWikiLinks
+    const confirm = t(`browser.confirm.${isWarned ? 'anyway' : kind}`)
+    const submit = () => submission.submit(name, isWarned)
 
     const typed = name.trim()
     const completed = typed && complete ? complete(typed) : typed
@@ -35,7 +38,7 @@ export function NamePrompt({ kind, workspaceId, stem = '', extension = '', compl
             actions={(
                 <>
                     <Pill label={t('common.cancel')} onPress={onClose} />
-                    <Pill tone='solid' label={t(`browser.confirm.${kind}`)} disabled={isBusy} onPress={submit} />
+                    <Pill tone='solid' label={confirm} disabled={isBusy} onPress={submit} />
                 </>
             )}
         >

@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from 'react'
 
 /**
- * Runs a dialog's `work(value, signal)`, and calls `onDone` or keeps the `error`.
+ * Runs a dialog's `work(value, signal, isWarned)`, and calls `onDone` or keeps the `error`.
  * Closing the dialog aborts the signal, and nothing is heard of that work again.
  */
 export function useSubmission(work, onDone) {
@@ -11,14 +11,14 @@ export function useSubmission(work, onDone) {
 
     useEffect(() => () => running.current?.abort(), [])
 
-    async function submit(value) {
+    async function submit(value, isWarned) {
         if (running.current) return
         running.current = new AbortController()
         const { signal } = running.current
         setError(null)
         setIsBusy(true)
         try {
-            await work(value, signal)
+            await work(value, signal, isWarned)
             if (!signal.aborted) onDone()
         } catch (thrown) {
             running.current = null

@@ -7,7 +7,7 @@ import { FileGroup, SkippedFiles } from '../find'
 
 const FIRST_ROWS = 20
 
-/** The notes that link to a file. `onOpen` gets the chosen one as `{ workspaceId, relPath }`. */
+/** The notes that link to a file. `onOpen` gets `{ workspaceId, relPath, target }` for its link. */
 export function LinkedFrom({ file: { workspaceId, relPath }, onOpen }) {
     const { t } = useTranslation()
     const { notes, skipped, failure } = useLinkingNotes(workspaceId, relPath)
@@ -22,7 +22,7 @@ export function LinkedFrom({ file: { workspaceId, relPath }, onOpen }) {
                     files={notes}
                     firstRows={FIRST_ROWS}
                     fill='raised'
-                    onOpen={(note) => onOpen({ workspaceId, relPath: note.relPath })}
+                    onOpen={(note) => onOpen({ workspaceId, relPath: note.relPath, target: note.range })}
                 />
             )}
             {skipped && <SkippedFiles skipped={skipped} />}

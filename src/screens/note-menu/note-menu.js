@@ -9,7 +9,7 @@ import { nameOf } from '@/folders/paths'
 import { usePlace, usePreview, useSharing, useTrail } from '@/hooks'
 import { EXPORT_FORMAT } from '@/sharing'
 import { LANGUAGE } from '@/text'
-import { LinkedFrom } from '../links'
+import { LinkedFrom } from '../links/linked-from'
 import { OutlineList } from './outline-list'
 import { useOutline } from './use-outline'
 

@@ -1,5 +1,5 @@
 import { useState } from 'react'
-import { useNavigation } from '@react-navigation/native'
+import { useIsFocused, useNavigation } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
 import {
@@ -11,6 +11,7 @@ import { useGrants, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { later } from '../later'
+import { LinkBanners } from '../links/link-banners'
 import { FadeIn } from './fade-in'
 import { LastNote } from './last-note'
 import { WorkspaceCard } from './workspace-card'
@@ -20,6 +21,7 @@ const ActionSheet = later('ActionSheet')
 export function WorkspacesScreen() {
     const { t } = useTranslation()
     const navigation = useNavigation()
+    const isFocused = useIsFocused()
     const grants = useGrants()
     const workspaces = useWorkspaceList()
     const [menuFor, setMenuFor] = useState(null)
@@ -45,6 +47,7 @@ export function WorkspacesScreen() {
                 </>
             )}
         >
+            {isFocused && <LinkBanners />}
             {workspaces.length === 0 && (
                 <EmptyState title={t('workspaces.emptyTitle')} text={t('workspaces.emptyText')}>
                     <Pill tone='accent' label={t('workspaces.add')} onPress={addFolder} />

@@ -1,7 +1,7 @@
 // What renames and moves do to a note's links. A move is `{ from, to }`, two relPaths.
 import { ChangeSet, Text } from '@codemirror/state'
 import { possibleLinks, realLinks } from '@markdown/links'
-import { isWithin, parentOf, resolvePath } from '@/folders/paths'
+import { parentOf, pathAfter, pathBefore, resolvePath } from '@/folders/paths'
 import { FileTree } from '../files/file-tree'
 import {
     findByPath, leadsToFile, mayLeadTo, pathPartOf, pathsMeantBy, plainPathOf, resolveLink
@@ -10,14 +10,6 @@ import { spellingsOfLink } from './spell-link'
 
 // A `#` after `&` belongs to an entity.
 const HEADING_OR_QUERY = /\\?(?:(?<!&)#|\?)/
-
-const followMove = (relPath, { from, to }) => isWithin(relPath, from) ? to + relPath.slice(from.length) : relPath
-
-export const pathAfter = (moves, relPath) => moves.reduce(followMove, relPath)
-
-export function pathBefore(moves, relPath) {
-    return moves.reduceRight((path, { from, to }) => followMove(path, { from: to, to: from }), relPath)
-}
 
 /** The folder that an ordinary link names, with or without a README. */
 function folderNamedBy(tree, from, link) {

@@ -1,143 +1,307 @@
+// Update links: from a rename or a move to mended links. What is left to do is stored, as paths and
+// checksums, until it is done or the user declines it.
 import { ChangeSet } from '@codemirror/state'
+import MurmurHash from 'imurmurhash'
+import pLimit from 'p-limit'
 import { FAILURE, failureOf, FolderError } from '@/folders/errors'
+import { pathAfter } from '@/folders/paths'
+import { attempt, NOTICE, QUESTION } from '@/inbox'
+import { createLocks } from '@/utils/locks'
 import { createStore } from '@/utils/store'
-import { findDamagedNotes } from './damaged-notes'
+import { within } from '@/utils/timing'
+import { ACCESS_STATE, PROVIDER_WAIT_MS } from '../access'
 
-/** The steps from a rename to mended links. Each state has its `stage`, and the fields named here. */
+/** What a workspace's banner says. Each status has its `stage`, and the fields named here. */
 export const LINK_STAGE = {
-    idle: 'idle',
     checking: 'checking',
     /** `{ failure }` */
     checkFailed: 'checkFailed',
-    /** `{ linkCount, fileCount, skipped, unchecked }` */
-    offered: 'offered',
+    /** `{ linkCount, fileCount }`. The question about them was not answered. */
+    broken: 'broken',
     /** `{ done, total }`, in files */
     writing: 'writing',
-    /** `{ linkCount, fileCount, unsavedCount, failed }`, where `failed` is a list of `{ relPath, failure }` */
+    /** What `#report` gives */
     updated: 'updated',
-    /** `{ failed }` */
     undone: 'undone'
 }
 
-/** A file's failure when its wiki links cannot hold the new name, as with a `#` or a `|` in it. */
+const FILES_AT_ONCE = 8
+
+// Two more things that can be said of a file, beside a FAILURE.
+const STILL_WRITING = 'stillWriting'
 const BEYOND_MENDING = 'beyondMending'
 
+const checksumOf = (text) => new MurmurHash(text).result()
+const countLinks = (notes) => ({
+    linkCount: notes.reduce((sum, { linkCount }) => sum + linkCount, 0),
+    fileCount: notes.length
+})
+
 // A note that the app can never open is not worth a question at every rename.
-const mayHideLinks = (skipped) => skipped.notDownloaded || skipped.unreadable || skipped.folders
+const mayHideLinks = (skipped) => Boolean(skipped.notDownloaded || skipped.unreadable || skipped.folders)
 
-const sumOfLinks = (notes) => notes.reduce((sum, { linkCount }) => sum + linkCount, 0)
+/** One workspace's moves, and how far its notes have followed them. */
+class LinkUpdate {
+    status = null
+    #stop = null
+    #lock = createLocks()
 
-/**
- * Update links. `editFile(file, changesFor)` edits a tab or a closed file by the ChangeSet that
- * `changesFor(text)` gives, and says whether it was a tab.
- */
-export function createLinkUpdates({ fileLists, fileTexts, editFile }) {
-    const state = createStore({ stage: LINK_STAGE.idle })
-    // What is being checked or offered: `{ workspaceId, moves, stop }`, and later `notes` and `mender`.
-    let offer = null
-    let edits = []
+    /**
+     * A note is `{ relPath, mendedFor, expected }`. `mendedFor` is how many of the `moves` its links
+     * follow, and `othersMendedFor` is that for the notes that are not listed. `expected` is the
+     * `{ checksum, mendedFor }` of a write that may have landed unseen. Mending twice can do harm.
+     */
+    constructor(parts, { workspaceId, moves = [], notes = [], othersMendedFor = 0 }) {
+        Object.assign(this, { parts, workspaceId, moves, othersMendedFor })
+        this.notes = new Map(notes.map((note) => [note.relPath, note]))
+    }
 
-    const show = (stage, fields) => state.set({ stage, ...fields })
-    const isAt = (stage) => state.getSnapshot().stage === stage
+    get isFinished() {
+        return this.othersMendedFor === this.moves.length && this.#notesLeft().length === 0
+    }
 
-    async function check(workspaceId, moves) {
-        offer?.stop.abort()
-        const stop = new AbortController()
-        const { signal } = stop
-        offer = { workspaceId, moves, stop }
-        edits = []
-        show(LINK_STAGE.checking)
-        fileLists.refresh()
+    get hasStarted() {
+        return this.#stop !== null
+    }
+
+    /** A move that comes before the last is dealt with joins it. */
+    addMove(move) {
+        this.moves = [...this.moves, move]
+        for (const note of this.notes.values()) {
+            const relPath = pathAfter([move], note.relPath)
+            Object.assign(note, { relPath, edit: null, failure: null, isUnsaved: false })
+        }
+        this.notes = new Map([...this.notes.values()].map((note) => [note.relPath, note]))
+        this.#store()
+        return this.ask()
+    }
+
+    async ask() {
+        const { workspaceId, parts: { documents, fileTexts, ask } } = this
+        const signal = this.#restart(LINK_STAGE.checking)
+        let hasTyped = false
+        const stopListening = documents.onText(({ changes }) => hasTyped ||= Boolean(changes))
+        const found = await this.#check(signal).finally(stopListening)
+        if (!found) return
+        const { notes, skipped, unchecked } = found
+        if (!mayHideLinks(skipped)) {
+            if (notes.length === 0) return this.forget()
+            // With nothing to write there is nothing to ask, only links to name.
+            if (!notes.some(({ mended }) => mended)) return this.update()
+        }
+
+        this.#show(null)
+        const file = { workspaceId, relPath: this.moves.at(-1).to }
+        const question = { kind: QUESTION.brokenLinks, file, ...countLinks(notes), skipped, unchecked, signal }
+        // A dialog would take the keys of someone who has gone on writing.
+        const answer = hasTyped ? null : await ask(question)
+        if (signal.aborted) return
+        if (answer === 'update') return this.update()
+        if (answer === 'leave') return this.forget()
+        if (answer === null) return this.#show(LINK_STAGE.broken, countLinks(notes))
+        fileTexts.allowDownloads(workspaceId)
+        return this.ask()
+    }
+
+    async update() {
+        const signal = this.#restart(LINK_STAGE.writing, { done: 0, total: this.#notesLeft().length })
+        // Files may have changed while the user was being asked.
+        const found = await this.#check(signal)
+        if (!found) return
+        const mendedFor = this.moves.length
+        for (const { relPath, mended } of found.notes) {
+            if (mended) this.notes.get(relPath).expected = { checksum: checksumOf(mended), mendedFor }
+        }
+        this.othersMendedFor = mendedFor
+        await this.#store()
+        await this.#editEach(this.#notesLeft(), signal, (note) => this.#mend(note, found.mendNote, mendedFor))
+    }
+
+    /** Puts the links back as they were, in the files that have not changed since. The move stays. */
+    undo() {
+        const notes = [...this.notes.values()].filter(({ edit, failure }) => edit || failure === STILL_WRITING)
+        for (const note of this.notes.values()) Object.assign(note, { failure: null, isUnsaved: false })
+        this.forget()
+        this.isUndoing = true
+        const signal = this.#restart(LINK_STAGE.writing, { done: 0, total: notes.length })
+        return this.#editEach(notes, signal, (note) => this.#restore(note))
+    }
+
+    /** Starts on no more files. A write that has begun cannot be stopped. */
+    cancel() {
+        this.#stop.abort()
+        this.#report()
+    }
+
+    /** Takes the banner away. What is left comes up again at the next move or launch. */
+    dismiss() {
+        for (const note of this.notes.values()) note.edit = null
+        this.#restart(null)
+    }
+
+    forget() {
+        this.othersMendedFor = this.moves.length
+        for (const note of this.notes.values()) note.mendedFor = this.moves.length
+        this.#restart(null)
+        return this.#store()
+    }
+
+    #notesLeft() {
+        return [...this.notes.values()].filter(({ mendedFor }) => mendedFor < this.moves.length)
+    }
+
+    #show(stage, fields) {
+        this.status = stage && { stage, ...fields, job: this }
+        this.parts.publish()
+    }
+
+    /** Stops whatever was under way, and gives the signal for what comes next. */
+    #restart(stage, fields) {
+        this.#stop?.abort()
+        this.#stop = new AbortController()
+        this.#show(stage, fields)
+        return this.#stop.signal
+    }
+
+    #store() {
+        const { workspaceId, moves, othersMendedFor, parts: { storage, notify } } = this
+        const notes = [...this.notes.values()]
+            .map(({ relPath, mendedFor, expected }) => ({ relPath, mendedFor, expected }))
+        return attempt(notify, { kind: NOTICE.actionFailed, name: '' }, () => this.isFinished
+            ? storage.deleteLinkUpdate(workspaceId)
+            : storage.putLinkUpdate(workspaceId, { moves, notes, othersMendedFor }))
+    }
+
+    /** Lists the notes whose links are broken now. Gives null if it was stopped, or failed. */
+    async #check(signal) {
+        const { workspaceId, moves, notes, othersMendedFor } = this
+
+        function mendedFor(relPath, text) {
+            const note = notes.get(relPath)
+            const hasLanded = text && note?.expected?.checksum === checksumOf(text)
+            if (hasLanded) note.mendedFor = Math.max(note.mendedFor, note.expected.mendedFor)
+            return note?.mendedFor ?? othersMendedFor
+        }
+
         try {
-            const found = await findDamagedNotes({ fileLists, fileTexts }, { workspaceId, moves, signal })
-            if (signal.aborted) return
-            const { notes, mender, skipped, unchecked } = found
-            if (notes.length === 0 && !mayHideLinks(skipped)) return dismiss()
-            offer = { ...offer, notes, mender }
-            show(LINK_STAGE.offered, { linkCount: sumOfLinks(notes), fileCount: notes.length, skipped, unchecked })
+            const search = await this.parts.loadSearch()
+            const found = await search.findBrokenLinks({ workspaceId, moves, mendedFor, signal })
+            if (signal.aborted) return null
+            const broken = new Set(found.notes.map(({ relPath }) => relPath))
+            for (const relPath of broken) {
+                if (!notes.has(relPath)) notes.set(relPath, { relPath, mendedFor: othersMendedFor })
+            }
+            // A note may have been deleted since it was listed, or mended by hand.
+            const hasSeenAll = Object.keys(found.skipped).length === 0
+            for (const note of this.#notesLeft().filter(({ relPath }) => hasSeenAll && !broken.has(relPath))) {
+                Object.assign(note, { mendedFor: moves.length, failure: null })
+            }
+            return found
         } catch (error) {
-            if (!signal.aborted) show(LINK_STAGE.checkFailed, { failure: failureOf(error) })
+            if (!signal.aborted) this.#show(LINK_STAGE.checkFailed, { failure: failureOf(error) })
+            return null
         }
     }
 
-    /** Does `work` for each item's file in turn, and gives the files at which it failed. */
-    async function writeEach(items, work) {
-        const failed = []
-        for (const [done, item] of items.entries()) {
-            show(LINK_STAGE.writing, { done, total: items.length })
-            const failure = await work(item).catch(failureOf)
-            if (failure) failed.push({ relPath: item.file.relPath, failure })
+    /** Does `work` for each note, some at once. One that hangs is passed over, and told of if it ends. */
+    async #editEach(notes, signal, work) {
+        const limit = pLimit(FILES_AT_ONCE)
+        let done = 0
+        for (const note of notes) note.failure = FAILURE.cancelled
+
+        const editOne = async (note) => {
+            note.failure = STILL_WRITING
+            note.failure = await this.#lock([note], () => work(note)).catch(failureOf)
+            if (this.status?.failed) this.#report()
         }
-        return failed
+        await Promise.all(notes.map((note) => limit(async () => {
+            if (signal.aborted) return
+            await within(this.parts.clock, PROVIDER_WAIT_MS, editOne(note))
+            if (!signal.aborted) this.#show(LINK_STAGE.writing, { done: ++done, total: notes.length })
+        })))
+        if (!signal.aborted) await this.#report()
     }
 
-    // The changes are worked out again from the text as it is now, which may have moved on.
-    async function mendFile({ workspaceId, mender }, { relPath }) {
-        const file = { workspaceId, relPath }
-        let edit = null
-        let isBeyondMending = false
-        const { isInTab } = await editFile(file, (before) => {
-            const mended = mender.mendNote(relPath, before.toString())
-            isBeyondMending = mended.beyondMending > 0
-            if (isBeyondMending || mended.changes.length === 0) return null
-            edit = { file, before, linkCount: mended.changes.length }
-            edit.changes = ChangeSet.of(mended.changes, before.length)
-            return edit.changes
+    // The changes are worked out from the text as it is now, which may have moved on.
+    async #mend(note, mendNote, mendedFor) {
+        const { relPath } = note
+        let edit, beyondMending
+        const file = { workspaceId: this.workspaceId, relPath }
+        const { isUnsaved } = await this.parts.documents.editFile(file, (before) => {
+            const mending = mendNote(relPath, before.toString())
+            const linkCount = mending.changes.length
+            beyondMending = mending.beyondMending
+            edit = linkCount > 0 ? { before, linkCount, changes: ChangeSet.of(mending.changes, before.length) } : null
+            return edit?.changes ?? null
         })
-        if (edit) edits.push({ ...edit, isInTab })
-        return isBeyondMending ? BEYOND_MENDING : null
+        note.mendedFor = Math.max(note.mendedFor, mendedFor)
+        if (edit) Object.assign(note, { edit, isUnsaved })
+        return beyondMending > 0 ? BEYOND_MENDING : null
     }
 
-    async function restoreFile({ file, before, changes: made }) {
-        await editFile(file, (text) => {
+    async #restore(note) {
+        if (!note.edit) return null
+        const { relPath, edit: { before, changes } } = note
+        const file = { workspaceId: this.workspaceId, relPath }
+        const { isUnsaved } = await this.parts.documents.editFile(file, (text) => {
             if (text.eq(before)) return null
-            if (!text.eq(made.apply(before))) throw new FolderError(FAILURE.changed, file.relPath)
-            return made.invert(before)
+            if (!text.eq(changes.apply(before))) throw new FolderError(FAILURE.changed, relPath)
+            return changes.invert(before)
         })
+        Object.assign(note, { edit: null, isUnsaved })
+        return null
     }
 
-    function dismiss() {
-        if (isAt(LINK_STAGE.writing)) return
-        offer?.stop.abort()
-        offer = null
-        edits = []
-        show(LINK_STAGE.idle)
+    /** The counts are of the edits that stand. `unsaved` are relPaths, and `failed` are notes. */
+    #report() {
+        const notes = [...this.notes.values()]
+        for (const note of this.#notesLeft()) note.failure ??= FAILURE.cancelled
+        this.#show(this.isUndoing ? LINK_STAGE.undone : LINK_STAGE.updated, {
+            ...countLinks(notes.flatMap(({ edit }) => edit ?? [])),
+            unsaved: notes.filter(({ isUnsaved }) => isUnsaved).map(({ relPath }) => relPath),
+            failed: notes.flatMap(({ relPath, failure }) => failure ? { relPath, failure } : []),
+            isFinished: this.isFinished
+        })
+        return this.#store()
+    }
+}
+
+/** The snapshot is the status of each workspace that has a banner. Its `job` is a LinkUpdate. */
+export function createLinkUpdates({
+    workspaces, documents, fileTexts, loadSearch, storage, clock, ask, notify
+}) {
+    const statuses = createStore([])
+    const jobs = new Map()
+    const publish = () => statuses.set([...jobs.values()].flatMap(({ status }) => status ?? []))
+    const parts = { documents, fileTexts, loadSearch, storage, clock, ask, notify, publish }
+    const add = (stored) => jobs.set(stored.workspaceId, new LinkUpdate(parts, stored))
+
+    function followWorkspaces() {
+        for (const [workspaceId, job] of jobs) {
+            const workspace = workspaces.find(workspaceId)
+            if (!workspace && jobs.delete(workspaceId)) job.forget()
+            if (workspace?.accessState === ACCESS_STATE.ok && !job.hasStarted) job.ask()
+        }
     }
 
     return {
-        subscribe: state.subscribe,
-        getSnapshot: state.getSnapshot,
-        dismiss,
+        subscribe: statuses.subscribe,
+        getSnapshot: statuses.getSnapshot,
 
-        /** Follows a rename or a move. One that comes before the last is answered joins it. */
         afterMove({ workspaceId, from, to }) {
-            const earlier = offer?.workspaceId === workspaceId ? offer.moves : []
-            return check(workspaceId, [...earlier, { from, to }])
+            const earlier = jobs.get(workspaceId)
+            if (earlier?.isFinished) earlier.dismiss()
+            if (!earlier || earlier.isFinished) add({ workspaceId })
+            return jobs.get(workspaceId).addMove({ from, to })
         },
 
-        /** Checks again, with the cloud files too. */
-        checkWithDownloads() {
-            fileTexts.allowDownloads(offer.workspaceId)
-            return check(offer.workspaceId, offer.moves)
-        },
+        /** Takes what an earlier run has left undone. */
+        restore: (stored) => stored.forEach(add),
 
-        async update() {
-            if (!isAt(LINK_STAGE.offered)) return
-            const accepted = offer
-            offer = null
-            const failed = await writeEach(accepted.notes, ({ file }) => mendFile(accepted, file))
-            show(LINK_STAGE.updated, {
-                linkCount: sumOfLinks(edits),
-                fileCount: edits.length,
-                unsavedCount: edits.filter(({ isInTab }) => isInTab).length,
-                failed
-            })
-        },
-
-        /** Puts the links back as they were, in the files that have not changed since. The move stays. */
-        async undo() {
-            if (!isAt(LINK_STAGE.updated)) return
-            show(LINK_STAGE.undone, { failed: await writeEach(edits.splice(0), restoreFile) })
+        /** Asks about that, in each workspace as soon as it can be reached. */
+        resume() {
+            workspaces.subscribe(followWorkspaces)
+            followWorkspaces()
         }
     }
 }

@@ -5,7 +5,6 @@ import { searchPattern } from '@/text'
 import { settle } from '../../../test/documents/clock'
 import { Device, relaunch } from '../../../test/documents/device'
 import { createFileTexts } from '../files'
-import { createNotebook } from '../notebook'
 import { RECHECK_AFTER_MS } from './folder-search'
 import { markMatches, matchingLines } from './matching-lines'
 
@@ -28,7 +27,7 @@ async function setUp(files = FILES, folderOptions) {
     device.folders.notes = folder
     const app = await relaunch(device)
     const { id: workspaceId } = await app.grants.addFolder()
-    const search = createNotebook({ ...app, onMoved() {} }).searchIn(workspaceId)
+    const search = app.notebook.searchIn(workspaceId)
     app.fileLists.onChange(search.again)
 
     async function finalResults() {

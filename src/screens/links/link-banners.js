@@ -1,0 +1,108 @@
+import { useEffect, useState } from 'react'
+import { useTranslation } from 'react-i18next'
+import { Callout, Pill } from '@/components'
+import { FAILURE } from '@/folders/errors'
+import { useNotebook, useSnapshot } from '@/hooks'
+import { LINK_STAGE } from '@/workspaces/links/link-updates'
+import { describeLinks } from './broken-links-prompt'
+
+// Most checks end sooner than this, and so move no rows.
+const QUIET_MS = 500
+
+const MAX_NAMED = 3
+
+function Checking({ job }) {
+    const { t } = useTranslation()
+    const [isSlow, setIsSlow] = useState(false)
+
+    useEffect(() => {
+        const timer = setTimeout(() => setIsSlow(true), QUIET_MS)
+        return () => clearTimeout(timer)
+    }, [])
+
+    return isSlow && <Callout title={t('links.checking')} onDismiss={() => job.dismiss()} />
+}
+
+function CheckFailed({ job, failure }) {
+    const { t } = useTranslation()
+    const words = { title: t('links.checkFailed'), text: t(`failure.${failure}`) }
+
+    return (
+        <Callout isProblem {...words} onDismiss={() => job.dismiss()}>
+            <Pill label={t('common.retry')} onPress={() => job.ask()} />
+        </Callout>
+    )
+}
+
+function Broken({ job, ...counts }) {
+    const { t } = useTranslation()
+
+    return (
+        <Callout title={t('links.broken', describeLinks(t, counts))}>
+            <Pill label={t('links.leave')} onPress={() => job.forget()} />
+            <Pill label={t('links.update')} onPress={() => job.update()} />
+        </Callout>
+    )
+}
+
+function Writing({ job, done, total }) {
+    const { t } = useTranslation()
+
+    return (
+        <Callout title={t('links.writing', { done, total })}>
+            <Pill label={t('common.cancel')} onPress={() => job.cancel()} />
+        </Callout>
+    )
+}
+
+/** The sentences about the files that are unsaved, that failed, or that were not reached. */
+function describeFiles(t, { unsaved, failed }) {
+    const named = failed.filter(({ failure }) => failure !== FAILURE.cancelled).slice(0, MAX_NAMED)
+    const others = failed.length - named.length
+    return [
+        unsaved.length > 0 && t('links.unsaved', { names: unsaved.join(', ') }),
+        ...named.map(({ relPath, failure }) => {
+            return `${relPath}: ${t([`links.reason.${failure}`, `failure.${failure}`])}`
+        }),
+        others > 0 && t(named.length > 0 ? 'links.moreLeft' : 'links.left', { count: others })
+    ].filter(Boolean).join('\n')
+}
+
+function Outcome({ job, stage, isFinished, ...report }) {
+    const { t } = useTranslation()
+    const isProblem = report.failed.length > 0
+    const isUndone = stage === LINK_STAGE.undone
+    const title = isUndone
+        ? t(isProblem ? 'links.partlyUndone' : 'links.undone')
+        : t('links.updated', describeLinks(t, report))
+    const text = describeFiles(t, report) || undefined
+    const canRetry = isUndone ? isProblem : !isFinished
+    const retry = () => isUndone ? job.undo() : job.update()
+    const canUndo = !isUndone && report.fileCount > 0
+
+    return (
+        <Callout isProblem={isProblem} title={title} text={text} onDismiss={() => job.dismiss()}>
+            {canRetry && <Pill label={t('common.retry')} onPress={retry} />}
+            {canUndo && <Pill label={t('links.undo')} onPress={() => job.undo()} />}
+        </Callout>
+    )
+}
+
+const BANNERS = {
+    [LINK_STAGE.checking]: Checking,
+    [LINK_STAGE.checkFailed]: CheckFailed,
+    [LINK_STAGE.broken]: Broken,
+    [LINK_STAGE.writing]: Writing,
+    [LINK_STAGE.updated]: Outcome,
+    [LINK_STAGE.undone]: Outcome
+}
+
+/** Where Update links stands in one workspace, or with no `workspaceId` in all of them. */
+export function LinkBanners({ workspaceId }) {
+    return useSnapshot(useNotebook().linkUpdates)
+        .filter(({ job }) => !workspaceId || job.workspaceId === workspaceId)
+        .map((status) => {
+            const Banner = BANNERS[status.stage]
+            return <Banner key={status.job.workspaceId} {...status} />
+        })
+}
