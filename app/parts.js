@@ -2,7 +2,7 @@ import { Dimensions, Linking } from 'react-native'
 import { FROM_EDITOR } from '@/editor/messages'
 import { createInbox } from '@/inbox'
 import { go } from '@/navigation'
-import { createPictures } from '@/pictures'
+import { createPictureAdder } from '@/pictures/pictures'
 import { photoLibrary } from '@/pictures/platform'
 import { canSplit } from '@/preview'
 import { createSharing } from '@/sharing'
@@ -33,7 +33,7 @@ export function createParts() {
     Dimensions.addEventListener('change', measure)
     measure()
 
-    const pictures = createPictures({ library: photoLibrary, documents, editor, folderOf, notify })
+    const pictures = createPictureAdder({ library: photoLibrary, documents, editor, folderOf, notify })
     editorPane.on(FROM_EDITOR.picture, ({ tabId, source }) => pictures.paste(tabId, source))
     const sharing = createSharing({ documents, folderOf, outlet, ask, notify })
     const siteParts = connectSites({ workspaces, documents, fileLists, ask, newId: platform.newId })

@@ -3,14 +3,12 @@ import { EditorView } from '@codemirror/view'
 import { EDITOR_COMMAND, FROM_EDITOR } from '@/editor/messages'
 import { COMMANDS } from './commands'
 import { untouchedDiagram } from './commands/blocks'
-import { linkPicture } from './commands/pictures'
 import { noteQuery, texChoices } from './completion'
 import { lensReporter } from './lens'
 import { contextAt } from './markdown'
-import { pictureIn } from './picture-paste'
+import { isWaitingAt, linkAtSpot, markSpot, picturesIn } from './pictures'
 import { Scroller, lineAt } from './scroller'
-import { countMatches, firstMatch, searchFor } from './search'
-import { markFound } from './search/found-range'
+import { countMatches, firstMatch, markFound, searchFor } from './search'
 import { withSearch, withSettings } from './state'
 import { OpenTabs } from './tabs'
 
@@ -31,6 +29,7 @@ export class Editor {
     shared = { settings: withSettings({}), search: withSearch([]) }
     /** The last message of each type that reports a part of the state. */
     reported = new Map()
+    pastedCount = 0
     lens = lensReporter.of((fields) => this.#reportLens(fields))
 
     constructor(parent, send) {
@@ -45,7 +44,7 @@ export class Editor {
         })
         this.view = new EditorView({ parent, dispatchTransactions: (transactions) => this.tabs.apply(transactions) })
         this.scroller = new Scroller(this.view, (line) => this.#scrolled(line))
-        parent.addEventListener('paste', (event) => this.#pastePicture(event), { capture: true })
+        parent.addEventListener('paste', (event) => this.#pastePictures(event), { capture: true })
     }
 
     get shown() {
@@ -65,11 +64,17 @@ export class Editor {
         COMMANDS[name](this.view, text)
     }
 
-    /** The user may have gone to another tab while the picture was being copied. */
-    linkPicture({ tabId, words, address }) {
-        this.#endComposition()
-        if (tabId === this.shown?.ids.tabId) this.scroller.focus()
-        return this.tabs.runIn(tabId, linkPicture, { words, address })
+    markSpot({ tabId, spotId }) {
+        this.tabs.runIn(tabId, markSpot, spotId)
+    }
+
+    /** The user may have typed on, or gone to another tab, while the picture was being copied. */
+    linkPicture({ tabId, ...picture }) {
+        if (tabId === this.shown?.ids.tabId) {
+            this.#endComposition()
+            if (isWaitingAt(this.view.state, picture.spotId)) this.scroller.focus()
+        }
+        return this.tabs.runIn(tabId, linkAtSpot, picture)
     }
 
     search(search) {
@@ -100,12 +105,16 @@ export class Editor {
         if (!leavesFocus) this.scroller.focus()
     }
 
-    #pastePicture(event) {
+    async #pastePictures(event) {
         const { tabId } = this.shown.ids
-        const picture = pictureIn(this.view.state, event.clipboardData)
-        if (!picture) return
+        const sources = picturesIn(this.view.state, event.clipboardData)
+        if (sources.length === 0) return
         event.preventDefault()
-        picture.then((source) => this.send(FROM_EDITOR.picture, { tabId, source }))
+        const spotId = `pasted ${++this.pastedCount}`
+        this.markSpot({ tabId, spotId })
+        for (const source of sources) {
+            this.send(FROM_EDITOR.picture, { tabId, source: { ...await source, spotId } })
+        }
     }
 
     /**

@@ -15,6 +15,7 @@ listen({
         editor.configure(settings)
     },
     [TO_EDITOR.command]: ({ name, text }) => editor.run(name, text),
+    [TO_EDITOR.markSpot]: (spot) => editor.markSpot(spot),
     [TO_EDITOR.linkPicture]: (picture) => ({ applied: editor.linkPicture(picture) }),
     [TO_EDITOR.search]: (search) => editor.search(search),
     [TO_EDITOR.scrollTo]: ({ line }) => editor.scrollTo(line),

@@ -97,7 +97,9 @@ export class Scroller {
     /** A caret that the user could see stays in sight. Otherwise the top line stays where it is. */
     #resized() {
         const { view, width: oldWidth } = this
-        const keepsCaret = view.hasFocus && oldWidth > 0 && this.#wasCaretInSight()
+        // A search's match is selected while the focus is in the search bar.
+        const isInUse = view.hasFocus || !view.state.selection.main.empty
+        const keepsCaret = isInUse && oldWidth > 0 && this.#wasCaretInSight()
         this.width = this.#isHidden() ? 0 : view.scrollDOM.offsetWidth
         this.height = view.scrollDOM.clientHeight
         if (this.width === 0) this.seenLine = null

@@ -7,7 +7,8 @@ import { commandSupport } from './commands'
 import { dropNul } from './drop-nul'
 import { checksSpelling } from './keyboard'
 import { languageSupport } from './languages'
-import { foundRange } from './search/found-range'
+import { foundRange } from './search'
+import { pictureSpots } from './pictures'
 
 const UNDO_STEPS = 1000
 
@@ -20,6 +21,7 @@ const common = [
     history({ minDepth: UNDO_STEPS }),
     dropNul,
     foundRange,
+    pictureSpots,
     commandSupport,
     EditorView.contentAttributes.of({ tabindex: '0' }),
     EditorView.scrollMargins.of(() => ({ bottom: SPACE.gutter }))

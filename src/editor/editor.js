@@ -2,7 +2,7 @@ import { PAGE_STATE } from '@/constants/page-states'
 import { changesBetween } from '@/text'
 import { createEmitter } from '@/utils/emitter'
 import { TIMED_OUT, within } from '@/utils/timing'
-import { FROM_EDITOR } from './messages'
+import { FROM_EDITOR, TO_EDITOR } from './messages'
 import { EDITOR_WAIT_MS, EditorPage } from './page'
 
 const BRIEF_WAIT_MS = 200
@@ -98,7 +98,10 @@ export function createEditor({ clock, newId }) {
             return outcome === TIMED_OUT || outcome
         },
 
-        /** Writes `{ words, address }` as a picture at a tab's caret. True once the page has done it. */
+        /** Marks a tab's caret as the spot for a picture that is still to be copied. */
+        markSpot: (tabId, spotId) => page?.channel.send(TO_EDITOR.markSpot, { tabId, spotId }),
+
+        /** Writes `{ spotId, words, address }` as a picture. True once the page has done it. */
         linkPicture: async (tabId, picture) => Boolean(await page?.linkPicture(tabId, picture)),
 
         /** Leaves the tab's text as it is, and makes `content` what the next undo gives. True if that is done. */

@@ -27,7 +27,9 @@ export const TO_EDITOR = {
     resend: 'resend',
     /** `{ name, text }`. Runs one of EDITOR_COMMAND in the shown tab; `text` is what it writes, if it needs one. */
     command: 'command',
-    /** A request, `{ tabId, words, address }`. Links a picture at that tab's caret. Answer: `{ applied }`. */
+    /** `{ tabId, spotId }`. Marks that tab's caret as a picture's spot, which follows the edits. */
+    markSpot: 'markSpot',
+    /** A request, `{ tabId, spotId, words, address }`. Links a picture. Answer: `{ applied }`. */
     linkPicture: 'linkPicture',
     /** `{ query, caseSensitive }`. Marks the literal query in whichever tab is shown; '' ends the search. */
     search: 'search',
@@ -53,7 +55,7 @@ export const FROM_EDITOR = {
     /** `{ tabId, line }`. The line at the top, after the user has scrolled or typing has moved the view. */
     scrolled: 'scrolled',
     /**
-     * `{ current, total }`. `current` counts from 1, and is 0 when no match is selected.
+     * `{ current, total, replaced }`. `current` counts from 1, and is 0 when no match is selected.
      * Sent after `search`, and when either changes.
      */
     matches: 'matches',
@@ -62,7 +64,7 @@ export const FROM_EDITOR = {
      * one of CONTEXT, or null. `texChoices` are `{ name, tex, symbol }`, and `noteQuery` is what follows `[[`, or null.
      */
     context: 'context',
-    /** `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size }`, with a `data:` address. */
+    /** `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size, spotId }`, with a `data:` address. */
     picture: 'picture',
     /**
      * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula,

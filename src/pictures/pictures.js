@@ -1,15 +1,13 @@
+import pLimit from 'p-limit'
 import { FAILURE, FolderError } from '@/folders/errors'
 import { foldName, joinPath, nameOf, parentOf } from '@/folders/paths'
 import { attempt, NOTICE } from '@/inbox'
-import { createLocks } from '@/utils/locks'
 import { createStore } from '@/utils/store'
 import { freeName } from '@/workspaces'
 import { copyOf } from './formats'
 
 const LARGEST_SOURCE = 50 * 1024 * 1024
 const LONGEST_STEM = 60
-// How long a picker may take to cover the button.
-const OPENING_MS = 1000
 
 /** A folder beside the note with one of these names is where its pictures go. The first is made if there is none. */
 const PICTURE_FOLDERS = ['images', 'img', 'assets', 'attachments', 'pictures', 'media']
@@ -32,33 +30,34 @@ async function findRoom(folder, noteFolder) {
 }
 
 /**
- * Copies pictures into a workspace, near a note, and links them there. Its snapshot says whether one is under way.
- * A source is `{ uri, type, name, size }`. `library` is the platform's: see platform.js.
+ * Copies pictures into a workspace, near a note, and links them there. Its snapshot says whether
+ * one is under way. A source is `{ uri, type, name, size, spotId }`, where `spotId` names the spot
+ * that the editor marked when the user asked. `library` is the platform's: see platform.js.
  */
-export function createPictures({ library, documents, editor, folderOf, notify }) {
+export function createPictureAdder({ library, documents, editor, folderOf, notify }) {
     const isBusy = createStore(false)
     // One at a time, so that two never choose the same name.
-    const lock = createLocks()
-    const inTurn = (task) => lock(['pictures'], task)
-    let openedAt = -Infinity
-
-    const tabOf = (tabId) => documents.getSnapshot().tabs.find(({ id }) => id === tabId)
+    const inTurn = pLimit(1)
+    let pickedCount = 0
 
     async function copyAndLink(tabId, source) {
         if (source.size > LARGEST_SOURCE) throw new FolderError(FAILURE.tooLarge, source.name)
         const { bytes, extension } = await copyOf(source, library)
-        const tab = tabOf(tabId)
+        const tab = documents.getSnapshot().tabs.find(({ id }) => id === tabId)
         if (!tab) return
-        const { workspaceId, relPath } = tab
-        const { subfolder, taken } = await findRoom(folderOf(workspaceId), parentOf(relPath))
-        const stem = plainStem(source.name ?? '') || plainStem(nameOf(relPath)) || extension
-        const address = joinPath(subfolder, freeName(`${stem}.${extension}`, taken))
-        await documents.writeFile({ workspaceId, relPath: joinPath(parentOf(relPath), address) }, bytes, null)
-        const isLinked = await editor.linkPicture(tabId, { words: stem, address: address.replaceAll(' ', '%20') })
-        if (!isLinked) notify({ kind: NOTICE.pictureNotLinked, name: address })
+        const { workspaceId, relPath: notePath } = tab
+        const { subfolder, taken } = await findRoom(folderOf(workspaceId), parentOf(notePath))
+        const stem = plainStem(source.name ?? '') || plainStem(nameOf(notePath)) || extension
+        const path = joinPath(subfolder, freeName(`${stem}.${extension}`, taken))
+        const relPath = joinPath(parentOf(notePath), path)
+        await documents.createFile({ workspaceId, relPath }, bytes)
+
+        const link = { spotId: source.spotId, words: stem, address: path.replaceAll(' ', '%20') }
+        const isLinked = await editor.linkPicture(tabId, link)
+        if (!isLinked) notify({ kind: NOTICE.pictureNotLinked, name: path })
     }
 
-    async function add(tabId, source) {
+    const add = (tabId, source) => inTurn(async () => {
         isBusy.set(true)
         try {
             await copyAndLink(tabId, source)
@@ -66,14 +65,7 @@ export function createPictures({ library, documents, editor, folderOf, notify })
             isBusy.set(false)
             library.discard(source)
         }
-    }
-
-    /** A double tap opens one picker. One that never answers does not block the next. */
-    async function pickOnce() {
-        if (Date.now() - openedAt < OPENING_MS) return null
-        openedAt = Date.now()
-        return library.pick().finally(() => (openedAt = -Infinity))
-    }
+    })
 
     const tryAdding = (task) => attempt(notify, { kind: NOTICE.pictureFailed }, task)
 
@@ -83,10 +75,12 @@ export function createPictures({ library, documents, editor, folderOf, notify })
 
         /** Opens the picker at once, as a browser demands. */
         pick: (tabId) => tryAdding(async () => {
-            const source = await pickOnce()
-            if (source) await inTurn(() => add(tabId, source))
+            const spotId = `picked ${++pickedCount}`
+            editor.markSpot(tabId, spotId)
+            const source = await library.pick()
+            if (source) await add(tabId, { ...source, spotId })
         }),
 
-        paste: (tabId, source) => tryAdding(() => inTurn(() => add(tabId, source)))
+        paste: (tabId, source) => tryAdding(() => add(tabId, source))
     }
 }

@@ -51,6 +51,9 @@ const isWriting = StateField.define({
     })
 })
 
+/** The effect for an edit elsewhere, after which the marks at the caret are still being written. */
+export const keepWriting = (state) => restoreWriting.of(state.field(isWriting))
+
 /** Whether a reader would see a span's marks, or nothing at all, in place of its words. */
 function isUnfinished(state, span) {
     if (span.label && !span.isPicture && textOf(state, span.label).trim() === '') return true

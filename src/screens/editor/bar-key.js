@@ -14,10 +14,13 @@ export const BarKey = memo(function BarKey({ barKey, isBusy, onPress }) {
     const caption = isCaptioned ? label : barKey.caption
     const press = () => onPress(barKey)
 
-    if (icon) return <IconAction repeats icon={icon} label={label} isBusy={isBusy} onPress={press} />
+    // A second tap on a choice, or on a key that opens a picker, would hit what comes in its place.
+    const repeats = Boolean(barKey.command) && !barKey.caption
+
+    if (icon) return <IconAction {...{ repeats, icon, label, isBusy }} onPress={press} />
 
     return (
-        <Tappable repeats={!barKey.caption} aria-label={label} style={styles.key} onPress={press}>
+        <Tappable repeats={repeats} aria-label={label} style={styles.key} onPress={press}>
             {!caption && <Label strong size='large'>{sign}</Label>}
             {caption && (
                 <View style={[styles.choice, { borderColor: palette.line }]}>

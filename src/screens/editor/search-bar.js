@@ -17,7 +17,7 @@ function Toggle({ isOn, ...props }) {
 export function SearchBar({ search, canReplace, onCommand }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const count = t('search.count', search.matches)
+    const count = t(search.matches.replaced ? 'search.replaced' : 'search.count', search.matches)
     const [isReplacing, setIsReplacing] = useState(false)
     const [replacement, setReplacement] = useState('')
 
