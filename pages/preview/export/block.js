@@ -1,45 +1,86 @@
+// One block of a note as its reader gets it: complete, unfolded, and with nothing hidden in it.
+import { ID_PREFIX } from '../markdown/renderer'
 import { buildBlock, scopedWidgets } from '../view/block-view'
-import { showDrawing, showError } from '../view/diagrams'
+import { drawingOf, showDrawing, showError } from '../view/diagrams'
+import { updateFormula } from '../view/formulas'
 import { look } from '../view/look'
-import { settleLinks } from './links'
+import { inWorkshop } from './wide-parts'
 
+export const THEME = 'light'
+
+const TEX_COMMENT = /(\\[^])|%.*/g
+const LEADS_TO_WEB = /^(https?:\/\/|mailto:|tel:)/i
 // What the preview keeps for its own use, and the one address that a reader is not shown.
-const DROPPED_ATTRIBUTES = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy', 'cite']
+const DROPPED = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy', 'cite']
 
-async function drawDiagram({ widget, source, scope }, { bench, drawingOf }) {
-    const drawing = await drawingOf(source, scope)
+function fillFormula({ widget, source, scope }) {
+    updateFormula(widget, source, scope, false)
+    if (!source.includes('%')) return
+    // The source is kept for screen readers, and shown if it is broken, but not its comments.
+    const copy = widget.querySelector('annotation, .katex-error')
+    copy.textContent = copy.textContent.replace(TEX_COMMENT, '$1')
+    copy.removeAttribute('title')
+}
+
+async function fillDiagram({ widget, source, scope }) {
+    const drawing = await drawingOf(source, scope, THEME)
     if (!drawing.svg) return showError(widget, drawing)
-    const place = document.createComment('')
-    widget.replaceWith(place)
-    bench.append(widget)
-    showDrawing(widget, drawing)
-    place.replaceWith(widget)
+    // The formulas in its labels are placed by measuring, which needs it in the page.
+    const marker = document.createComment('')
+    widget.replaceWith(marker)
+    await inWorkshop([widget], () => showDrawing(widget, drawing))
+    marker.replaceWith(widget)
     const { width, height } = widget.querySelector('svg').viewBox.baseVal
     widget.style.setProperty('--shape', width / height)
 }
 
-/**
- * One block of a note, complete and with nothing folded. The tools are `drawingOf(source, scope)` for a diagram,
- * `formulas` from formulas.js, `pictures` from picture.js, and a `bench`: an element that is laid out but not seen.
- */
-export async function drawBlock(note, block, tools) {
-    const element = buildBlock(note.render(block, look.phrases))
-    element.querySelector('.front-matter')?.remove()
-    for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
-        if (each.kind === 'formula') tools.formulas.draw(each)
-        if (each.kind === 'diagram') await drawDiagram(each, tools)
-        if (each.kind === 'picture') await tools.pictures.draw(each)
+/** Where a link leads in a file that stands alone, or null if that is nowhere. */
+function targetOf(href, note) {
+    const url = href.trim().replace(/^\/\//, 'https://')
+    if (LEADS_TO_WEB.test(url)) return url
+    if (!url.startsWith('#')) return null
+    const anchor = note.findAnchor(url.slice(1))
+    if (anchor) return `#${ID_PREFIX}${anchor.name}`
+    return ['#', '#top'].includes(url) ? url : null
+}
+
+/** Points links within the note at their ids, and turns links to other files into plain text. */
+function settleLinks(element, note) {
+    for (const link of element.querySelectorAll('a')) {
+        const attribute = ['href', 'xlink:href'].find((name) => link.hasAttribute(name))
+        if (!attribute) continue
+        const target = targetOf(link.getAttribute(attribute), note)
+        if (target) link.setAttribute(attribute, target)
+        // In a diagram a link also places what it holds, and in a note it may be a target itself.
+        else if (link.matches('svg a, [id], [name]')) link.removeAttribute(attribute)
+        else link.replaceWith(...link.childNodes)
     }
-    // A paragraph's `^name` is there for links to find, and not for a reader.
+}
+
+function tidyForReader(element) {
+    // A paragraph's `^name` is there for links to find.
     for (const anchor of element.querySelectorAll('a.block-id')) anchor.replaceChildren()
-    settleLinks(element, note)
     for (const fold of element.querySelectorAll('details')) {
         // Of those that share a name, only one can be open.
         fold.removeAttribute('name')
         fold.open = true
     }
-    for (const part of element.querySelectorAll(DROPPED_ATTRIBUTES.map((name) => `[${name}]`).join())) {
-        for (const name of DROPPED_ATTRIBUTES) part.removeAttribute(name)
+    for (const part of element.querySelectorAll(DROPPED.map((name) => `[${name}]`).join())) {
+        for (const name of DROPPED) part.removeAttribute(name)
     }
-    return element
+}
+
+/** Yields null after each diagram or picture, since a block can hold many, and then the block. */
+export async function* drawBlock(note, block, drawPicture) {
+    const element = buildBlock(note.render(block, look.phrases))
+    element.querySelector('.front-matter')?.remove()
+    for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
+        if (each.kind === 'formula') fillFormula(each)
+        if (each.kind === 'diagram') await fillDiagram(each)
+        if (each.kind === 'picture') await drawPicture(each)
+        if (each.kind !== 'formula') yield null
+    }
+    settleLinks(element, note)
+    tidyForReader(element)
+    yield element
 }

@@ -1,4 +1,4 @@
-/* An exported file has the preview's styles, and these. `.exported` holds its blocks, here and there. */
+/* An exported file has the preview's styles, and these. */
 
 .export-workshop {
     position: fixed;

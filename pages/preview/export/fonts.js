@@ -7,7 +7,7 @@ const SKIPPED = new Set(['svg', 'math'])
 const unquote = (name) => name.trim().replace(/^["']|["']$/g, '')
 
 function readFace(css) {
-    const valueOf = (property) => new RegExp(`${property}:([^;}]*)`).exec(css)?.[1].trim() ?? 'normal'
+    const valueOf = (name) => new RegExp(`${name}:([^;}]*)`).exec(css)?.[1].trim() ?? 'normal'
     const weight = valueOf('font-weight')
     return {
         css,
@@ -17,20 +17,23 @@ function readFace(css) {
     }
 }
 
-/** The face that a browser takes for a computed style: the right slant comes before the right weight. */
+/** The face that a browser takes for a style: the right slant comes before the right weight. */
 function faceFor(faces, { fontFamily, fontStyle, fontWeight }) {
     const family = unquote(fontFamily.split(',')[0])
-    const distance = ({ isItalic, isBold }) => {
-        return 2 * Number(isItalic !== (fontStyle !== 'normal')) + Number(isBold !== (Number(fontWeight) > 400))
-    }
-    return faces.filter((face) => face.family === family).sort((a, b) => distance(a) - distance(b))[0]
+    const isItalic = fontStyle !== 'normal'
+    const isBold = Number(fontWeight) > 400
+    const distance = (face) => 2 * (face.isItalic !== isItalic) + (face.isBold !== isBold)
+    const ofFamily = faces.filter((face) => face.family === family)
+    return ofFamily.sort((a, b) => distance(a) - distance(b))[0]
 }
 
-/** Takes a style sheet's text, and gives it back with only the fonts of the elements that it has been shown. */
-export function createFontFilter(styles) {
+/** Gives the page's `styles`, with only the fonts of the elements that it has been shown. */
+export function createFontFilter() {
+    const sheets = [...document.head.querySelectorAll('style')]
+    const styles = sheets.map(({ textContent }) => textContent).join('')
     const faces = (styles.match(FONT_FACE) ?? []).map(readFace)
     const used = new Set()
-    // Asking for a computed style is slow, and a font follows from the parent's font and a few names.
+    // A computed style is slow to get, and a font follows from the parent's font and a few names.
     const fonts = new Map()
     const start = { children: new Map() }
 
@@ -60,10 +63,11 @@ export function createFontFilter(styles) {
 
     return {
         /** `element` must be in the page. */
-        take: (element) => visit(element, start),
+        addUsedIn: (element) => visit(element, start),
 
         get styles() {
-            return faces.filter((face) => used.has(face)).map(({ css }) => css).join('') + styles.replace(FONT_FACE, '')
+            const kept = faces.filter((face) => used.has(face)).map(({ css }) => css)
+            return kept.join('') + styles.replace(FONT_FACE, '')
         }
     }
 }

@@ -1,82 +1,95 @@
-// Makes a note into one HTML file, a part at a time. The app asks for each part, so it can show the progress,
-// and an export that it gives up costs nothing more.
+// Makes a note into one HTML file, a part at a time. The app asks for each part, so it can show
+// the progress, and an export that it gives up costs nothing more.
 import './export.css'
+import { md } from '@markdown/parser'
+import { PALETTES } from '@/constants/tokens'
 import { createNote } from '../note/note'
-import { nextTask, readStep, startStep } from '../steps'
+import { readStep, startStep } from '../steps'
 import { createElement } from '../view/dom'
-import { drawBlock } from './block'
-import { createBlockQueue } from './block-queue'
-import { drawDiagramsAhead, startMermaidFor } from './diagrams-ahead'
+import { look } from '../view/look'
+import { drawBlock, THEME } from './block'
 import { createFontFilter } from './fonts'
-import { createFormulaDrawer } from './formulas'
-import { END, headOf } from './head'
 import { addressPictures, createPictureDrawer } from './picture'
-import { fitWideParts } from './wide-parts'
+import { fitWideParts, inWorkshop } from './wide-parts'
 
 // The share of the whole time that parsing takes.
 const READING_SHARE = 0.1
-const BROKEN = { formulas: '.katex-error', diagrams: '.diagram-error', pictures: '.missing-picture' }
+const BROKEN = {
+    formulas: '.katex-error',
+    diagrams: '.diagram-error',
+    pictures: '.missing-picture'
+}
+// Whatever opens the file, it runs nothing and fetches only the note's pictures on the web.
+const POLICY = 'default-src \'none\'; style-src \'unsafe-inline\'; font-src data:; '
+    + 'img-src data: http: https:'
+const END = '</main></body></html>\n'
+
+/** The start of the file, up to its first block. */
+function headOf({ title, styles }) {
+    const colours = Object.entries(PALETTES[THEME]).map(([name, colour]) => `--${name}:${colour}`)
+    const classes = look.proportionalFont ? 'export is-proportional' : 'export'
+    return [
+        '<!doctype html>',
+        `<html class="${classes}" data-theme="${THEME}">`,
+        '<head><meta charset="utf-8">',
+        `<meta http-equiv="Content-Security-Policy" content="${POLICY}">`,
+        '<meta name="viewport" content="width=device-width,initial-scale=1">',
+        '<meta name="referrer" content="no-referrer">',
+        `<title>${md.utils.escapeHtml(title)}</title>`,
+        `<style>${styles}:root{${colours.join(';')}}</style>`,
+        '</head><body><main class="exported">'
+    ].join('\n')
+}
 
 const isBlank = (element) => !element.firstElementChild && !element.textContent.trim()
 
-/** Takes the fields of QUESTION.startExport. The note is its own, so that later edits do not reach it. */
+/** Yields `{ elements, progress }` with the blocks that each step has had time to finish. */
+async function* drawInSteps(note, drawPicture) {
+    while (note.linesRead < note.lineCount) {
+        readStep(note)
+        yield { elements: [], progress: READING_SHARE * note.linesRead / note.lineCount }
+    }
+    let elements = []
+    let isOver = startStep()
+    for (const [index, block] of note.blocks.entries()) {
+        const progress = READING_SHARE + (1 - READING_SHARE) * index / note.blocks.length
+        for await (const element of drawBlock(note, block, drawPicture)) {
+            if (element && !isBlank(element)) elements.push(element)
+            if (!isOver()) continue
+            yield { elements, progress }
+            elements = []
+            isOver = startStep()
+        }
+    }
+    yield { elements, progress: 1 }
+}
+
+/**
+ * Takes the fields of `startExport`, and gives the function that answers `exportNext`.
+ * The note is the export's own, so that later edits do not reach it.
+ */
 export function createExport({ text, place, title, maxLength }) {
-    startMermaidFor(text)
-    const note = createNote(text)
-    const sheets = [...document.head.querySelectorAll('style')]
-    const fonts = createFontFilter(sheets.map(({ textContent }) => textContent).join(''))
-    const formulas = createFormulaDrawer()
+    const fonts = createFontFilter()
     const pictures = createPictureDrawer(place, maxLength)
+    const steps = drawInSteps(createNote(text), pictures.draw)
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
-    let diagrams = null
-    let queue = null
 
-    /** Gives as many blocks as one step has time for, as elements by their index. */
-    async function drawBlocks(bench) {
-        const isOver = startStep()
-        const tools = { formulas, pictures, bench, drawingOf: diagrams.drawingOf }
-        const elements = new Map()
-        while (!isOver()) {
-            const index = queue.next()
-            if (index === undefined) break
-            elements.set(index, await drawBlock(note, note.blocks[index], tools))
+    async function finishBlocks(elements) {
+        const sheet = createElement('div', 'export-sheet', ...elements)
+        await fitWideParts(sheet)
+        await inWorkshop([sheet], () => fonts.addUsedIn(sheet))
+        for (const [kind, selector] of Object.entries(BROKEN)) {
+            broken[kind] += sheet.querySelectorAll(selector).length
         }
-        return elements
-    }
-
-    async function drawPart(bench, sheet) {
-        const elements = await drawBlocks(bench)
-        sheet.append(...elements.values())
-        await fitWideParts(sheet, bench)
-        fonts.take(sheet)
-        for (const [kind, selector] of Object.entries(BROKEN)) broken[kind] += sheet.querySelectorAll(selector).length
         addressPictures(sheet)
-        for (const [index, element] of elements) queue.finish(index, isBlank(element) ? '' : formulas.htmlOf(element))
+        return sheet.innerHTML
     }
 
-    async function makePart() {
-        if (note.linesRead < note.lineCount) {
-            readStep(note)
-            return { html: '', progress: READING_SHARE * note.linesRead / note.lineCount }
-        }
-        diagrams ??= drawDiagramsAhead(note)
-        queue ??= createBlockQueue(note.blocks, diagrams)
-        const [bench, sheet] = [createElement('div'), createElement('div', 'export-sheet')]
-        const workshop = document.body.appendChild(createElement('div', 'exported export-workshop', bench, sheet))
-        await drawPart(bench, sheet).finally(() => workshop.remove())
+    return async function nextPart() {
+        const { value: { elements, progress } } = await steps.next()
         if (pictures.isOverLimit) return { isTooLarge: true }
-        const html = queue.release()
-        if (!queue.isDone) return { html, progress: READING_SHARE + (1 - READING_SHARE) * queue.progress }
-        return { html: html + END, progress: 1, head: headOf({ title, styles: fonts.styles }), broken }
-    }
-
-    // One part is made while the one before it is on its way to the app.
-    let coming = makePart()
-
-    /** Answers QUESTION.exportNext. */
-    return async () => {
-        const part = await coming
-        if (part.progress < 1) coming = nextTask().then(makePart)
-        return part
+        const html = await finishBlocks(elements)
+        if (progress < 1) return { html, progress }
+        return { html: html + END, progress, head: headOf({ title, styles: fonts.styles }), broken }
     }
 }
