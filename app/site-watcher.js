@@ -9,7 +9,10 @@ function StayAwake() {
     return null
 }
 
-/** Tells the LAN server and the HTML preview of the background, and keeps the screen awake while the server runs. */
+/**
+ * Tells the LAN server and the HTML preview of the background, and keeps the screen awake while the
+ * server runs.
+ */
 export function SiteWatcher() {
     const lanServer = useLanServer()
     const sitePreview = useSitePreview()
@@ -17,7 +20,8 @@ export function SiteWatcher() {
 
     useEffect(() => {
         const stopWatching = watchAppState((state) => {
-            // iOS reports its own prompts as `inactive`, and one of them is the local-network prompt.
+            // iOS reports its own prompts as `inactive`, and one of them is the local-network
+            // prompt.
             if (state !== 'background') return sitePreview.enterForeground()
             lanServer.enterBackground()
             sitePreview.enterBackground()

@@ -61,6 +61,19 @@ test('a page reads a note only once the user allows it', async ({ app }) => {
     await expect(app.htmlPage.locator('p')).toHaveText('data private')
 })
 
+test('the question of a page leaves the keys with the editor', async ({ app, page }) => {
+    await page.setViewportSize(TABLET)
+    await app.addFolder({ 'diary.md': 'private', 'index.html': '' })
+    await app.open('index.html')
+    await app.press('Split')
+    await app.text.focus()
+    await page.keyboard.insertText('<script>fetch("diary.md")</script>one')
+    await expect(app.dialog).toContainText('diary.md')
+    await page.keyboard.type(' two')
+    await expect(app.text).toContainText('one two')
+    await expect(app.dialog).toBeVisible()
+})
+
 test('links lead away and back, new windows open in place or outside, and downloads work', async ({ app, page }) => {
     const outside = 'https://example.com/'
     await page.context().route(`${outside}**`, (route) => route.fulfill({ contentType: 'text/html', body: '<h1>Far' }))

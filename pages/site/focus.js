@@ -1,4 +1,5 @@
-// A page reloads while its author types. If it could take the focus, the next words would go into the page.
+// A page reloads while its author types. If it could take the focus, the next words would go into
+// the page.
 
 const FOCUSING_METHODS = [
     [HTMLElement, 'focus'],

@@ -1,18 +1,23 @@
-import { REPORT } from '@/server/preview/messages'
+import { REPORT } from '@/server/preview/reports'
 
 const isOwn = (url) => new URL(url, document.baseURI).origin === location.origin
 
-const isFrameName = (name) => [...document.querySelectorAll('iframe, frame')].some((frame) => frame.name === name)
+const isFrameName = (name) => [
+    ...document.querySelectorAll('iframe, frame')
+].some((frame) => frame.name === name)
 
 /**
  * Opens the site's own pages in place, whatever their target. Other addresses are left to the view,
  * which opens a new window outside the app, and only for a tap.
  */
 export function steerLinks({ report, canDownload, isWholePage }) {
-    const leavesView = (target) => target === '_blank' || (isWholePage && target !== '' && !isFrameName(target))
+    const namesNoFrame = (target) => target !== '' && !isFrameName(target)
+    const leavesView = (target) => target === '_blank' || (isWholePage && namesNoFrame(target))
 
     function keepInPlace(element, url) {
-        const target = element.getAttribute('target') ?? document.querySelector('base[target]')?.target ?? ''
+        const target = element.getAttribute('target')
+            ?? document.querySelector('base[target]')?.target
+            ?? ''
         if (leavesView(target) && isOwn(url)) element.setAttribute('target', '_self')
     }
 
@@ -28,7 +33,9 @@ export function steerLinks({ report, canDownload, isWholePage }) {
     }
 
     addEventListener('click', steerClick, true)
-    addEventListener('submit', ({ target }) => keepInPlace(target, target.getAttribute('action') ?? ''), true)
+    addEventListener('submit', ({ target: form }) => {
+        keepInPlace(form, form.getAttribute('action') ?? '')
+    }, true)
 
     // A script often clicks a link that is in no document, and the window does not hear of that.
     const { click } = HTMLElement.prototype

@@ -1,4 +1,4 @@
-import { MAX_REPORT_TEXT, REPORT } from '@/server/preview/messages'
+import { MAX_REPORT_TEXT, REPORT } from '@/server/preview/reports'
 import { MAX_PROBLEMS } from '@/server/preview/problems'
 
 const STACK_FRAME = /(https?:\/\/\S+?):(\d+):\d+/g
@@ -22,12 +22,19 @@ function describe(value) {
     }
 }
 
-/** Reports script errors, `console.error` calls and the failed loads that the listener cannot know of. */
+/**
+ * Reports script errors, `console.error` calls and the failed loads that the listener cannot know
+ * of.
+ */
 export function watchForProblems(report) {
     const reported = new Set()
 
     function reportOnce(type, { text = '', url = '', line }) {
-        const fields = { text: text.slice(0, MAX_REPORT_TEXT), url: url.slice(0, MAX_REPORT_TEXT), line }
+        const fields = {
+            text: text.slice(0, MAX_REPORT_TEXT),
+            url: url.slice(0, MAX_REPORT_TEXT),
+            line
+        }
         const key = JSON.stringify(fields)
         if (reported.has(key) || reported.size === MAX_PROBLEMS) return
         reported.add(key)

@@ -59,7 +59,10 @@ function Attempt({ onMessage, onRetry, ...props }) {
     )
 }
 
-/** A PageView that says so when its page cannot start. The tabs' text is not in the page, and is safe. */
+/**
+ * A PageView that says so when its page cannot start. The tabs' text is not in the page, and is
+ * safe.
+ */
 export function BundledPage(props) {
     const { generation, revive } = useRevival()
 

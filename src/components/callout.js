@@ -32,7 +32,8 @@ const styles = StyleSheet.create({
         marginBottom: SPACE.near,
         borderRadius: RADIUS.card
     },
-    // On a wide screen the buttons stand beside the words, since a phone on its side has little height to give.
+    // On a wide screen the buttons stand beside the words, since a phone on its side has little
+    // height to give.
     body: {
         flex: 1,
         flexDirection: 'row',

@@ -5,7 +5,10 @@ import { Icon } from '@/icons'
 import { Label } from './label'
 import { Tappable } from './tappable'
 
-/** A file or a folder in a virtual list, which cannot round its own corners. `children` stand at its end. */
+/**
+ * A file or a folder in a virtual list, which cannot round its own corners. `children` stand at its
+ * end.
+ */
 export function EntryRow({ icon, name, detail, isFirst, isLast, fill = 'surface', onPress, onLongPress, children }) {
     const palette = usePalette()
     const label = detail ? `${name}, ${detail}` : name

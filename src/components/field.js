@@ -5,14 +5,18 @@ import { usePalette } from '@/hooks'
 import { GroupTitle } from './group'
 import { Label } from './label'
 
-/** A text box that keeps what is typed as it is typed. On iOS, modules/straight-quotes does its part of that. */
+/**
+ * A text box that keeps what is typed as it is typed. On iOS, modules/straight-quotes does its part
+ * of that.
+ */
 export function PlainInput({ ref, label, autoFocus, style, ...props }) {
     const palette = usePalette()
     const input = useRef(null)
 
     useImperativeHandle(ref, () => input.current, [])
 
-    // Focus waits for the input's own effects: in a browser, one of them puts the caret back in front of an early key.
+    // Focus waits for the input's own effects: in a browser, one of them puts the caret back in
+    // front of an early key.
     useEffect(() => {
         if (autoFocus) input.current.focus()
     }, [autoFocus])

@@ -57,7 +57,10 @@ function Subfolders({ place: { workspaceId, relPath }, onEnter }) {
     return <Rows Row={SubfolderRow} items={folders} emptyText={emptyText} onEnter={onEnter} />
 }
 
-/** The folder's own name stands on a line of its own, so that a long path cannot push it out of sight. */
+/**
+ * The folder's own name stands on a line of its own, so that a long path cannot push it out of
+ * sight.
+ */
 function PlaceName({ place }) {
     const { t } = useTranslation()
     const workspace = useWorkspace(place?.workspaceId)
@@ -73,8 +76,9 @@ function PlaceName({ place }) {
 }
 
 /**
- * A dialog that walks folders from `start`, and gives the chosen `{ workspaceId, relPath }`. With `anyWorkspace`
- * it can go up to the list of workspaces, which is the place `null`. `subject` stands above, and `children` below.
+ * A dialog that walks folders from `start`, and gives the chosen `{ workspaceId, relPath }`. With
+ * `anyWorkspace` it can go up to the list of workspaces, which is the place `null`. `subject`
+ * stands above, and `children` below.
  */
 export function FolderChooser(props) {
     const { title, subject, confirmLabel, start = null, anyWorkspace, isBusy, onWalk, onChoose, onDismiss } = props

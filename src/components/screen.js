@@ -25,7 +25,10 @@ function Title({ title, menu }) {
     )
 }
 
-/** A screen's frame: header, banners, and a body that stays clear of the system's bars and the keyboard. */
+/**
+ * A screen's frame: header, banners, and a body that stays clear of the system's bars and the
+ * keyboard.
+ */
 export function Screen({ title, titleMenu, onBack = go.back, leading, actions, hidesHeader, children }) {
     const { t } = useTranslation()
     const palette = usePalette()
@@ -52,7 +55,9 @@ export function Screen({ title, titleMenu, onBack = go.back, leading, actions, h
     )
 }
 
-/** The content style of a list or a page: gutters, and a width that still reads well on a tablet. */
+/**
+ * The content style of a list or a page: gutters, and a width that still reads well on a tablet.
+ */
 export const column = { width: '100%', maxWidth: SIZE.column, alignSelf: 'center', paddingHorizontal: SPACE.gutter }
 
 /** A scrolling body of Groups. */

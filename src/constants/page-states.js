@@ -2,6 +2,9 @@
 export const PAGE_STATE = {
     /** From the page, each time that it starts. */
     ready: 'ready',
-    /** From its WebView, when the system has killed the page. iOS starts no new one until the view is on screen. */
+    /**
+     * From its WebView, when the system has killed the page. iOS starts no new one until the view
+     * is on screen.
+     */
     stopped: 'stopped'
 }

@@ -66,7 +66,9 @@ export const SIZE = {
     column: 720
 }
 
-/** The least width, of both the screen and the window, at which editor and preview sit side by side. */
+/**
+ * The least width, of both the screen and the window, at which editor and preview sit side by side.
+ */
 export const TABLET_WIDTH = 600
 
 /** The least height above the keyboard at which the editor keeps its header and tabs. */

@@ -1,10 +1,10 @@
-import { useEffect, useRef } from 'react'
+import { useLayoutEffect, useRef } from 'react'
 
 /** A ref to the newest `value`, for callbacks that outlive the render that made them. */
 export function useLatest(value) {
     const ref = useRef(value)
 
-    useEffect(() => {
+    useLayoutEffect(() => {
         ref.current = value
     })
 

@@ -1,6 +1,9 @@
 import { useEffect, useRef } from 'react'
 
-/** A ref for a dialog or a sheet: focus moves into it, stays while it is the topmost, and goes back after. */
+/**
+ * A ref for a dialog or a sheet: focus moves into it, stays while it is the topmost, and goes back
+ * after.
+ */
 export function useModalFocus() {
     const ref = useRef(null)
 
@@ -17,7 +20,8 @@ export function useModalFocus() {
         document.addEventListener('focusin', hold)
         return () => {
             document.removeEventListener('focusin', hold)
-            // A frame that is focused as an element, and then hidden, takes the keys from whichever frame has them.
+            // A frame that is focused as an element, and then hidden, takes the keys from whichever
+            // frame has them.
             const target = before.contentWindow ?? before
             target.focus({ preventScroll: true })
         }

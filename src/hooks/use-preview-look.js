@@ -3,7 +3,10 @@ import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
 import { usePageFontSize, useSettingValues } from './use-settings'
 
-/** The fields of the preview page's `configure` message. It is the same object until one of them changes. */
+/**
+ * The fields of the preview page's `configure` message. It is the same object until one of them
+ * changes.
+ */
 export function usePreviewLook() {
     const { t } = useTranslation()
     const { name: theme } = useTheme()

@@ -7,7 +7,10 @@ export const useWorkspaceList = (select) => useSnapshot(useWorkspaces(), select)
 
 export const useWorkspace = (workspaceId) => useWorkspaceList((list) => list.find(({ id }) => id === workspaceId))
 
-/** Gives the way to say where a file lies: `notes / blog`, or `notes (No. 2) / blog` as on its workspace's card. */
+/**
+ * Gives the way to say where a file lies: `notes / blog`, or `notes (No. 2) / blog` as on its
+ * workspace's card.
+ */
 export function useFolderLabel() {
     const { t } = useTranslation()
     const list = useWorkspaceList()

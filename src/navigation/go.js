@@ -3,7 +3,10 @@ import { ROUTE } from './routes'
 
 export const navigationRef = createNavigationContainerRef()
 
-/** Shows the files or the editor. Screens above them are closed, as opening them on top would mount a second editor. */
+/**
+ * Shows the files or the editor. Screens above them are closed, as opening them on top would mount
+ * a second editor.
+ */
 function showInDrawer(name) {
     navigationRef.dispatch(StackActions.popTo(ROUTE.main))
     navigationRef.dispatch(DrawerActions.jumpTo(name))
@@ -34,8 +37,8 @@ export const go = {
         navigationRef.dispatch(show(ROUTE.find, { workspaceId }))
     },
 
-    /** `workspaceId` is the workspace that the screen offers to share. */
-    toServer: (workspaceId) => navigationRef.navigate(ROUTE.server, workspaceId && { workspaceId }),
+    /** `cameFrom` is the `{ workspaceId, relPath, isFile }` that the user is in, if any. */
+    toServer: (cameFrom) => navigationRef.navigate(ROUTE.server, cameFrom),
 
     /** Shows the page in the tab `tabId`, or without one the page that the LAN server gives. */
     toPage: (tabId) => navigationRef.navigate(ROUTE.page, tabId && { tabId })

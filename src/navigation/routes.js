@@ -1,4 +1,7 @@
-/** The names of the screens in app/navigators.js. `main` and `files` are navigators that hold others. */
+/**
+ * The names of the screens in app/navigators.js. `main` and `files` are navigators that hold
+ * others.
+ */
 export const ROUTE = {
     main: 'main',
     files: 'files',

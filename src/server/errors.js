@@ -18,11 +18,18 @@ export class ServerError extends Error {
     }
 }
 
-/** Names a socket's failure by its text, because react-native-tcp-socket reports a string with no code. */
+/**
+ * Names a socket's failure by its text, because react-native-tcp-socket reports a string with no
+ * code.
+ */
 export function socketError(cause) {
     const text = String(cause)
-    if (/EADDRINUSE|already in use/i.test(text)) return new ServerError(SERVER_FAILURE.portInUse, cause)
-    if (/EADDRNOTAVAIL|unknown interface/i.test(text)) return new ServerError(SERVER_FAILURE.noNetwork, cause)
+    if (/EADDRINUSE|already in use/i.test(text)) {
+        return new ServerError(SERVER_FAILURE.portInUse, cause)
+    }
+    if (/EADDRNOTAVAIL|unknown interface/i.test(text)) {
+        return new ServerError(SERVER_FAILURE.noNetwork, cause)
+    }
     return new ServerError(SERVER_FAILURE.failed, cause)
 }
 

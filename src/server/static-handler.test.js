@@ -3,14 +3,14 @@ import { createMemoryFolder } from '@/folders/memory-folder'
 import cases from '../../e2e/cases/serving.json'
 import site from '../../e2e/cases/site.json'
 import { rawRequest } from '../../e2e/support/raw-http'
+import { asSiteFolder } from '../../test/server/parts'
 import { answerRaw } from '../../test/server/stand-in'
-import { SMALL_BYTES } from './file-body'
 import { READ_BYTES } from './http/connection'
-import { LISTING_MS } from './recent-listings'
-import { createStaticHandler } from './static-handler'
+import { createStaticHandler, SMALL_BYTES } from './static-handler'
 
 function ask(folder, line, headers, rootRelPath) {
-    return answerRaw(createStaticHandler({ folder, rootRelPath }), rawRequest(line, headers))
+    const handle = createStaticHandler({ folder: asSiteFolder(folder), rootRelPath })
+    return answerRaw(handle, rawRequest(line, headers))
 }
 
 const askSite = (line, headers) => ask(createMemoryFolder(site), line, headers)
@@ -69,6 +69,24 @@ test('a name is found in another letter case or Unicode form, and sent raw or en
     expect((await ask(folder, 'GET /café')).headers.location).toBe('/caf%C3%A9/')
 })
 
+test.each([
+    ['a.html', '<meta charset="windows-1252"><p>caf\xe9', 'text/html; charset=windows-1252'],
+    ['a.html', '<META http-equiv=Content-Type content="text/html; charset=Shift_JIS">', 'text/html; charset=Shift_JIS'],
+    ['a.html', '<!-- <meta charset=koi8-r> --><p>charset=latin1', 'text/html; charset=utf-8'],
+    ['a.html', '<meta charset=utf-16>', 'text/html; charset=utf-8'],
+    ['a.css', '@charset "iso-8859-15";', 'text/css; charset=iso-8859-15'],
+    ['a.txt', '<meta charset="windows-1252">', 'text/plain; charset=utf-8']
+])('%s that holds %j is sent as %s', async (name, text, type) => {
+    const folder = createMemoryFolder({ [name]: [...Buffer.from(text, 'latin1')] })
+    expect((await ask(folder, `GET /${name}`)).headers['content-type']).toBe(type)
+})
+
+test('a file is found with its real name and size, and a missing one is said to be', async () => {
+    const { findEntry } = asSiteFolder(createMemoryFolder({ 'Fig/cafe\u0301.PNG': 'x' }))
+    expect(await findEntry('fig/caf\u00e9.png')).toMatchObject({ relPath: 'Fig/cafe\u0301.PNG', size: 1 })
+    await expect(findEntry('fig/tea.png')).rejects.toMatchObject({ kind: 'notFound' })
+})
+
 test('a file is sent byte for byte, and an unknown kind is not guessed at', async () => {
     const bytes = [0xef, 0xbb, 0xbf, 13, 10, 0, 0xff]
     const response = await ask(createMemoryFolder({ html: bytes }), 'GET /html')
@@ -98,13 +116,13 @@ test('many 404s list their folder once, and a new file is found all the same', a
     const now = jest.spyOn(Date, 'now').mockReturnValue(0)
     const folder = createMemoryFolder({ 'img/a.png': '' })
     const list = jest.spyOn(folder, 'list')
-    const handle = createStaticHandler({ folder })
+    const handle = createStaticHandler({ folder: asSiteFolder(folder) })
     const statusOf = async (name) => (await answerRaw(handle, rawRequest(`GET /img/${name}`))).status
     expect(await Promise.all(['b.png', 'c.png', 'd.png'].map(statusOf))).toEqual([404, 404, 404])
     await folder.createFile('img/b.png')
     expect([await statusOf('b.png'), await statusOf('c.png')]).toEqual([200, 404])
-    expect(list.mock.calls).toEqual([[''], ['img']])
-    now.mockReturnValue(LISTING_MS)
+    expect(list.mock.calls.map(([relPath]) => relPath)).toEqual(['', 'img'])
+    now.mockReturnValue(60_000)
     expect(await statusOf('B.PNG')).toBe(200)
 })
 

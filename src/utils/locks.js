@@ -1,4 +1,7 @@
-/** Gives `lock(keys, task)`, which runs `task` once every earlier task that shares a key with it has ended. */
+/**
+ * Gives `lock(keys, task)`, which runs `task` once every earlier task that shares a key with it has
+ * ended.
+ */
 export function createLocks() {
     const lastByKey = new Map()
 
@@ -14,7 +17,10 @@ export function createLocks() {
     }
 }
 
-/** Wraps `action` so that a call which repeats one under way, as a double tap does, shares its result. */
+/**
+ * Wraps `action` so that a call which repeats one under way, as a double tap does, shares its
+ * result.
+ */
 export function sharingRepeats(action) {
     const underWay = new Map()
 

@@ -1,5 +1,6 @@
-// Android copies a WebView's message several times on its way, so one of tens of megabytes runs out of memory.
-// A long message therefore crosses in pieces, each behind a mark with which no JSON text starts.
+// Android copies a WebView's message several times on its way, so one of tens of megabytes runs out
+// of memory. A long message therefore crosses in pieces, each behind a mark with which no JSON text
+// starts.
 
 /** About 1 MB, at two bytes a character. */
 export const PIECE_LENGTH = 2 ** 19
@@ -23,7 +24,10 @@ export function postInPieces(json, post) {
     post(MARK.last + json.slice(from))
 }
 
-/** Gives a function that takes what `postInPieces` posted, and returns the JSON once it is whole, or else null. */
+/**
+ * Gives a function that takes what `postInPieces` posted, and returns the JSON once it is whole, or
+ * else null.
+ */
 export function createJoiner() {
     // Null between messages. So a page that starts in the middle of one drops the rest of it.
     let pieces = null

@@ -18,7 +18,10 @@ function latinLetter({ key, code }) {
     return (isOtherScript ? code.replace('Key', '') : key).toLowerCase()
 }
 
-/** Calls `onShortcut(name)` for the app's Cmd or Ctrl shortcuts pressed in a DOM window. Gives the way to stop. */
+/**
+ * Calls `onShortcut(name)` for the app's Cmd or Ctrl shortcuts pressed in a DOM window. Gives the
+ * way to stop.
+ */
 export function watchShortcuts(target, onShortcut, isWanted = () => true) {
     function onKeyDown(event) {
         if (!(event.metaKey || event.ctrlKey) || event.altKey) return

@@ -1,10 +1,9 @@
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { createSitePreview } from '@/server'
-import { REPORT_PATH } from '@/server/preview/messages'
-import { createFileLists } from '@/workspaces/files'
+import { REPORT_PATH } from '@/server/preview/reports'
 import { rawRequest, sendRaw } from '../../e2e/support/raw-http'
-import { createTestFlags } from './flags'
 import { createNodeNetwork } from './networks'
+import { asSiteFolder, createTestFlags } from './parts'
 
 export const TYPING_PAUSE = 300
 
@@ -35,20 +34,26 @@ async function enter(url) {
 /** The HTML preview over real sockets, with every workspace holding `files`. `tabs` maps a relPath to an open text. */
 export function createPreviewer(files, flags = createTestFlags()) {
     const folder = createMemoryFolder(files)
-    const folderOf = () => folder
     const tabs = new Map()
-    const ask = jest.fn(async () => null)
+    const ask = jest.fn(async () => false)
     let tokenCount = 0
     const preview = createSitePreview({
         network: createNodeNetwork(),
         flags,
         newToken: () => `token-${tokenCount += 1}`,
-        folderOf,
+        siteFolderOf: () => asSiteFolder(folder),
         findOpenFile: ({ relPath }) => tabs.get(relPath) ?? null,
-        resolveLink: createFileLists({ folderOf, onFiles() {} }).resolve,
-        ask,
         helper: { script: 'helper', canDownload: true },
         typingPause: TYPING_PAUSE
+    })
+
+    // The user answers each question as `ask(relPath)` does.
+    let asked = null
+    preview.subscribe(() => {
+        const { question } = preview.getSnapshot()
+        if (!question || question === asked) return
+        asked = question
+        ask(question.relPath).then(question.answer)
     })
 
     /** Gives the state after the next change that leaves the preview with something to show. */

@@ -48,7 +48,7 @@ export function BrowserScreen() {
                 <>
                     <OpenTabsButton />
                     <IconAction icon='search' label={t('find.title')} onPress={() => go.toFind(workspaceId)} />
-                    <ServerButton workspaceId={workspaceId} />
+                    <ServerButton workspaceId={workspaceId} relPath={relPath} />
                     <IconAction
                         icon='newFolder'
                         label={t('browser.newFolder')}

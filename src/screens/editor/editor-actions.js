@@ -18,7 +18,7 @@ export function EditorActions({ tab, view, onSearch, onSave }) {
             {view.modes.length === 3 && <ModePills view={view} />}
             {tab.language === LANGUAGE.html && isReady && <OpenPageButton tab={tab} />}
             <IconAction icon='search' label={t('search.open')} disabled={!isReady} onPress={onSearch} />
-            <ServerButton workspaceId={tab.workspaceId} />
+            <ServerButton isFile workspaceId={tab.workspaceId} relPath={tab.relPath} />
             <IconAction
                 {...keepsFocus}
                 aria-hidden={isAskingToSave}

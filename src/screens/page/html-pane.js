@@ -1,8 +1,9 @@
+import { useLayoutEffect } from 'react'
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { Callout, EmptyState, Pill, Spinner } from '@/components'
-import { usePagePreview, useSitePreview } from '@/hooks'
+import { Callout, EmptyState, keepsFocus, Pill, Spinner, tapGuard } from '@/components'
+import { usePagePreview, useSitePreview, useWorkspace } from '@/hooks'
 import { SiteView } from '@/webview/site-view'
 import { PageBar } from './page-bar'
 
@@ -19,7 +20,31 @@ function NoPage({ failure, hasNoPage }) {
     )
 }
 
-/** The page that shows an HTML, CSS, JavaScript or JSON tab, with the unsaved text of every open tab. */
+/** The page asks for a file that is no part of a site. Typing goes on beside the question. */
+function AccessQuestion({ page: { relPath: page, question }, workspaceId }) {
+    const { t } = useTranslation()
+    const workspace = useWorkspace(workspaceId)?.name
+    const title = t('page.access.title')
+    const text = t('page.access.text', { page, file: question.relPath, workspace })
+    const refuse = () => question.answer(false)
+
+    // The page chooses the moment, and could bring Allow under a finger.
+    useLayoutEffect(() => tapGuard.coverEverything(), [question])
+
+    return (
+        <View {...keepsFocus} role='dialog' aria-label={title}>
+            <Callout title={title} text={text}>
+                <Pill label={t('page.access.allow')} onPress={() => question.answer(true)} />
+                <Pill tone='solid' label={t('page.access.refuse')} onPress={refuse} />
+            </Callout>
+        </View>
+    )
+}
+
+/**
+ * The page that shows an HTML, CSS, JavaScript or JSON tab, with the unsaved text of every open
+ * tab.
+ */
 export function HtmlPane({ tab }) {
     const { t } = useTranslation()
     const preview = useSitePreview()
@@ -31,6 +56,7 @@ export function HtmlPane({ tab }) {
     return (
         <View style={styles.fill}>
             <PageBar page={page} />
+            {page.question && <AccessQuestion page={page} workspaceId={tab.workspaceId} />}
             {page.refusedDownload && (
                 <Callout
                     title={t('page.noDownload')}

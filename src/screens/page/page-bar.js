@@ -14,9 +14,20 @@ export function PageBar({ page: { relPath, canGoBack, problems } }) {
 
     return (
         <View style={styles.bar}>
-            <IconAction icon='back' label={t('page.back')} disabled={!canGoBack} onPress={preview.goBack} />
+            <IconAction
+                icon='back'
+                label={t('page.back')}
+                disabled={!canGoBack}
+                onPress={preview.goBack}
+            />
             <IconAction icon='reload' label={t('page.reload')} onPress={preview.reload} />
-            <Label size='small' color='muted' numberOfLines={1} ellipsizeMode='head' style={styles.name}>
+            <Label
+                size='small'
+                color='muted'
+                numberOfLines={1}
+                ellipsizeMode='head'
+                style={styles.name}
+            >
                 {relPath}
             </Label>
             {problems.length > 0 && (
@@ -32,6 +43,11 @@ export function PageBar({ page: { relPath, canGoBack, problems } }) {
 }
 
 const styles = StyleSheet.create({
-    bar: { flexDirection: 'row', alignItems: 'center', paddingLeft: SPACE.tight, paddingRight: SPACE.near },
+    bar: {
+        flexDirection: 'row',
+        alignItems: 'center',
+        paddingLeft: SPACE.tight,
+        paddingRight: SPACE.near
+    },
     name: { flex: 1, marginHorizontal: SPACE.near }
 })

@@ -37,7 +37,10 @@ function ServedPage() {
     )
 }
 
-/** A page on the whole screen: the text of the tab `tabId`, or else what the LAN server shows to other devices. */
+/**
+ * A page on the whole screen: the text of the tab `tabId`, or else what the LAN server shows to
+ * other devices.
+ */
 export function PageScreen() {
     const { tabId } = useRoute().params ?? {}
 

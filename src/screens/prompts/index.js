@@ -1,9 +1,7 @@
 import { useInboxState } from '@/hooks'
 import { useLeaveWarning } from '@/hooks/use-leave-warning'
-import { SITE_QUESTION } from '@/server'
 import { BrokenLinksPrompt } from '../links/broken-links-prompt'
 import { OpeningPrompt } from './opening-prompt'
-import { PageAccessPrompt } from './page-access-prompt'
 import { QuestionPrompt } from './question-prompt'
 import { TabLimitPrompt } from './tab-limit-prompt'
 
@@ -15,7 +13,6 @@ export function Prompts() {
 
     if (!question) return <OpeningPrompt />
     if (question.kind === 'tabLimit') return <TabLimitPrompt key={question.id} question={question} />
-    if (question.kind === SITE_QUESTION) return <PageAccessPrompt key={question.id} question={question} />
     if (question.kind === 'brokenLinks') return <BrokenLinksPrompt key={question.id} question={question} />
     return <QuestionPrompt key={question.id} question={question} />
 }

@@ -35,7 +35,12 @@ export function Address({ url }) {
 }
 
 const styles = StyleSheet.create({
-    card: { flexDirection: 'column', flexWrap: 'nowrap', gap: SPACE.gutter, paddingTop: SPACE.card },
+    card: {
+        flexDirection: 'column',
+        flexWrap: 'nowrap',
+        gap: SPACE.gutter,
+        paddingTop: SPACE.card
+    },
     url: { maxWidth: '100%', textAlign: 'center' },
     code: { padding: SPACE.card, borderRadius: RADIUS.card, backgroundColor: PAPER },
     actions: {

@@ -6,9 +6,9 @@ import { joinPath } from '@/folders/paths'
 import { useWorkspace } from '@/hooks'
 import { Icon } from '@/icons'
 
-export function FolderRow({ place, isLocked, onChoose }) {
+export function FolderRow({ share, isLocked, onChoose }) {
     const { t } = useTranslation()
-    const workspace = useWorkspace(place.workspaceId)
+    const workspace = useWorkspace(share.workspaceId)
     const [isChoosing, setIsChoosing] = useState(false)
 
     function choose(chosen) {
@@ -19,7 +19,7 @@ export function FolderRow({ place, isLocked, onChoose }) {
     return (
         <GroupRow>
             <Icon name='folder' />
-            <Label strong style={styles.path}>{joinPath(workspace?.name, place.relPath)}</Label>
+            <Label strong style={styles.path}>{joinPath(workspace?.name, share.relPath)}</Label>
             <Pill
                 label={t('server.change')}
                 aria-label={t('server.changeFolder')}
@@ -29,7 +29,7 @@ export function FolderRow({ place, isLocked, onChoose }) {
             {isChoosing && (
                 <FolderChooser
                     anyWorkspace
-                    start={place}
+                    start={share}
                     title={t('server.folder')}
                     confirmLabel={t('server.choose')}
                     onChoose={choose}

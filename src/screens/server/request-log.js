@@ -23,7 +23,9 @@ const Request = memo(function Request({ item: { time, method, path, status } }) 
             <Label size='small' numberOfLines={2} style={styles.request}>
                 {method ? `${method} ${path}` : t('server.unreadable')}
             </Label>
-            <Label size='small' strong color={status >= FIRST_ERROR_STATUS ? 'accentText' : 'text'}>{status}</Label>
+            <Label size='small' strong color={status >= FIRST_ERROR_STATUS ? 'accentText' : 'text'}>
+                {status}
+            </Label>
         </GroupRow>
     )
 })

@@ -4,8 +4,8 @@ import { useServerStatus } from '@/hooks'
 import { go } from '@/navigation'
 import { SERVER_STATE } from '@/server'
 
-/** `workspaceId` is the open workspace, which the Server screen offers to share. */
-export function ServerButton({ workspaceId }) {
+/** The props name the folder or the file that the user is in, which decides what is shared. */
+export function ServerButton({ workspaceId, relPath, isFile }) {
     const { t } = useTranslation()
     const state = useServerStatus((status) => status.state)
     const isRunning = state === SERVER_STATE.running
@@ -19,7 +19,7 @@ export function ServerButton({ workspaceId }) {
             // A phone reads the first of these, and a browser the second.
             accessibilityHint={t(`server.state.${state}`)}
             selected={isRunning}
-            onPress={() => go.toServer(workspaceId)}
+            onPress={() => go.toServer({ workspaceId, relPath, isFile })}
         />
     )
 }

@@ -5,36 +5,48 @@ import { useServerStatus, useWorkspace } from '@/hooks'
 import { SERVER_FAILURE } from '@/server'
 import { ACCESS_STATE } from '@/workspaces'
 
-function Failure({ kind, workspaceId }) {
+function Remedy({ kind, workspaceId }) {
     const { t } = useTranslation()
     const hasAccess = useWorkspace(workspaceId)?.accessState === ACCESS_STATE.ok
-    let remedy = null
+
     if (kind === SERVER_FAILURE.networkDenied) {
-        remedy = <Pill tone='solid' label={t('server.openSettings')} onPress={() => Linking.openSettings()} />
-    } else if (kind === SERVER_FAILURE.noFolder && !hasAccess) {
-        remedy = <RegrantButton workspaceId={workspaceId} />
+        const openSettings = () => Linking.openSettings()
+        return <Pill tone='solid' label={t('server.openSettings')} onPress={openSettings} />
     }
-
-    return (
-        <Callout isProblem title={t(`server.failure.${kind}`)} text={t(`server.advice.${kind}`)} style={styles.flush}>
-            {remedy}
-        </Callout>
-    )
+    const needsAccess = kind === SERVER_FAILURE.noFolder && !hasAccess
+    return needsAccess && <RegrantButton workspaceId={workspaceId} />
 }
 
-function Remark({ name }) {
+function Remark({ name, count, isProblem }) {
     const { t } = useTranslation()
+    const title = t(`server.${name}.title`, { count })
+    const text = t(`server.${name}.text`)
 
-    return <Callout title={t(`server.${name}.title`)} text={t(`server.${name}.text`)} style={styles.flush} />
+    return <Callout isProblem={isProblem} title={title} text={text} style={styles.flush} />
 }
 
-/** Why the server is not running, or why its address leads nowhere, and the way forward. */
-export function ServerNotice({ workspaceId }) {
+/** Why the server is not running, why its address leads nowhere, and what else it gives away. */
+export function ServerNotice({ workspaceId, noteCount }) {
+    const { t } = useTranslation()
     const { error, stoppedInBackground, lacksIndex } = useServerStatus()
 
-    if (error) return <Failure kind={error.kind} workspaceId={workspaceId} />
-    if (stoppedInBackground) return <Remark name='background' />
-    return lacksIndex && <Remark name='noIndex' />
+    return (
+        <>
+            {error && (
+                <Callout
+                    isProblem
+                    title={t(`server.failure.${error.kind}`)}
+                    text={t(`server.advice.${error.kind}`)}
+                    style={styles.flush}
+                >
+                    <Remedy kind={error.kind} workspaceId={workspaceId} />
+                </Callout>
+            )}
+            {stoppedInBackground && <Remark name='background' />}
+            {lacksIndex && <Remark name='noIndex' />}
+            {noteCount > 0 && <Remark isProblem name='hasNotes' count={noteCount} />}
+        </>
+    )
 }
 
 const styles = StyleSheet.create({

@@ -2,7 +2,7 @@ import { useLayoutEffect } from 'react'
 import { useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { EmptyState, Pill, Screen, ScreenScroll } from '@/components'
-import { useActiveTab, useServerStatus, useShareForm, useWorkspaceList } from '@/hooks'
+import { useActiveTab, useLatest, useServerStatus, useShareForm, useWorkspaceList } from '@/hooks'
 import { go } from '@/navigation'
 import { Address } from './address'
 import { RequestLog } from './request-log'
@@ -10,16 +10,19 @@ import { ServerForm } from './server-form'
 
 export function ServerScreen() {
     const { t } = useTranslation()
-    const hasWorkspaces = useWorkspaceList((workspaces) => workspaces.length > 0)
+    const workspaces = useWorkspaceList()
+    const hasWorkspaces = workspaces.length > 0
     const url = useServerStatus((status) => status.url)
     const hasLog = useServerStatus((status) => status.log.length > 0)
     const form = useShareForm()
-    const cameFromId = useRoute().params?.workspaceId
+    const cameFrom = useRoute().params
     const activeId = useActiveTab()?.workspaceId
+    const ids = workspaces.map(({ id }) => id)
+    const latestIds = useLatest(activeId ? [activeId, ...ids] : ids)
 
     useLayoutEffect(() => {
-        form.open({ cameFromId, activeId })
-    }, [form, cameFromId, activeId])
+        if (hasWorkspaces) form.open(cameFrom, latestIds.current)
+    }, [form, cameFrom, hasWorkspaces, latestIds])
 
     return (
         <Screen title={t('server.title')}>

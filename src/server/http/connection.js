@@ -36,7 +36,8 @@ export function serveConnection(socket, { handle, onAnswer, onLastChunk, onClose
         idleTimer = setTimeout(close, IDLE_MS)
     }
 
-    // Each chunk is awaited: that bounds memory, and Android drops what is still queued when a socket ends.
+    // Each chunk is awaited: that bounds memory, and Android drops what is still queued when a
+    // socket ends.
     async function write(bytes, isLast) {
         for (let start = 0; start < bytes.length && !isClosed; start += WRITE_BYTES) {
             if (isLast && start + WRITE_BYTES >= bytes.length) onLastChunk?.()
@@ -65,7 +66,11 @@ export function serveConnection(socket, { handle, onAnswer, onLastChunk, onClose
     async function answer(request) {
         const response = request.refusal ? statusResponse(request.refusal) : await handle(request)
         if (isClosed) return
-        onAnswer?.({ method: request.method ?? '', path: request.path ?? '', status: response.status })
+        onAnswer?.({
+            method: request.method ?? '',
+            path: request.path ?? '',
+            status: response.status
+        })
         await writeResponse(response, request.method === 'HEAD' ? 0 : response.body.size)
         if (isClosed) return
         waitForPeer()
@@ -76,7 +81,8 @@ export function serveConnection(socket, { handle, onAnswer, onLastChunk, onClose
         isAnswering = true
         clearTimeout(idleTimer)
         answer(request).catch((error) => {
-            // The status may have gone out already. A body that stops short tells the peer that it failed.
+            // The status may have gone out already. A body that stops short tells the peer that it
+            // failed.
             console.warn(error)
             close()
         })

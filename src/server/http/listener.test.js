@@ -7,11 +7,12 @@ import cases from '../../../e2e/cases/serving.json'
 import site from '../../../e2e/cases/site.json'
 import { connect, occupyPort, rawRequest, sendMany, sendRaw } from '../../../e2e/support/raw-http'
 import { createHostNetwork, createNodeNetwork } from '../../../test/server/networks'
+import { asSiteFolder } from '../../../test/server/parts'
 import { createStaticHandler } from '../static-handler'
 import { MAX_ANSWERED, MAX_CONNECTIONS, startListener } from './listener'
 
 const film = randomBytes(20 * 1024 * 1024)
-const handle = createStaticHandler({ folder: createMemoryFolder({ ...site, 'film.mp4': film }) })
+const handle = createStaticHandler({ folder: asSiteFolder(createMemoryFolder({ ...site, 'film.mp4': film })) })
 let host
 
 beforeAll(async () => {

@@ -4,7 +4,8 @@ const LF = 10
 const CR = 13
 const TOKEN = '[\\w!#$%&\'*+.^`|~-]+'
 // The target may name the host first, as it does for a proxy.
-const REQUEST_LINE = new RegExp(`^(${TOKEN}) (?:http://[^/ ]+)?(/[^?# ]*)(\\?[^# ]*)? HTTP/1\\.[01]$`)
+const TARGET = '(?:http://[^/ ]+)?(/[^?# ]*)(\\?[^# ]*)?'
+const REQUEST_LINE = new RegExp(`^(${TOKEN}) ${TARGET} HTTP/1\\.[01]$`)
 const HEADER_LINE = new RegExp(`^(${TOKEN}):(.*)$`)
 const CONTROL_CHARACTER = /[\x00-\x08\x0a-\x1f\x7f]/
 
@@ -52,7 +53,8 @@ export function createRequestReader() {
                 const result = endLine()
                 if (result) return result
             } else if (byte < 32 && lines.length === 0 && byte !== CR) {
-                // A browser that tries HTTPS first sends no line, and falls back only once it is refused.
+                // A browser that tries HTTPS first sends no line, and falls back only once it is
+                // refused.
                 return MALFORMED
             } else {
                 lineBytes.push(byte)

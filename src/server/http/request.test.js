@@ -1,6 +1,7 @@
 import * as fc from 'fast-check'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { rawRequest } from '../../../e2e/support/raw-http'
+import { asSiteFolder } from '../../../test/server/parts'
 import { answerRaw } from '../../../test/server/stand-in'
 import { createStaticHandler } from '../static-handler'
 import { MAX_HEAD_BYTES } from './request'
@@ -15,7 +16,7 @@ const folder = createMemoryFolder({
     'index.html': 'SECRET',
     'secret.txt': 'SECRET'
 })
-const handle = createStaticHandler({ folder, rootRelPath: 'site' })
+const handle = createStaticHandler({ folder: asSiteFolder(folder), rootRelPath: 'site' })
 
 test.each([
     ['words', 'hello\r\n'],

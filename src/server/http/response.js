@@ -16,7 +16,11 @@ const REASONS = {
     503: 'Service Unavailable'
 }
 
-const ALWAYS = { 'cache-control': 'no-store', 'x-content-type-options': 'nosniff', connection: 'close' }
+const ALWAYS = {
+    'cache-control': 'no-store',
+    'x-content-type-options': 'nosniff',
+    connection: 'close'
+}
 
 export const encode = (text) => new TextEncoder().encode(text)
 
@@ -30,7 +34,10 @@ export function joinBytes(...parts) {
     return joined
 }
 
-export const bytesBody = (bytes) => ({ size: bytes.length, read: async (start, end) => bytes.subarray(start, end) })
+export const bytesBody = (bytes) => ({
+    size: bytes.length,
+    read: async (start, end) => bytes.subarray(start, end)
+})
 
 export const textBody = (text) => bytesBody(encode(text))
 
@@ -45,6 +52,9 @@ export function statusResponse(status, headers) {
 
 export function encodeHead({ status, headers, body }) {
     const fields = Object.entries({ ...headers, 'content-length': body.size, ...ALWAYS })
-    const lines = [`HTTP/1.1 ${status} ${REASONS[status]}`, ...fields.map(([name, value]) => `${name}: ${value}`)]
+    const lines = [
+        `HTTP/1.1 ${status} ${REASONS[status]}`,
+        ...fields.map(([name, value]) => `${name}: ${value}`)
+    ]
     return encode(`${lines.join('\r\n')}\r\n\r\n`)
 }

@@ -4,13 +4,16 @@ import { createStore } from '@/utils/store'
 import { asServerError, SERVER_FAILURE, ServerError } from '../errors'
 import { startListener } from '../http/listener'
 import { statusResponse } from '../http/response'
-import { findIndexPage } from '../index-page'
 import { createStaticHandler } from '../static-handler'
 import { toUrlPath } from '../url-path'
-import { isOwnHost } from './hosts'
 import { createRequestLog } from './request-log'
 
-export const SERVER_STATE = { stopped: 'stopped', starting: 'starting', running: 'running', error: 'error' }
+export const SERVER_STATE = {
+    stopped: 'stopped',
+    starting: 'starting',
+    running: 'running',
+    error: 'error'
+}
 
 /** How often a running server makes sure of its address and its folder. */
 export const CHECK_MS = 5000
@@ -28,19 +31,38 @@ const ACCESS_IS_LOST = [FAILURE.stale, FAILURE.denied]
 
 const FOLDER_IS_GONE = [FAILURE.notFound, ...ACCESS_IS_LOST]
 
+const PORT = /:\d*$/
+const LOCAL_NAME = /^[^\s/:@]+\.local\.?$/i
+
+/**
+ * Whether a request's `Host` header means the server at `address`. A web site can point a name of
+ * its own at that address, and so read the shared files through a visitor's browser. It cannot own
+ * a `.local` name, and no browser leaves the header out.
+ */
+function isOwnHost(header, address) {
+    if (header === undefined) return true
+    const name = header.replace(PORT, '')
+    return name === address || LOCAL_NAME.test(name)
+}
+
 /** Fails unless the shared folder is there, and tells whether it has a front page. */
 async function inspectFolder({ folder, rootRelPath }) {
     try {
-        if ((await folder.stat(rootRelPath)).isDir) return { lacksIndex: !await findIndexPage(folder, rootRelPath) }
+        const { isDir } = await folder.stat(rootRelPath)
+        if (isDir) return { lacksIndex: !await folder.findIndexPage(rootRelPath) }
     } catch (error) {
         throw new ServerError(SERVER_FAILURE.noFolder, error)
     }
     throw new ServerError(SERVER_FAILURE.noFolder)
 }
 
-/** The address of a file on the running server, or of the site's front page when the file is not shared. */
+/**
+ * The address of a file on the running server, or of the site's front page when the file is not
+ * shared.
+ */
 export function servedUrlOf({ url, shared }, file) {
-    const isShared = file?.workspaceId === shared.workspaceId && isWithin(file.relPath, shared.rootRelPath)
+    const isShared = file?.workspaceId === shared.workspaceId
+        && isWithin(file.relPath, shared.rootRelPath)
     return isShared ? url + toUrlPath(file.relPath.slice(shared.rootRelPath.length)).slice(1) : url
 }
 
@@ -67,15 +89,17 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
     function fail(failedRun, error) {
         if (run !== failedRun) return
         end({ state: SERVER_STATE.error, error: asServerError(error) })
-        if (error.kind === SERVER_FAILURE.noNetwork) checkTimer = setInterval(lookForNetwork, CHECK_MS)
+        if (error.kind === SERVER_FAILURE.noNetwork) {
+            checkTimer = setInterval(lookForNetwork, CHECK_MS)
+        }
     }
 
     function clearFailure(kind) {
         if (status.getSnapshot().error?.kind === kind) end()
     }
 
-    function lookForNetwork() {
-        network.findAddress().then((address) => address && clearFailure(SERVER_FAILURE.noNetwork), console.warn)
+    async function lookForNetwork() {
+        if (await network.findAddress().catch(console.warn)) clearFailure(SERVER_FAILURE.noNetwork)
     }
 
     async function needAccess() {
@@ -88,15 +112,19 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
     // Sharing was chosen for this network, and the address on the screen holds only there.
     async function needSameAddress(host) {
         const address = await network.findAddress()
-        if (address !== host) throw new ServerError(address ? SERVER_FAILURE.networkChanged : SERVER_FAILURE.noNetwork)
+        if (!address) throw new ServerError(SERVER_FAILURE.noNetwork)
+        if (address !== host) throw new ServerError(SERVER_FAILURE.networkChanged)
     }
 
     async function checkFolder(checkedRun) {
         try {
             const { lacksIndex } = await inspectFolder(checkedRun)
-            if (run === checkedRun && lacksIndex !== status.getSnapshot().lacksIndex) status.update({ lacksIndex })
+            if (run === checkedRun && lacksIndex !== status.getSnapshot().lacksIndex) {
+                status.update({ lacksIndex })
+            }
         } catch (error) {
-            // A provider that is out of reach for a moment is no reason to stop: its files answer 503.
+            // A provider that is out of reach for a moment is no reason to stop: its files answer
+            // 503.
             if (!error.cause || FOLDER_IS_GONE.includes(error.cause.kind)) fail(checkedRun, error)
             else console.warn(error.cause)
         }
@@ -115,9 +143,18 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
 
         const serveFile = createStaticHandler({ folder, rootRelPath })
         function handle(request) {
-            return isOwnHost(request.headers.get('host'), host) ? serveFile(request) : statusResponse(403)
+            return isOwnHost(request.headers.get('host'), host)
+                ? serveFile(request)
+                : statusResponse(403)
         }
-        const listener = await startListener({ network, host, port, handle, onAnswer: log.record, onLost })
+        const listener = await startListener({
+            network,
+            host,
+            port,
+            handle,
+            onAnswer: log.record,
+            onLost
+        })
         if (run !== thisRun) return listener.close()
         run.listener = listener
         checkTimer = setInterval(() => {
@@ -131,14 +168,18 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
         getSnapshot: status.getSnapshot,
         subscribe: status.subscribe,
 
-        /** Shares `rootRelPath` of a workspace's `folder`. Never rejects: a failure becomes the status. */
+        /** Shares `rootRelPath` of a site `folder`. Never rejects: a failure becomes the status. */
         async start({ workspaceId, folder, rootRelPath, port }) {
             if (run) return
             const thisRun = { workspaceId, folder, rootRelPath, port }
             run = thisRun
             lastWorkspaceId = workspaceId
             clearInterval(checkTimer)
-            status.update({ ...STOPPED, state: SERVER_STATE.starting, shared: { workspaceId, rootRelPath } })
+            status.update({
+                ...STOPPED,
+                state: SERVER_STATE.starting,
+                shared: { workspaceId, rootRelPath }
+            })
             await open(thisRun).catch((error) => fail(thisRun, error))
         },
 
@@ -154,7 +195,9 @@ export function createLanServer({ network, flags, now = () => new Date() }) {
             else clearFailure(SERVER_FAILURE.networkDenied)
         },
 
-        /** Follows any change that the app makes to files, since workspaces can hold each other's. */
+        /**
+         * Follows any change that the app makes to files, since workspaces can hold each other's.
+         */
         noticeFiles: async () => run?.listener && checkFolder(run),
 
         /** Follows every change of the workspaces, each given as `{ id, hasAccess }`. */

@@ -1,7 +1,7 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { freePort, isRefused, occupyPort, rawRequest, sendRaw } from '../../../e2e/support/raw-http'
-import { createTestFlags } from '../../../test/server/flags'
+import { asSiteFolder, createTestFlags } from '../../../test/server/parts'
 import { createNodeNetwork } from '../../../test/server/networks'
 import { socketError } from '../errors'
 import { CHECK_MS, createLanServer, servedUrlOf } from './lan-server'
@@ -9,7 +9,9 @@ import { LOG_LENGTH, LOG_PAUSE_MS } from './request-log'
 
 let folder, network, flags, server, states, port
 
-const start = (changes) => server.start({ workspaceId: 'w', folder, rootRelPath: 'site', port, ...changes })
+const start = (changes) => (
+    server.start({ workspaceId: 'w', folder: asSiteFolder(folder), rootRelPath: 'site', port, ...changes })
+)
 const failure = () => server.getSnapshot().error?.kind
 
 beforeEach(async () => {

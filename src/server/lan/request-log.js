@@ -2,11 +2,15 @@ import { readablePath } from '../url-path'
 
 export const LOG_LENGTH = 50
 
-// Drawing the log costs more than answering a request, so a burst of requests is published once it has ended.
+// Drawing the log costs more than answering a request, so a burst of requests is published once it
+// has ended.
 export const LOG_PAUSE_MS = 250
 export const LOG_LONGEST_WAIT_MS = 3000
 
-/** The latest requests, newest first. `publish(items)` hears of them after a pause, or after the longest wait. */
+/**
+ * The latest requests, newest first. `publish(items)` hears of them after a pause, or after the
+ * longest wait.
+ */
 export function createRequestLog({ now, publish }) {
     let items = []
     let count = 0
@@ -23,7 +27,13 @@ export function createRequestLog({ now, publish }) {
     return {
         record({ method, path, status }) {
             count += 1
-            const item = { id: count, time: now().toISOString(), method, path: readablePath(path), status }
+            const item = {
+                id: count,
+                time: now().toISOString(),
+                method,
+                path: readablePath(path),
+                status
+            }
             items = [item, ...items].slice(0, LOG_LENGTH)
             clearTimeout(pauseTimer)
             pauseTimer = setTimeout(flush, LOG_PAUSE_MS)

@@ -10,4 +10,8 @@ async function findAddress() {
     return addresses.find((address) => address && !NO_NETWORK.test(address)) ?? null
 }
 
-export const network = { listen: createNetListen(TcpSocket), findAddress, requestAccess: requestLocalNetwork }
+export const network = {
+    listen: createNetListen(TcpSocket),
+    findAddress,
+    requestAccess: requestLocalNetwork
+}

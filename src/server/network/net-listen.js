@@ -15,18 +15,24 @@ function join(socket, accept) {
 }
 
 /**
- * Makes a network's `listen` from Node's `net`, or from react-native-tcp-socket, which copies its calls.
+ * Makes a network's `listen` from Node's `net`, or from react-native-tcp-socket, which copies its
+ * calls.
  *
  * `listen({ host, port, accept, onLost })` gives `{ port, close }`, or rejects with a ServerError.
- * `accept({ write(bytes, onWritten), end, destroy })` takes a socket, and gives its `{ onData, onEnd, close }`.
+ * `accept({ write(bytes, onWritten), end, destroy })` takes a socket, and gives its
+ * `{ onData, onEnd, close }`.
  */
 export function createNetListen(net) {
     return ({ host, port, accept, onLost }) => new Promise((resolve, reject) => {
-        const server = net.createServer({ allowHalfOpen: true, noDelay: true }, (socket) => join(socket, accept))
+        const server = net.createServer({
+            allowHalfOpen: true,
+            noDelay: true
+        }, (socket) => join(socket, accept))
         let onError = reject
 
         function close() {
-            // The phone's server closes itself after an error, and a second close can crash Android.
+            // The phone's server closes itself after an error, and a second close can crash
+            // Android.
             if (server.listening) server.close()
         }
 

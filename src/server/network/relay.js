@@ -1,7 +1,10 @@
 import { fromByteArray, toByteArray } from 'base64-js'
 import { SERVER_FAILURE, ServerError, socketError } from '../errors'
 
-/** The sockets that the desktop host at `origin` lends to the browser. desktop/relay.js lists its messages. */
+/**
+ * The sockets that the desktop host at `origin` lends to the browser. desktop/relay.js lists its
+ * messages.
+ */
 export function createRelayNetwork({ origin, openWebSocket }) {
     async function findAddress() {
         try {
@@ -13,7 +16,8 @@ export function createRelayNetwork({ origin, openWebSocket }) {
     }
 
     function listen({ host, port, accept, onLost }) {
-        const relay = openWebSocket(`${origin.replace('http', 'ws')}/relay/listen?host=${host}&port=${port}`)
+        const path = `/relay/listen?host=${host}&port=${port}`
+        const relay = openWebSocket(origin.replace('http', 'ws') + path)
         const peers = new Map()
 
         function send(message) {

@@ -1,5 +1,5 @@
 import { isRefused, occupyPort } from '../../../e2e/support/raw-http'
-import { createTestFlags } from '../../../test/server/flags'
+import { createTestFlags } from '../../../test/server/parts'
 import { createPreviewer } from '../../../test/server/previewer'
 
 const FILES = { 'my site/index.html': 'saved', 'my site/a.css': 'a{}', 'other.html': '' }

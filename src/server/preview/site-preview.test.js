@@ -69,13 +69,13 @@ test('a page that a script fetches has nothing added', async () => {
 })
 
 describe('a style sheet', () => {
-    test('shows the nearest index.html until a page has been previewed, and then that page', async () => {
+    test('shows the last page only if that has loaded it, and else the nearest index.html', async () => {
         await site.show('blog/css/a.css')
         expect(state().relPath).toBe('blog/index.html')
         await site.show('shop/b.css')
         expect(state().relPath).toBe('shop/index.html')
 
-        await site.show('blog/about.html')
+        await (await site.show('blog/about.html')).get('/shop/b.css')
         await site.show('shop/b.css', 'another workspace')
         expect(state().relPath).toBe('shop/index.html')
         await site.show('shop/b.css')
@@ -89,11 +89,20 @@ describe('a style sheet', () => {
 
     test.each([
         [{ 'css/a.css': '', 'public/Index.html': '' }, { relPath: 'public/Index.html' }],
+        [{ 'css/a.css': '', 'index.html': '', 'b/c.html': '<link href="../CSS/a.css?v=2">' }, { relPath: 'b/c.html' }],
+        [{ 'css/a.css': '', 'index.html': '<link href="b/css/a.css">', 'c.html': '<link href=/css/a.css>' },
+            { relPath: 'c.html' }],
         [{ 'css/a.css': '' }, { hasNoPage: true, url: null }]
     ])('among %j shows %j', async (files, expected) => {
         launch(files)
         await site.show('css/a.css')
         expect(state()).toMatchObject(expected)
+    })
+
+    test('of one site never shows another site that was previewed before', async () => {
+        await (await site.show('blog/index.html')).get('/blog/css/a.css')
+        await site.show('shop/b.css')
+        expect(state().relPath).toBe('shop/index.html')
     })
 
     test('leaves the page running when its tab is switched to', async () => {
@@ -148,7 +157,7 @@ describe('after a link', () => {
 })
 
 describe('problems', () => {
-    const places = () => Promise.all(state().problems.map(preview.locate))
+    const sources = () => Promise.all(state().problems.map(preview.locate))
 
     test('are listed once each, and lead to their file and line', async () => {
         const { get, navigate, origin } = await site.show('blog/index.html')
@@ -166,7 +175,7 @@ describe('problems', () => {
             ['script', '<b>Oops</b>'],
             ['script', 'In a library']
         ])
-        expect((await places()).map(({ file, line }) => `${file.relPath}:${line + 1}`))
+        expect((await sources()).map(({ file, line }) => `${file.relPath}:${line + 1}`))
             .toEqual(['blog/index.html:2', 'blog/main.js:3', 'blog/main.js:2', 'blog/index.html:1'])
     })
 

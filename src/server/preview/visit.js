@@ -1,15 +1,12 @@
+import { foldName } from '@/folders/paths'
 import { LANGUAGE, languageOf } from '@/text'
 import { statusResponse } from '../http/response'
-import { readablePath } from '../url-path'
-import { addressOn, relPathAt } from './addresses'
-import { locateProblem } from './locate-problem'
-import { REPORT, REPORT_PATH } from './messages'
-import { createPageFiles } from './page-files'
+import { addressOn, readablePath, relPathAt } from '../url-path'
+import { createPageFiles, withHelper } from './page-files'
+import { createPageHistory } from './page-history'
 import { createPermission } from './permission'
-import { createProblemList, PROBLEM } from './problems'
-import { readReport } from './read-report'
-import { createTrail } from './trail'
-import { withHelper } from './with-helper'
+import { createProblemList, locateProblem, PROBLEM } from './problems'
+import { readReport, REPORT, REPORT_PATH } from './reports'
 
 // A browser asks for this by itself.
 const FAVICON = '/favicon.ico'
@@ -24,31 +21,37 @@ function problemOf({ status, isRefusedByUser }) {
 const nameAt = (address) => readablePath(address.replace(/[?#].*/, '')).slice(1)
 
 /**
- * One previewed `page`, and all that follows from it: what it may read, where its links have led and what has gone
- * wrong. Its own `token` keeps another page from reading with its permission.
+ * One previewed `page`, and all that follows from it: what it may read, where its links have led
+ * and what has gone wrong. Its own `token` keeps another page from reading with its permission.
  * `onChange` is called whenever `describe()` may give something new.
  */
-export function createVisit({ page, token, folderOf, findOpenFile, ask, helper, onChange, onDownload }) {
-    const permission = createPermission({ page, ask })
-    const trail = createTrail(page.relPath)
+export function createVisit({
+    page, token, folder, findOpenFile, textOf, helper, onChange, onDownload
+}) {
+    const permission = createPermission({ page, folder, onChange })
+    const serveFile = createPageFiles({ page, folder, findOpenFile, permission, prepare })
+    const history = createPageHistory(page.relPath)
     const problems = createProblemList()
+    // The relPaths served: the scripts of this load, and, folded, the files of every load.
     const scripts = new Set()
-    // Each load, and each page that is served, takes the next id, so that late news of an earlier one is known.
+    const loaded = new Set()
+    // Each load, and each page that is served, takes the next id, so that late news of an earlier
+    // one is known.
     let lastPageId = 0
     let shownPageId = 0
     let isSilent = false
-    let serveFile = null
 
     function prepare(request, body) {
         lastPageId += 1
-        const scroll = trail.scrollOf(request.path + request.query)
-        return withHelper(body, helper.script, { pageId: lastPageId, scroll, canDownload: helper.canDownload })
+        const scroll = history.scrollOf(request.path + request.query)
+        const { script, canDownload } = helper
+        return withHelper(body, script, { pageId: lastPageId, scroll, canDownload })
     }
 
     /** The file that `url` names, or else the page on show. */
     function relPathOf(request, url) {
         const address = addressOn(request.headers.get('host'), url)
-        return (address && relPathAt(address)) ?? trail.relPath()
+        return (address && relPathAt(address)) ?? history.relPath()
     }
 
     function addFailedRequest(request, kind, pageId) {
@@ -63,21 +66,22 @@ export function createVisit({ page, token, folderOf, findOpenFile, ask, helper, 
         const { type, pageId, address, text, url, line, scroll } = readReport(request.query)
         if (pageId < shownPageId || pageId > lastPageId) return
         isSilent = false
+        const ownAddress = addressOn(request.headers.get('host'), url)
         if (type === REPORT.arrived && address) {
             shownPageId = pageId
             problems.dropBefore(pageId)
-            trail.arrive(address)
+            history.arrive(address)
         } else if (type === REPORT.left && pageId === shownPageId) {
-            trail.setAway(true)
+            history.setAway(true)
         } else if (type === REPORT.scrolled) {
-            trail.scrollTo(scroll)
+            history.scrollTo(scroll)
         } else if (type === REPORT.error) {
-            const isOwnScript = addressOn(request.headers.get('host'), url) !== null
-            const place = { relPath: relPathOf(request, url), line: isOwnScript ? line : null }
-            problems.add({ pageId, kind: PROBLEM.script, text, ...place })
+            const source = { relPath: relPathOf(request, url), line: ownAddress ? line : null }
+            problems.add({ pageId, kind: PROBLEM.script, text, ...source })
         } else if (type === REPORT.notLoaded) {
-            const own = addressOn(request.headers.get('host'), url)
-            problems.add({ pageId, kind: PROBLEM.notLoaded, text: own ? nameAt(own) : url, relPath: trail.relPath() })
+            const name = ownAddress ? nameAt(ownAddress) : url
+            const relPath = history.relPath()
+            problems.add({ pageId, kind: PROBLEM.notLoaded, text: name, relPath })
         } else if (type === REPORT.download) {
             onDownload()
         }
@@ -92,42 +96,53 @@ export function createVisit({ page, token, folderOf, findOpenFile, ask, helper, 
         const pageId = lastPageId
         const response = await serveFile(request)
         const relPath = relPathAt(request.path)
-        if (response.status >= FIRST_ERROR_STATUS) addFailedRequest(request, problemOf(response), pageId)
-        else if (languageOf(relPath) === LANGUAGE.js) scripts.add(relPath)
+        if (response.status >= FIRST_ERROR_STATUS) {
+            addFailedRequest(request, problemOf(response), pageId)
+        } else {
+            loaded.add(foldName(relPath))
+            if (languageOf(relPath) === LANGUAGE.js) scripts.add(relPath)
+        }
         return response
     }
 
-    /** The view is about to load `address()`. Nothing that earlier pages say or ask for counts any more. */
+    /**
+     * The view is about to load `address()`. Nothing that earlier pages say or ask for counts any
+     * more.
+     */
     function beginLoad() {
         lastPageId += 1
         shownPageId = lastPageId
         problems.dropBefore(shownPageId)
         isSilent = true
         scripts.clear()
-        trail.setAway(false)
-        const folder = folderOf(page.workspaceId)
-        serveFile = createPageFiles({ page, folder, findOpenFile, permission, prepare })
+        history.setAway(false)
     }
 
     async function locate(problem) {
-        const { workspaceId } = page
-        const openTextOf = (relPath) => findOpenFile({ workspaceId, relPath })?.text.toString()
-        const place = await locateProblem(problem, { scripts, folder: folderOf(workspaceId), openTextOf })
-        return place && { file: { workspaceId, relPath: place.relPath }, line: place.line }
+        const fileAt = (relPath) => ({ workspaceId: page.workspaceId, relPath })
+        const findFile = (path) => findOpenFile(fileAt(path)) ? path : folder.findFile(path)
+        const found = await locateProblem(problem, { scripts, findFile, textOf })
+        return found && { file: fileAt(found.relPath), line: found.line }
     }
 
     return {
         page,
         token,
+        permission,
+        history,
         locate,
         answer,
         beginLoad,
-        /** True while the load has given no sign of life. */
-        isSilent: () => isSilent,
-        address: trail.address,
-        goBack: trail.goBack,
-        rewind: trail.rewind,
-        forgetDecision: permission.forget,
-        describe: () => ({ relPath: trail.relPath(), canGoBack: trail.canGoBack(), problems: problems.list() })
+        hasLoaded: (relPath) => loaded.has(foldName(relPath)),
+
+        /** True while the load has given no sign of life. A page that waits for the user lives. */
+        isSilent: () => isSilent && !permission.question(),
+
+        describe: () => ({
+            relPath: history.relPath(),
+            canGoBack: history.canGoBack(),
+            problems: problems.list(),
+            question: permission.question()
+        })
     }
 }

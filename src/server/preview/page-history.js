@@ -1,13 +1,13 @@
-import { toUrlPath } from '../url-path'
-import { relPathAt } from './addresses'
+import { relPathAt, toUrlPath } from '../url-path'
 
 const MAX_STEPS = 50
 
 /**
- * The addresses that links have led to from the page at `relPath`, each with how far it was scrolled.
- * The app keeps them because it can neither read nor move the history of a page that has no bridge.
+ * The addresses that links have led to from the page at `relPath`, each with how far it was
+ * scrolled. The app keeps them because it can neither read nor move the history of a page that has
+ * no bridge.
  */
-export function createTrail(relPath) {
+export function createPageHistory(relPath) {
     const steps = [{ address: toUrlPath(relPath), scroll: null }]
     // True on another site, or on something that cannot report, such as a picture.
     let isAway = false
@@ -18,8 +18,8 @@ export function createTrail(relPath) {
         relPath: () => relPathAt(last().address),
         canGoBack: () => isAway || steps.length > 1,
 
-        /** Where a page at `address` should scroll to: only the last step has a place to return to. */
-        scrollOf: (address) => (last().address.replace(/#.*/, '') === address ? last().scroll : null),
+        /** Where a page at `address` should scroll to: only the last step is returned to. */
+        scrollOf: (address) => last().address.split('#')[0] === address ? last().scroll : null,
 
         arrive(address) {
             isAway = false

@@ -1,5 +1,5 @@
 import { bytesBody } from '../http/response'
-import { withHelper } from './with-helper'
+import { withHelper } from './page-files'
 
 async function addHelperTo(bytes) {
     const body = await withHelper(bytesBody(bytes), 'helper', { pageId: 1 })

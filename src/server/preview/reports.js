@@ -1,6 +1,24 @@
-import { decode } from '../url-path'
-import { isAddress } from './addresses'
-import { MAX_REPORT_TEXT } from './messages'
+// What the script in pages/site tells the app. Each report has the `pageId` that its page was
+// given.
+import { decode, isAddress } from '../url-path'
+
+export const REPORT_PATH = '/.preview/report'
+
+export const REPORT = {
+    /** `{ address }`: the page has started, or has moved to another part of itself. */
+    arrived: 'arrived',
+    left: 'left',
+    /** `{ left, top }` */
+    scrolled: 'scrolled',
+    /** `{ text, url, line }` */
+    error: 'error',
+    /** `{ url }` */
+    notLoaded: 'notLoaded',
+    /** The user asked for a download, where none is possible. */
+    download: 'download'
+}
+
+export const MAX_REPORT_TEXT = 500
 
 const asText = (value) => (typeof value === 'string' ? value.slice(0, MAX_REPORT_TEXT) : '')
 
@@ -15,7 +33,10 @@ function parse(query) {
     }
 }
 
-/** The report in a request's `query`. The page's own scripts can forge one, so each field is forced to its type. */
+/**
+ * The report in a request's `query`. The page's own scripts can forge one, so each field is forced
+ * to its type.
+ */
 export function readReport(query) {
     const { type, pageId, address, text, url, line, left, top } = parse(query) ?? {}
     return {

@@ -1,3 +1,0 @@
-export { SITE_QUESTION } from './permission'
-export { PROBLEM } from './problems'
-export { createSitePreview } from './site-preview'
