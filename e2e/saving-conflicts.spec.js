@@ -105,7 +105,7 @@ test('a draft of a file that has changed since can be reloaded, and brought back
 test('a file that is slow to compare with its draft is not called unavailable', async ({ app }) => {
     await openNote(app)
     await app.type(' mine')
-    await app.disk.slow(4000)
+    await app.disk.pause({ call: 'read', path: 'notes/a.md' })
     await leaveAndRelaunch(app)
     await expect(app.dialog).toContainText('slow to arrive')
     await app.answer('Restore draft')
