@@ -1,81 +1,109 @@
-import { sharingRepeats } from '@/utils/locks'
-import { createDrafts, createOffers } from './drafts'
+import { reuse } from '@/utils/same-fields'
+import { createStore } from '@/utils/store'
+import { createClosing } from './closing'
+import { createDrafts } from './drafts'
 import { createEditing } from './editing'
-import { VIEW_MODE } from './kinds'
-import { connectSaving, createReads } from './saving'
-import { createSnapshot } from './snapshot'
-import {
-    createChoices, createClosing, createLoading, createOpenFiles, createOpening, createTabList, createTwins
-} from './tabs'
+import { createFollowing } from './following'
+import { createLoading } from './loading'
+import { createOpening } from './opening'
+import { createOutsideChanges } from './outside-changes'
+import { createReading } from './reading'
+import { createSaving } from './saving'
+import { VIEW_MODE } from './tab'
+import { createTabList } from './tab-list'
+import { createWriting } from './writing'
 
-/** The open files. A call that fails tells `notify`, and gives null or false. */
-export function createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify }) {
-    const tabs = createTabList()
-    tabs.onChange(() => editor.follow(tabs.shown(), tabs.active()))
+/** What screens read. What has not changed keeps its identity, and wakes no subscriber. */
+function createSnapshot({ tabs, reading, drafts }) {
+    const { getSnapshot, subscribe, set } = createStore({ tabs: [] })
 
-    const choices = createChoices({ tabs, editor })
-    const reads = createReads({ folderOf: workspaces.folderOf, hash })
+    function update() {
+        const old = getSnapshot()
+        const describe = (tab) => reuse(old.tabs.find(({ id }) => id === tab.id), tab.describe())
+        const file = reading.getSnapshot().filter(({ isShown }) => isShown).pop()?.file
+        const opening = file ? { workspaceId: file.workspaceId, relPath: file.relPath } : null
+        set(reuse(old, {
+            tabs: reuse(old.tabs, tabs.shown().map(describe)),
+            activeTabId: tabs.active()?.id ?? null,
+            opening: reuse(old.opening, opening),
+            areDraftsFailing: drafts.getSnapshot()
+        }))
+    }
+
+    tabs.onChange(update)
+    reading.subscribe(update)
+    drafts.subscribe(update)
+    update()
+    return { getSnapshot, subscribe }
+}
+
+/** The open files. A file is `{ workspaceId, relPath }`. Each part builds on those before it. */
+export function createDocuments({
+    workspaces, settings, storage, editor, clock, hash, newId, ask, notify
+}) {
+    const tabs = createTabList({ editor, isSameFile: workspaces.isSameFile })
+    const reading = createReading({ folderOf: workspaces.folderOf, hash })
+    const writing = createWriting({ workspaces, reading, hash })
     const drafts = createDrafts({ tabs, storage, settings, clock })
-    const saving = connectSaving({ tabs, choices, reads, drafts, workspaces, editor, clock, hash, ask, notify })
-    const offers = createOffers({ tabs, reads, drafts, saving, storage, hash, ask, notify })
-    const loading = createLoading({ tabs, reads, offers, saving, editor })
-    const closing = createClosing({ tabs, reads, drafts, offers, saving, loading, editor, ask })
-    const opening = createOpening({
-        tabs, choices, reads, drafts, loading, closing, editor, workspaces, newId, ask, notify
+    const outsideChanges = createOutsideChanges({ reading, writing, drafts, editor })
+    const editing = createEditing({ tabs, writing, outsideChanges, editor, workspaces })
+    const saving = createSaving({
+        tabs, reading, writing, outsideChanges, drafts, workspaces, editor, clock, hash, ask, notify
     })
-    const twins = createTwins({ tabs, reads, drafts, saving, closing, editor, workspaces, notify })
-    editor.onAttach(loading.loadActive)
+    const loading = createLoading({
+        tabs, reading, saving, drafts, storage, editor, hash, ask, notify
+    })
+    const closing = createClosing({
+        tabs, reading, outsideChanges, saving, loading, drafts, editor, ask
+    })
+    const opening = createOpening({
+        tabs, reading, drafts, loading, closing, editor, workspaces, newId, ask, notify
+    })
+    const following = createFollowing({
+        tabs, reading, writing, saving, loading, closing, drafts, editor, workspaces, notify
+    })
 
     return {
-        ...createSnapshot({ tabs, reads, drafts }),
-        openFiles: createOpenFiles({ tabs, reads, drafts, saving, closing, loading, twins, editor, workspaces }),
+        ...createSnapshot({ tabs, reading, drafts }),
+        ...opening,
+        ...editing,
+        openFiles: following,
+        noteChoice: tabs.noteChoice,
+        whenChecked: loading.whenChecked,
+        refreshActiveIfClean: loading.refreshActiveIfClean,
+        closeTab: closing.closeTab,
+        save: saving.saveTab,
+        saveCopy: saving.saveCopy,
+        createFile: writing.createFile,
+        restore: drafts.restore,
+        storeAll: drafts.storeAll,
 
         textOf: (tabId) => tabs.find(tabId)?.content?.text ?? null,
-        ...createEditing({ tabs, tabOf: opening.tabOf, saving, editor, workspaces }),
-        createFile: saving.createFile,
-        readFile: reads.readFile,
-        writeFile: saving.writeFile,
+        tabIdOf: (file) => tabs.ofFile(file)?.id ?? null,
 
-        /** Hears `{ tabId, changes, text }` for each change of a text. `changes` is null when it is wholly new. */
+        /** Hears `{ tabId, changes, text }`, with null `changes` for a text that is wholly new. */
         onText: (listener) => tabs.onText(({ tab, changes }) => {
             listener({ tabId: tab.id, changes, text: tab.content.text })
         }),
 
-        /** The id of the tab of `{ workspaceId, relPath }`, or null. */
-        tabIdOf: (file) => opening.tabOf(file)?.id ?? null,
-
-        /** The `{ text, isDirty }` of the file's tab, or null if none has loaded it. */
+        /**
+         * The `{ text, isDirty }` of the file's tab if that is edited or in front, or null.
+         * Any other tab may have fallen behind its file.
+         */
         findOpen(file) {
-            const tab = opening.tabOf(file)
-            return tab?.content ? { text: tab.content.text, isDirty: tab.isDirty } : null
+            const tab = tabs.ofFile(file)
+            const isCurrent = tab?.content && (tab.isEdited || tab === tabs.active())
+            return isCurrent ? { text: tab.content.text, isDirty: tab.isDirty } : null
         },
 
-        /** The Text of the file's tab if that is unsaved, or null. Any other file speaks for itself. */
+        /** The Text of the file's tab if that has unsaved edits, or null. */
         unsavedTextOf(file) {
-            const tab = opening.tabOf(file)
+            const tab = tabs.ofFile(file)
             return tab?.isEdited && tab.content ? tab.content.text : null
         },
 
-        noteChoice: choices.note,
-        openFile: opening.openFile,
-        whenChecked: loading.whenChecked,
-
-        cancelOpening() {
-            choices.cancel()
-            reads.cancel(({ isShown }) => isShown)
-        },
-
-        activate: opening.activate,
-        refreshActiveIfClean: loading.refreshActiveIfClean,
-        closeTab: sharingRepeats((tabId) => {
-            if (tabId === tabs.active()?.id) choices.cancel()
-            return closing.closeTab(tabId)
-        }),
-        save: saving.requestSave,
-        saveCopy: saving.saveCopy,
-
-        setViewMode(tabId, viewMode) {
-            if (Object.values(VIEW_MODE).includes(viewMode)) tabs.find(tabId)?.setViewMode(viewMode)
+        setViewMode(tabId, mode) {
+            if (Object.values(VIEW_MODE).includes(mode)) tabs.find(tabId)?.setViewMode(mode)
         },
 
         positionOf(tabId) {
@@ -85,16 +113,12 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
 
         setPosition: (tabId, position) => tabs.find(tabId)?.setPosition(position),
 
-        /** Brings back the tabs that an earlier run has stored. */
-        restore: drafts.restore,
-        storeAll: drafts.storeAll,
-
         async offerDrafts() {
-            await twins.partAll()
+            await following.keepOneTabForEachFile()
             await loading.offerDrafts()
         },
 
-        /** Drafts at once, since the app may be stopped at any moment. Changes in flight are drafted as they come. */
+        /** Drafts at once, since the app may be stopped at any moment, and again with late keys. */
         async enterBackground() {
             drafts.setInBackground(true)
             await Promise.all([drafts.keepAll(), editor.collect()])
@@ -103,7 +127,7 @@ export function createDocuments({ workspaces, settings, storage, editor, clock, 
 
         async enterForeground() {
             drafts.setInBackground(false)
-            await Promise.all([twins.partAll(), loading.refreshActive()])
+            await Promise.all([following.keepOneTabForEachFile(), loading.refreshActive()])
         }
     }
 }

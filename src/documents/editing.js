@@ -5,7 +5,7 @@ import { applyChanges, merge } from '@/text'
 const TRIES_WHILE_TYPING = 5
 
 /** Edits that come from outside the editor, such as a ticked task or a mended link. */
-export function createEditing({ tabs, tabOf, saving, editor, workspaces }) {
+export function createEditing({ tabs, writing, outsideChanges, editor, workspaces }) {
     /**
      * Edits a tab as one undo step. `changes` is a ChangeSet made for the Text `text`.
      * Gives false, and edits nothing, if the tab has moved on.
@@ -30,11 +30,11 @@ export function createEditing({ tabs, tabOf, saving, editor, workspaces }) {
     /** The file has gone from the Version `before` to `after`, and its tab follows. */
     async function followRewrite(tab, before, after) {
         if (!tab.content) return
-        await saving.findConflict(tab)
+        await outsideChanges.check(tab)
         // Keys that were pressed during the write must not turn our own edit into a conflict.
         if (!tab.isDirty || tab.base.hash !== before.hash || tab.base.writing) return
         const both = merge({ base: before.content, mine: tab.content, theirs: after.content })
-        if (both) await saving.moveOnTo(tab, after, both)
+        if (both) await outsideChanges.bringIn(tab, after, both)
     }
 
     /**
@@ -44,18 +44,19 @@ export function createEditing({ tabs, tabOf, saving, editor, workspaces }) {
      */
     async function editFile(file, changesFor) {
         await workspaces.whenLocated()
-        if (tabOf(file)) await editor.collect()
-        const tab = tabOf(file)
+        if (tabs.ofFile(file)) await editor.collect()
+        const tab = tabs.ofFile(file)
         if (tab?.isEdited) {
             await editUnsaved(tab, changesFor)
             return { isUnsaved: tab.isDirty }
         }
 
-        const { before, after } = await saving.rewrite(file, (content) => {
+        const { before, after } = await writing.rewrite(file, (content) => {
             const changes = changesFor(content.text)
             return changes && applyChanges(content, changes)
         })
-        if (after) await tabs.holdOne(tabOf(file)?.id, (own) => followRewrite(own, before, after))
+        const tabId = after && tabs.ofFile(file)?.id
+        await tabs.lockOne(tabId, (locked) => followRewrite(locked, before, after))
         return { isUnsaved: false }
     }
 

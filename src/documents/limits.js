@@ -8,5 +8,5 @@ export const MAX_EDITABLE_BYTES = 5 * MB
 /** A larger file is neither read nor written. */
 export const MAX_FILE_BYTES = 50 * MB
 
-/** After this long, a write says that it is slow, and stops holding up its tab. */
+/** After this long, a write says that it is slow, and frees its tab. */
 export const SLOW_WRITE_MS = 4000

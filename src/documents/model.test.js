@@ -14,35 +14,35 @@ test('no sequence of typing, saving, outside edits, faults and crashes loses or 
 test.each([
     {
         guard: 'hash check',
-        file: 'documents/saving/writing.js',
+        file: 'documents/writing.js',
         code: 'found.hash !== baseHash',
         replacement: 'false',
         fault: 'An outside edit was overwritten unasked'
     },
     {
         guard: 'check inside the write',
-        file: 'documents/saving/writing.js',
+        file: 'documents/writing.js',
         code: '{ expectedHash, allowInPlace',
         replacement: '{ allowInPlace',
         fault: 'An outside edit was overwritten unasked'
     },
     {
         guard: 'spare file',
-        file: 'documents/saving/writing.js',
+        file: 'documents/writing.js',
         code: 'hasDraft || old.isMissing',
         replacement: 'true',
         fault: 'Saved or drafted text was lost'
     },
     {
-        guard: 'making way for a renamed file',
-        file: 'documents/tabs/twins.js',
-        code: 'stale.push(tab)',
+        guard: 'clearing of a renamed file\'s path',
+        file: 'documents/following.js',
+        code: 'inTheWay.push(tab)',
         replacement: 'continue',
         fault: 'One file has two tabs'
     },
     {
         guard: 'read-back',
-        file: 'documents/saving/writing.js',
+        file: 'documents/writing.js',
         code: 'written.hash !== next.hash',
         replacement: 'false',
         fault: 'Saved or drafted text was lost'

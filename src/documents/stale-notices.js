@@ -7,7 +7,9 @@ const ENDED_BY_TYPING = [...ABOUT_UNDO, NOTICE.keptBoth]
 /** Takes each notice away when it stops being true. `retract(matches)` is the inbox's. */
 export function endStaleNotices({ documents, editor, workspaces, retract }) {
     const isOpenFailure = ({ kind }) => kind === NOTICE.openFailed
-    const retractOfTab = (tabId, kinds) => retract((notice) => notice.tabId === tabId && kinds.includes(notice.kind))
+    const retractOfTab = (tabId, kinds) => {
+        retract((notice) => notice.tabId === tabId && kinds.includes(notice.kind))
+    }
     let before = documents.getSnapshot()
 
     documents.onText(({ tabId }) => retractOfTab(tabId, ENDED_BY_TYPING))
@@ -28,5 +30,7 @@ export function endStaleNotices({ documents, editor, workspaces, retract }) {
         })
     })
 
-    workspaces.onFiles(() => retract((notice) => isOpenFailure(notice) || notice.failure === FAILURE.stillSaving))
+    workspaces.onFiles(() => {
+        retract((notice) => isOpenFailure(notice) || notice.failure === FAILURE.stillSaving)
+    })
 }

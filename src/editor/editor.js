@@ -55,13 +55,14 @@ export function createEditor({ clock, newId }) {
         /** Hears the id of each tab whose undo history has gone with its page. */
         onUndoLost: undoLosses.listen,
 
-        /** Joins a WebView, to which `post` sends. A later attachment takes over from an earlier one. */
+        /** Joins a WebView, to which `post` sends. It takes over from any earlier one. */
         attach(post) {
             const mine = {
                 receive(message) {
                     if (attachment !== mine || !message) return
-                    if (message.type === FROM_EDITOR.ready) setPage(new EditorPage({ clock, newId, post }))
-                    else if (message.type === PAGE_STATE.stopped) setPage(null)
+                    const { type } = message
+                    if (type === FROM_EDITOR.ready) setPage(new EditorPage({ clock, newId, post }))
+                    else if (type === PAGE_STATE.stopped) setPage(null)
                     else page?.receive(message)
                 },
 
@@ -83,7 +84,7 @@ export function createEditor({ clock, newId }) {
             page?.follow(followed)
         },
 
-        /** The text of a message's `{ tabId, loadId, revision }`, or null if the tab's is another. */
+        /** The text of a message's `{ tabId, loadId, revision }`, or null if it has moved on. */
         textAt: (message) => page?.textAt(message) ?? null,
 
         /** Waits for the keystrokes that are still on their way. */
@@ -92,8 +93,8 @@ export function createEditor({ clock, newId }) {
         /** The same where a last keystroke matters less than a quick answer. */
         collectBriefly: () => within(clock, BRIEF_WAIT_MS, page?.collect()),
 
-        /** As `replace`, but gives true for a page that is silent. `onApplied` then comes later, if at all. */
-        async replaceWithoutDelay(tab, content, options) {
+        /** As `replace`, but true for a silent page too. `onApplied` then comes late or never. */
+        async replaceInTime(tab, content, options) {
             const outcome = await within(clock, EDITOR_WAIT_MS, replace(tab, content, options))
             return outcome === TIMED_OUT || outcome
         },
@@ -104,10 +105,10 @@ export function createEditor({ clock, newId }) {
         /** Writes `{ spotId, words, address }` as a picture. True once the page has done it. */
         linkPicture: async (tabId, picture) => Boolean(await page?.linkPicture(tabId, picture)),
 
-        /** Leaves the tab's text as it is, and makes `content` what the next undo gives. True if that is done. */
+        /** Keeps the tab's text, and makes `content` what the next undo gives. True if it can. */
         async keepForUndo(tab, content) {
             const changes = changesBetween(tab.content.text, content.text)
-            const apply = () => tab.undoRecord.endings.recordForUndo(tab.content, content, changes)
+            const apply = () => tab.undoRecord.noteForUndo(tab.content, content, changes)
             if (page?.has(tab)) {
                 const replaced = page.viewOf(tab).replace(changes, { isForUndo: true }, apply)
                 return await within(clock, EDITOR_WAIT_MS, replaced) === true

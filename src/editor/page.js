@@ -76,15 +76,16 @@ export class EditorPage {
 
     /** Waits for changes in flight. If one was lost, the second round brings the whole text. */
     async collect() {
-        const findLostChanges = () => this.requestInTime(TO_EDITOR.collect, {}, ({ revisions }) => {
+        const findLost = () => this.requestInTime(TO_EDITOR.collect, {}, ({ revisions }) => {
             for (const [tabId, view] of this.views) view.compareWith(revisions?.[tabId] ?? {})
             return [...this.views.values()].some(({ isBehind }) => isBehind)
         })
-        if (this.views.size > 0 && await findLostChanges()) await findLostChanges()
+        if (this.views.size > 0 && await findLost()) await findLost()
     }
 
     linkPicture(tabId, picture) {
-        return this.requestInTime(TO_EDITOR.linkPicture, { tabId, ...picture }, ({ applied }) => applied)
+        const fields = { tabId, ...picture }
+        return this.requestInTime(TO_EDITOR.linkPicture, fields, ({ applied }) => applied)
     }
 
     receive(message) {

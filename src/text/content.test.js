@@ -1,6 +1,6 @@
 import { ChangeSet, Text } from '@codemirror/state'
 import * as fc from 'fast-check'
-import { createTabList } from '@/documents/tabs'
+import { Tab } from '@/documents/tab'
 import { Page } from '../../test/documents/page'
 import { applyChanges, decode, encode } from './content'
 import { changesBetween } from './difference'
@@ -11,6 +11,8 @@ const character = fc.string({ unit: 'binary', minLength: 1, maxLength: 1 }).filt
 const troublesome = fc.constantFrom('\n', '\r', '\r\n', '\ufeff', 'a', ' ')
 const source = fc.string({ unit: fc.oneof(character, troublesome), maxLength: 60, size: 'max' })
 const typed = fc.constantFrom('', '', 'x', '\n', 'é\n\n😀')
+
+const NO_LIST = { needLocked() {}, onChange() {}, onText() {}, onTyping() {} }
 
 const open = (text) => decode(Buffer.from(text))
 const saved = (content) => Buffer.from(encode(content)).toString()
@@ -67,7 +69,7 @@ test('undo and redo give back the very bytes, through any run of edits', () => {
         .map((endings) => endings.map((ending, line) => line + ending).join(''))
 
     check(mixed, fc.array(step, { maxLength: 30, size: 'max' }), (text, steps) => {
-        const tab = createTabList().create({ relPath: 'a.md' })
+        const tab = new Tab({ relPath: 'a.md' }, NO_LIST)
         tab.loadFile({ content: open(text), hash: '' })
         tab.rebase('', null)
         const page = new Page(({ changes, history }) => tab.edit(ChangeSet.fromJSON(changes), history))

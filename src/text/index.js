@@ -1,6 +1,5 @@
 export { applyChanges, decode, encode } from './content'
 export { changesBetween, describeDifferences } from './difference'
-export { EndingHistory } from './ending-history'
 export { LANGUAGE, languageOf } from './language'
 export { merge } from './merge'
 export { searchPattern } from './search-pattern'

@@ -2,9 +2,8 @@ import { FAILURE, FolderError } from '@/folders/errors'
 import { joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
 import { encode } from '@/text'
 import { createLocks } from '@/utils/locks'
-import { MAX_FILE_BYTES } from '../limits'
-import { startsWith } from '../tabs/base'
-import { Version } from './version'
+import { MAX_FILE_BYTES } from './limits'
+import { Version } from './reading'
 
 /** What a new file is called until it is whole. A kill may leave one, which the next replaces. */
 const UNFINISHED_NAME = '.new-file.part'
@@ -44,7 +43,7 @@ const removeIfPossible = (folder, relPath) => Promise.allSettled([folder.remove(
  * Puts bytes into files. Every write is checked against the bytes that it replaces, and is read
  * back. Writes of one file never overlap. `next` is always `{ bytes, hash }`.
  */
-export function createWriting({ workspaces, reads, hash }) {
+export function createWriting({ workspaces, reading, hash }) {
     const { folderOf } = workspaces
     const lock = createLocks()
     const filesUnderWay = new Set()
@@ -61,16 +60,16 @@ export function createWriting({ workspaces, reads, hash }) {
 
     async function writeAndReadBack(folder, relPath, next, options) {
         await folder.write(relPath, next.bytes, options)
-        const written = await reads.readUpTo(folder, relPath, next.bytes.length)
+        const written = await reading.readUpTo(folder, relPath, next.bytes.length)
         if (written.hash !== next.hash) throw new FolderError(FAILURE.notWritten, relPath)
     }
 
     /** Puts the `old` Version back over a write that was cut short. Its bytes are known to fit. */
     async function putBack(folder, relPath, old, next) {
-        const found = await reads.readVersionIn(folder, relPath)
+        const found = await reading.readIn(folder, relPath)
         if (found.hash === old.hash) return
-        const isCutShort = found.bytes && startsWith(next.bytes, found.bytes)
-        if (!isCutShort || !old.bytes) throw new FolderError(FAILURE.changed, relPath)
+        const canPutBack = old.bytes && found.isStartOf(next.bytes)
+        if (!canPutBack) throw new FolderError(FAILURE.changed, relPath)
         await writeAndReadBack(folder, relPath, old, { ...IN_PLACE, expectedHash: found.hash })
     }
 
@@ -117,14 +116,14 @@ export function createWriting({ workspaces, reads, hash }) {
      */
     function write(target, { baseHash, hasDraft, onBegin, ...next }) {
         return withFileLocked(target, async (file, folder) => {
-            const found = await reads.readVersion(file)
+            const found = await reading.read(file)
             if (!found.isMissing && found.hash !== baseHash) return found
-            onBegin?.()
+            onBegin()
             try {
                 await replace(folder, file.relPath, found, next, { hasDraft })
             } catch (error) {
                 if (error.kind !== FAILURE.changed) throw error
-                const changed = await reads.readVersion(file)
+                const changed = await reading.read(file)
                 if (changed.isMissing) throw error
                 return changed
             }
@@ -139,9 +138,8 @@ export function createWriting({ workspaces, reads, hash }) {
      */
     function rewrite(target, change) {
         return withFileLocked(target, async (file, folder) => {
-            const before = await reads.readUpTo(folder, file.relPath, MAX_FILE_BYTES)
-            if (before.error) throw before.error
-            const content = change(before.content)
+            const before = await reading.readUpTo(folder, file.relPath, MAX_FILE_BYTES)
+            const content = change(before.needText().content)
             if (!content) return { before }
             const bytes = encode(content)
             const after = new Version(file.relPath, { bytes, hash: await hash(bytes) })
@@ -151,7 +149,7 @@ export function createWriting({ workspaces, reads, hash }) {
         })
     }
 
-    /** Makes a file and the folders above it. It never replaces, and appears whole or not at all. */
+    /** Makes a file and the folders above it. It replaces none, and is whole or not there. */
     function createFile(file, bytes) {
         const unfinished = { ...file, relPath: joinPath(parentOf(file.relPath), UNFINISHED_NAME) }
         return withFileLocked(unfinished, async ({ relPath }, folder) => {
@@ -168,7 +166,9 @@ export function createWriting({ workspaces, reads, hash }) {
         })
     }
 
-    const writtenBelow = (item) => [...filesUnderWay].find((file) => workspaces.mayBeInside(file, item))
+    function writtenBelow(item) {
+        return [...filesUnderWay].find((file) => workspaces.mayBeInside(file, item))
+    }
 
     return {
         write,

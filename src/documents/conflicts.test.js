@@ -1,7 +1,7 @@
 import { ChangeSet } from '@codemirror/state'
 import { EDITOR_WAIT_MS } from '@/editor/page'
-import { settle } from '../../../test/documents/clock'
-import { relaunch, setUp } from '../../../test/documents/device'
+import { settle } from '../../test/documents/clock'
+import { relaunch, setUp } from '../../test/documents/device'
 
 const BASE = 'one\r\ntwo\nthree\r\n'
 const MINE = 'one!\r\ntwo\nthree\r\n'

@@ -1,9 +1,9 @@
 import { ChangeSet } from '@codemirror/state'
 import { EDITOR_WAIT_MS } from '@/editor/page'
 import { PROVIDER_WAIT_MS } from '@/workspaces/access'
-import { settle } from '../../../test/documents/clock'
-import { relaunch, setUp } from '../../../test/documents/device'
-import { MAX_TABS } from '../limits'
+import { settle } from '../../test/documents/clock'
+import { relaunch, setUp } from '../../test/documents/device'
+import { MAX_TABS } from './limits'
 
 const TWO_FILES = { 'a.md': 'one\n', 'b.md': 'bee\n' }
 

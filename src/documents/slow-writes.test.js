@@ -1,8 +1,8 @@
 import { FolderError } from '@/folders/errors'
 import { PROVIDER_WAIT_MS } from '@/workspaces'
-import { settle } from '../../../test/documents/clock'
-import { relaunch, setUp } from '../../../test/documents/device'
-import { SLOW_WRITE_MS } from '../limits'
+import { settle } from '../../test/documents/clock'
+import { relaunch, setUp } from '../../test/documents/device'
+import { SLOW_WRITE_MS } from './limits'
 
 /** The save of x/a.md hangs until `end()`, or `end(error)`. */
 async function setUpHung() {

@@ -1,7 +1,7 @@
 import { ChangeSet } from '@codemirror/state'
 import { FolderError } from '@/folders/errors'
-import { settle } from '../../../test/documents/clock'
-import { never, relaunch, setUp } from '../../../test/documents/device'
+import { settle } from '../../test/documents/clock'
+import { never, relaunch, setUp } from '../../test/documents/device'
 
 const diskFull = () => Promise.reject(new FolderError('noSpace', ''))
 

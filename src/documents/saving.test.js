@@ -1,8 +1,8 @@
 import { FolderError } from '@/folders/errors'
-import cases from '../../../e2e/cases/saving.json'
-import { settle } from '../../../test/documents/clock'
-import { never, relaunch, setUp } from '../../../test/documents/device'
-import { MAX_EDITABLE_BYTES, MAX_FILE_BYTES } from '../limits'
+import cases from '../../e2e/cases/saving.json'
+import { settle } from '../../test/documents/clock'
+import { never, relaunch, setUp } from '../../test/documents/device'
+import { MAX_EDITABLE_BYTES, MAX_FILE_BYTES } from './limits'
 
 /** Makes the next write stop after `length` bytes, and then do as `ending` does. */
 function cutNextWrite(device, length, ending) {

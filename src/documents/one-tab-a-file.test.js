@@ -1,6 +1,6 @@
 import { FolderError } from '@/folders/errors'
-import { settle } from '../../../test/documents/clock'
-import { relaunch, setUp } from '../../../test/documents/device'
+import { settle } from '../../test/documents/clock'
+import { relaunch, setUp } from '../../test/documents/device'
 
 const pathsOf = (app) => app.snapshot.tabs.map(({ relPath }) => relPath)
 

@@ -1,6 +1,6 @@
-import { settle } from '../../../test/documents/clock'
-import { relaunch, setUp } from '../../../test/documents/device'
-import { MAX_EDITABLE_BYTES } from '../limits'
+import { settle } from '../../test/documents/clock'
+import { relaunch, setUp } from '../../test/documents/device'
+import { MAX_EDITABLE_BYTES } from './limits'
 
 async function setUpConflict(files) {
     const parts = await setUp(files)

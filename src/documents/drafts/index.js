@@ -1,2 +1,0 @@
-export { createDrafts } from './drafts'
-export { createOffers } from './offers'

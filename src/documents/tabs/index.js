@@ -1,7 +1,0 @@
-export { createChoices } from './choices'
-export { createClosing } from './closing'
-export { createLoading } from './loading'
-export { createOpenFiles } from './open-files'
-export { createOpening } from './opening'
-export { createTabList } from './tab-list'
-export { createTwins } from './twins'
