@@ -35,7 +35,9 @@ export function createParts() {
 
     const pictures = createPictureAdder({ library: photoLibrary, documents, editor, folderOf, notify })
     editorPane.on(FROM_EDITOR.picture, ({ tabId, source }) => pictures.paste(tabId, source))
-    const sharing = createSharing({ documents, folderOf, outlet, ask, notify })
+    const sharing = createSharing({
+        documents, folderOf, outlet, clock: platform.clock, ask, notify
+    })
     const siteParts = connectSites({ workspaces, documents, fileLists, newId: platform.newId })
 
     return { inbox, ...fileParts, ...pageParts, pictures, sharing, ...siteParts }

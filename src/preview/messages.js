@@ -54,12 +54,12 @@ export const TO_PREVIEW = {
      * message. The page shows that in place of a note. Answer: `{ height }`, once it is drawn.
      */
     lens: 'lens',
-    /** `{ exportId, text, place, title, maxLength }`. The page starts to export that text. */
+    /** `{ exportId, text, place, title, isForPaper, textScale }`. The page starts an export. */
     startExport: 'startExport',
     /**
-     * `{ exportId }`. Answer: `{ html, progress }` with the next part of the file. The last part
-     * comes with `head`, which goes before the first, and `broken`, a count of formulas, diagrams
-     * and pictures. The answer is `{ isTooLarge }` if the pictures alone are over `maxLength`.
+     * `{ exportId }`. Answer: `{ html, head, progress, size, broken }` with the next part of the
+     * file. Only the last has a `head`, which goes before the first. `size` is the bytes so far,
+     * and `broken` counts formulas, diagrams and pictures.
      */
     exportNext: 'exportNext',
     /** `{ exportId }`. The page lets go of that export. */
