@@ -10,5 +10,6 @@ getParts().lifecycle.start()
 // AppearanceProvider asks for the same fonts, and deals with a failure.
 Promise.allSettled([loadAsync(TYPEFACE_FILES)])
 
-// A browser starts a worker and hears its answers only between tasks, so the first render is done in slices.
+// A browser starts a worker and hears its answers only between tasks, so the first render is done
+// in slices.
 startTransition(() => registerRootComponent(App))

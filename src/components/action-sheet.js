@@ -6,7 +6,7 @@ import { Label } from './label'
 import { Sheet, SheetDialog } from './sheet'
 import { Tappable } from './tappable'
 
-/** A menu in a bottom sheet, shown while it is mounted. An action is `{ icon, label, color, run }`. */
+/** A menu in a bottom sheet. An action is `{ icon, label, color, run }`. */
 export function ActionSheet({ title, actions, onClose }) {
     return (
         <Sheet onClose={onClose}>
@@ -15,7 +15,12 @@ export function ActionSheet({ title, actions, onClose }) {
                     <SheetDialog title={title} style={styles.choices}>
                         <Label size='title' numberOfLines={2} style={styles.title}>{title}</Label>
                         {actions.map(({ icon, label, color, run }) => (
-                            <Tappable key={label} aria-label={label} style={styles.choice} onPress={() => choose(run)}>
+                            <Tappable
+                                key={label}
+                                aria-label={label}
+                                style={styles.choice}
+                                onPress={() => choose(run)}
+                            >
                                 <Icon name={icon} color={color} />
                                 <Label caps color={color}>{label}</Label>
                             </Tappable>

@@ -46,7 +46,10 @@ function Attempt({ onMessage, onRetry, ...props }) {
         <>
             <PageView {...props} onMessage={receive} onFailure={setError} />
             {(error || isOverdue) && (
-                <View role='alert' style={[StyleSheet.absoluteFill, { backgroundColor: palette.background }]}>
+                <View
+                    role='alert'
+                    style={[StyleSheet.absoluteFill, { backgroundColor: palette.background }]}
+                >
                     <EmptyState
                         title={t(error ? 'editor.pageFailed' : 'editor.pageLate')}
                         text={error?.message ?? t('editor.pageLateHelp', { context: Platform.OS })}

@@ -14,12 +14,16 @@ export function Callout({ title, text, isProblem, onDismiss, style, children }) 
         <View style={[styles.callout, { backgroundColor: palette.raised }, style]}>
             <View style={styles.body}>
                 <View role='alert' aria-live='polite' style={styles.words}>
-                    <Label strong size='small' color={isProblem ? 'accentText' : 'text'}>{title}</Label>
+                    <Label strong size='small' color={isProblem ? 'accentText' : 'text'}>
+                        {title}
+                    </Label>
                     {text && <Label size='small'>{text}</Label>}
                 </View>
                 {children && <View style={styles.actions}>{children}</View>}
             </View>
-            {onDismiss && <IconAction icon='close' label={t('common.dismiss')} onPress={onDismiss} />}
+            {onDismiss && (
+                <IconAction icon='close' label={t('common.dismiss')} onPress={onDismiss} />
+            )}
         </View>
     )
 }

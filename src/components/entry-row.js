@@ -9,13 +9,21 @@ import { Tappable } from './tappable'
  * A file or a folder in a virtual list, which cannot round its own corners. `children` stand at its
  * end.
  */
-export function EntryRow({ icon, name, detail, isFirst, isLast, fill = 'surface', onPress, onLongPress, children }) {
+export function EntryRow({
+    icon, name, detail, isFirst, isLast, fill = 'surface', onPress, onLongPress, children
+}) {
     const palette = usePalette()
+    const corners = [isFirst && styles.first, isLast && styles.last]
     const label = detail ? `${name}, ${detail}` : name
 
     return (
-        <View style={[styles.row, { backgroundColor: palette[fill] }, isFirst && styles.first, isLast && styles.last]}>
-            <Tappable aria-label={label} style={styles.main} onPress={onPress} onLongPress={onLongPress}>
+        <View style={[styles.row, corners, { backgroundColor: palette[fill] }]}>
+            <Tappable
+                aria-label={label}
+                style={styles.main}
+                onPress={onPress}
+                onLongPress={onLongPress}
+            >
                 <Icon name={icon} />
                 <View style={styles.text}>
                     <Label strong>{name}</Label>
@@ -28,7 +36,12 @@ export function EntryRow({ icon, name, detail, isFirst, isLast, fill = 'surface'
 }
 
 const styles = StyleSheet.create({
-    row: { flexDirection: 'row', alignItems: 'center', marginBottom: SPACE.seam, paddingRight: SPACE.tight },
+    row: {
+        flexDirection: 'row',
+        alignItems: 'center',
+        marginBottom: SPACE.seam,
+        paddingRight: SPACE.tight
+    },
     first: { borderTopLeftRadius: RADIUS.card, borderTopRightRadius: RADIUS.card },
     last: { borderBottomLeftRadius: RADIUS.card, borderBottomRightRadius: RADIUS.card },
     main: {

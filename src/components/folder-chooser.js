@@ -18,11 +18,12 @@ function WorkspaceRow({ item: workspace, onEnter, ...row }) {
     return <EntryRow {...row} name={workspace.name} detail={detail} onPress={enter} />
 }
 
-function SubfolderRow({ item: { workspaceId, relPath, name }, onEnter, ...row }) {
-    return <EntryRow {...row} name={name} onPress={() => onEnter({ workspaceId, relPath })} />
+function SubfolderRow({ item: { relPath, name }, onEnter, ...row }) {
+    return <EntryRow {...row} name={name} onPress={() => onEnter(relPath)} />
 }
 
 function Rows({ Row, items, emptyText, onEnter }) {
+    const empty = emptyText ? <Label size='small' color='muted'>{emptyText}</Label> : <Spinner />
     const renderRow = ({ item, index }) => (
         <Row
             item={item}
@@ -38,7 +39,7 @@ function Rows({ Row, items, emptyText, onEnter }) {
         <FlatList
             data={items}
             keyExtractor={(item) => item.id ?? item.relPath}
-            ListEmptyComponent={emptyText ? <Label size='small' color='muted'>{emptyText}</Label> : <Spinner />}
+            ListEmptyComponent={empty}
             renderItem={renderRow}
         />
     )
@@ -48,28 +49,35 @@ function Workspaces({ onEnter }) {
     return <Rows Row={WorkspaceRow} items={useWorkspaceList()} onEnter={onEnter} />
 }
 
-function Subfolders({ place: { workspaceId, relPath }, onEnter }) {
+function Subfolders({ folder: { workspaceId, relPath }, onEnter }) {
     const { t } = useTranslation()
     const { entries, failure } = useListing(workspaceId, relPath)
     const folders = (entries ?? []).filter((entry) => entry.isDir)
     const emptyText = failure ? t(`failure.${failure}`) : entries && t('chooser.empty')
+    const enter = (subfolder) => onEnter({ workspaceId, relPath: subfolder })
 
-    return <Rows Row={SubfolderRow} items={folders} emptyText={emptyText} onEnter={onEnter} />
+    return <Rows Row={SubfolderRow} items={folders} emptyText={emptyText} onEnter={enter} />
 }
 
 /**
  * The folder's own name stands on a line of its own, so that a long path cannot push it out of
  * sight.
  */
-function PlaceName({ place }) {
+function FolderName({ folder }) {
     const { t } = useTranslation()
-    const workspace = useWorkspace(place?.workspaceId)
-    const names = place ? [workspace?.name, ...segmentsOf(place.relPath)] : [t('workspaces.title')]
+    const workspace = useWorkspace(folder?.workspaceId)
+    const names = folder
+        ? [workspace?.name, ...segmentsOf(folder.relPath)]
+        : [t('workspaces.title')]
     const above = names.slice(0, -1).join(' / ')
 
     return (
         <View style={styles.names}>
-            {above !== '' && <Label size='small' color='muted' numberOfLines={1} ellipsizeMode='head'>{above}</Label>}
+            {above !== '' && (
+                <Label size='small' color='muted' numberOfLines={1} ellipsizeMode='head'>
+                    {above}
+                </Label>
+            )}
             <Label strong>{names.at(-1)}</Label>
         </View>
     )
@@ -77,23 +85,27 @@ function PlaceName({ place }) {
 
 /**
  * A dialog that walks folders from `start`, and gives the chosen `{ workspaceId, relPath }`. With
- * `anyWorkspace` it can go up to the list of workspaces, which is the place `null`. `subject`
+ * `anyWorkspace` it can go up to the list of workspaces, which is the folder `null`. `subject`
  * stands above, and `children` below.
  */
-export function FolderChooser(props) {
-    const { title, subject, confirmLabel, start = null, anyWorkspace, isBusy, onWalk, onChoose, onDismiss } = props
+export function FolderChooser({
+    title, subject, confirmLabel, start = null, anyWorkspace, isBusy, children,
+    onWalk, onChoose, onDismiss
+}) {
     const { t } = useTranslation()
-    const [place, setPlace] = useState(start)
-    const canGoUp = place && (place.relPath !== '' || anyWorkspace)
+    const [folder, setFolder] = useState(start)
+    const canGoUp = folder && (folder.relPath !== '' || anyWorkspace)
 
     function walkTo(next) {
         if (isBusy) return
-        setPlace(next)
+        setFolder(next)
         onWalk?.(next)
     }
 
-    const goUp = () => walkTo(place.relPath ? { ...place, relPath: parentOf(place.relPath) } : null)
-    const choose = () => onChoose(place)
+    const goUp = () => walkTo(
+        folder.relPath ? { ...folder, relPath: parentOf(folder.relPath) } : null
+    )
+    const choose = () => onChoose(folder)
 
     return (
         <Prompt
@@ -103,25 +115,36 @@ export function FolderChooser(props) {
             actions={(
                 <>
                     <Pill label={t('common.cancel')} onPress={onDismiss} />
-                    <Pill tone='solid' label={confirmLabel} disabled={!place || isBusy} onPress={choose} />
+                    <Pill
+                        tone='solid'
+                        label={confirmLabel}
+                        disabled={!folder || isBusy}
+                        onPress={choose}
+                    />
                 </>
             )}
         >
             {subject && <Label numberOfLines={3}>{subject}</Label>}
-            <View style={styles.place}>
-                <IconAction icon='back' label={t('chooser.up')} disabled={!canGoUp || isBusy} onPress={goUp} />
-                <PlaceName place={place} />
+            <View style={styles.folder}>
+                <IconAction
+                    icon='back'
+                    label={t('chooser.up')}
+                    disabled={!canGoUp || isBusy}
+                    onPress={goUp}
+                />
+                <FolderName folder={folder} />
             </View>
             <View style={styles.list}>
-                {place ? <Subfolders place={place} onEnter={walkTo} /> : <Workspaces onEnter={walkTo} />}
+                {folder && <Subfolders folder={folder} onEnter={walkTo} />}
+                {!folder && <Workspaces onEnter={walkTo} />}
             </View>
-            {props.children}
+            {children}
         </Prompt>
     )
 }
 
 const styles = StyleSheet.create({
-    place: { flexDirection: 'row', alignItems: 'center', gap: SPACE.near },
+    folder: { flexDirection: 'row', alignItems: 'center', gap: SPACE.near },
     names: { flex: 1 },
     list: { flexShrink: 1, height: SIZE.dialog / 2 }
 })

@@ -22,7 +22,11 @@ export function GroupRow({ label, style, children }) {
     const palette = usePalette()
 
     return (
-        <View role='group' aria-label={label} style={[styles.row, { backgroundColor: palette.surface }, style]}>
+        <View
+            role='group'
+            aria-label={label}
+            style={[styles.row, { backgroundColor: palette.surface }, style]}
+        >
             {label && <Label caps>{label}</Label>}
             {children}
         </View>

@@ -18,7 +18,8 @@ export function Notices() {
     const notices = useInboxState((state) => state.notices)
     const isEditor = useRoute().name === ROUTE.editor
     const [earlier] = useState(notices)
-    const isNewsHere = (notice) => SHOWN_AWAY_FROM_TAB.includes(notice.kind) && !earlier.includes(notice)
+    const isNewsHere = (notice) => SHOWN_AWAY_FROM_TAB.includes(notice.kind)
+        && !earlier.includes(notice)
     const latestOfTabs = notices.filter(isNewsHere).pop()
     const general = notices.find(hasNoTab)
 

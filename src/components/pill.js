@@ -14,11 +14,20 @@ const TONES = {
 export function Pill({ label, selected, tone = selected ? 'solid' : 'outline', style, ...props }) {
     const palette = usePalette()
     const { fill, border, text } = TONES[tone]
+    const colours = { backgroundColor: palette[fill], borderColor: palette[border] }
 
     return (
         <Tappable aria-label={label} selected={selected} style={[styles.target, style]} {...props}>
-            <View style={[styles.pill, { backgroundColor: palette[fill], borderColor: palette[border] }]}>
-                <Label caps size='small' color={text} strong={tone !== 'outline'} style={styles.label}>{label}</Label>
+            <View style={[styles.pill, colours]}>
+                <Label
+                    caps
+                    size='small'
+                    color={text}
+                    strong={tone !== 'outline'}
+                    style={styles.label}
+                >
+                    {label}
+                </Label>
             </View>
         </Tappable>
     )

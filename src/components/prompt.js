@@ -46,7 +46,9 @@ export function Prompt({ isBusy, isGrowing, needsAnswer, onDismiss, ...props }) 
                 dismissableBackButton
                 overlayAccessibilityLabel={t('common.dismiss')}
                 style={[styles.area, { paddingBottom: keyboardHeight + SPACE.gutter }]}
-                contentContainerStyle={[styles.frame, { width: Math.min(width - 2 * SPACE.gutter, widest) }]}
+                contentContainerStyle={[
+                    styles.frame, { width: Math.min(width - 2 * SPACE.gutter, widest) }
+                ]}
                 onDismiss={onDismiss}
             >
                 <PromptCard {...props} isGrowing={isGrowing} />
@@ -59,6 +61,11 @@ const styles = StyleSheet.create({
     area: { alignItems: 'center', paddingTop: SPACE.gutter },
     frame: { maxHeight: '100%', shadowOpacity: 0 },
     card: { flexShrink: 1, gap: SPACE.gutter, padding: SPACE.card, borderRadius: RADIUS.sheet },
-    actions: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end', columnGap: SPACE.near },
+    actions: {
+        flexDirection: 'row',
+        flexWrap: 'wrap',
+        justifyContent: 'flex-end',
+        columnGap: SPACE.near
+    },
     deaf: { pointerEvents: 'box-only' }
 })

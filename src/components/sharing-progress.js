@@ -16,9 +16,10 @@ function ProgressBanner({ name, percent, onCancel }) {
         return () => clearTimeout(timer)
     }, [])
 
-    if (!isSlow) return null
+    if (!isSlow) return null    const step = percent === null ? 'sharing.preparing' : 'sharing.exporting'
+
     return (
-        <Callout title={t(percent === null ? 'sharing.preparing' : 'sharing.exporting', { name, percent })}>
+        <Callout title={t(step, { name, percent })}>
             <Pill label={t('common.cancel')} onPress={onCancel} />
         </Callout>
     )

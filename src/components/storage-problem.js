@@ -15,9 +15,13 @@ export function StorageProblem() {
         const canReplace = problem === STORAGE_PROBLEM.unreadable
         return (
             <Callout isProblem title={t('problem.storage')} text={t(`problem.${problem}`)}>
-                {canReplace && <Pill label={t('problem.startNew')} onPress={() => replaceDatabase()} />}
+                {canReplace && (
+                    <Pill label={t('problem.startNew')} onPress={() => replaceDatabase()} />
+                )}
             </Callout>
         )
     }
-    return areDraftsFailing && <Callout isProblem title={t('problem.draft')} text={t('problem.draftAdvice')} />
+    return areDraftsFailing && (
+        <Callout isProblem title={t('problem.draft')} text={t('problem.draftAdvice')} />
+    )
 }

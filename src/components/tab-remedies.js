@@ -24,7 +24,9 @@ export function TabRemedies({ tab }) {
     return (
         <>
             {hasLostAccess && <RegrantButton workspaceId={workspace.id} />}
-            {hasUnsavedText && <Pill label={t('editor.saveElsewhere')} onPress={() => setIsChoosing(true)} />}
+            {hasUnsavedText && (
+                <Pill label={t('editor.saveElsewhere')} onPress={() => setIsChoosing(true)} />
+            )}
             {isChoosing && (
                 <FolderChooser
                     anyWorkspace

@@ -5,7 +5,9 @@ import { MD3DarkTheme, MD3LightTheme } from 'react-native-paper/lib/module/style
 import { PALETTES } from './tokens'
 import { TYPEFACE } from './typefaces'
 
-const fonts = configureFonts({ config: { fontFamily: TYPEFACE.light, fontWeight: 'normal', letterSpacing: 0 } })
+const fonts = configureFonts({
+    config: { fontFamily: TYPEFACE.light, fontWeight: 'normal', letterSpacing: 0 }
+})
 
 function themesFrom(name, paper, navigation) {
     const palette = PALETTES[name]

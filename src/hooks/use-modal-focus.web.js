@@ -10,16 +10,18 @@ export function useModalFocus() {
     useEffect(() => {
         const modal = ref.current
         const before = document.activeElement
-        function hold() {
+        function keepFocus() {
             const topmost = [...document.querySelectorAll('[aria-modal]')].at(-1)
-            if (modal === topmost && !modal.contains(document.activeElement)) modal.focus({ preventScroll: true })
+            if (modal === topmost && !modal.contains(document.activeElement)) {
+                modal.focus({ preventScroll: true })
+            }
         }
         modal.tabIndex = -1
         modal.style.outline = 'none'
-        hold()
-        document.addEventListener('focusin', hold)
+        keepFocus()
+        document.addEventListener('focusin', keepFocus)
         return () => {
-            document.removeEventListener('focusin', hold)
+            document.removeEventListener('focusin', keepFocus)
             // A frame that is focused as an element, and then hidden, takes the keys from whichever
             // frame has them.
             const target = before.contentWindow ?? before

@@ -25,7 +25,24 @@ export const useWorkspaces = () => useContext(PartsContext).workspaces
 
 const whole = (snapshot) => snapshot
 
-/** A part's snapshot. Renders again only when `select` gives another value, so it must not build one. */
+/**
+ * A part's snapshot. Renders again only when `select` gives another value, so it must not build
+ * one.
+ */
 export function useSnapshot(part, select = whole) {
     return useSyncExternalStore(part.subscribe, () => select(part.getSnapshot()))
 }
+
+export const useDocumentsState = (select) => useSnapshot(useDocuments(), select)
+
+export function useTab(tabId) {
+    return useDocumentsState(({ tabs }) => tabs.find(({ id }) => id === tabId))
+}
+
+export const useActiveTab = () => useDocumentsState(({ tabs, activeTabId }) => {
+    return tabs.find(({ id }) => id === activeTabId)
+})
+
+export const useInboxState = (select) => useSnapshot(useInbox(), select)
+
+export const useServerStatus = (select) => useSnapshot(useLanServer(), select)

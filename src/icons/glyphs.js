@@ -26,7 +26,9 @@ export { default as more } from '@material-symbols/svg-400/outlined/more_vert.sv
 export { default as move } from '@material-symbols/svg-400/outlined/drive_file_move.svg'
 export { default as newFolder } from '@material-symbols/svg-400/outlined/create_new_folder.svg'
 export { default as next } from '@material-symbols/svg-400/outlined/keyboard_arrow_down.svg'
-export { default as nextCell, default as nextSlot } from '@material-symbols/svg-400/outlined/keyboard_tab.svg'
+export {
+    default as nextCell, default as nextSlot
+} from '@material-symbols/svg-400/outlined/keyboard_tab.svg'
 export { default as openPage } from '@material-symbols/svg-400/outlined/open_in_new.svg'
 export { default as outdent } from '@material-symbols/svg-400/outlined/format_indent_decrease.svg'
 export { default as picture } from '@material-symbols/svg-400/outlined/image.svg'
@@ -44,7 +46,9 @@ export { default as serverOn } from '@material-symbols/svg-400/outlined/wifi_tet
 export { default as settings } from '@material-symbols/svg-400/outlined/settings.svg'
 export { default as share } from '@material-symbols/svg-400/outlined/ios_share.svg'
 export { default as sort } from '@material-symbols/svg-400/outlined/sort.svg'
-export { default as strikethrough } from '@material-symbols/svg-400/outlined/format_strikethrough.svg'
+export {
+    default as strikethrough
+} from '@material-symbols/svg-400/outlined/format_strikethrough.svg'
 export { default as sum } from '@material-symbols/svg-400/outlined/functions.svg'
 export { default as table } from '@material-symbols/svg-400/outlined/table.svg'
 export { default as task } from '@material-symbols/svg-400/outlined/check_box.svg'

@@ -1,13 +1,15 @@
 import { StyleSheet } from 'react-native'
 import { SIZE } from '@/constants'
-import { usePalette } from '@/hooks/use-palette'
+import { usePalette } from '@/hooks'
 import * as glyphs from './glyphs'
 
 export function Icon({ name, color = 'text', size = SIZE.icon }) {
     const palette = usePalette()
     const Glyph = glyphs[name]
 
-    return <Glyph aria-hidden width={size} height={size} fill={palette[color]} style={styles.icon} />
+    return (
+        <Glyph aria-hidden width={size} height={size} fill={palette[color]} style={styles.icon} />
+    )
 }
 
 const styles = StyleSheet.create({

@@ -5,6 +5,8 @@ export { KeyboardAvoidingView, KeyboardProvider } from 'react-native-keyboard-co
 export const dismissKeyboard = () => KeyboardController.dismiss()
 
 /** 0 while the keyboard is down. */
-export const useKeyboardHeight = () => useKeyboardState((keyboard) => (keyboard.isVisible ? keyboard.height : 0))
+export function useKeyboardHeight() {
+    return useKeyboardState(({ isVisible, height }) => isVisible ? height : 0)
+}
 
 export const useHasKeyboard = () => useKeyboardState((keyboard) => keyboard.isVisible)

@@ -1,4 +1,5 @@
-// A browser tells a page nothing of its keyboard. The library does nothing there either, but is slow to start.
+// A browser tells a page nothing of its keyboard. The library does nothing there either, but is
+// slow to start.
 import { View } from 'react-native'
 
 export const KeyboardProvider = ({ children }) => children

@@ -22,8 +22,11 @@ export const go = {
     back: () => navigationRef.goBack(),
     toEditor: () => showInDrawer(ROUTE.editor),
     toFolder: (workspaceId, relPath = '') => pushOnFiles(ROUTE.browser, { workspaceId, relPath }),
-    toPicture: (workspaceId, relPath) => navigationRef.navigate(ROUTE.picture, { workspaceId, relPath }),
     toSettings: () => navigationRef.navigate(ROUTE.settings),
+
+    toPicture(workspaceId, relPath) {
+        navigationRef.navigate(ROUTE.picture, { workspaceId, relPath })
+    },
 
     toWorkspaces() {
         showInDrawer(ROUTE.files)
@@ -33,7 +36,9 @@ export const go = {
     /** Starts a new search, in place of one that was left open beneath the editor. */
     toFind(workspaceId) {
         showInDrawer(ROUTE.files)
-        const show = navigationRef.getCurrentRoute().name === ROUTE.find ? StackActions.replace : StackActions.push
+        const show = navigationRef.getCurrentRoute().name === ROUTE.find
+            ? StackActions.replace
+            : StackActions.push
         navigationRef.dispatch(show(ROUTE.find, { workspaceId }))
     },
 

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Label, Tappable } from '@/components'
 import { SPACE } from '@/constants'
-import { useWindowShortcuts } from '@/hooks/use-window-shortcuts'
+import { useWindowShortcuts } from '@/hooks'
 import { Icon } from '@/icons'
 import { go } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
@@ -36,7 +36,12 @@ export function DrawerMenu({ navigation }) {
             <View role='navigation' aria-hidden={isClosed}>
                 <Label size='title' style={styles.name}>{t('common.appName')}</Label>
                 {destinations(showFind).map(({ name, icon, show }) => show && (
-                    <Tappable key={name} tabIndex={isClosed ? -1 : 0} style={styles.row} onPress={() => choose(show)}>
+                    <Tappable
+                        key={name}
+                        tabIndex={isClosed ? -1 : 0}
+                        style={styles.row}
+                        onPress={() => choose(show)}
+                    >
                         <Icon name={icon} />
                         <Label caps>{t(`${name}.title`)}</Label>
                     </Tappable>

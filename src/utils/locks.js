@@ -26,7 +26,9 @@ export function sharingRepeats(action) {
 
     return (...values) => {
         const key = JSON.stringify(values)
-        if (!underWay.has(key)) underWay.set(key, action(...values).finally(() => underWay.delete(key)))
+        if (!underWay.has(key)) {
+            underWay.set(key, action(...values).finally(() => underWay.delete(key)))
+        }
         return underWay.get(key)
     }
 }

@@ -8,7 +8,12 @@ export const APP_SHORTCUT = {
     switchMode: 'switchMode'
 }
 
-const PLAIN = { s: APP_SHORTCUT.save, f: APP_SHORTCUT.search, g: APP_SHORTCUT.nextMatch, e: APP_SHORTCUT.switchMode }
+const PLAIN = {
+    s: APP_SHORTCUT.save,
+    f: APP_SHORTCUT.search,
+    g: APP_SHORTCUT.nextMatch,
+    e: APP_SHORTCUT.switchMode
+}
 const WITH_SHIFT = { f: APP_SHORTCUT.findInFolder, g: APP_SHORTCUT.previousMatch }
 const LAST_LATIN = 0x24f
 

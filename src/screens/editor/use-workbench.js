@@ -4,9 +4,8 @@ import { TAB_STATUS, VIEW_MODE } from '@/documents'
 import { FROM_EDITOR } from '@/editor/messages'
 import {
     useBackButton, useDocuments, useEditorPane, useFront, useInbox, useLatest, usePlace, usePreview,
-    useSnapshot, useTrail, watchWindowFocus
+    useSnapshot, useTrail, useWindowShortcuts, watchWindowFocus
 } from '@/hooks'
-import { useWindowShortcuts } from '@/hooks/use-window-shortcuts'
 import { go, ROUTE } from '@/navigation'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 
@@ -47,7 +46,9 @@ export function useShortcuts({ tab, mode, nextMode }, { search, isFocused }) {
     )
 }
 
-/** Gives the header's Back, which retraces links. The system's first closes the viewer or search. */
+/**
+ * Gives the header's Back, which retraces links. The system's first closes the viewer or search.
+ */
 export function useBack({ search, isFocused, isViewing }) {
     const preview = usePreview()
     const trail = useTrail()

@@ -1,9 +1,9 @@
-import { useLayoutEffect } from 'react'
+import { useEffect, useLayoutEffect } from 'react'
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { Callout, EmptyState, keepsFocus, Pill, Spinner, tapGuard } from '@/components'
-import { usePagePreview, useSitePreview, useWorkspace } from '@/hooks'
+import { useSitePreview, useSnapshot, useWorkspace } from '@/hooks'
 import { SiteView } from '@/webview/site-view'
 import { PageBar } from './page-bar'
 
@@ -49,14 +49,19 @@ export function HtmlPane({ tab }) {
     const { t } = useTranslation()
     const preview = useSitePreview()
     const isFocused = useIsFocused()
-    const page = usePagePreview(tab, isFocused)
+    const page = useSnapshot(preview)
+    const { workspaceId, relPath } = tab
+
+    useEffect(() => {
+        if (isFocused) return preview.show({ workspaceId, relPath })
+    }, [preview, workspaceId, relPath, isFocused])
 
     if (!isFocused) return null
     if (!page.url) return <NoPage failure={page.failure} hasNoPage={page.hasNoPage} />
     return (
         <View style={styles.fill}>
             <PageBar page={page} />
-            {page.question && <AccessQuestion page={page} workspaceId={tab.workspaceId} />}
+            {page.question && <AccessQuestion page={page} workspaceId={workspaceId} />}
             {page.refusedDownload && (
                 <Callout
                     title={t('page.noDownload')}

@@ -1,5 +1,4 @@
-import { useInboxState } from '@/hooks'
-import { useLeaveWarning } from '@/hooks/use-leave-warning'
+import { useInboxState, useLeaveWarning } from '@/hooks'
 import { BrokenLinksPrompt } from '../links/broken-links-prompt'
 import { OpeningPrompt } from './opening-prompt'
 import { QuestionPrompt } from './question-prompt'

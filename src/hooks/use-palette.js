@@ -1,4 +1,0 @@
-import { useTheme } from 'react-native-paper'
-
-/** The colour tokens of the theme in use. */
-export const usePalette = () => useTheme().palette
