@@ -16,7 +16,8 @@ function ProgressBanner({ name, percent, onCancel }) {
         return () => clearTimeout(timer)
     }, [])
 
-    if (!isSlow) return null    const step = percent === null ? 'sharing.preparing' : 'sharing.exporting'
+    if (!isSlow) return null
+    const step = percent === null ? 'sharing.preparing' : 'sharing.exporting'
 
     return (
         <Callout title={t(step, { name, percent })}>
