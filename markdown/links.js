@@ -10,6 +10,7 @@ import { wikiLinkAt } from './wiki-links'
 export const FORM = {
     bare: 'bare', angled: 'angled', html: 'html', wiki: 'wiki', property: 'property'
 }
+const WIKI_FORMS = [FORM.wiki, FORM.property]
 
 const MAX_TARGET_LENGTH = 2048
 
@@ -17,7 +18,7 @@ const BEFORE_TARGET = /\][(:][ \t]*(?:\n[ \t>]*)?/g
 const BEFORE_WIKI_LINK = /!?\[(?=\[)/g
 const TOML_STRING = /"(?:\\.|[^"\n])*"|'[^'\n]*'/g
 
-const ADDRESS_ATTRIBUTE = /[\s"']((?:xlink:)?href|src|srcset|poster)\s*=\s*(?=("[^"]*|'[^']*|[^\s>]+))/gi
+const ADDRESS_ATTRIBUTE = /[\s"':](href|src|srcset|poster)\s*=\s*(?=("[^"]*|'[^']*|[^\s>]+))/gi
 const TRIMMED_ADDRESS = /(\S(?:.*\S)?)/g
 // An address runs to the next blank. Its width or density follows, up to a comma.
 const SRCSET_ADDRESS = /([^\s,]\S*?)(?:,+(?!\S)|\s[^,]*|$)/g
@@ -46,6 +47,7 @@ function* wikiTargets(text) {
 
 function* htmlTargets(text) {
     for (const { 0: before, 1: name, 2: quoted, index } of text.matchAll(ADDRESS_ATTRIBUTE)) {
+        // A blank in place of the quote keeps the offsets.
         const value = quoted.replace(/^["']/, ' ')
         const pattern = name.toLowerCase() === 'srcset' ? SRCSET_ADDRESS : TRIMMED_ADDRESS
         for (const { 1: written, index: offset } of value.matchAll(pattern)) {
@@ -63,7 +65,8 @@ function quotedProperties(text) {
     const source = lines.slice(0, lineCount - 1).join('\n')
     if (!source.includes('[[')) return []
     if (source.startsWith('+')) {
-        return [...source.matchAll(TOML_STRING)].map(({ 0: { length }, index }) => [index, index + length])
+        const strings = [...source.matchAll(TOML_STRING)]
+        return strings.map((match) => [match.index, match.index + match[0].length])
     }
     const ranges = []
     visit(parseDocument(source), {
@@ -98,14 +101,14 @@ export function escapeInProperty(name, quote) {
 export function possibleLinks(text) {
     return [markdownTargets, wikiTargets, htmlTargets, propertyTargets]
         .flatMap((targetsIn) => [...targetsIn(text)])
-        .map((link) => ({ ...link, isWiki: link.form === FORM.wiki || link.form === FORM.property }))
+        .map((link) => ({ ...link, isWiki: WIKI_FORMS.includes(link.form) }))
         .sort((a, b) => a.from - b.from)
 }
 
 function addressesInHtml(html) {
     const tags = html.replace(INERT_HTML, '').match(TAG) ?? []
     return tags.flatMap((tag) => tag.match(ATTRIBUTE) ?? [])
-        .filter((attribute) => ` ${attribute}`.search(ADDRESS_ATTRIBUTE) === 0)
+        .filter((attribute) => /^(?:xlink:)?(?:href|src|srcset|poster)\s*=/i.test(attribute))
 }
 
 /** The text that the preview takes for targets, by FORM. Only text that has a `label` is read. */
@@ -145,7 +148,9 @@ function parsedTargets(text, label) {
     return found
 }
 
-/** Those of some `possibleLinks` that are links, and not code, a formula, a comment or plain text. */
+/**
+ * Those of some `possibleLinks` that are links, and not code, a formula, a comment or plain text.
+ */
 export function realLinks(text, links) {
     if (links.length === 0) return []
     // Each target gets a label in front: a word that the note lacks, and the link's number.

@@ -1,6 +1,7 @@
 // A name starts with no space or colon, so that `[[ -f x ]]` and `[[:alpha:]]` stay text.
 const WIKI_LINK = /(!?)\[\[(?![\s:|])([^[\]\n]{1,1000})\]\]/y
-// As in `[[1]](https://example.org)`, which is an ordinary link. A remark in brackets is no address.
+// As in `[[1]](https://example.org)`, which is an ordinary link. A remark in brackets is no
+// address.
 const ADDRESS = /\((?:<|[^\s)]*[./#:][^\s)]*\s*[)"'])/y
 // Code such as `rows[[1]]` or `table[["a"]]`.
 const INDEX = /^[\d"']/

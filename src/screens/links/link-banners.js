@@ -20,39 +20,7 @@ function Checking({ job }) {
         return () => clearTimeout(timer)
     }, [])
 
-    return isSlow && <Callout title={t('links.checking')} onDismiss={() => job.dismiss()} />
-}
-
-function CheckFailed({ job, failure }) {
-    const { t } = useTranslation()
-    const words = { title: t('links.checkFailed'), text: t(`failure.${failure}`) }
-
-    return (
-        <Callout isProblem {...words} onDismiss={() => job.dismiss()}>
-            <Pill label={t('common.retry')} onPress={() => job.ask()} />
-        </Callout>
-    )
-}
-
-function Broken({ job, ...counts }) {
-    const { t } = useTranslation()
-
-    return (
-        <Callout title={t('links.broken', describeLinks(t, counts))}>
-            <Pill label={t('links.leave')} onPress={() => job.forget()} />
-            <Pill label={t('links.update')} onPress={() => job.update()} />
-        </Callout>
-    )
-}
-
-function Writing({ job, done, total }) {
-    const { t } = useTranslation()
-
-    return (
-        <Callout title={t('links.writing', { done, total })}>
-            <Pill label={t('common.cancel')} onPress={() => job.cancel()} />
-        </Callout>
-    )
+    return isSlow && <Callout title={t('links.checking')} onDismiss={job.dismiss} />
 }
 
 /** The sentences about the files that are unsaved, that failed, or that were not reached. */
@@ -62,7 +30,8 @@ function describeFiles(t, { unsaved, failed }) {
     return [
         unsaved.length > 0 && t('links.unsaved', { names: unsaved.join(', ') }),
         ...named.map(({ relPath, failure }) => {
-            return `${relPath}: ${t([`links.reason.${failure}`, `failure.${failure}`])}`
+            const reason = t([`links.reason.${failure}`, `failure.${failure}`])
+            return t('links.failed', { name: relPath, reason })
         }),
         others > 0 && t(named.length > 0 ? 'links.moreLeft' : 'links.left', { count: others })
     ].filter(Boolean).join('\n')
@@ -77,32 +46,51 @@ function Outcome({ job, stage, isFinished, ...report }) {
         : t('links.updated', describeLinks(t, report))
     const text = describeFiles(t, report) || undefined
     const canRetry = isUndone ? isProblem : !isFinished
-    const retry = () => isUndone ? job.undo() : job.update()
+    const retry = isUndone ? job.undo : job.update
     const canUndo = !isUndone && report.fileCount > 0
 
     return (
-        <Callout isProblem={isProblem} title={title} text={text} onDismiss={() => job.dismiss()}>
+        <Callout isProblem={isProblem} title={title} text={text} onDismiss={job.dismiss}>
             {canRetry && <Pill label={t('common.retry')} onPress={retry} />}
-            {canUndo && <Pill label={t('links.undo')} onPress={() => job.undo()} />}
+            {canUndo && <Pill label={t('links.undo')} onPress={job.undo} />}
         </Callout>
     )
 }
 
-const BANNERS = {
-    [LINK_STAGE.checking]: Checking,
-    [LINK_STAGE.checkFailed]: CheckFailed,
-    [LINK_STAGE.broken]: Broken,
-    [LINK_STAGE.writing]: Writing,
-    [LINK_STAGE.updated]: Outcome,
-    [LINK_STAGE.undone]: Outcome
+function LinkBanner({ status }) {
+    const { t } = useTranslation()
+    const { stage, job, failure, done, total } = status
+
+    if (stage === LINK_STAGE.checking) return <Checking job={job} />
+    if (stage === LINK_STAGE.checkFailed) {
+        const text = t(`failure.${failure}`)
+        return (
+            <Callout isProblem title={t('links.checkFailed')} text={text} onDismiss={job.dismiss}>
+                <Pill label={t('common.retry')} onPress={job.checkAndAsk} />
+            </Callout>
+        )
+    }
+    if (stage === LINK_STAGE.broken) {
+        return (
+            <Callout title={t('links.broken', describeLinks(t, status))}>
+                <Pill label={t('links.leave')} onPress={job.leave} />
+                <Pill label={t('links.update')} onPress={job.update} />
+            </Callout>
+        )
+    }
+    if (stage === LINK_STAGE.writing) {
+        return (
+            <Callout title={t('links.writing', { done, total })}>
+                <Pill label={t('common.cancel')} onPress={job.cancel} />
+            </Callout>
+        )
+    }
+    return <Outcome {...status} />
 }
 
 /** Where Update links stands in one workspace, or with no `workspaceId` in all of them. */
 export function LinkBanners({ workspaceId }) {
     return useSnapshot(useNotebook().linkUpdates)
         .filter(({ job }) => !workspaceId || job.workspaceId === workspaceId)
-        .map((status) => {
-            const Banner = BANNERS[status.stage]
-            return <Banner key={status.job.workspaceId} {...status} />
-        })
+        .map((status) => <LinkBanner key={status.job.workspaceId} status={status} />)
 }

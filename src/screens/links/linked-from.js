@@ -12,18 +12,14 @@ export function LinkedFrom({ file: { workspaceId, relPath }, onOpen }) {
     const { t } = useTranslation()
     const { notes, skipped, failure } = useLinkingNotes(workspaceId, relPath)
     const reason = failure ? `failure.${failure}` : notes ? 'links.none' : 'find.searching'
+    const open = (note) => onOpen({ workspaceId, relPath: note.relPath, target: note.range })
 
     return (
         <View style={styles.section}>
             <GroupTitle>{t('links.linkedFrom')}</GroupTitle>
             {!notes?.length && <Label size='small' color='muted'>{t(reason)}</Label>}
             {notes?.length > 0 && (
-                <FileGroup
-                    files={notes}
-                    firstRows={FIRST_ROWS}
-                    fill='raised'
-                    onOpen={(note) => onOpen({ workspaceId, relPath: note.relPath, target: note.range })}
-                />
+                <FileGroup files={notes} firstRows={FIRST_ROWS} fill='raised' onOpen={open} />
             )}
             {skipped && <SkippedFiles skipped={skipped} />}
         </View>

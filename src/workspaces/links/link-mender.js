@@ -27,7 +27,7 @@ function leadsTo(relPath, tree, from, link) {
  * Gives each repair the first of its `spellings` that works where the link stands, as the text
  * around it can undo one: `see[[2024 plan]]` is no link. A repair that has none is left out.
  */
-function applyRepairs(repairs, text, isRight) {
+function tryRepairs(repairs, text, isRight) {
     const possible = repairs.filter(({ spellings }) => spellings.length > 0)
     const changes = possible.map(({ from, to, spellings }) => ({ from, to, insert: spellings[0] }))
     const changeSet = ChangeSet.of(changes, text.length)
@@ -40,7 +40,7 @@ function applyRepairs(repairs, text, isRight) {
     if (failing.size === 0) return { changes, mended }
 
     for (const { spellings } of failing.values()) spellings.shift()
-    return applyRepairs(possible, text, isRight)
+    return tryRepairs(possible, text, isRight)
 }
 
 /** `tree` is the workspace as `moves` have left it. */
@@ -57,9 +57,10 @@ export function createLinkMender(tree, moves) {
     /** Where a broken link should lead. Null for one that leads where it did, or led nowhere. */
     function goalOf(link, oldFolder, folder) {
         if (!(oldFolder === folder ? mayLeadToMoved(link) : leadsToFile(link))) return null
-        const { file = folderNamedBy(oldTree, oldFolder, link) } = resolveLink(oldTree, oldFolder, link)
-        if (!file) return null
-        const { relPath: oldRelPath, isDir } = file
+        const entry = resolveLink(oldTree, oldFolder, link).file
+            ?? folderNamedBy(oldTree, oldFolder, link)
+        if (!entry) return null
+        const { relPath: oldRelPath, isDir } = entry
         const relPath = pathAfter(moves, oldRelPath)
         // Other tools are stricter than this one, so a path that was exact has to stay so.
         const reading = link.isWiki ? -1 : pathsMeantBy(oldFolder, link).indexOf(oldRelPath)
@@ -69,8 +70,8 @@ export function createLinkMender(tree, moves) {
         return { folder, relPath, oldRelPath, isDir, isByName }
     }
 
-    function repairOf(link, goal, text, oldFolder) {
-        const { from, to, isWiki } = link
+    function repairOf(link, text, oldFolder) {
+        const { from, to, isWiki, goal } = link
         // Where the path alone leads elsewhere, the `#` or `?` is part of the file's name.
         const pathAlone = { target: pathPartOf(link) }
         const mayHaveSuffix = !isWiki && leadsTo(goal.oldRelPath, oldTree, oldFolder, pathAlone)
@@ -81,22 +82,25 @@ export function createLinkMender(tree, moves) {
     }
 
     return {
-        /** The `changes` that mend a note, its `mended` text, and how many links are `beyondMending`. */
+        /**
+         * The `changes` that mend a note, the `mended` text if there are any, and how many of its
+         * links are `beyondMending`.
+         */
         mendNote(notePath, text) {
             const folder = parentOf(notePath)
             const oldFolder = parentOf(pathBefore(moves, notePath))
             const broken = possibleLinks(text)
                 .map((link) => ({ ...link, goal: goalOf(link, oldFolder, folder) }))
                 .filter(({ goal }) => goal)
-            const repairs = realLinks(text, broken).map((link) => repairOf(link, link.goal, text, oldFolder))
-            if (repairs.length === 0) return { changes: [], mended: text, beyondMending: 0 }
+            const repairs = realLinks(text, broken).map((link) => repairOf(link, text, oldFolder))
+            if (repairs.length === 0) return { changes: [], mended: null, beyondMending: 0 }
 
-            const { changes, mended } = applyRepairs(repairs, text, (link, { isWiki, relPath }) => {
+            const { changes, mended } = tryRepairs(repairs, text, (link, { isWiki, relPath }) => {
                 return link.isWiki === isWiki && leadsTo(relPath, tree, folder, link)
             })
             return {
                 changes: changes.filter(({ from, to, insert }) => insert !== text.slice(from, to)),
-                mended,
+                mended: mended === text ? null : mended,
                 beyondMending: repairs.length - changes.length
             }
         }

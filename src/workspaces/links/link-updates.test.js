@@ -267,6 +267,17 @@ describe('when files change behind the app', () => {
         expect(app.questions).toHaveLength(1)
     })
 
+    test('a folder that has stopped answering brings the question back', async () => {
+        const { app, device, rename, press, read } = await setUp({ 'far/a.md': '', 'n.md': '[[a]]' })
+        await rename('far/a.md', 'b.md')
+        device.intercept = (call, relPath) => call === 'list' && relPath === 'far' ? diskFull('far') : true
+        await press('update')
+        expect(app.questions[1]).toMatchObject({ skipped: { folders: 1 } })
+
+        await relaunch(Object.assign(device, { intercept() {} }), 'update')
+        expect(await read('n.md')).toEqual(['[[b]]'])
+    })
+
     test('Undo leaves a changed file alone, and says so', async () => {
         const { device, rename, press, read, banner } = await setUp({ 'a.md': '', 'n.md': '[[a]]' })
         await rename('a.md', 'b.md', 'update')

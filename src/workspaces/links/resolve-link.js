@@ -1,6 +1,6 @@
 // What a link means. The preview's taps, Linked from and Update links all ask here.
-// A link is `{ target, isWiki }`: an address as in `href` or `src`, or a wiki link's `note#heading`.
-// `from` is the relPath of the folder that holds the note.
+// A link is `{ target, isWiki }`: an address as in `href` or `src`, or a wiki link's
+// `note#heading`. `from` is the relPath of the folder that holds the note.
 import { FAILURE } from '@/folders/errors'
 import { extensionOf, foldName, nameOf, parentOf, resolvePath, segmentsOf } from '@/folders/paths'
 import { NOTE_EXTENSIONS } from '@/text/language'
@@ -61,7 +61,9 @@ function spellingsOf(link) {
 
 const isAnchored = (path) => /^\.{0,2}\//.test(path)
 
-/** The relPaths to try, likeliest first. A wiki link's `folder/note` starts at the root if it can. */
+/**
+ * The relPaths to try, likeliest first. A wiki link's `folder/note` starts at the root if it can.
+ */
 export function pathsMeantBy(from, link) {
     if (!leadsToFile(link)) return []
     const plain = plainPathOf(link)
@@ -171,8 +173,9 @@ export function mayLeadTo(relPaths) {
     const isNamed = (path) => names.has(keyOf(path))
     const answers = new Map()
     return (link) => {
+        if (!leadsToFile(link)) return false
         const key = `${link.isWiki} ${link.target}`
-        if (!answers.has(key)) answers.set(key, leadsToFile(link) && spellingsOf(link).some(isNamed))
+        if (!answers.has(key)) answers.set(key, spellingsOf(link).some(isNamed))
         return answers.get(key)
     }
 }
