@@ -16,8 +16,6 @@ module.exports = defineConfig({
     fullyParallel: true,
     // A test spends much of its time waiting, so one more worker than cores keeps them busy.
     workers: Math.min(availableParallelism() + 1, 6),
-    // A test that passes only at its second try is listed as flaky, and is a race to look into.
-    retries: process.env.CI ? 1 : 0,
     timeout: 90_000,
     expect: { timeout: 15_000 },
     reporter: 'list',
