@@ -50,8 +50,8 @@ function closersAhead(state, position) {
     return [closer, ...closersAhead(state, endOf(closer))]
 }
 
-/** The innermost node that `keys` would start in, as `{ name, from, to }`. */
-function nodeOnTyping(state, parser, keys) {
+/** The token that `keys` would start in, as `{ name, from, to }`. */
+function tokenOnTyping(state, parser, keys) {
     const { head } = state.selection.main
     const typed = state.update({ changes: { from: head, insert: keys + ENDINGS } }).state
     const whole = state.facet(language) && ensureSyntaxTree(typed, head + keys.length, PARSE_MS)
@@ -63,8 +63,6 @@ function nodeOnTyping(state, parser, keys) {
     return { name, from: from + offset, to: to + offset }
 }
 
-const typing = (state, spec) => state.update(spec, { userEvent: 'input.type', scrollIntoView: true })
-
 /** Keeps one of two closers: the added one if both start their lines, since its indent is right. */
 function typeOver(state, typedFrom, closer) {
     const [typedLine, addedLine] = [typedFrom, closer.from].map((at) => state.doc.lineAt(at))
@@ -72,14 +70,14 @@ function typeOver(state, typedFrom, closer) {
     const from = startsLine ? typedLine.from : typedFrom
     const insert = (startsLine ? /^\s*/.exec(addedLine.text)[0] : '') + closer.text
     const changes = { from, to: endOf(closer), insert }
-    return typing(state, { changes, selection: { anchor: from + insert.length } })
+    return { changes, selection: { anchor: from + insert.length } }
 }
 
 function typeOverPair(state, parser, key) {
     const { head } = state.selection.main
     const [closer] = closersAhead(state, head)
     if (closer?.text !== key) return null
-    const node = nodeOnTyping(state, parser, key)
+    const node = tokenOnTyping(state, parser, key)
     if (QUOTE.test(key)) {
         const endsString = QUOTED.test(node.name) && node.from < head && node.to === head + 1
         return endsString ? typeOver(state, head, closer) : null
@@ -92,7 +90,7 @@ function typeOverPair(state, parser, key) {
 function isOpener(state, parser, key) {
     const { head } = state.selection.main
     if (!ROOM_FOR_PAIR.test(state.sliceDoc(head, head + 1))) return false
-    const { name, from } = nodeOnTyping(state, parser, key + CLOSERS[key])
+    const { name, from } = tokenOnTyping(state, parser, key + CLOSERS[key])
     return from === head && (QUOTE.test(key) ? QUOTED.test(name) : name === key)
 }
 
@@ -100,11 +98,11 @@ function openPair(state, parser, key) {
     const { from, to, anchor, head, empty } = state.selection.main
     const text = CLOSERS[key]
     if (!text || (empty && !isOpener(state, parser, key))) return null
-    return typing(state, {
+    return {
         changes: [{ from, insert: key }, { from: to, insert: text }],
         selection: { anchor: anchor + 1, head: head + 1 },
         effects: addCloser.of({ text, from: to + 1, openedAt: from })
-    })
+    }
 }
 
 /** An end tag also ends the elements within it whose own are left out, as `</ul>` does an item. */
@@ -117,37 +115,40 @@ function typeOverTag(state) {
     return closer && typeOver(state, head + 1 - typed.length, closer)
 }
 
+function endTagOf(state, element) {
+    const name = element?.firstChild?.getChild('TagName')
+    return name && `</${state.sliceDoc(name.from, name.to)}>`
+}
+
+/** A new element may have taken the end tag of a parent with the same name. */
+function isClosed(state, element) {
+    const hasSameParent = endTagOf(state, element.parent) === endTagOf(state, element)
+    const hasEnd = element.lastChild.name === 'CloseTag'
+    return hasEnd && (!hasSameParent || isClosed(state, element.parent))
+}
+
+function isInside({ parent }, closer) {
+    return parent !== null && (parent.from === closer.openedAt || isInside(parent, closer))
+}
+
 function openTag(state, parser) {
     const { head } = state.selection.main
-    const endsTag = state.facet(language) && nodeOnTyping(state, parser, '>').name === 'EndTag'
+    const endsTag = state.facet(language) && tokenOnTyping(state, parser, '>').name === 'EndTag'
     if (!endsTag || state.sliceDoc(head - 1, head) === '/') return null
     const typed = state.update(state.replaceSelection('>')).state
     const tag = ensureSyntaxTree(typed, typed.doc.length, PARSE_MS)?.resolveInner(head, 1).parent
-    if (tag?.name !== 'OpenTag' || tag.to !== head + 1) return null
+    const text = tag?.name === 'OpenTag' && endTagOf(typed, tag.parent)
+    if (!text) return null
 
-    const endTagOf = (element) => {
-        const name = element?.firstChild?.getChild('TagName')
-        return name && `</${typed.sliceDoc(name.from, name.to)}>`
-    }
-    const text = endTagOf(tag.parent)
-    // It may have taken the end tag of a parent with the same name.
-    const isClosed = (element) => element.lastChild.name === 'CloseTag'
-        && (endTagOf(element.parent) !== text || isClosed(element.parent))
     // A new item or paragraph ends the last, whose added end tag would now be a stray one.
-    const ahead = closersAhead(state, head)
-    const stray = ahead.slice(0, ahead.findLastIndex((closer) => {
-        return isTag(closer) && !isOpenAround(tag.parent, closer)
-    }) + 1)
-    if (!text || (stray.length === 0 && isClosed(tag.parent))) return null
-    return typing(state, {
-        changes: { from: head, to: stray.length > 0 ? endOf(stray.at(-1)) : head, insert: `>${text}` },
+    const isStray = (closer) => isTag(closer) && !isInside(tag.parent, closer)
+    const stray = closersAhead(state, head).findLast(isStray)
+    if (!stray && isClosed(typed, tag.parent)) return null
+    return {
+        changes: { from: head, to: stray ? endOf(stray) : head, insert: `>${text}` },
         selection: { anchor: head + 1 },
         effects: addCloser.of({ text, from: head + 1, openedAt: tag.from })
-    })
-}
-
-function isOpenAround({ parent }, closer) {
-    return parent !== null && (parent.from === closer.openedAt || isOpenAround(parent, closer))
+    }
 }
 
 function closeAsTyped(parser) {
@@ -155,11 +156,12 @@ function closeAsTyped(parser) {
         const { state } = view
         const { main } = state.selection
         if (view.composing || state.readOnly || from !== main.from || to !== main.to) return false
-        const transaction = key === '>'
+        const edit = key === '>'
             ? main.empty && (typeOverTag(state) ?? openTag(state, parser))
             : (main.empty && typeOverPair(state, parser, key)) || openPair(state, parser, key)
-        if (transaction) view.dispatch(transaction)
-        return Boolean(transaction)
+        if (!edit) return false
+        view.dispatch(state.update(edit, { userEvent: 'input.type', scrollIntoView: true }))
+        return true
     })
 }
 

@@ -76,6 +76,6 @@ function hasOwnText(clipboard) {
 /** For each picture that a paste brings into a note, a promise of `{ uri, type, name, size }`. */
 export function picturesIn(state, clipboard) {
     const files = [...clipboard?.files ?? []].filter(({ type }) => type.startsWith('image/'))
-    const isMeant = files.length > 0 && !state.readOnly && isMarkdown(state) && !hasOwnText(clipboard)
-    return isMeant ? files.map(readSource) : []
+    if (files.length === 0 || state.readOnly || !isMarkdown(state)) return []
+    return hasOwnText(clipboard) ? [] : files.map(readSource)
 }

@@ -74,10 +74,12 @@ function markMatches({ state, visibleRanges }) {
     const visible = visibleRanges.flatMap(({ from, to }) => matchesIn(state, from, to))
     const isInLongLine = ({ from }) => state.doc.lineAt(from).length > LONG_LINE
     const distance = ({ from }) => Math.abs(from - state.selection.main.from)
-    const nearest = visible.filter(isInLongLine).sort((one, other) => distance(one) - distance(other))
-    const marks = visible.filter((match) => !isInLongLine(match))
-        .concat(nearest.slice(0, MOST_MARKS_IN_LONG_LINE))
-        .map((match) => (isSelected(match, state) ? currentMatch : otherMatch).range(match.from, match.to))
+    const nearest = visible.filter(isInLongLine)
+        .sort((one, other) => distance(one) - distance(other))
+        .slice(0, MOST_MARKS_IN_LONG_LINE)
+    const markOf = (match) => (isSelected(match, state) ? currentMatch : otherMatch)
+    const marks = [...visible.filter((match) => !isInLongLine(match)), ...nearest]
+        .map((match) => markOf(match).range(match.from, match.to))
     return Decoration.set(marks, true)
 }
 

@@ -9,10 +9,16 @@ import { copyOf } from './formats'
 const LARGEST_SOURCE = 50 * 1024 * 1024
 const LONGEST_STEM = 60
 
-/** A folder beside the note with one of these names is where its pictures go. The first is made if there is none. */
+/**
+ * A folder beside the note with one of these names is where its pictures go. The first is made if
+ * there is none.
+ */
 const PICTURE_FOLDERS = ['images', 'img', 'assets', 'attachments', 'pictures', 'media']
 
-/** A file's name without its extension, and without whatever a link or a file system would need escaped. */
+/**
+ * A file's name without its extension, and without whatever a link or a file system would need
+ * escaped.
+ */
 function plainStem(name) {
     const words = name.normalize('NFC').replace(/\.[^.]*$/, '').match(/[\p{L}\p{M}\p{N}_]+/gu) ?? []
     return [...words.join('-')].slice(0, LONGEST_STEM).join('')
@@ -23,10 +29,11 @@ async function findRoom(folder, noteFolder) {
     const beside = await folder.list(noteFolder)
     const named = (wanted) => beside.find(({ name }) => foldName(name) === wanted)
     const known = PICTURE_FOLDERS.map(named).find((entry) => entry?.isDir)
-    const namesOf = (entries) => entries.map(({ name }) => name)
-    if (known) return { subfolder: known.name, taken: namesOf(await folder.list(joinPath(noteFolder, known.name))) }
     const [first] = PICTURE_FOLDERS
-    return named(first) ? { subfolder: '', taken: namesOf(beside) } : { subfolder: first, taken: [] }
+    if (!known && !named(first)) return { subfolder: first, taken: [] }
+    // A file may have the folder's name, and then the picture goes beside the note.
+    const entries = known ? await folder.list(joinPath(noteFolder, known.name)) : beside
+    return { subfolder: known?.name ?? '', taken: entries.map(({ name }) => name) }
 }
 
 /**

@@ -1,4 +1,5 @@
-// The photo library, and the system's own decoders. Only the way to a picked file's bytes differs in a browser.
+// The photo library, and the system's own decoders. Only the way to a picked file's bytes differs
+// in a browser.
 import { ImageManipulator } from 'expo-image-manipulator'
 import { launchImageLibraryAsync } from 'expo-image-picker'
 import { FAILURE, FolderError } from '@/folders/errors'
@@ -10,7 +11,10 @@ const JPEG_QUALITY = 0.9
 
 const isPasted = ({ uri }) => uri.startsWith('data:')
 
-/** Gives what `task({ image, context, render })` gives, and frees the decoded picture. Fails with `notPicture`. */
+/**
+ * Gives what `task({ image, context, render })` gives, and frees the decoded picture. Fails with
+ * `notPicture`.
+ */
 async function withDecoded(source, task) {
     const context = ImageManipulator.manipulate(source.uri)
     const images = []
@@ -32,8 +36,9 @@ export const photoLibrary = {
     /** A source, or null if the user cancels. */
     async pick() {
         const { assets } = await launchImageLibraryAsync({ mediaTypes: ['images'], quality: 1 })
-        const [asset] = assets ?? []
-        return asset ? { uri: asset.uri, type: asset.mimeType, name: asset.fileName, size: asset.fileSize } : null
+        if (!assets?.length) return null
+        const [{ uri, mimeType, fileName, fileSize }] = assets
+        return { uri, type: mimeType, name: fileName, size: fileSize }
     },
 
     read: (source) => readFile(source.uri),
@@ -45,7 +50,8 @@ export const photoLibrary = {
     redraw: (source, format) => withDecoded(source, async ({ image, context, render }) => {
         const scale = Math.sqrt(MOST_PIXELS / (image.width * image.height))
         if (scale < 1) context.resize({ width: Math.round(image.width * scale) })
-        const { uri } = await (scale < 1 ? await render() : image).saveAsync({ format, compress: JPEG_QUALITY })
+        const scaled = scale < 1 ? await render() : image
+        const { uri } = await scaled.saveAsync({ format, compress: JPEG_QUALITY })
         return readFile(uri).finally(() => discardFile(uri))
     }),
 

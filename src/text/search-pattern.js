@@ -9,7 +9,10 @@ function inEitherForm(letter) {
     return `(?:${[...forms].map(escape).join('|')})`
 }
 
-/** What every search finds: a literal query, as a global RegExp for `matchAll`. The query must not be empty. */
+/**
+ * What every search finds: a literal query, as a global RegExp for `matchAll`. The query must not
+ * be empty.
+ */
 export function searchPattern({ query, caseSensitive }) {
     const source = query.replace(LETTER_WITH_MARKS, inEitherForm) + NO_ACCENT_FOLLOWS
     return new RegExp(source, caseSensitive ? 'gu' : 'giu')

@@ -166,7 +166,8 @@ function keepWordApart(transaction) {
 /** An edit beside a word that is being composed would end it, so its space goes in first. */
 const keepComposedWordApart = EditorView.domEventObservers({
     beforeinput({ inputType, data }, view) {
-        if (inputType !== 'insertCompositionText' || !needsSpaceBefore(view.state, data ?? '')) return
+        const composed = inputType === 'insertCompositionText' && data
+        if (!composed || !needsSpaceBefore(view.state, composed)) return
         view.dispatch(view.state.replaceSelection(' '), { userEvent: 'input.type' })
     }
 })

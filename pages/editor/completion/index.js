@@ -13,11 +13,14 @@ const TEX_START = /(?<=(?<!\\)(?:\\\\)*\\)(?:begin\{[a-z]*|[a-zA-Z]*)$/
 const NAME_START = /(?<=(?<![[\w)])\[\[)(?![\s:])[^[\]|#]*$/
 const NAME_END = /^[^[\]|#]*(?=\]\]|[|#][^[\]]*\]\])/
 
-/** The text before the caret that matches a pattern, with its range, while the user is typing it. */
+/**
+ * The text before the caret that matches a pattern, with its range, while the user is typing it.
+ */
 function beingTyped(state, pattern) {
     const { head, empty } = state.selection.main
     if (!empty || !isMarkdown(state) || !isTyping(state)) return null
-    const [text] = pattern.exec(state.sliceDoc(Math.max(caretLine(state).from, head - REACH), head)) ?? []
+    const before = state.sliceDoc(Math.max(caretLine(state).from, head - REACH), head)
+    const [text] = pattern.exec(before) ?? []
     return text === undefined ? null : { text, from: head - text.length, to: head }
 }
 
@@ -41,7 +44,8 @@ export function completeTex(state, tex) {
     const typed = typedCommand(state)
     if (!typed) return null
     // Without the space, the next letter would become part of the command's name.
-    return writeTex({ from: typed.from - '\\'.length, to: typed.to }, /[a-z]$/i.test(tex) ? `${tex} ` : tex)
+    const spaced = /[a-z]$/i.test(tex) ? `${tex} ` : tex
+    return writeTex({ from: typed.from - '\\'.length, to: typed.to }, spaced)
 }
 
 export function completeTexWithFirst(state) {

@@ -13,7 +13,6 @@ export const BarKey = memo(function BarKey({ barKey, isBusy, onPress }) {
     const label = t(`format.${name}`, values)
     const caption = isCaptioned ? label : barKey.caption
     const press = () => onPress(barKey)
-
     // A second tap on a choice, or on a key that opens a picker, would hit what comes in its place.
     const repeats = Boolean(barKey.command) && !barKey.caption
 

@@ -1,15 +1,33 @@
-import { useCallback, useLayoutEffect, useRef } from 'react'
+import { useCallback, useEffect, useLayoutEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { keepsFocus } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { barKeys, idOf, PICTURE_KEY } from '@/editor'
 import { EDITOR_COMMAND } from '@/editor/messages'
-import { usePalette, usePictures, useSnapshot } from '@/hooks'
+import { useLatest, usePalette, usePictures, useSnapshot } from '@/hooks'
 import { useHasKeyboard } from '@/keyboard'
 import { BarKey } from './bar-key'
 import { useNoteNames } from './use-note-names'
-import { useSteadyKeys } from './use-steady-keys'
+
+const STEADY_MS = 1000
+
+/** Gives `[bar, keep]`. After `keep()` the bar stays a moment, so a key can be pressed again. */
+function useSteadyBar(bar) {
+    const latest = useLatest(bar)
+    const [kept, setKept] = useState(null)
+    const keep = useCallback(() => {
+        setKept((before) => ({ bar: before?.bar ?? latest.current }))
+    }, [latest])
+
+    useEffect(() => {
+        if (!kept) return undefined
+        const timer = setTimeout(() => setKept(null), STEADY_MS)
+        return () => clearTimeout(timer)
+    }, [kept])
+
+    return [kept?.bar ?? bar, keep]
+}
 
 export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStore } }) {
     const { t } = useTranslation()
@@ -19,7 +37,8 @@ export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStor
     const hasKeyboard = useHasKeyboard()
     const context = useSnapshot(contextStore)
     const noteNames = useNoteNames(tab, context.noteQuery)
-    const [{ keys, pinned }, hold] = useSteadyKeys(barKeys({ language: tab.language, context, noteNames, hasKeyboard }))
+    const bar = barKeys({ language: tab.language, context, noteNames, hasKeyboard })
+    const [{ keys, pinned }, keepBar] = useSteadyBar(bar)
     const scroller = useRef(null)
     const leadingId = idOf(keys[1])
 
@@ -29,29 +48,27 @@ export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStor
     }, [leadingId])
 
     const press = useCallback((key) => {
-        if (key.command === EDITOR_COMMAND.redo) hold()
+        if (key.command === EDITOR_COMMAND.redo) keepBar()
         if (key === PICTURE_KEY) pictures.pick(tab.id)
         else run(key.command, key.text)
-    }, [hold, pictures, run, tab.id])
+    }, [keepBar, pictures, run, tab.id])
 
     if (tab.readOnly) return null
 
+    const drawKey = (key) => (
+        <BarKey key={idOf(key)} barKey={key} isBusy={key === busyKey} onPress={press} />
+    )
+    const style = [styles.bar, { backgroundColor: palette.surface }, leavesRoom && styles.byToggle]
+
     return (
-        <View
-            {...keepsFocus}
-            role='toolbar'
-            aria-label={t('format.title')}
-            style={[styles.bar, { backgroundColor: palette.surface }, leavesRoom && styles.besideToggle]}
-        >
+        <View {...keepsFocus} role='toolbar' aria-label={t('format.title')} style={style}>
             <ScrollView
                 ref={scroller}
                 horizontal
                 keyboardShouldPersistTaps='always'
                 showsHorizontalScrollIndicator={false}
             >
-                {keys.map((key) => (
-                    <BarKey key={idOf(key)} barKey={key} isBusy={key === busyKey} onPress={press} />
-                ))}
+                {keys.map(drawKey)}
             </ScrollView>
             {pinned && (
                 <View style={[styles.pinned, { borderColor: palette.background }]}>
@@ -72,6 +89,6 @@ const styles = StyleSheet.create({
         borderRadius: RADIUS.card,
         overflow: 'hidden'
     },
-    besideToggle: { marginRight: SPACE.gutter + SIZE.bar + SPACE.near },
+    byToggle: { marginRight: SPACE.gutter + SIZE.bar + SPACE.near },
     pinned: { flexDirection: 'row', borderLeftWidth: SPACE.seam }
 })

@@ -1,45 +1,99 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
-import { IconAction, keepsFocus, Label, PlainInput } from '@/components'
+import { IconAction, keepsFocus, Label, Pill, PlainInput } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { usePalette } from '@/hooks'
-import { ReplaceRow } from './replace-row'
 import { selectsOnFocus } from './selects-on-focus'
 
 function Toggle({ isOn, ...props }) {
     const palette = usePalette()
     const style = isOn && [styles.switchedOn, { backgroundColor: palette.text }]
+    const color = isOn ? 'background' : 'text'
 
-    return <IconAction selected={isOn} color={isOn ? 'background' : 'text'} style={style} {...props} />
+    return <IconAction selected={isOn} color={color} style={style} {...props} />
+}
+
+/** A field that keeps the keyboard up when it is submitted. */
+function Field({ label, style, ...props }) {
+    return (
+        <PlainInput
+            label={label}
+            placeholder={label}
+            submitBehavior='submit'
+            blurOnSubmit={false}
+            style={[styles.input, style]}
+            {...props}
+        />
+    )
+}
+
+function ReplaceRow({ replacement, hasMatches, onChange, onCommand }) {
+    const { t } = useTranslation()
+    const palette = usePalette()
+    // With nothing found yet, the query is still to be typed.
+    const [startsFocused] = useState(hasMatches && replacement === '')
+    const replaceMatch = () => onCommand(EDITOR_COMMAND.replaceMatch, replacement)
+
+    return (
+        <View style={[styles.replaceRow, { borderColor: palette.background }]}>
+            <Field
+                autoFocus={startsFocused}
+                label={t('search.replaceField')}
+                value={replacement}
+                onChangeText={onChange}
+                onSubmitEditing={replaceMatch}
+            />
+            <View {...keepsFocus} style={styles.pills}>
+                <Pill
+                    repeats
+                    label={t('search.one')}
+                    aria-label={t('search.replaceOne')}
+                    disabled={!hasMatches}
+                    onPress={replaceMatch}
+                />
+                <Pill
+                    label={t('search.all')}
+                    aria-label={t('search.replaceAll')}
+                    disabled={!hasMatches}
+                    onPress={() => onCommand(EDITOR_COMMAND.replaceAll, replacement)}
+                />
+            </View>
+        </View>
+    )
 }
 
 export function SearchBar({ search, canReplace, onCommand }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const count = t(search.matches.replaced ? 'search.replaced' : 'search.count', search.matches)
+    const { query, matches, previous, next } = search
+    const count = t(matches.replaced ? 'search.replaced' : 'search.count', matches)
     const [isReplacing, setIsReplacing] = useState(false)
     const [replacement, setReplacement] = useState('')
 
     return (
         <View style={[styles.bar, { backgroundColor: palette.surface }]}>
             <View style={styles.query}>
-                <PlainInput
+                <Field
                     ref={search.inputRef}
                     autoFocus
                     {...selectsOnFocus}
                     label={t('search.field')}
-                    placeholder={t('search.field')}
-                    value={search.query}
+                    value={query}
                     returnKeyType='search'
-                    submitBehavior='submit'
-                    blurOnSubmit={false}
-                    style={[styles.input, search.query !== '' && styles.aboveCount]}
+                    style={query !== '' && styles.aboveCount}
                     onChangeText={search.setQuery}
-                    onSubmitEditing={search.next}
+                    onSubmitEditing={next}
                 />
-                <Label role='status' aria-live='polite' size='small' color='muted' style={styles.count}>
-                    {search.query ? count : ''}
+                <Label
+                    role='status'
+                    aria-live='polite'
+                    size='small'
+                    color='muted'
+                    style={styles.count}
+                >
+                    {query ? count : ''}
                 </Label>
             </View>
             <View {...keepsFocus} style={styles.actions}>
@@ -57,14 +111,19 @@ export function SearchBar({ search, canReplace, onCommand }) {
                         onPress={() => setIsReplacing(!isReplacing)}
                     />
                 )}
-                <IconAction repeats icon='previous' label={t('search.previous')} onPress={search.previous} />
-                <IconAction repeats icon='next' label={t('search.next')} onPress={search.next} />
+                <IconAction
+                    repeats
+                    icon='previous'
+                    label={t('search.previous')}
+                    onPress={previous}
+                />
+                <IconAction repeats icon='next' label={t('search.next')} onPress={next} />
                 <IconAction icon='close' label={t('search.close')} onPress={search.close} />
             </View>
             {canReplace && isReplacing && (
                 <ReplaceRow
                     replacement={replacement}
-                    hasMatches={search.matches.total > 0}
+                    hasMatches={matches.total > 0}
                     onChange={setReplacement}
                     onCommand={onCommand}
                 />
@@ -84,9 +143,17 @@ const styles = StyleSheet.create({
         borderRadius: RADIUS.card
     },
     query: { flexGrow: 1, flexBasis: SIZE.searchField, flexDirection: 'row', minHeight: SIZE.bar },
-    input: { flex: 1, minWidth: 0, paddingRight: SPACE.tight, outlineWidth: 0, outlineStyle: 'solid' },
+    input: {
+        flex: 1,
+        minWidth: 0,
+        paddingRight: SPACE.tight,
+        outlineWidth: 0,
+        outlineStyle: 'solid'
+    },
     aboveCount: { paddingBottom: SPACE.gutter },
     count: { position: 'absolute', left: SPACE.gutter, bottom: SPACE.seam, pointerEvents: 'none' },
     actions: { flexDirection: 'row' },
+    replaceRow: { width: '100%', flexDirection: 'row', borderTopWidth: SPACE.seam },
+    pills: { flexDirection: 'row', gap: SPACE.near, paddingRight: SPACE.near },
     switchedOn: { borderRadius: RADIUS.card }
 })
