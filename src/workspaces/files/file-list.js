@@ -44,7 +44,7 @@ function keep(load) {
 }
 
 /** One workspace's listings. `onChange` is called when one turns out to differ from the last. */
-export function createFileList({ folder, clock, onChange, maxEntries = MAX_ENTRIES }) {
+export function createFileList({ workspaceId, folder, clock, onChange, maxEntries = MAX_ENTRIES }) {
     // By relPath: `{ kept, last, savedFiles }`. Only `savedFiles` have changed, unless it is null.
     const folders = new Map()
     const wholeTree = keep(walk)
@@ -54,6 +54,10 @@ export function createFileList({ folder, clock, onChange, maxEntries = MAX_ENTRI
     let hasNews = false
     let listedAt = 0
     let changeCount = 0
+
+    function toListing(relPath, entries) {
+        return new Listing(relPath, entries.map((entry) => ({ ...entry, workspaceId })))
+    }
 
     /** A save costs one look at its file, however large its folder is. */
     async function withSavedFiles(listing, savedFiles) {
@@ -67,14 +71,15 @@ export function createFileList({ folder, clock, onChange, maxEntries = MAX_ENTRI
             }
         }
         const entries = await Promise.all(listing.entries.map(update))
-        return new Listing(listing.relPath, entries.filter(Boolean))
+        return toListing(listing.relPath, entries.filter(Boolean))
     }
 
     async function listAnew(relPath, { last, onNames }) {
         listedAt = clock.now()
-        const entries = await folder.list(relPath, { onNames: last ? undefined : onNames })
+        const showNames = (entries) => onNames(toListing(relPath, entries).sorted)
+        const entries = await folder.list(relPath, { onNames: onNames && !last ? showNames : null })
         listedAt = clock.now()
-        return new Listing(relPath, entries)
+        return toListing(relPath, entries)
     }
 
     async function load(relPath, record) {

@@ -4,7 +4,7 @@ import {
     findByName, findByPath, goesByName, missingTarget, pathsMeantBy
 } from '../links/resolve-link'
 import { createFileList } from './file-list'
-import { FileTree, Listing } from './file-tree'
+import { FileTree } from './file-tree'
 
 /**
  * What is in each folder: the one cache of listings, which the Browser, Find, links and the
@@ -19,8 +19,8 @@ export function createFileLists({ folderOf, onFiles, onMissing, clock = Date }) 
 
     function listOf(workspaceId) {
         if (!lists.has(workspaceId)) {
-            const folder = folderOf(workspaceId)
-            lists.set(workspaceId, createFileList({ folder, clock, onChange: changes.emit }))
+            const parts = { folder: folderOf(workspaceId), clock, onChange: changes.emit }
+            lists.set(workspaceId, createFileList({ workspaceId, ...parts }))
         }
         return lists.get(workspaceId)
     }
@@ -75,8 +75,7 @@ export function createFileLists({ folderOf, onFiles, onMissing, clock = Date }) 
          * them sooner, with no sizes or dates.
          */
         async list(workspaceId, relPath, onNames) {
-            const early = onNames && ((entries) => onNames(new Listing(relPath, entries).sorted))
-            return (await listOf(workspaceId).listNow(relPath, early)).sorted
+            return (await listOf(workspaceId).listNow(relPath, onNames)).sorted
         },
 
         /** The same, with no new listing unless the kept one has expired. */
