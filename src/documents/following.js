@@ -129,13 +129,14 @@ export function createFollowing({
         }
     }
 
-    /** Whether `folder` has each of the workspace's open files just as its tab knows it. */
+    /** Whether the workspace has open files, and `folder` has each just as its tab knows it. */
     async function areAllIn(folder, workspaceId) {
-        for (const tab of tabs.all().filter(inWorkspace(workspaceId))) {
+        const open = tabs.all().filter(inWorkspace(workspaceId))
+        for (const tab of open) {
             const version = await reading.readIn(folder, tab.relPath)
             if (version.hash !== tab.base.hash) return false
         }
-        return true
+        return open.some((tab) => tab.base.hash !== null)
     }
 
     /** `task` gives the workspace a new bookmark. */

@@ -1,16 +1,18 @@
 // Finding things with the File System Access API's handles.
-import { nameOf, parentOf, segmentsOf } from './paths'
+import { nameOf, parentOf } from './paths'
+
+const isNotThere = ({ name }) => name === 'NotFoundError' || name === 'TypeMismatchError'
 
 /** What `promise` gives, or null if it fails because its file is not there. */
 export const unlessGone = (promise) => promise.catch((error) => {
-    if (error.name !== 'NotFoundError') throw error
+    if (!isNotThere(error)) throw error
     return null
 })
 
 // A handle outlives its folder, and only a look inside tells.
 export const isGone = async (directory) => !await unlessGone(directory.keys().next())
 
-export async function childOf(directory, name) {
+async function childOf(directory, name) {
     try {
         return await directory.getFileHandle(name)
     } catch (error) {
@@ -19,7 +21,9 @@ export async function childOf(directory, name) {
     }
 }
 
-export const hasChild = async (directory, name) => Boolean(await unlessGone(childOf(directory, name)))
+export async function hasChild(directory, name) {
+    return await unlessGone(childOf(directory, name)) !== null
+}
 
 export async function childrenOf(directory) {
     const children = []
@@ -27,19 +31,31 @@ export async function childrenOf(directory) {
     return children
 }
 
-export async function directoryIn(root, relPath) {
-    let directory = root
-    for (const name of segmentsOf(relPath)) directory = await directory.getDirectoryHandle(name)
-    return directory
-}
+/**
+ * Finds the handles below `root` by relPath. Each name on a path costs a request, so folders are
+ * remembered. Their handles stand for paths, and reach whatever folder lies there when used.
+ */
+export function createFinder(root) {
+    const directories = new Map([['', Promise.resolve(root)]])
 
-/** Gives a function that promises the directory at a relPath, and asks the browser for each only once. */
-export function createDirectoryFinder(root) {
-    const found = new Map([['', Promise.resolve(root)]])
-    return function find(relPath) {
-        if (!found.has(relPath)) {
-            found.set(relPath, find(parentOf(relPath)).then((parent) => parent.getDirectoryHandle(nameOf(relPath))))
+    function directory(relPath) {
+        if (!directories.has(relPath)) {
+            const finding = directory(parentOf(relPath))
+                .then((parent) => parent.getDirectoryHandle(nameOf(relPath)))
+            // Whoever asked hears of the failure.
+            finding.catch(() => directories.delete(relPath))
+            directories.set(relPath, finding)
         }
-        return found.get(relPath)
+        return directories.get(relPath)
+    }
+
+    return {
+        root,
+        directory,
+
+        /** A file or a folder. */
+        async item(relPath) {
+            return relPath === '' ? root : childOf(await directory(parentOf(relPath)), nameOf(relPath))
+        }
     }
 }

@@ -24,6 +24,11 @@ export const FAILURE = {
     hasDraft: 'hasDraft',
     notAtomic: 'notAtomic',
     notDownloaded: 'notDownloaded',
+    readOnly: 'readOnly',
+    /** A folder holds what the browser hides from web pages. */
+    unlistedFiles: 'unlistedFiles',
+    /** Its error has the two places, `from` and `to`, and the `movedFiles` as `{ from, to }`. */
+    partlyMoved: 'partlyMoved',
     sameName: 'sameName',
     cancelled: 'cancelled',
     noPicker: 'noPicker',

@@ -12,10 +12,10 @@ function needInside(relPath) {
 const withoutMark = (result) => result.text?.startsWith('\ufeff') ? { text: result.text.slice(1) } : result
 
 /**
- * The file-access interface, made of a platform's bare `calls` and the rules that all platforms share.
- * Every call is asynchronous, and fails with a FolderError: `kindOf(error)` gives, or promises, the FAILURE
- * that one of the platform's own errors stands for. `calls.moveBy(from, spare, to)` and
- * `calls.readBase64(relPath, length)` are optional.
+ * The file-access interface, made of a platform's bare `calls` and the rules that all platforms
+ * share. Every call is asynchronous, and fails with a FolderError: `kindOf(error)` gives, or
+ * promises, the FAILURE that one of the platform's own errors stands for.
+ * `calls.moveBy(from, spare, to)` and `calls.readBase64(relPath, length)` are optional.
  */
 export function createFolderInterface(calls, kindOf) {
     const guarded = (call) => async (relPath, ...rest) => {
@@ -84,9 +84,10 @@ export function createFolderInterface(calls, kindOf) {
 
     return {
         /**
-         * A folder's children as `{ name, isDir, size, modifiedAt }`, in no order. `modifiedAt` is null when
-         * unknown. A file that is in a cloud, and not known to be on the device too, has `needsDownload: true`.
-         * Where sizes and dates are slow to come, `onNames` is first given the entries without them.
+         * A folder's children as `{ name, isDir, size, modifiedAt }`, in no order. `modifiedAt` is
+         * null when unknown. A file that is in a cloud, and not known to be on the device too, has
+         * `needsDownload: true`. Where sizes and dates are slow to come, `onNames` is first given
+         * the entries without them.
          */
         list: guarded((relPath, { onNames } = {}) => calls.list(relPath, onNames)),
 
@@ -103,17 +104,20 @@ export function createFolderInterface(calls, kindOf) {
         readBase64: guarded(readBase64),
 
         /**
-         * Reads files as text in one go, and gives `{ text }` or `{ failure }` for each, in order. A text has no
-         * byte-order mark. A file over `maxBytes` is `tooLarge`, and one that `needsDownload` is `notDownloaded`
-         * unless `allowDownload` is set. The call itself fails only when the whole folder cannot be reached.
+         * Reads files as text in one go, and gives `{ text }` or `{ failure }` for each, in order.
+         * A text has no byte-order mark. A file over `maxBytes` is `tooLarge`, and one that
+         * `needsDownload` is `notDownloaded` unless `allowDownload` is set. The call itself fails
+         * only when the whole folder cannot be reached.
          */
         readMany,
 
         /**
-         * Replaces all of an existing file's bytes, atomically. The file is left untouched, and the call fails:
+         * Replaces all of an existing file's bytes, atomically. The file is left untouched, and the
+         * call fails:
          * - as `changed`, if `expectedHash` is given and is not the SHA-1 of the file's bytes;
-         * - as `notAtomic`, if it can only be written in place and `allowInPlace` is not set. That is so on
-         *   Android, in a phone's sample folder and on some drives. A crash there leaves a start of the new bytes.
+         * - as `notAtomic`, if it can only be written in place and `allowInPlace` is not set. That
+         *   is so on Android, in a phone's sample folder and on some drives. A crash there leaves a
+         *   start of the new bytes.
          */
         write: guarded(write),
 
@@ -123,7 +127,10 @@ export function createFolderInterface(calls, kindOf) {
         /** Makes an empty folder in an existing folder. Never replaces. */
         createFolder: creating(calls.createFolder),
 
-        /** Renames or moves a file or a folder. Never replaces, and a failure leaves the source whole. */
+        /**
+         * Renames or moves a file or a folder. Never replaces. Any failure but `partlyMoved` leaves
+         * the source whole.
+         */
         move: guarded(move),
 
         /** Deletes a file, or a folder with all that it holds. */

@@ -25,7 +25,16 @@ export const folderProvider = {
         return { bookmark, name, providerLabel: providerLabelOf(location) }
     },
 
-    /** The same for the sample folder. Its missing files are made, and edited ones are kept. */
+    /**
+     * Asks the user to allow a folder again without picking it, and gives true if they do. They may
+     * allow other folders with it. Only a browser can ask so.
+     */
+    askAgain: async () => false,
+
+    /** Hears the `{ from, to }` of a move that an earlier run left half done, as only a browser can. */
+    onPartlyMoved() {},
+
+    /** As `pick`, for the sample folder. Its missing files are made, and edited ones are kept. */
     async sample() {
         await fillSample(folderProvider.open(SAMPLE.bookmark))
         return { ...SAMPLE, providerLabel: t('providers.device') }

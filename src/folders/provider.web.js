@@ -1,7 +1,8 @@
 import { t } from 'i18next'
 import { createStore, del, get, set } from 'idb-keyval'
+import { createEmitter } from '@/utils/emitter'
 import { createBrowserFolder } from './browser-folder'
-import { undoUnfinishedMoves } from './browser-moves'
+import { endUnfinishedMoves } from './browser-moves'
 import { FAILURE, FolderError } from './errors'
 import { fillSample, SAMPLE } from './sample'
 
@@ -29,6 +30,11 @@ async function grantedRoot(bookmark) {
     return handle
 }
 
+const partlyMoved = createEmitter()
+
+// The bookmarks that the browser was asked for in vain. Only the picker is left for them.
+const refused = new Set()
+
 // By bookmark: settles once no move in its folder is left half done.
 const mended = new Map()
 
@@ -36,7 +42,7 @@ const mended = new Map()
 async function openRoot(bookmark) {
     const root = await grantedRoot(bookmark)
     if (!mended.has(bookmark)) {
-        const mending = undoUnfinishedMoves(root)
+        const mending = endUnfinishedMoves(root, partlyMoved.emit)
         mended.set(bookmark, Promise.allSettled([mending]))
         await mending
     }
@@ -55,10 +61,22 @@ export const folderProvider = {
             await set(bookmark, handle, handles)
             return { bookmark, name: handle.name, providerLabel: t('providers.computer') }
         } catch (error) {
-            if (error.name === 'AbortError') return null
+            // A tap lasts a few seconds, which `askAgain` may have used up. The next one opens it.
+            const isTapOver = error.name === 'SecurityError' && !navigator.userActivation.isActive
+            if (error.name === 'AbortError' || isTapOver) return null
             throw new FolderError(FAILURE.failed, '', error)
         }
     },
+
+    async askAgain(bookmark) {
+        const handle = await handleOf(bookmark)
+        if (refused.has(bookmark) || await handle?.queryPermission(ACCESS) !== 'prompt') return false
+        if (await handle.requestPermission(ACCESS) === 'granted') return true
+        refused.add(bookmark)
+        return false
+    },
+
+    onPartlyMoved: partlyMoved.listen,
 
     async sample() {
         await fillSample(folderProvider.open(SAMPLE.bookmark))

@@ -45,6 +45,8 @@ export const NOTICE = {
     pictureFailed: 'pictureFailed',
     /** `name` is the picture's address from the note. */
     pictureNotLinked: 'pictureNotLinked',
+    /** A folder's files now lie partly at the relPath `from`, and partly at `to`. */
+    partlyMoved: 'partlyMoved',
     createFailed: 'createFailed',
     /** No app opens the address `name`. */
     linkFailed: 'linkFailed',

@@ -71,18 +71,35 @@ export function createFileActions({ workspaces, fileLists, openFiles, ask, notif
         throw new FolderError(FAILURE.cancelled, source.relPath)
     }
 
+    /** Says what lies where, and takes along the tabs of the files that did move. */
+    async function followPartOfMove(workspaceId, { from, to, movedFiles }) {
+        const itemAt = (relPath) => ({ workspaceId, relPath })
+        notify({ kind: NOTICE.partlyMoved, from, to })
+        for (const file of movedFiles) {
+            await openFiles.followMove(itemAt(file.from), itemAt(file.to), async () => {})
+        }
+        announce(itemAt(from))
+        announce(itemAt(to))
+    }
+
     async function relocate(workspaceId, from, to, { signal } = {}) {
         if (isWithin(to, from)) throw new FolderError(FAILURE.intoItself, from)
         const folder = folderOf(workspaceId)
         const [source, target] = [from, to].map((relPath) => ({ workspaceId, relPath }))
 
-        await openFiles.followMove(source, target, async (clearPath) => {
-            await needFree(folder, to, from)
-            stopIfCancelled(signal, from)
-            await clearPath()
-            await folder.move(from, to)
-            await reverseIfCancelled(signal, source, target)
-        })
+        try {
+            await openFiles.followMove(source, target, async (clearPath) => {
+                await needFree(folder, to, from)
+                stopIfCancelled(signal, from)
+                await clearPath()
+                await folder.move(from, to)
+                await reverseIfCancelled(signal, source, target)
+            })
+        } catch (error) {
+            if (error.kind !== FAILURE.partlyMoved) throw error
+            await followPartOfMove(workspaceId, error)
+            return from
+        }
         announce(source, target)
         announce(target)
         workspaces.locateAll()

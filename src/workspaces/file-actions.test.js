@@ -1,4 +1,5 @@
 import { language } from '@codemirror/language'
+import { FolderError } from '@/folders/errors'
 import { settle } from '../../test/documents/clock'
 import { relaunch, setUp } from '../../test/documents/device'
 
@@ -10,7 +11,7 @@ test('a listing has folders first, then names in natural order', async () => {
     const { app, workspaceId } = await setUp(files)
     expect((await app.fileLists.list(workspaceId, '')).map(({ name }) => name)).toEqual(['z', ...names])
     expect(await app.fileLists.list(workspaceId, 'z')).toEqual([
-        { relPath: 'z/x', name: 'x', isDir: false, size: 2, modifiedAt: expect.any(String) }
+        { workspaceId, relPath: 'z/x', name: 'x', isDir: false, size: 2, modifiedAt: expect.any(String) }
     ])
 })
 
@@ -200,4 +201,18 @@ test('a new HTML file starts with a page that is titled after it, and any other 
     await fileActions.newFile(workspaceId, '', 'style.css')
     expect(await device.read('Q&A <1>.HTML')).toMatch(/^<!doctype html>.*<title>Q&amp;A &lt;1><\/title>.*<\/html>\n$/s)
     expect(await device.read('style.css')).toBe('')
+})
+
+test('a move that is left half done says what lies where, and its tabs follow their files', async () => {
+    const { device, app, fileActions, workspaceId } = await setUp({ 'docs/a.md': 'one', 'docs/b.md': 'two' })
+    await app.open('docs/b.md')
+    device.once('move', async () => {
+        await device.folder.createFolder('moved')
+        await device.folder.move('docs/a.md', 'moved/a.md')
+        const movedFiles = [{ from: 'docs/a.md', to: 'moved/a.md' }]
+        throw Object.assign(new FolderError('partlyMoved', 'docs'), { from: 'docs', to: 'moved', movedFiles })
+    })
+    await fileActions.rename(workspaceId, 'docs', 'moved')
+    expect(app.banners()).toEqual([{ kind: 'partlyMoved', from: 'docs', to: 'moved' }])
+    expect(app.snapshot.tabs.map(({ relPath }) => relPath)).toEqual(['moved/a.md', 'docs/b.md'])
 })

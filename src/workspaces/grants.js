@@ -1,6 +1,6 @@
 import { FolderError } from '@/folders/errors'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
-import { createLocks, sharingRepeats } from '@/utils/locks'
+import { createLocks } from '@/utils/locks'
 import { timestamp, within } from '@/utils/timing'
 import { ACCESS_STATE, isLostAccess, PROVIDER_WAIT_MS } from './access'
 
@@ -13,6 +13,20 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
     const lock = createLocks()
     const oneAtATime = (task) => lock(['list'], task)
     const tryFor = (name, task) => attempt(notify, { kind: NOTICE.actionFailed, name }, task, null)
+    const waiting = new Set()
+
+    /** For a task that waits for the user: one more would put a second picker or question up. */
+    async function unlessWaiting(key, task) {
+        if (waiting.has(key)) return null
+        waiting.add(key)
+        try {
+            return await task()
+        } finally {
+            waiting.delete(key)
+        }
+    }
+
+    const pick = () => unlessWaiting('picker', () => folderProvider.pick())
 
     /** A bookmark that no longer resolves is not known to be the picked folder. */
     async function isSameFolder(workspace, picked) {
@@ -74,14 +88,26 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
         return openFiles.changeFolder(workspace.id, { isSame }, replace)
     }
 
+    /** Gives the workspace if it is back. Other folders may have come back with it. */
+    async function askAgain(workspace) {
+        if (!await folderProvider.askAgain(workspace.bookmark)) return null
+        const lost = workspaces.getSnapshot().filter(({ accessState }) => accessState !== ACCESS_STATE.ok)
+        await Promise.all(lost.map((each) => {
+            return openFiles.changeFolder(each.id, { isSame: true }, () => renew(each))
+        }))
+        const renewed = workspaces.find(workspace.id)
+        return renewed?.accessState === ACCESS_STATE.ok ? renewed : null
+    }
+
+    async function pickAgain(workspace) {
+        const picked = await pick()
+        return picked && oneAtATime(() => useInstead(workspace, picked).finally(() => releaseIfUnused(picked)))
+    }
+
     async function regrant(id) {
         const workspace = workspaces.find(id)
         if (!workspace) return null
-
-        return tryFor(workspace.name, async () => {
-            const picked = await folderProvider.pick()
-            return picked && oneAtATime(() => useInstead(workspace, picked).finally(() => releaseIfUnused(picked)))
-        })
+        return tryFor(workspace.name, async () => await askAgain(workspace) ?? pickAgain(workspace))
     }
 
     async function remove(id) {
@@ -104,14 +130,14 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
     })
 
     return {
-        addFolder: sharingRepeats(() => add(() => folderProvider.pick())),
-        addSample: sharingRepeats(() => add(() => folderProvider.sample())),
+        addFolder: () => add(pick),
+        addSample: () => add(() => folderProvider.sample()),
 
-        /** Opens the picker for a workspace that has lost access. Its tabs and drafts stay. */
-        regrant: sharingRepeats(regrant),
+        /** Asks for a workspace that has lost access, or has it picked. Its tabs and drafts stay. */
+        regrant,
 
         /** Forgets the folder and closes its tabs. Deletes no file. */
-        removeWorkspace: sharingRepeats(remove),
+        removeWorkspace: async (id) => await unlessWaiting(id, () => remove(id)) === true,
 
         /** Learns whether each folder can still be reached, and keeps its bookmark fresh. */
         renewAll: () => Promise.all(workspaces.getSnapshot().map(renew))

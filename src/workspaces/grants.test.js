@@ -55,6 +55,25 @@ test('lost access is found at launch, and a re-grant loads the tab that failed',
     expect(app.page.text).toBe('one\n')
 })
 
+test('a browser is asked to allow its folders before any is picked again', async () => {
+    const { device, grants, workspaceId } = await setUp()
+    device.folders.site = createMemoryFolder()
+    device.nextPick = 'site'
+    const site = await grants.addFolder()
+    const allow = device.fail(['renew', 'stat', 'read'], 'stale')
+    const app = await relaunch(device)
+    const states = () => app.snapshot.workspaces.map(({ accessState }) => accessState)
+
+    device.nextPick = null
+    device.askAgain = () => true
+    expect([await app.grants.regrant(workspaceId), states()]).toEqual([null, ['stale', 'stale']])
+
+    device.askAgain = () => allow() ?? true
+    expect(await app.grants.regrant(site.id)).toMatchObject({ bookmark: 'site' })
+    await settle()
+    expect([states(), app.page.text]).toEqual([['ok', 'ok'], 'one\n'])
+})
+
 describe('a re-grant to a folder that is not known to be the same', () => {
     async function setUpPick(text, name) {
         const parts = await setUp()
@@ -74,6 +93,15 @@ describe('a re-grant to a folder that is not known to be the same', () => {
         expect(await grants.regrant(workspaceId)).toBeNull()
         expect(app.questions).toEqual([{ kind: 'otherFolder', name: 'notes', pickedName }])
         expect([app.snapshot.workspaces[0].bookmark, device.released]).toEqual(['notes', ['other']])
+    })
+
+    test('asks if it has the same name and no tab is open to compare', async () => {
+        const { app, documents, grants, workspaceId, tabId } = await setUpPick('one\n', 'notes')
+        app.answers.push('discard')
+        await documents.closeTab(tabId)
+        expect(await grants.regrant(workspaceId)).toBeNull()
+        expect(app.questions.at(-1)).toEqual({ kind: 'otherFolder', name: 'notes', pickedName: 'notes' })
+        expect(app.snapshot.workspaces[0].bookmark).toBe('notes')
     })
 
     test('never lists a folder twice', async () => {

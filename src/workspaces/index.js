@@ -1,7 +1,7 @@
 export { ACCESS_STATE, inProviderTime, isLostAccess, PROVIDER_WAIT_MS } from './access'
 export { createFileActions } from './file-actions'
 export { createGrants } from './grants'
-export { freeName, nameForToday, renamed, splitName, withExtension } from './names'
+export { freeName, isLikelyAccepted, nameForToday, renamed, splitName, withExtension } from './names'
 export { namesakeNumber } from './namesakes'
 export { sortByDate } from './sorting'
 export { createWorkspaces } from './workspaces'

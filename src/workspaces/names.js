@@ -4,6 +4,8 @@ import { foldName } from '@/folders/paths'
 import { LANGUAGE, languageOf } from '@/text'
 
 const FORBIDDEN = /[/:\0-\x1f]|^\.\.?$/
+const OFTEN_REFUSED = /[\\*?"<>|]/
+const MAX_NAME_BYTES = 255
 
 // Text formats that have no standard media type.
 const SOURCE_EXTENSIONS = new Set(`
@@ -54,6 +56,16 @@ export const renamed = (item, name) => item.isDir ? name : withExtension(name, s
 export function findNamesake(name, siblings) {
     const folded = foldName(name)
     return siblings.find((sibling) => foldName(sibling) === folded)
+}
+
+/**
+ * Whether a dialog may say that `name` will be used for what was `typed`: nothing is known to stand
+ * in its way, and it has none of the marks that some folders refuse.
+ */
+export function isLikelyAccepted(typed, name, siblings) {
+    const isTooLong = new TextEncoder().encode(name).length > MAX_NAME_BYTES
+    const isRefused = FORBIDDEN.test(typed.trim()) || OFTEN_REFUSED.test(name) || isTooLong
+    return !isRefused && findNamesake(name, siblings) === undefined
 }
 
 /** The first of `a.md`, `a 2.md`, `a 3.md`… that no sibling has. */

@@ -1,4 +1,4 @@
-import { nameForToday, splitName } from './names'
+import { isLikelyAccepted, nameForToday, splitName, withExtension } from './names'
 
 test('the suggested name is the local date, with a number once that note exists', () => {
     const lateEvening = new Date(2027, 0, 6, 23, 59)
@@ -13,4 +13,10 @@ test.each([
     ['.env', ['.env', '']]
 ])('%s is split into %j', (name, parts) => {
     expect(splitName(name)).toEqual(parts)
+})
+
+test('a name is promised only if nothing is known to refuse it', () => {
+    const isPromised = (typed) => isLikelyAccepted(typed, withExtension(typed), ['Taken.md'])
+    const names = ['plan', 'a/b', 'a:b', '..', 'taken', 'What?', 'é'.repeat(127)]
+    expect(names.filter(isPromised)).toEqual(['plan'])
 })

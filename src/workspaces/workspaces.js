@@ -1,3 +1,4 @@
+import { NOTICE } from '@/inbox'
 import { createEmitter } from '@/utils/emitter'
 import { createFolderOf } from './access'
 import { createNesting } from './nesting'
@@ -12,6 +13,8 @@ export function createWorkspaces({ storage, folderProvider, clock, notify }) {
     const nesting = createNesting({ list, folderProvider, clock })
     const fileChanges = createEmitter()
     const misses = createEmitter()
+
+    folderProvider.onPartlyMoved(({ from, to }) => notify({ kind: NOTICE.partlyMoved, from, to }))
 
     /** Tells every workspace that has the item, or lies in it. `movedTo` is the item that it has become. */
     function announce(item, movedTo) {

@@ -197,6 +197,8 @@ class App {
             open,
             pick,
             sample: pick,
+            askAgain: async () => device.askAgain?.() ?? false,
+            onPartlyMoved() {},
             renew: async (bookmark) => await this.gate('renew') && bookmark,
             locate: async (outer, inner) => device.locate(outer, inner),
             release: async (bookmark) => device.released.push(bookmark)
