@@ -46,6 +46,15 @@ async function driveApp(page, url) {
             await app.text.waitFor({ state: 'attached' })
         },
 
+        /** From the Browser: asks to rename a row, and does not wait for the outcome. */
+        async rename(name, newName) {
+            await app.press(`Actions for ${name}`)
+            await app.answer('Rename')
+            await page.getByRole('dialog', { name, exact: true }).waitFor({ state: 'detached' })
+            await dialog.getByRole('textbox', { name: 'Name' }).fill(newName)
+            await app.answer('Rename')
+        },
+
         /** Types at the `start` or the `end` of the text, or over `all` of it. */
         async type(keys, at = 'end') {
             await app.text.focus()

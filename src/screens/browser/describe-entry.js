@@ -4,7 +4,9 @@ import { extensionOf } from '@/folders/paths'
 const CODE = [LANGUAGE.html, LANGUAGE.css, LANGUAGE.js, LANGUAGE.json]
 const PICTURES = ['png', 'jpg', 'jpeg', 'gif', 'webp', 'svg', 'heic', 'avif']
 const UNITS = ['bytes', 'kilobytes', 'megabytes', 'gigabytes']
-const STEP = 1000
+
+// Limits count in 1,024s too. Sizes are rounded up, so a file over a limit never shows as within it.
+const STEP = 1024
 
 const dates = new Intl.DateTimeFormat(undefined, { day: 'numeric', month: 'short', year: 'numeric' })
 const numbers = new Intl.NumberFormat(undefined, { maximumFractionDigits: 1 })
@@ -12,11 +14,12 @@ const numbers = new Intl.NumberFormat(undefined, { maximumFractionDigits: 1 })
 function describeSize(t, size) {
     let unit = 0
     let amount = size
-    while (Math.round(amount) >= STEP && unit < UNITS.length - 1) {
+    while (amount >= STEP && unit < UNITS.length - 1) {
         amount /= STEP
         unit++
     }
-    return t(`size.${UNITS[unit]}`, { amount: numbers.format(amount < 10 ? amount : Math.round(amount)) })
+    const rounded = amount < 10 ? Math.ceil(amount * 10) / 10 : Math.ceil(amount)
+    return t(`size.${UNITS[unit]}`, { amount: numbers.format(rounded) })
 }
 
 /** An entry's size and date, as far as they are known: `2.1 KB · Jan 6, 2027`. */

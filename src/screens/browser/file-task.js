@@ -2,10 +2,15 @@ import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ActionSheet } from '@/components/action-sheet'
 import { FAILURE, FolderError } from '@/folders/errors'
+import { parentOf } from '@/folders/paths'
 import { useFileActions, useFileLists, useNotebook, useSharing } from '@/hooks'
 import { nameForToday, renamed, splitName, withExtension } from '@/workspaces'
 import { MovePrompt } from './move-prompt'
 import { NamePrompt } from './name-prompt'
+
+function useNamesIn(workspaceId, relPath) {
+    return (useFileLists().lastListed(workspaceId, relPath) ?? []).map(({ name }) => name)
+}
 
 function EntryMenu({ entry, onTask, onClose }) {
     const { t } = useTranslation()
@@ -28,6 +33,7 @@ function RenamePrompt({ entry, onClose }) {
     const fileActions = useFileActions()
     const notebook = useNotebook()
     const { workspaceId, relPath } = entry
+    const siblings = useNamesIn(workspaceId, parentOf(relPath)).filter((name) => name !== entry.name)
     const [stem, extension] = entry.isDir ? [entry.name, ''] : splitName(entry.name)
 
     async function rename(name, signal, isWarned) {
@@ -45,6 +51,7 @@ function RenamePrompt({ entry, onClose }) {
             stem={stem}
             extension={extension}
             complete={(name) => renamed(entry, name)}
+            siblings={siblings}
             onSubmit={rename}
             onClose={onClose}
         />
@@ -53,15 +60,15 @@ function RenamePrompt({ entry, onClose }) {
 
 function NewFilePrompt({ workspaceId, relPath, onOpen, onClose }) {
     const fileActions = useFileActions()
-    const fileLists = useFileLists()
-    const [suggestion] = useState(() => {
-        const siblings = fileLists.lastListed(workspaceId, relPath) ?? []
-        return nameForToday(siblings.map(({ name }) => name))
-    })
+    const siblings = useNamesIn(workspaceId, relPath)
+    const [suggestion] = useState(() => nameForToday(siblings))
 
     async function create(name, signal) {
         const made = await fileActions.newFile(workspaceId, relPath, name, { signal })
-        if (!signal.aborted) onOpen({ relPath: made })
+        if (signal.aborted) return
+        // A picture's screen comes up at once, and this dialog must not wait beneath it.
+        onClose()
+        onOpen({ relPath: made })
     }
 
     return (
@@ -70,6 +77,7 @@ function NewFilePrompt({ workspaceId, relPath, onOpen, onClose }) {
             workspaceId={workspaceId}
             stem={suggestion}
             complete={withExtension}
+            siblings={siblings}
             onSubmit={create}
             onClose={onClose}
         />

@@ -11,7 +11,7 @@ import { describeEntry, iconFor } from './describe-entry'
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()
     const isFocused = useIsFocused()
-    const { entries: byName, failure, refresh } = useListing(workspace.id, relPath, isFocused)
+    const { entries: byName, areNamesOnly, failure, refresh } = useListing(workspace.id, relPath, isFocused)
     const isByDate = useSettingValues(({ sortBy }) => sortBy === 'date')
     const entries = useMemo(() => byName && isByDate ? sortByDate(byName) : byName, [byName, isByDate])
 
@@ -23,15 +23,15 @@ export function FolderContents({ workspace, relPath, onOpen, onTask }) {
             </EmptyState>
         )
     }
-    if (!entries) return <EmptyState><Spinner size='large' /></EmptyState>
+    if (!entries || (areNamesOnly && isByDate)) return <EmptyState><Spinner size='large' /></EmptyState>
 
     function renderEntry({ item: entry, index }) {
-        const showMenu = () => onTask({ kind: 'menu', entry: { ...entry, workspaceId: workspace.id } })
+        const showMenu = () => onTask({ kind: 'menu', entry })
         return (
             <EntryRow
                 icon={iconFor(entry)}
                 name={entry.name}
-                detail={describeEntry(t, entry)}
+                detail={areNamesOnly && !entry.isDir ? t('browser.noSizeYet') : describeEntry(t, entry)}
                 isFirst={index === 0}
                 isLast={index === entries.length - 1}
                 onPress={() => onOpen(entry)}

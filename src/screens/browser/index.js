@@ -3,13 +3,13 @@ import { useIsFocused, useNavigation, useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { IconAction, Screen } from '@/components'
 import { nameOf, parentOf } from '@/folders/paths'
-import { useDocuments, useWorkspace } from '@/hooks'
+import { useWorkspace } from '@/hooks'
 import { go, ROUTE } from '@/navigation'
-import { opensInViewer } from '@/preview'
 import { ACCESS_STATE } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { LinkBanners } from '../links/link-banners'
 import { ServerButton } from '../server'
+import { useOpenFile } from '../use-open-file'
 import { Breadcrumb } from './breadcrumb'
 import { FileTask } from './file-task'
 import { FolderContents } from './folder-contents'
@@ -21,7 +21,7 @@ export function BrowserScreen() {
     const { workspaceId, relPath = '' } = useRoute().params ?? {}
     const navigation = useNavigation()
     const isFocused = useIsFocused()
-    const documents = useDocuments()
+    const openFile = useOpenFile(workspaceId)
     const workspace = useWorkspace(workspaceId)
     const goUpTo = useGoUp(workspaceId)
     const [task, setTask] = useState(null)
@@ -32,13 +32,7 @@ export function BrowserScreen() {
 
     if (!workspace) return null
 
-    async function open(entry) {
-        // A screen that is sliding away still takes the second half of a double tap.
-        if (!isFocused) return
-        if (entry.isDir) go.toFolder(workspaceId, entry.relPath)
-        else if (opensInViewer(entry.relPath)) go.toPicture(workspaceId, entry.relPath)
-        else if (await documents.openFile(workspaceId, entry.relPath)) go.toEditor()
-    }
+    const open = (entry) => entry.isDir ? go.toFolder(workspaceId, entry.relPath) : openFile(entry)
 
     return (
         <Screen

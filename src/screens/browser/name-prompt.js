@@ -2,6 +2,7 @@ import { useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Field, Pill, Prompt } from '@/components'
 import { FAILURE, failureOf } from '@/folders/errors'
+import { isLikelyAccepted } from '@/workspaces'
 import { selectStart } from './select-start'
 import { SubmissionState } from './submission-state'
 import { useSubmission } from './use-submission'
@@ -10,7 +11,7 @@ import { useSubmission } from './use-submission'
  * Asks for a name, and stays open with the reason when `onSubmit(name, signal)` refuses it. `kind` picks its words.
  * The field starts with `stem`, selected, and `extension`. `complete(name)` gives the name that would be used.
  */
-export function NamePrompt({ kind, workspaceId, stem = '', extension = '', complete, onSubmit, onClose }) {
+export function NamePrompt({ kind, workspaceId, stem = '', extension = '', complete, siblings, onSubmit, onClose }) {
     const { t } = useTranslation()
     const input = useRef(null)
     const [name, setName] = useState(stem + extension)
@@ -23,6 +24,7 @@ export function NamePrompt({ kind, workspaceId, stem = '', extension = '', compl
 
     const typed = name.trim()
     const completed = typed && complete ? complete(typed) : typed
+    const hasHint = completed !== typed && isLikelyAccepted(typed, completed, siblings)
     const isUntouched = name === stem + extension
 
     function change(text) {
@@ -46,7 +48,7 @@ export function NamePrompt({ kind, workspaceId, stem = '', extension = '', compl
                 ref={input}
                 autoFocus
                 label={t('browser.name')}
-                hint={completed === typed ? undefined : t('browser.named', { name: completed })}
+                hint={hasHint && t('browser.named', { name: completed })}
                 error={error && t(`failure.${failureOf(error)}`)}
                 value={name}
                 returnKeyType='done'

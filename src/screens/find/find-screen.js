@@ -1,14 +1,14 @@
-import { useCallback, useEffect, useState } from 'react'
+import { useEffect, useState } from 'react'
 import { useIsFocused, useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { column, EmptyState, Pill, PlainInput, Screen, Spinner } from '@/components'
-import { useFolderSearch, usePalette, usePlace, useWorkspace } from '@/hooks'
+import { useFolderSearch, usePalette, useWorkspace } from '@/hooks'
 import { go } from '@/navigation'
-import { opensInViewer } from '@/preview'
 import { ACCESS_STATE } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { NoAccess } from '../no-access'
+import { useOpenFile } from '../use-open-file'
 import { Results } from './results'
 
 // A pasted page would make a pattern too large to compile.
@@ -16,13 +16,8 @@ const MAX_QUERY_LENGTH = 500
 
 function Findings({ workspace, query, isShown }) {
     const { t } = useTranslation()
-    const place = usePlace()
+    const open = useOpenFile(workspace.id)
     const { results, isDone, retry, download } = useFolderSearch(workspace.id, query, isShown)
-
-    const open = useCallback(async ({ relPath }, target) => {
-        if (!target && opensInViewer(relPath)) go.toPicture(workspace.id, relPath)
-        else if (await place.openAt({ workspaceId: workspace.id, relPath }, target ?? {})) go.toEditor()
-    }, [place, workspace.id])
 
     if (results.failure) {
         return (

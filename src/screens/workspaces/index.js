@@ -27,7 +27,7 @@ export function WorkspacesScreen() {
     const [menuFor, setMenuFor] = useState(null)
 
     function browse(workspace) {
-        // A screen that is sliding away still takes the second half of a double tap.
+        // The user may have gone elsewhere while a folder was being added.
         if (workspace && navigation.isFocused()) go.toFolder(workspace.id)
     }
 
