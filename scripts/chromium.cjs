@@ -16,6 +16,17 @@ function findChromium() {
     return process.env.CHROMIUM ?? [...NAMES.flatMap(onPath), MAC_CHROME].find(existsSync) ?? findHeadlessShell()
 }
 
+/** What the test of a real folder needs: programs, and the Debian packages that have them. */
+const DESKTOP = { Xvfb: 'xvfb', openbox: 'openbox', xdotool: 'xdotool' }
+
+const hasWindowedChromium = () => findChromium() !== undefined && findChromium() !== findHeadlessShell()
+
+/** The packages that are missing for a Chromium with a window, on a screen of its own. */
+const missingDesktopPackages = () => [
+    ...Object.keys(DESKTOP).filter((name) => !onPath(name).some(existsSync)).map((name) => DESKTOP[name]),
+    ...hasWindowedChromium() ? [] : ['chromium']
+]
+
 /** Launch options for a Chromium that can resolve no name but loopback. */
 const launchOptions = () => ({ executablePath: findChromium(), args: [LOOPBACK_ONLY] })
 
@@ -26,4 +37,4 @@ const testLaunchOptions = () => ({
     args: [LOOPBACK_ONLY, '--site-per-process']
 })
 
-module.exports = { findChromium, findHeadlessShell, launchOptions, testLaunchOptions }
+module.exports = { findChromium, findHeadlessShell, launchOptions, missingDesktopPackages, testLaunchOptions }

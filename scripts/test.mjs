@@ -1,13 +1,14 @@
 // Installs whatever is missing, runs the checks, and prints each stage's time.
 // With `--all` it adds the slow ones: the phone checks, WebKit, the browser's sweeps and the long simulation.
 import { parseArgs } from 'node:util'
-import { installChromium, installPackages } from './install.mjs'
+import { installChromium, installDesktop, installPackages } from './install.mjs'
 import { createStages } from './stages.mjs'
 
 const { values: { all } } = parseArgs({ options: { all: { type: 'boolean' } } })
 
 installPackages()
 installChromium()
+installDesktop()
 
 const stages = createStages({ env: all ? {} : { QUICK_TESTS: '1' } })
 const pages = await stages.run('Pages', 'npm', ['run', 'pages'])
