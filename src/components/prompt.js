@@ -1,5 +1,5 @@
 import { useLayoutEffect } from 'react'
-import { StyleSheet, useWindowDimensions, View } from 'react-native'
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { Modal, Portal } from 'react-native-paper'
 import { useTranslation } from 'react-i18next'
 import { RADIUS, SIZE, SPACE } from '@/constants'
@@ -8,31 +8,37 @@ import { useModalFocus } from '@/hooks/use-modal-focus'
 import { GroupTitle } from './group'
 import { tapGuard } from './tappable'
 
-function PromptCard({ title, actions, hasField, isGrowing, children }) {
+function PromptCard({ title, actions, hasField, isGrowing, isSideBySide, children }) {
     const palette = usePalette()
     const ref = useModalFocus({ hasField })
-    const style = [styles.card, { backgroundColor: palette.surface }, isGrowing && styles.deaf]
+    const flexDirection = isSideBySide ? 'row' : 'column'
+    const look = { backgroundColor: palette.surface, flexDirection }
+    const style = [styles.card, look, isGrowing && styles.deaf]
 
     return (
         <View ref={ref} role='dialog' aria-modal aria-label={title} style={style}>
-            <GroupTitle strong>{title}</GroupTitle>
-            {children}
-            <View style={styles.actions}>{actions}</View>
+            <View style={[styles.words, isSideBySide && styles.wordsBeside]}>
+                <GroupTitle strong>{title}</GroupTitle>
+                {children}
+            </View>
+            {isSideBySide
+                ? <ScrollView style={styles.actionsBeside}>{actions}</ScrollView>
+                : <View style={styles.actions}>{actions}</View>}
         </View>
     )
 }
 
 /**
  * A dialog, shown while it is mounted. A tap beside it closes it, unless it has a field, is at
- * work or `needsAnswer`.
- * While it `isGrowing` it takes no tap, because its buttons are about to move.
+ * work or `needsAnswer`. While it `isGrowing` it takes no tap, as its buttons are about to move.
+ * On a phone on its side, one that `isLong` has its buttons beside its words.
  */
-export function Prompt({ isBusy, isGrowing, needsAnswer, onDismiss, ...props }) {
+export function Prompt({ isBusy, isGrowing, isLong, needsAnswer, onDismiss, ...props }) {
     const { t } = useTranslation()
     const keyboardHeight = useKeyboardHeight()
     const { width, height } = useWindowDimensions()
-    // On a phone on its side, a wide dialog has fewer rows of buttons, and so room for its words.
-    const widest = height < SIZE.dialog ? SIZE.column : SIZE.dialog
+    const isSideBySide = isLong && height < Math.min(width, SIZE.dialog)
+    const widest = isSideBySide ? SIZE.column : SIZE.dialog
 
     useBackButton(true, onDismiss)
 
@@ -51,7 +57,7 @@ export function Prompt({ isBusy, isGrowing, needsAnswer, onDismiss, ...props }) 
                 ]}
                 onDismiss={onDismiss}
             >
-                <PromptCard {...props} isGrowing={isGrowing} />
+                <PromptCard {...props} isGrowing={isGrowing} isSideBySide={isSideBySide} />
             </Modal>
         </Portal>
     )
@@ -61,6 +67,9 @@ const styles = StyleSheet.create({
     area: { alignItems: 'center', paddingTop: SPACE.gutter },
     frame: { maxHeight: '100%', shadowOpacity: 0 },
     card: { flexShrink: 1, gap: SPACE.gutter, padding: SPACE.card, borderRadius: RADIUS.sheet },
+    words: { flexShrink: 1, gap: SPACE.gutter },
+    wordsBeside: { flex: 1 },
+    actionsBeside: { flexGrow: 0, flexShrink: 0, maxWidth: '50%' },
     actions: {
         flexDirection: 'row',
         flexWrap: 'wrap',

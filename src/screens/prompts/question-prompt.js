@@ -58,6 +58,7 @@ export function QuestionPrompt({ question }) {
         <Prompt
             title={t(`question.${question.kind}.title`)}
             isGrowing={differences === undefined}
+            isLong={Boolean(question.findDifferences)}
             needsAnswer={Boolean(question.draftedAt)}
             onDismiss={() => choose('cancel')}
             actions={answersTo(question).map(([answer, tone]) => (
