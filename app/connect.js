@@ -9,7 +9,8 @@ import { createLifecycle } from './lifecycle'
 
 /**
  * Builds the parts that keep the user's files, and connects them. It takes all that it needs of the
- * platform (see platform.js) and of the user (see src/inbox), so that a test can fail any of it at any moment.
+ * platform (see platform.js) and of the user (see src/inbox), so that a test can fail any of it at
+ * any moment.
  */
 export function connectParts({
     openDatabase, setDatabaseAside, folderProvider, loadLinkSearch, hash, newId, clock, inbox
@@ -24,10 +25,14 @@ export function connectParts({
     workspaces.subscribe(() => fileLists.followBookmarks(workspaces.getSnapshot()))
 
     const editor = createEditor({ clock, newId })
-    const documents = createDocuments({ workspaces, settings, storage, editor, clock, hash, newId, ask, notify })
+    const documents = createDocuments({
+        workspaces, settings, storage, editor, clock, hash, newId, ask, notify
+    })
     const { openFiles } = documents
     const fileActions = createFileActions({ workspaces, fileLists, openFiles, ask, notify })
-    const grants = createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify })
+    const grants = createGrants({
+        workspaces, openFiles, folderProvider, clock, newId, ask, notify
+    })
     endStaleNotices({ documents, editor, workspaces, retract })
 
     const notebook = createNotebook({

@@ -1,13 +1,14 @@
+import pLimit from 'p-limit'
 import { attempt, NOTICE } from '@/inbox'
 import { STORAGE_PROBLEM } from '@/storage'
-import { sharingRepeats } from '@/utils/locks'
 import { createStore } from '@/utils/store'
 
-/** What happens as the app starts, leaves the screen and returns. The snapshot is true once it can be shown. */
+/** The app starts, leaves the screen and returns. The snapshot is true once it can be shown. */
 export function createLifecycle({
     database, settings, workspaces, fileLists, documents, grants, linkUpdates, notify
 }) {
     const isReady = createStore(false)
+    const inTurn = pLimit(1)
     let launched = null
 
     async function launch() {
@@ -21,13 +22,13 @@ export function createLifecycle({
         linkUpdates.resume()
     }
 
-    const replaceDatabase = () => attempt(notify, { kind: NOTICE.actionFailed, name: '' }, async () => {
+    async function replaceDatabase() {
         if (database.getSnapshot() !== STORAGE_PROBLEM.unreadable) return false
         await database.startNew()
         await Promise.all([documents.storeAll(), workspaces.storeAll(), settings.storeAll()])
         notify({ kind: NOTICE.databaseReplaced })
         return true
-    })
+    }
 
     return {
         subscribe: isReady.subscribe,
@@ -37,7 +38,9 @@ export function createLifecycle({
         start: () => launched ??= launch(),
 
         /** Sets an unreadable database aside, and stores what is open now in a new one. */
-        replaceDatabase: sharingRepeats(replaceDatabase),
+        replaceDatabase: () => inTurn(() => {
+            return attempt(notify, { kind: NOTICE.actionFailed, name: '' }, replaceDatabase)
+        }),
 
         enterBackground: documents.enterBackground,
 

@@ -24,7 +24,7 @@ export class Tab {
         this.send = (type, fields) => send(type, { ...this.ids, ...fields })
     }
 
-    /** Takes a transaction's state as the tab's own, and tells the app if the user changed the text. */
+    /** Takes a transaction's state, and tells the app if the user has changed the text. */
     accept(transaction) {
         this.state = transaction.state
         const history = ['undo', 'redo'].find((name) => transaction.isUserEvent(name))

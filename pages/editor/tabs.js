@@ -6,7 +6,8 @@ import { Tab } from './tab'
 
 /**
  * The page's open tabs, and its side of the protocol that keeps their text. It needs no DOM.
- * `screen` draws the shown tab: `isComposing()`, `willLeave(tab)`, `show(tab)` and `update(transactions)`.
+ * `screen` draws the shown tab: `isComposing()`, `willLeave(tab)`, `show(tab)` and
+ * `update(transactions)`.
  */
 export class OpenTabs {
     byId = new Map()
@@ -36,7 +37,7 @@ export class OpenTabs {
         this.screen.update(transactions)
     }
 
-    /** Runs a CodeMirror command in any tab. False if there is no such tab, or the command did nothing. */
+    /** Runs a CodeMirror command in any tab. False if there is none, or nothing was done. */
     runIn(tabId, command, argument) {
         const tab = this.byId.get(tabId)
         const dispatch = (transaction) => this.#applyIn(tab, transaction)
@@ -65,7 +66,8 @@ export class OpenTabs {
 
     #setLanguage(tabId, language) {
         const tab = this.byId.get(tabId)
-        if (tab) this.#applyIn(tab, tab.state.update({ effects: withLanguage(language, tab.state) }))
+        if (!tab) return
+        this.#applyIn(tab, tab.state.update({ effects: withLanguage(language, tab.state) }))
     }
 
     #replace({ tabId, changes: json, isQuiet, isOutsideEdit, isForUndo, ...version }) {
@@ -89,8 +91,8 @@ export class OpenTabs {
 
     #collect() {
         this.shown?.sendPosition()
-        const versions = [...this.byId].map(([tabId, { ids, revision }]) => [tabId, { loadId: ids.loadId, revision }])
-        return Object.fromEntries(versions)
+        const entryOf = ({ ids: { tabId, loadId }, revision }) => [tabId, { loadId, revision }]
+        return Object.fromEntries([...this.byId.values()].map(entryOf))
     }
 
     #applyIn(tab, transaction) {

@@ -3,7 +3,7 @@ import Sqlite from 'better-sqlite3'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { asExpoDatabase } from '../../test/documents/database'
 import { Device, relaunch } from '../../test/documents/device'
-import { openStorage } from './storage'
+import { createDatabase } from './database'
 
 const FIRST_RELEASE = readFileSync(require.resolve('../../test/storage/version-1.sql'), 'utf8')
 
@@ -11,8 +11,8 @@ const BASE_HASH = '67725c09bc145e469ec5a11876aac1dc69f66ef6'
 
 test('a database of the first release opens whole', async () => {
     const sqlite = new Sqlite(':memory:').exec(FIRST_RELEASE)
-    const { storage, ...stored } = await openStorage(async () => asExpoDatabase(sqlite))
-    expect(stored).toMatchObject({
+    const { storage, open } = createDatabase({ openDatabase: async () => asExpoDatabase(sqlite) })
+    expect(await open()).toMatchObject({
         workspaces: [
             { id: 'w2', name: 'Notes', bookmark: 'notes', providerLabel: 'iCloud Drive', accessState: 'ok' },
             { id: 'w1', name: 'Sité', bookmark: 'site', addedAt: '2027-01-05T09:00:00.000Z', accessState: 'stale' }

@@ -1,2 +1,2 @@
 export { createDatabase } from './database'
-export { STORAGE_PROBLEM, StorageError } from './problems'
+export { STORAGE_PROBLEM } from './database-files'

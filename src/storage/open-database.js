@@ -9,19 +9,24 @@ let opened = null
 // On iOS the default is in Documents, where users could delete it from the Files app.
 // The native side parses the directory as a URL, and before iOS 17 a bare space makes that fail.
 function directoryUrl() {
-    const path = defaultDatabaseDirectory.replace(/Documents\/SQLite$/, 'Library/Application Support/SQLite')
+    const hidden = 'Library/Application Support/SQLite'
+    const path = defaultDatabaseDirectory.replace(/Documents\/SQLite$/, hidden)
     return `file://${encodeURI(Platform.OS === 'ios' ? path : defaultDatabaseDirectory)}`
 }
 
 export async function openDatabase() {
     const isIos = Platform.OS === 'ios'
-    // Drafts hold users' text, which must not be copied to a cloud unasked. Android has `allowBackup: false`.
+    // Drafts hold users' text, which must not be copied to a cloud unasked. Android has
+    // `allowBackup: false`.
     if (isIos) await excludeFromBackups(directoryUrl())
     opened = await openDatabaseAsync(DATABASE_NAME, {}, isIos ? directoryUrl() : undefined)
     return opened
 }
 
-/** Moves the database's files, unchanged, to a new folder beside them. The next `openDatabase` starts a new one. */
+/**
+ * Moves the database's files, unchanged, to a new folder beside them. The next `openDatabase`
+ * starts a new one.
+ */
 export async function setDatabaseAside() {
     await opened?.closeAsync()
     opened = null

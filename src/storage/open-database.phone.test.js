@@ -7,8 +7,8 @@ import { openDatabaseAsync } from 'expo-sqlite'
 import { Platform } from 'react-native'
 import { excludeFromBackups } from '../../modules/backups'
 import { asExpoDatabase } from '../../test/documents/database'
+import { createDatabase } from './database'
 import { openDatabase, setDatabaseAside } from './open-database'
-import { openStorage } from './storage'
 
 let mockHome = '/var/mobile/App'
 
@@ -55,10 +55,13 @@ test.each([
         return { ...asExpoDatabase(sqlite), closeAsync: async () => sqlite.close() }
     })
 
-    await expect(openStorage(openDatabase)).rejects.toMatchObject({ problem: 'unreadable' })
+    const database = createDatabase({ openDatabase })
+    await database.open()
+    expect(database.getSnapshot()).toBe('unreadable')
     fs.writeFileSync(path.join(folder, 'editor.db-journal'), 'journal')
     await setDatabaseAside()
-    expect(await openStorage(openDatabase)).toMatchObject({ workspaces: [], drafts: [] })
+    expect(await database.open()).toMatchObject({ workspaces: [], drafts: [] })
+    expect(database.getSnapshot()).toBeNull()
 
     const aside = fs.readdirSync(folder).find((name) => name.startsWith('unreadable-'))
     const kept = (name) => fs.readFileSync(path.join(folder, aside, name), 'utf8')

@@ -1,23 +1,25 @@
 import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite'
-import { asideFolderName, DATABASE_FILES, DATABASE_NAME } from './database-files'
-import { STORAGE_PROBLEM, StorageError } from './problems'
+import {
+    asideFolderName, DATABASE_FILES, DATABASE_NAME, STORAGE_PROBLEM, StorageError
+} from './database-files'
 
 // Long enough for the page that a reload replaces to let go.
 const LOCK_WAIT_MS = 2000
 
-// expo-sqlite's folder in the site's private storage. Its files have random names, and a header of 4,096 bytes.
+// expo-sqlite's folder in the site's private storage. Its files have random names, and a header of
+// 4,096 bytes.
 const POOL = 'expo-sqlite'
 const POOL_SIZE = 6
 
 let isClaimed = false
 let opened = null
 
-/** Only one browser tab can hold the database. This one keeps the claim for as long as it lives. */
+/** Only one browser tab can have the database. This one keeps the claim for as long as it lives. */
 function claim() {
     return new Promise((resolve, reject) => {
-        const hold = () => new Promise(() => resolve())
+        const keep = () => new Promise(() => resolve())
         navigator.locks
-            .request(DATABASE_NAME, { signal: AbortSignal.timeout(LOCK_WAIT_MS) }, hold)
+            .request(DATABASE_NAME, { signal: AbortSignal.timeout(LOCK_WAIT_MS) }, keep)
             .catch((error) => reject(new StorageError(STORAGE_PROBLEM.busy, error)))
     })
 }
@@ -39,13 +41,14 @@ async function fillPool() {
 export async function openDatabase() {
     if (!isClaimed) await claim().then(fillPool)
     isClaimed = true
-    // A browser that is short of space may otherwise erase drafts. It may ask the user, so nothing waits for it.
+    // A browser that is short of space may otherwise erase drafts. It may ask the user, so nothing
+    // waits for it.
     navigator.storage.persist()
     opened = await openDatabaseAsync(DATABASE_NAME)
     return opened
 }
 
-/** The twin of open-database.js's. SQLite's worker keeps its files open, so they are copied and then emptied. */
+/** SQLite's worker keeps its files open, so they are copied and then emptied. */
 export async function setDatabaseAside() {
     await opened?.closeAsync()
     opened = null

@@ -1,9 +1,10 @@
 import { Text } from '@codemirror/state'
 import { decodeText } from '@/folders/decode-text'
 
-// A content is an immutable `{ text, hasBom, newline, endings }`: what the editor sees, and what it does not.
-// `newline` is the commonest line ending. `endings` is null when there is no other. Otherwise its line n holds
-// the ending of the text's line n. It is a Text only because that is a list which is cheap to splice and to keep.
+// A content is an immutable `{ text, hasBom, newline, endings }`: what the editor sees, and what it
+// does not. `newline` is the commonest line ending. `endings` is null when there is no other.
+// Otherwise its line n holds the ending of the text's line n. It is a Text only because that is a
+// list which is cheap to splice and to keep.
 
 const BOM = '\ufeff'
 const LINE_ENDING = /\r\n|\r|\n/g
@@ -12,9 +13,11 @@ const LINE_ENDING = /\r\n|\r|\n/g
 export function contentOf({ lines, endings, hasBom }) {
     const counts = { '\n': 0, '\r\n': 0, '\r': 0 }
     for (const ending of endings) counts[ending]++
-    const newline = Object.keys(counts).reduce((best, each) => counts[each] > counts[best] ? each : best)
+    const commoner = (one, other) => counts[other] > counts[one] ? other : one
+    const newline = Object.keys(counts).reduce(commoner)
     const isUniform = counts[newline] === endings.length
-    return { text: Text.of(lines), hasBom, newline, endings: isUniform ? null : Text.of([...endings, '']) }
+    const mixed = isUniform ? null : Text.of([...endings, ''])
+    return { text: Text.of(lines), hasBom, newline, endings: mixed }
 }
 
 /** Each line's ending. That of the last line is ''. */
@@ -30,9 +33,10 @@ export function decode(bytes, relPath) {
     return contentOf({ lines, endings: source.match(LINE_ENDING) ?? [], hasBom })
 }
 
-/** The bytes to save, which `decode` always accepts: NUL is dropped, and half a surrogate pair becomes U+FFFD. */
+/** The bytes to save. `decode` accepts them: NUL is dropped, and a lone surrogate is U+FFFD. */
 export function encode({ text, hasBom, newline, endings }) {
-    const lines = text.toJSON().map((line) => line.includes('\0') ? line.replaceAll('\0', '') : line)
+    const withoutNul = (line) => line.includes('\0') ? line.replaceAll('\0', '') : line
+    const lines = text.toJSON().map(withoutNul)
     const body = endings ? joinMixed(lines, endings.toJSON()) : lines.join(newline)
     return new TextEncoder().encode(hasBom ? BOM + body : body)
 }
@@ -45,7 +49,7 @@ function joinMixed(lines, endings) {
     }).join('')
 }
 
-/** The content after a ChangeSet. Line breaks that it leaves keep their endings, and new ones take `newline`. */
+/** The content after a ChangeSet. Old line breaks keep their endings; new ones get `newline`. */
 export function applyChanges(content, changes) {
     const text = changes.apply(content.text)
     let { endings } = content

@@ -1,10 +1,41 @@
 import { ChangeSet, Text } from '@codemirror/state'
-import { findRuns } from './line-runs'
+import { diffArrays } from 'diff'
 
-// What a dialog has room to show: so many lines of a run's side and in all, and so much of each line.
-const MAX_LINES_OF_SIDE = 10
+// The search takes time with the square of the lines that differ. Past so many, they are one run.
+const MAX_CHANGED_LINES = 500
+
+// What a dialog has room to show: lines in a passage and in all, and characters in a line.
+const MAX_PASSAGE_LINES = 10
 const MAX_LINES = 40
 const EXCERPT = { lead: 24, length: 120 }
+
+/** The one run that lies between the lines with which both start and end. */
+function spanOfChanges(old, next) {
+    const shorter = Math.min(old.length, next.length)
+    let start = 0
+    while (start < shorter && old[start] === next[start]) start++
+    let end = 0
+    while (end < shorter - start && old.at(-end - 1) === next.at(-end - 1)) end++
+    return { from: start, to: old.length - end, nextFrom: start, nextTo: next.length - end }
+}
+
+/** Where two lists of lines differ: each run's `from` to `to` became `nextFrom` to `nextTo`. */
+export function findRuns(old, next) {
+    const span = spanOfChanges(old, next)
+    const changed = [old.slice(span.from, span.to), next.slice(span.nextFrom, span.nextTo)]
+    const parts = diffArrays(...changed, { maxEditLength: MAX_CHANGED_LINES })
+    if (!parts) return [span]
+
+    const emptyRunAt = (from, nextFrom) => ({ from, to: from, nextFrom, nextTo: nextFrom })
+    const runs = [emptyRunAt(span.from, span.nextFrom)]
+    for (const { count, added, removed } of parts) {
+        const run = runs[runs.length - 1]
+        if (added) run.nextTo += count
+        else if (removed) run.to += count
+        else runs.push(emptyRunAt(run.to + count, run.nextTo + count))
+    }
+    return runs.filter(({ from, to, nextFrom, nextTo }) => to > from || nextTo > nextFrom)
+}
 
 const isLowSurrogate = (text, index) => (text.charCodeAt(index) & 0xfc00) === 0xdc00
 
@@ -19,11 +50,11 @@ function sharedStart(one, other) {
 function sharedEnd(one, other) {
     const shorter = Math.min(one.length, other.length)
     let length = 0
-    while (length < shorter && one[one.length - length - 1] === other[other.length - length - 1]) length++
+    while (length < shorter && one.at(-length - 1) === other.at(-length - 1)) length++
     return length > 0 && isLowSurrogate(one, one.length - length) ? length - 1 : length
 }
 
-/** The change from `old`, which is at `offset`, to `next`, without the start and the end that they share. */
+/** The change from `old`, which is at `offset`, to `next`, without their shared start and end. */
 function narrowChange(offset, old, next) {
     const start = sharedStart(old, next)
     const end = sharedEnd(old.slice(start), next.slice(start))
@@ -31,14 +62,17 @@ function narrowChange(offset, old, next) {
     return { from: offset + start, to: offset + old.length - end, insert }
 }
 
-const linesWithBreaks = (text) => text.toJSON().map((line, index) => index < text.lines - 1 ? `${line}\n` : line)
+function linesWithBreaks(text) {
+    return text.toJSON().map((line, index) => index < text.lines - 1 ? `${line}\n` : line)
+}
 
-/** The ChangeSet from one Text to another. What they share is left alone, with its line endings and the caret. */
+/** The ChangeSet from one Text to another. What they share keeps its endings and the caret. */
 export function changesBetween(before, after) {
     const [old, next] = [before, after].map(linesWithBreaks)
     const changes = findRuns(old, next).map(({ from, to, nextFrom, nextTo }) => {
         const offset = from < before.lines ? before.line(from + 1).from : before.length
-        return narrowChange(offset, old.slice(from, to).join(''), next.slice(nextFrom, nextTo).join(''))
+        const inserted = next.slice(nextFrom, nextTo).join('')
+        return narrowChange(offset, old.slice(from, to).join(''), inserted)
     })
     return ChangeSet.of(changes, before.length)
 }
@@ -54,7 +88,7 @@ function excerptOf(line, counterpart = '') {
 
 function passageOf(side, firstIndex, lines, counterparts) {
     const excerpt = (line, index) => excerptOf(line, counterparts[index])
-    return { side, number: firstIndex + 1, lines: lines.slice(0, MAX_LINES_OF_SIDE).map(excerpt) }
+    return { side, number: firstIndex + 1, lines: lines.slice(0, MAX_PASSAGE_LINES).map(excerpt) }
 }
 
 /**

@@ -1,6 +1,8 @@
 import { extensionOf } from '@/folders/paths'
 
-export const LANGUAGE = { markdown: 'markdown', html: 'html', css: 'css', js: 'js', json: 'json', plain: 'plain' }
+export const LANGUAGE = {
+    markdown: 'markdown', html: 'html', css: 'css', js: 'js', json: 'json', plain: 'plain'
+}
 
 /** The extensions of Markdown notes as they are usually spelt, the commonest first. */
 export const NOTE_EXTENSIONS = ['md', 'markdown', 'mdx', 'qmd', 'Rmd', 'mdown', 'mkd']
@@ -15,5 +17,6 @@ const EXTENSIONS = {
 
 export function languageOf(relPath) {
     const extension = extensionOf(relPath)
-    return Object.keys(EXTENSIONS).find((language) => EXTENSIONS[language].includes(extension)) ?? LANGUAGE.plain
+    const hasExtension = (language) => EXTENSIONS[language].includes(extension)
+    return Object.keys(EXTENSIONS).find(hasExtension) ?? LANGUAGE.plain
 }

@@ -1,13 +1,14 @@
 import { contentOf, endingsOf } from './content'
-import { findRuns } from './line-runs'
+import { findRuns } from './difference'
 
-/** One of the two edits: its `runs`, each with its new lines, and the `endings` that it gives the base's lines. */
+/** One edit: its `runs`, each with its new lines, and the `endings` that it gives the base. */
 function editOf(baseLines, content) {
     const lines = content.text.toJSON()
     const ownEndings = endingsOf(content)
-    const runs = findRuns(baseLines, lines).map(({ from, to, nextFrom, nextTo }) => (
-        { from, to, lines: lines.slice(nextFrom, nextTo), endings: ownEndings.slice(nextFrom, nextTo) }
-    ))
+    const runs = findRuns(baseLines, lines).map(({ from, to, nextFrom, nextTo }) => {
+        const within = (list) => list.slice(nextFrom, nextTo)
+        return { from, to, lines: within(lines), endings: within(ownEndings) }
+    })
 
     const endings = new Array(baseLines.length)
     let [baseIndex, ownIndex] = [0, 0]
@@ -19,9 +20,12 @@ function editOf(baseLines, content) {
     return { runs, endings }
 }
 
-const isSameRun = (a, b) => a.from === b.from && a.to === b.to && JSON.stringify(a.lines) === JSON.stringify(b.lines)
+function isSameRun(a, b) {
+    const isSameSpan = a.from === b.from && a.to === b.to
+    return isSameSpan && JSON.stringify(a.lines) === JSON.stringify(b.lines)
+}
 
-/** Both edits' runs in order, or null if two of them touch one line. Lines added at one spot go theirs first. */
+/** Both edits' runs in order, or null if two touch one line. At one spot, theirs come first. */
 function interleave(theirRuns, myRuns) {
     const onlyMine = myRuns.filter((mine) => !theirRuns.some((theirs) => isSameRun(mine, theirs)))
     const runs = [...theirRuns, ...onlyMine]
@@ -31,7 +35,7 @@ function interleave(theirRuns, myRuns) {
     return overlaps ? null : runs
 }
 
-/** The content that has both edits of `base`, or null if they touch the same line. Each line keeps its ending. */
+/** Both edits of `base`, or null if they touch the same line. Each line keeps its ending. */
 export function merge({ base, mine, theirs }) {
     const baseLines = base.text.toJSON()
     const baseEndings = endingsOf(base)
@@ -44,17 +48,18 @@ export function merge({ base, mine, theirs }) {
 
     function keptLines(from, to) {
         const lines = baseLines.slice(from, to)
-        const endingAt = (index) => choose(baseEndings[index], myEdit.endings[index], theirEdit.endings[index])
+        const endingAt = (at) => choose(baseEndings[at], myEdit.endings[at], theirEdit.endings[at])
         return { lines, endings: lines.map((_, offset) => endingAt(from + offset)) }
     }
 
-    const pieces = runs.flatMap((run, index) => [keptLines(runs[index - 1]?.to ?? 0, run.from), run])
+    const pieces = runs.flatMap((run, at) => [keptLines(runs[at - 1]?.to ?? 0, run.from), run])
     pieces.push(keptLines(runs[runs.length - 1]?.to ?? 0, baseLines.length))
 
     const lines = pieces.flatMap((piece) => piece.lines)
     // A line that was the last has no ending yet, and the new last line needs none.
     const newline = choose(base.newline, mine.newline, theirs.newline)
-    const endings = pieces.flatMap((piece) => piece.endings).slice(0, -1).map((ending) => ending || newline)
+    const ownEndings = pieces.flatMap((piece) => piece.endings).slice(0, -1)
+    const endings = ownEndings.map((ending) => ending || newline)
     const hasBom = choose(base.hasBom, mine.hasBom, theirs.hasBom)
     return contentOf({ lines: lines.length > 0 ? lines : [''], endings, hasBom })
 }
