@@ -32,19 +32,35 @@ function changesMarks({ changes, startState, newDoc, newSelection }) {
     return MARK.test(next) && touched.includes(next)
 }
 
+function writesBehindCaret({ changes, newSelection }) {
+    const { head } = newSelection.main
+    let isBehind = false
+    changes.iterChangedRanges((_fromOld, _toOld, from, to) => {
+        isBehind ||= from <= head && head < to
+    })
+    return isBehind
+}
+
+const WRITING = { words: 'words', newPair: 'newPair' }
+
 const restoreWriting = StateEffect.define()
 
-/** Whether the caret is where words or a button left it. Marks typed by hand stay as they are. */
-const isWriting = StateField.define({
-    create: () => false,
-    update(wasWriting, transaction) {
+/**
+ * What the user is writing at the caret: words, perhaps in a new pair that a button has made.
+ * It is null once they move the caret or type a mark by hand, and then nothing is finished.
+ */
+const writing = StateField.define({
+    create: () => null,
+    update(before, transaction) {
         const { effects, docChanged, startState, newSelection } = transaction
         const restored = effects.findLast((effect) => effect.is(restoreWriting))
         if (restored) return restored.value
         const isKey = ['input.type', 'delete'].some((name) => transaction.isUserEvent(name))
-        if (isKey) return !changesMarks(transaction)
-        if (transaction.isUserEvent('input')) return true
-        return wasWriting && !docChanged && newSelection.eq(startState.selection)
+        if (isKey) return changesMarks(transaction) ? null : before ?? WRITING.words
+        if (transaction.isUserEvent('input')) {
+            return writesBehindCaret(transaction) ? WRITING.newPair : before ?? WRITING.words
+        }
+        return !docChanged && newSelection.eq(startState.selection) ? before : null
     },
     provide: (field) => invertedEffects.of(({ docChanged, startState }) => {
         return docChanged ? [restoreWriting.of(startState.field(field))] : []
@@ -52,11 +68,13 @@ const isWriting = StateField.define({
 })
 
 /** The effect for an edit elsewhere, after which the marks at the caret are still being written. */
-export const keepWriting = (state) => restoreWriting.of(state.field(isWriting))
+export const keepWriting = (state) => restoreWriting.of(state.field(writing))
+
+const isEmpty = (state, span) => textOf(state, span.label ?? insideOf(span)).trim() === ''
 
 /** Whether a reader would see a span's marks, or nothing at all, in place of its words. */
 function isUnfinished(state, span) {
-    if (span.label && !span.isPicture && textOf(state, span.label).trim() === '') return true
+    if (span.label && !span.isPicture && isEmpty(state, span)) return true
     // As in `$HOME and $PATH`, where the second dollar closes nothing.
     if (SPACED_LETTER.test(state.sliceDoc(span.to, span.to + 1))) return false
     // Its words are kept as a link while the user fetches the address.
@@ -78,10 +96,14 @@ function mayBeUnfinished(state) {
 }
 
 function findFinishing(state) {
-    if (!state.field(isWriting) || !state.selection.main.empty || !isMarkdown(state)) return null
-    // An empty pair counts only once it is written to, and an undo may have led back to one.
-    const writtenTo = () => state.update({ userEvent: 'input' }).state
-    const edit = (mayBeUnfinished(state) && finishSpans(writtenTo())) || dropEmptyFormula(state)
+    if (!state.field(writing) || !state.selection.main.empty || !isMarkdown(state)) return null
+    // Only a button's empty pair goes. Any other may be half of `**`, or a line to sign on.
+    const isNewPair = state.field(writing) === WRITING.newPair
+    if (!mayBeUnfinished(state)) return isNewPair ? dropEmptyFormula(state) : null
+    // An empty pair is seen only once it is written to, and an undo may have led back to one.
+    const writtenTo = state.update({ userEvent: 'input' }).state
+    if (!isNewPair && spansAround(writtenTo).some((span) => isEmpty(state, span))) return null
+    const edit = finishSpans(writtenTo)
     return edit && !state.changes(edit.changes).empty ? edit : null
 }
 
@@ -179,4 +201,4 @@ const keepMarksValid = EditorState.transactionFilter.of((transaction) => {
     return keepSpaceOut(transaction) ?? keepWordApart(transaction) ?? transaction
 })
 
-export const unfinishedMarks = [isWriting, keepMarksValid, keepComposedWordApart]
+export const unfinishedMarks = [writing, keepMarksValid, keepComposedWordApart]
