@@ -1,11 +1,31 @@
 // A page's side of the bridge. Messages cross it as JSON text on every platform.
+//
+// A browser keeps what `window.postMessage` is given until the sender has painted, so the lens
+// would start on a key only once the editor had shown it. Both pages have a way round that.
 import { handleMessage } from '@/utils/channel'
 import { createJoiner, postInPieces } from '@/utils/message-pieces'
 
+let hasOfferedPort = false
+
+const dispatch = (target, data, source) => {
+    target.dispatchEvent(new MessageEvent('message', { data, source }))
+}
+
+/** With its first message, a page with no origin gives the app a port to send through. */
+function offerPort() {
+    if (hasOfferedPort) return []
+    hasOfferedPort = true
+    const { port1, port2 } = new MessageChannel()
+    port1.onmessage = ({ data }) => dispatch(window, data, window.parent)
+    return [port2]
+}
+
 export function send(type, fields) {
     const json = JSON.stringify({ type, ...fields })
-    if (window.ReactNativeWebView) postInPieces(json, (piece) => window.ReactNativeWebView.postMessage(piece))
-    else window.parent.postMessage(json, '*')
+    const { ReactNativeWebView: phone, frameElement: isOnAppsOrigin, parent } = window
+    if (phone) postInPieces(json, (piece) => phone.postMessage(piece))
+    else if (isOnAppsOrigin) queueMicrotask(() => dispatch(parent, json, window))
+    else parent.postMessage(json, '*', offerPort())
 }
 
 /** Calls `handlers[type](fields)` for each message from the app. Its result answers a request. */
@@ -13,7 +33,7 @@ export function listen(handlers) {
     const join = createJoiner()
 
     function receive(event) {
-        // A phone's WebView gives no source. In a browser any frame can post here, so only the parent counts.
+        // A phone's WebView gives no source. In a browser any frame can post here.
         if (event.source !== (window.ReactNativeWebView ? null : window.parent)) return
         const json = join(event.data)
         if (json !== null) handleMessage(JSON.parse(json), handlers, send)

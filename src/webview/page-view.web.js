@@ -12,25 +12,26 @@ function deliverAtOnce(pageWindow, data) {
     pageWindow.dispatchEvent(new MessageEvent('message', { data, source: window }))
 }
 
-const post = (pageWindow, data) => pageWindow.postMessage(data, '*')
-
-const DELIVER = { editor: deliverAtOnce, preview: post }
-
 /** The browser's twin of page-view.js. */
 export function PageView({ ref, page, title, onMessage }) {
     const frame = useRef(null)
+    // The preview offers one as it starts. See pages/bridge.js.
+    const port = useRef(null)
 
     useImperativeHandle(ref, () => ({
         send(message) {
             const pageWindow = frame.current?.contentWindow
-            if (pageWindow) DELIVER[page](pageWindow, JSON.stringify(message))
+            if (page === 'preview') port.current?.postMessage(JSON.stringify(message))
+            else if (pageWindow) deliverAtOnce(pageWindow, JSON.stringify(message))
         }
     }), [page])
 
     useLayoutEffect(() => {
         function receive(event) {
             // Any frame can post to the app, a user's site among them.
-            if (event.source && event.source === frame.current?.contentWindow) onMessage(JSON.parse(event.data))
+            if (!event.source || event.source !== frame.current?.contentWindow) return
+            port.current = event.ports[0] ?? port.current
+            onMessage(JSON.parse(event.data))
         }
         window.addEventListener('message', receive)
         return () => window.removeEventListener('message', receive)
