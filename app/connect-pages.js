@@ -26,7 +26,7 @@ export function connectPages(fileParts, { inbox, clock, openUrl, showPicture, ty
     })
     fileLists.onChange(preview.refreshFiles)
 
-    const lens = createLens({ documents, front, editor, preview })
+    const lens = createLens({ documents, front, editor, preview, clock })
     const editorPane = createEditorPane({ editor, documents, front, place, lens })
 
     return { front, place, trail, preview, lens, editorPane }

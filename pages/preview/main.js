@@ -24,7 +24,6 @@ const exportsById = new Map()
 
 const reader = createReader(document.querySelector('main'))
 const lens = createLens()
-let warming = null
 
 const load = ({ id, text, revision }) => copies.set(id, { id, note: createNote(text), revision })
 const noteOf = (id) => copies.get(id).note
@@ -32,7 +31,7 @@ const noteOf = (id) => copies.get(id).note
 listen({
     [TO_PREVIEW.configure](message) {
         reader.configure(message)
-        warming ??= nextTask().then(() => copies.size === 0 && warmUp(message.phrases))
+        nextTask().then(() => copies.size === 0 && warmUp())
     },
     [TO_PREVIEW.show](message) {
         lens.makeWay()
@@ -44,7 +43,11 @@ listen({
         const editedLine = entry.note.edit(changes)
         reader.showEdit(entry, keepsStill ? undefined : editedLine, line)
     },
-    [TO_PREVIEW.load]: load,
+    [TO_PREVIEW.load](message) {
+        load(message)
+        readWhole(noteOf(message.id))
+        nextTask().then(warmUp)
+    },
     [TO_PREVIEW.forget]: ({ id }) => copies.delete(id),
     [TO_PREVIEW.scrollTo]: reader.scrollTo,
     [TO_PREVIEW.picture]: receivePicture,

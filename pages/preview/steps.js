@@ -29,12 +29,15 @@ export function readTowards(note, line) {
     if (note.linesRead <= line) note.readAhead(() => note.linesRead > line || isOver())
 }
 
-export async function readWhole(note) {
-    while (note.linesRead < note.lineCount) {
+/** Reads down to a line, in steps so short that the user can type meanwhile. */
+export async function readDownTo(note, line) {
+    while (note.linesRead < Math.min(line + 1, note.lineCount)) {
         await nextTask()
         note.readAhead(startStep(MILLISECONDS_BESIDE_KEYS))
     }
 }
+
+export const readWhole = (note) => readDownTo(note, Infinity)
 
 export async function forEachInSteps(items, action) {
     let isOver = startStep()

@@ -1,16 +1,36 @@
+import { ChangeSet } from '@codemirror/state'
 import { createNote } from './note/note'
 import { buildBlock, scopedWidgets } from './view/block-view'
+import { createElement } from './view/dom'
 import { updateFormula } from './view/formulas'
+import { look } from './view/look'
 
-const SAMPLE = '# A\n\n- **b** [c](d) `e` $\\frac{x^2}{1}$\n'
-const FIRST_FONTS = ['1em KaTeX_Main', 'italic 1em KaTeX_Math']
+const SAMPLE = [
+    '# A',
+    '- **b** *c* [d](e) `f` $g_1^2$',
+    '| h |\n| - |\n| i |',
+    '$$\n\\sum_{j=0}^k \\frac{\\alpha}{\\sqrt{l}} = \\left(m\\right)\n$$'
+].join('\n\n')
+const FONTS = ['1em KaTeX_Main', 'italic 1em KaTeX_Math', '1em KaTeX_Size2']
 
-/** The first run of the parser, the sanitiser and KaTeX is slow. This makes it before the user asks for a note. */
-export function warmUp(phrases) {
-    const note = createNote(SAMPLE)
+let isWarm = false
+
+/**
+ * The first run of the parser, KaTeX, the styles and each font is slow. This makes it before the
+ * user asks for a note or a card. A page that is off the screen lays nothing out, and stays cold.
+ */
+export function warmUp() {
+    if (isWarm) return
+    for (const font of FONTS) document.fonts.load(font)
+    const note = createNote('')
+    note.edit(ChangeSet.of({ from: 0, insert: SAMPLE }, 0).toJSON())
+    const unseen = createElement('div', 'measuring')
     for (const block of note.blocks) {
-        const widgets = scopedWidgets(buildBlock(note.render(block, phrases)), () => note.scopeAt(block))
-        for (const { widget, source, scope } of widgets) updateFormula(widget, source, scope, false)
+        const element = unseen.appendChild(buildBlock(note.render(block, look.phrases)))
+        for (const { widget, source, scope } of scopedWidgets(element, () => note.scopeAt(block))) {
+            updateFormula(widget, source, scope, false)
+        }
     }
-    for (const font of FIRST_FONTS) document.fonts.load(font)
+    isWarm = document.body.appendChild(unseen).offsetWidth > 0
+    unseen.remove()
 }

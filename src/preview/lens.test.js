@@ -66,6 +66,35 @@ test('keys that come during a slow drawing make one more drawing, of the latest 
     expect(drawings.map(({ text }) => text)).toEqual(['$a$', '$abc$'])
 })
 
+test('a slow diagram waits for the typing to stop, and a quick one does not', async () => {
+    const { app: { clock }, drawings, type, answer } = await start()
+    const diagram = { kind: 'diagram', from: 0 }
+    await type('a', diagram)
+    await clock.advance(400)
+    await type('ab', diagram)
+    await answer(0, 64)
+    await clock.advance(200)
+    await type('abc', diagram)
+    await clock.advance(200)
+    expect(drawings).toHaveLength(1)
+
+    await clock.advance(100)
+    await answer(1, 64)
+    await type('abcd', diagram)
+    expect(drawings.map(({ text }) => text)).toEqual(['a', 'abc', 'abcd'])
+})
+
+test('the page gets the note when the editor is entered, and nothing for keys in prose', async () => {
+    const { app, report, take } = await start()
+    app.startPreview()
+    await take()
+    await report(null)
+    expect(await take()).toMatchObject([{ type: 'load' }])
+
+    await app.type('prose')
+    expect(await take()).toEqual([])
+})
+
 test('a formula does not wait for the diagram that the caret has left', async () => {
     const { card, type, answer } = await start()
     await type('one', { kind: 'diagram', from: 0 })

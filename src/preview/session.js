@@ -116,6 +116,7 @@ export function createPreviewSession({
         subscribe: state.subscribe,
         attach: page.attach,
         send: page.send,
+        load: notes.load,
         isRunning: page.isRunning,
         onStart: page.onStart,
         onLook: looks.listen,

@@ -45,7 +45,8 @@ class LensReporter {
         // A key does not wait for the layout.
         if (docChanged) this.#report({ isNewText: true })
         const hasMoved = docChanged ? this.underCaret < this.tallest : selectionSet || focusChanged
-        if (hasMoved || transactions.some(({ reconfigured }) => reconfigured)) this.measureSoon()
+        if (isTapped) this.measureNow()
+        else if (hasMoved || transactions.some(({ reconfigured }) => reconfigured)) this.measureSoon()
     }
 
     destroy() {
@@ -61,9 +62,20 @@ class LensReporter {
         addEventListener('mouseup', () => (this.isDragging = false), { once: true })
     }
 
+    /** The app hears of the focus even with the caret in prose, and gets the preview page ready. */
+    focused() {
+        if (this.tallest > 0) this.reported = null
+        this.measureNow()
+    }
+
     /** Measures once CodeMirror has drawn and scrolled. */
     measureSoon() {
-        this.view.requestMeasure({ key: this, read: () => null, write: () => queueMicrotask(() => this.#measure()) })
+        this.view.requestMeasure({ key: this, read: () => null, write: () => this.measureNow() })
+    }
+
+    /** Measures after the update that is under way, and does not wait for a frame. */
+    measureNow() {
+        queueMicrotask(() => this.#measure())
     }
 
     #measure() {
@@ -108,6 +120,9 @@ class LensReporter {
 
 export const lensReporter = ViewPlugin.fromClass(LensReporter, {
     eventObservers: {
+        focus() {
+            this.focused()
+        },
         mousedown() {
             this.startDrag()
         },

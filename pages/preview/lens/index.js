@@ -5,7 +5,7 @@
 // the page, `fill()` completes it and `findFocus()` gives the part that is being typed. `reason` says why the source
 // is broken, and `warning` why the preview would not show it so. `isWaiting` keeps the last good picture.
 import './lens.css'
-import { readWhole } from '../steps'
+import { readDownTo, readWhole } from '../steps'
 import { afterPaint } from '../view/dom'
 import { look } from '../view/look'
 import { openViewer } from '../view/viewer'
@@ -69,6 +69,8 @@ export function createLens() {
         async show(note, question) {
             if (question.subjectId !== shown?.subjectId) open(note, question)
             Object.assign(shown, { note, question })
+            await readDownTo(note, note.text.lineAt(question.head).number)
+            if (shown?.question !== question) return {}
             const drawing = await drawSubject(note, question)
             if (shown?.question !== question) return {}
             shown.card.show(drawing)

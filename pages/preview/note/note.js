@@ -7,7 +7,7 @@ import { countUpTo, passOnSlots, resplit } from './resplit'
 import { splitBlocks } from './split'
 
 // More edits than this at once, as from replacing every match, are parsed as one stretch.
-const MAX_SEPARATE_EDITS = 8
+const MAX_SEPARATE_EDITS = 50
 // How far past the wanted line to parse at first, in the hope of a restart there.
 const LINES_BEYOND = 300
 const DEFINITION_LINE = /\n *\[[^\]\n]+\]:.*/g
