@@ -114,6 +114,7 @@ export function createSaving({
         const answer = await ask({
             kind: QUESTION.conflict,
             file: tab.file,
+            isUndone: tab.undoRecord.hasUndoneOutsideEdit,
             canReload: theirs !== null,
             canMerge: mergeWithFile(tab, version) !== null,
             findDifferences: async () => theirs && describeDifferences(theirs.text, mine.text)

@@ -44,7 +44,7 @@ describe('undoing a Merge that has been saved', () => {
 
     async function expectSaveToAsk(device, fileText = BOTH) {
         expect(await device.app.save()).toBe(false)
-        expect(device.app.questions.at(-1)).toMatchObject({ kind: 'conflict', canMerge: false })
+        expect(device.app.questions.at(-1)).toMatchObject({ kind: 'conflict', isUndone: true, canMerge: false })
         expect(await device.read('a.md')).toBe(fileText)
     }
 

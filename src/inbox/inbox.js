@@ -1,15 +1,14 @@
+import { failureOf } from '@/folders/errors'
 import { createStore } from '@/utils/store'
-import { NOTICE } from './kinds'
+import { NOTICE } from './notices'
 
 /**
- * What the app has to say to the user. Its `questions` wait their turn. Its `notices` are the latest
- * for each tab, and the latest that belongs to none.
+ * What the app has to say to the user. Its `questions` wait their turn. Its `notices` are the
+ * latest for each tab, and the latest that belongs to none.
  */
 export function createInbox({ onEvent }) {
-    const { getSnapshot, subscribe, set } = createStore({ questions: [], notices: [] })
+    const { getSnapshot, subscribe, update } = createStore({ questions: [], notices: [] })
     let lastId = 0
-
-    const update = (changes) => set({ ...getSnapshot(), ...changes })
 
     /** Gives the user's answer. When `signal` aborts, the question is taken back. */
     function ask({ signal, ...details }) {
@@ -18,7 +17,8 @@ export function createInbox({ onEvent }) {
                 ...details,
                 id: ++lastId,
                 answer(choice) {
-                    update({ questions: getSnapshot().questions.filter((each) => each !== question) })
+                    const { questions } = getSnapshot()
+                    update({ questions: questions.filter((each) => each !== question) })
                     onEvent(choice)
                     resolve(choice)
                 }
@@ -31,7 +31,7 @@ export function createInbox({ onEvent }) {
     /** Takes away the notices that `matches` accepts. */
     function retract(matches) {
         const { notices } = getSnapshot()
-        if (notices.some(matches)) update({ notices: notices.filter((notice) => !matches(notice)) })
+        if (notices.some(matches)) update({ notices: notices.filter((each) => !matches(each)) })
     }
 
     function notify(notice) {
@@ -42,4 +42,14 @@ export function createInbox({ onEvent }) {
     }
 
     return { getSnapshot, subscribe, ask, notify, retract }
+}
+
+/** Gives what `task` gives. If it throws, the user gets `notice` and the caller gets `fallback`. */
+export async function attempt(notify, notice, task, fallback = false) {
+    try {
+        return await task()
+    } catch (error) {
+        notify({ ...notice, failure: failureOf(error), error })
+        return fallback
+    }
 }

@@ -1,3 +1,3 @@
-export { attempt } from './attempt'
-export { createInbox } from './inbox'
-export { NOTICE, QUESTION } from './kinds'
+export { attempt, createInbox } from './inbox'
+export { NOTICE } from './notices'
+export { answersTo, QUESTION } from './questions'

@@ -2,44 +2,57 @@ import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet } from 'react-native'
 import { Label, Pill, Prompt } from '@/components'
 import { SPACE } from '@/constants'
+import { answersTo } from '@/inbox'
 import { go } from '@/navigation'
-import { answersTo } from './answers'
 import { Differences, useDifferences } from './differences'
 import { FileName } from './file-name'
 
 const SHOWS_EDITOR = ['restore', 'finish']
 
-const times = new Intl.DateTimeFormat(undefined, { day: 'numeric', month: 'short', hour: 'numeric', minute: '2-digit' })
+const times = new Intl.DateTimeFormat(undefined, {
+    day: 'numeric', month: 'short', hour: 'numeric', minute: '2-digit'
+})
 
-/** Which wording of the question's text fits. */
-function contextOf({ isDir, canMerge, isCutShort, name, pickedName, hasDrafts }) {
+/** Which wording of the question's text fits: `text_<context>` in the translations. */
+function contextOf({ isDir, isUndone, canMerge, isCutShort, name, pickedName, hasDrafts }) {
     if (isDir) return 'folder'
+    if (isUndone) return 'undone'
     if (canMerge) return 'merge'
     if (isCutShort) return 'cutShort'
     if (pickedName && pickedName === name) return 'sameName'
     return hasDrafts === false ? 'noDraft' : undefined
 }
 
-function FileNames({ files, color }) {
-    return files.map((file) => <FileName key={`${file.workspaceId} ${file.relPath}`} file={file} color={color} />)
+function toneOf(answer, main) {
+    if (answer !== main) return 'outline'
+    return answer === 'delete' ? 'accent' : 'solid'
 }
+
+const Warning = ({ children }) => <Label color='accentText'>{children}</Label>
+
+const FileNames = ({ files, color }) => files.map((file) => (
+    <FileName key={`${file.workspaceId} ${file.relPath}`} file={file} color={color} />
+))
 
 function QuestionWords({ question, differences }) {
     const { t } = useTranslation()
-    const { kind, file, files = file ? [file] : [], name, pickedName, removedWorkspace, draftedAt } = question
-    const { unsavedFiles = [], broken = {} } = question
+    const { kind, file, files = file ? [file] : [], name, pickedName, draftedAt } = question
+    const { removedWorkspace, unsavedFiles = [], broken = {} } = question
     const time = draftedAt && times.format(new Date(draftedAt))
+    const context = contextOf(question)
 
     return (
         <ScrollView contentContainerStyle={styles.words}>
-            {removedWorkspace && <Label>{t('question.removingWorkspace', { name: removedWorkspace })}</Label>}
+            {removedWorkspace && (
+                <Label>{t('question.removingWorkspace', { name: removedWorkspace })}</Label>
+            )}
             <FileNames files={files} />
-            <Label>{t(`question.${kind}.text`, { context: contextOf(question), name, pickedName, time })}</Label>
+            <Label>{t(`question.${kind}.text`, { context, name, pickedName, time })}</Label>
             <Differences found={differences} />
-            {unsavedFiles.length > 0 && <Label color='accentText'>{t('question.delete.unsaved')}</Label>}
+            {unsavedFiles.length > 0 && <Warning>{t('question.delete.unsaved')}</Warning>}
             <FileNames files={unsavedFiles} color='accentText' />
             {Object.entries(broken).map(([part, count]) => count > 0 && (
-                <Label key={part} color='accentText'>{t(`question.brokenExport.${part}`, { count })}</Label>
+                <Warning key={part}>{t(`question.brokenExport.${part}`, { count })}</Warning>
             ))}
         </ScrollView>
     )
@@ -48,6 +61,7 @@ function QuestionWords({ question, differences }) {
 export function QuestionPrompt({ question }) {
     const { t } = useTranslation()
     const differences = useDifferences(question.findDifferences)
+    const { answers, main } = answersTo(question)
 
     function choose(answer) {
         question.answer(answer === 'cancel' ? null : answer)
@@ -59,10 +73,15 @@ export function QuestionPrompt({ question }) {
             title={t(`question.${question.kind}.title`)}
             isGrowing={differences === undefined}
             isLong={Boolean(question.findDifferences)}
-            needsAnswer={Boolean(question.draftedAt)}
+            needsAnswer={!answers.includes('cancel')}
             onDismiss={() => choose('cancel')}
-            actions={answersTo(question).map(([answer, tone]) => (
-                <Pill key={answer} tone={tone} label={t(`answer.${answer}`)} onPress={() => choose(answer)} />
+            actions={answers.map((answer) => (
+                <Pill
+                    key={answer}
+                    tone={toneOf(answer, main)}
+                    label={t(`answer.${answer}`)}
+                    onPress={() => choose(answer)}
+                />
             ))}
         >
             <QuestionWords question={question} differences={differences} />

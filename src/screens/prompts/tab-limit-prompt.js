@@ -8,7 +8,8 @@ export function TabLimitPrompt({ question: { tabs, answer } }) {
     const { t } = useTranslation()
     const folderLabelOf = useFolderLabel()
     const cancel = () => answer(null)
-    const detailOf = (tab) => tab.isDirty ? `${t('editor.unsaved')} · ${folderLabelOf(tab)}` : folderLabelOf(tab)
+    const unsaved = `${t('editor.unsaved')} · `
+    const detailOf = (tab) => (tab.isDirty ? unsaved : '') + folderLabelOf(tab)
 
     return (
         <Prompt
