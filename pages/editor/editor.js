@@ -43,7 +43,7 @@ export class Editor {
             update: (transactions) => this.#update(transactions)
         })
         this.view = new EditorView({ parent, dispatchTransactions: (transactions) => this.tabs.apply(transactions) })
-        this.scroller = new Scroller(this.view, (line) => this.#scrolled(line))
+        this.scroller = new Scroller(this.view, (fields) => this.#scrolled(fields))
         parent.addEventListener('paste', (event) => this.#pastePictures(event), { capture: true })
     }
 
@@ -86,22 +86,22 @@ export class Editor {
         this.view.dispatch(transactions)
     }
 
-    scrollTo(line) {
+    scrollTo({ line, isAtEnd }) {
         if (!this.shown) return
         this.shown.topLine = line
-        this.scroller.scrollTo(line)
+        this.scroller.scrollTo({ line, isAtEnd })
         this.#sendPositionAtRest()
     }
 
     goToLine({ line, from = 0, to = from, leavesFocus }) {
         if (!this.shown) return
         const { from: start, length } = lineAt(this.view.state.doc, line)
-        const selection = EditorSelection.range(start + Math.min(from, length), start + Math.min(to, length))
-        this.scrollTo(Math.floor(line))
-        // A range may lie far down a wrapped line, so it is placed as a search's match is.
-        const effects = [EditorView.scrollIntoView(selection, { y: 'center' }), markFound.of(selection)]
-        const inMiddle = { effects, userEvent: 'select' }
-        this.view.dispatch({ selection, ...to > 0 && inMiddle })
+        const [anchor, head] = [from, to].map((column) => start + Math.min(column, length))
+        const selection = EditorSelection.range(anchor, head)
+        this.view.dispatch({ selection, effects: markFound.of(selection) })
+        this.scrollTo({ line: Math.floor(line) })
+        // A range may lie far down a wrapped line.
+        if (to > 0) this.scroller.showSelection()
         if (!leavesFocus) this.scroller.focus()
     }
 
@@ -136,7 +136,7 @@ export class Editor {
         tab?.accept(tab.state.update({ effects: Object.values(this.shared) }))
         this.view.setState(tab?.state ?? EditorState.create())
         this.#reportState()
-        if (tab) this.scroller.scrollTo(tab.topLine)
+        if (tab) this.scroller.scrollTo({ line: tab.topLine })
     }
 
     #update(transactions) {
@@ -146,10 +146,10 @@ export class Editor {
         this.#sendPositionAtRest()
     }
 
-    #scrolled(line) {
+    #scrolled(fields) {
         if (!this.shown) return
-        this.shown.topLine = line
-        this.send(FROM_EDITOR.scrolled, { tabId: this.shown.ids.tabId, line })
+        this.shown.topLine = fields.line
+        this.send(FROM_EDITOR.scrolled, { tabId: this.shown.ids.tabId, ...fields })
         this.#sendPositionAtRest()
     }
 

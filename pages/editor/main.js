@@ -18,7 +18,7 @@ listen({
     [TO_EDITOR.markSpot]: (spot) => editor.markSpot(spot),
     [TO_EDITOR.linkPicture]: (picture) => ({ applied: editor.linkPicture(picture) }),
     [TO_EDITOR.search]: (search) => editor.search(search),
-    [TO_EDITOR.scrollTo]: ({ line }) => editor.scrollTo(line),
+    [TO_EDITOR.scrollTo]: (place) => editor.scrollTo(place),
     [TO_EDITOR.goToLine]: (target) => editor.goToLine(target)
 })
 

@@ -1,16 +1,19 @@
 import { EditorView } from '@codemirror/view'
 
+// How often a jump is made again because the lines on its way were not as tall as guessed.
+const MAX_TRIES = 5
+
 /** The line with this index, counted from 0, or the nearest that the text has. */
 export function lineAt(doc, index) {
     return doc.line(Math.max(1, Math.min(Math.floor(index) + 1, doc.lines)))
 }
 
-/**
- * Keeps a view's place as the line at its top, with a fraction. Unlike pixels, that means the same
- * to the preview, at any width or font size, and while the view is hidden.
- */
+/** Keeps a view at its tab's place, at any width or font size, and while the view is hidden. */
 export class Scroller {
+    /** The place. Near the text's end it may be a line that cannot get to the top. */
     line = 0
+    /** What is kept in sight instead, until the user does something: 'selection', 'end' or null. */
+    aim = null
     /** The top line when last seen, or null while a scroll of our own is under way. */
     seenLine = null
     /** The view's size when last seen. Its width is 0 while it is hidden. */
@@ -18,7 +21,7 @@ export class Scroller {
     height = 0
     wantsFocus = false
 
-    /** `onScroll(line)` hears of every move but those asked for here. */
+    /** `onScroll` gets the fields of a `scrolled` message. */
     constructor(view, onScroll) {
         this.view = view
         this.onScroll = onScroll
@@ -26,21 +29,35 @@ export class Scroller {
         new ResizeObserver(() => this.#resized()).observe(view.scrollDOM)
     }
 
-    scrollTo(line) {
+    scrollTo({ line, isAtEnd }) {
         this.line = line
+        this.aim = isAtEnd ? 'end' : null
         this.restore()
     }
 
-    restore() {
-        const { view } = this
-        this.seenLine = null
-        // A far line's height is a guess until it is drawn, so it is brought into view first and placed exactly after.
-        view.dispatch({ effects: EditorView.scrollIntoView(lineAt(view.state.doc, this.line).from, { y: 'start' }) })
-        view.requestMeasure({ key: this, read: () => null, write: () => queueMicrotask(() => this.#place()) })
+    /** Brings the selection to the middle of the screen, now or when the view appears. */
+    showSelection() {
+        this.aim = 'selection'
+        this.restore()
     }
 
-    /** Gives up a scroll that is under way, because the user has done something that decides the place. */
+    /** A far line's height is a guess until it is drawn, so the exact scroll comes after that. */
+    restore(triesLeft = MAX_TRIES) {
+        const { view } = this
+        const { doc, selection } = view.state
+        this.seenLine = null
+        const start = this.aim === 'end' ? doc.length : lineAt(doc, this.line).from
+        const effects = this.aim === 'selection'
+            ? EditorView.scrollIntoView(selection.main, { y: 'center' })
+            : EditorView.scrollIntoView(start, { y: 'start' })
+        view.dispatch({ effects })
+        const write = () => queueMicrotask(() => this.#arrive(triesLeft))
+        view.requestMeasure({ key: this, read: () => null, write })
+    }
+
+    /** Gives up a scroll that is under way, since the user has done something that decides it. */
     letGo() {
+        this.aim = null
         if (!this.#isHidden()) this.seenLine ??= this.line
     }
 
@@ -57,13 +74,34 @@ export class Scroller {
         return clientWidth === 0 || clientHeight === 0
     }
 
-    #place() {
-        if (this.#isHidden() || this.seenLine !== null) return
+    #isSelectionInSight() {
         const { view } = this
-        const block = view.lineBlockAt(lineAt(view.state.doc, this.line).from)
-        view.scrollDOM.scrollTop = block.top + block.height * (this.line % 1)
+        const { top, bottom } = view.scrollDOM.getBoundingClientRect()
+        const end = view.coordsAtPos(view.state.selection.main.head, -1)
+        return end !== null && end.top >= top && end.bottom <= bottom
+    }
+
+    #arrive(triesLeft) {
+        if (this.#isHidden() || this.seenLine !== null) return
+        const { scrollDOM } = this.view
+        if (this.aim !== 'selection') {
+            scrollDOM.scrollTop = this.aim === 'end' ? scrollDOM.scrollHeight : this.#heightAbove()
+        } else if (triesLeft > 0 && !this.#isSelectionInSight()) {
+            return this.restore(triesLeft - 1)
+        }
         this.seenLine = this.#topLine()
+        if (this.aim === 'selection') this.#report({ isArrival: true })
         if (this.wantsFocus) this.focus()
+    }
+
+    #blockOf(line) {
+        return this.view.lineBlockAt(lineAt(this.view.state.doc, line).from)
+    }
+
+    /** How much of the text is above the place, in pixels. */
+    #heightAbove() {
+        const { top, height } = this.#blockOf(this.line)
+        return top + height * (this.line % 1)
     }
 
     #topLine() {
@@ -74,22 +112,30 @@ export class Scroller {
         return view.state.doc.lineAt(block.from).number - 1 + fraction
     }
 
+    #report(fields) {
+        this.line = this.seenLine
+        this.onScroll({ line: this.line, ...fields })
+    }
+
     #scrolled() {
-        if (this.seenLine === null || this.#isHidden()) return
+        const { scrollTop, scrollHeight, clientHeight, offsetWidth } = this.view.scrollDOM
+        // A new width scrolls the view before the resize is seen.
+        if (this.seenLine === null || this.#isHidden() || offsetWidth !== this.width) return
         const line = this.#topLine()
-        const { height } = this.view.lineBlockAt(lineAt(this.view.state.doc, line).from)
-        // CodeMirror scrolls by itself to hold the text still as it measures lines, which is no move.
-        if (Math.abs(line - this.seenLine) * height <= 1) return
-        this.line = line
+        // CodeMirror scrolls by itself to keep the text still as it measures lines.
+        if (Math.abs(line - this.seenLine) * this.#blockOf(line).height <= 1) return
         this.seenLine = line
-        this.onScroll(line)
+        const isAtEnd = scrollTop + clientHeight >= scrollHeight - 1
+        // Nor is it the user's doing if the text's end has pushed the view back.
+        if (isAtEnd && line < this.line) return
+        this.aim = null
+        this.#report({ isAtEnd: isAtEnd && scrollTop > 0 })
     }
 
     /** Goes by the heights of before a resize, which CodeMirror has yet to measure anew. */
     #wasCaretInSight() {
         const { view } = this
-        const top = view.lineBlockAt(lineAt(view.state.doc, this.line).from)
-        const screenTop = top.top + top.height * (this.line % 1)
+        const screenTop = Math.min(this.#heightAbove(), view.contentHeight - this.height)
         const caret = view.lineBlockAt(view.state.selection.main.head)
         return caret.bottom > screenTop && caret.top < screenTop + this.height
     }
@@ -103,6 +149,7 @@ export class Scroller {
         this.width = this.#isHidden() ? 0 : view.scrollDOM.offsetWidth
         this.height = view.scrollDOM.clientHeight
         if (this.width === 0) this.seenLine = null
+        else if (this.aim) this.restore()
         else if (keepsCaret) view.dispatch({ scrollIntoView: true })
         else if (this.width !== oldWidth) this.restore()
     }

@@ -37,6 +37,13 @@ main {
     max-width: 60rem;
 }
 
+.tap-cover {
+    position: fixed;
+    touch-action: manipulation;
+    -webkit-user-select: none;
+    user-select: none;
+}
+
 .strip {
     position: absolute;
     inset-inline: 20px;

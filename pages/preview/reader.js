@@ -3,7 +3,7 @@ import { FROM_PREVIEW } from '@/preview/messages'
 import { send } from '../bridge'
 import { ID_PREFIX } from './markdown/renderer'
 import { readStep, readTowards } from './steps'
-import { targetOfAnchor } from './view/anchors'
+import { targetOfAnchor, targetOfLine } from './view/targets'
 import { afterPaint } from './view/dom'
 import { sourceLineAt, sourceLineOf } from './view/lines'
 import { linkOf } from './view/links'
@@ -24,7 +24,8 @@ export function createReader(main) {
 
     const tell = (type, fields) => send(type, { id: shown.id, ...fields })
     const reportLine = (line) => tell(FROM_PREVIEW.scrolled, { line })
-    const viewport = createViewport(main, reportLine)
+    const reportArrival = (line) => tell(FROM_PREVIEW.scrolled, { line, isArrival: true })
+    const viewport = createViewport(main, (fields) => tell(FROM_PREVIEW.scrolled, fields))
     const search = createSearch(viewport, {
         onCount: (count) => tell(FROM_PREVIEW.matches, count),
         onMove: () => reportLine(viewport.line)
@@ -41,12 +42,23 @@ export function createReader(main) {
         setTimeout(readOn, 0, entry)
     }
 
+    /** The viewport's target for a jump, or null if the note has no such heading. */
+    function find({ anchor, line, from }, onArrive) {
+        const { note, revision } = shown
+        if (anchor === undefined) {
+            // A whole line is the place already, also where it cannot get to the top.
+            return { ...targetOfLine(note, { line, from }), onArrive: from !== undefined && onArrive }
+        }
+        const target = targetOfAnchor(note, anchor)
+        if (!target) tell(FROM_PREVIEW.missingAnchor, { revision, anchor })
+        return target && { ...target, onArrive }
+    }
+
     function goToAnchor(anchor, beforeLeaving) {
-        const target = targetOfAnchor(shown.note, anchor)
-        if (!target) return tell(FROM_PREVIEW.missingAnchor, { revision: shown.revision, anchor })
+        const target = find({ anchor }, reportLine)
+        if (!target) return
         beforeLeaving?.()
         viewport.moveTo(target)
-        reportLine(viewport.line)
     }
 
     function followLink(element) {
@@ -88,19 +100,14 @@ export function createReader(main) {
         search,
         redraw: viewport.redraw,
 
-        configure(message) {
-            const { line } = viewport
-            if (changeLook(message)) viewport.show(shown, line)
-            else viewport.redraw()
-        },
+        configure: (look) => viewport.redraw({ movesText: changeLook(look) }),
 
         /** Takes a held note, and the rest of the `show` message. */
         show(entry, { workspaceId, folder, line = 0, target }) {
             if (entry !== shown) waysBack.clear()
             shown = Object.assign(entry, { place: { workspaceId, folder }, markMatches: search.mark })
             readScreenAt(line)
-            viewport.show(entry, line)
-            if (target?.anchor !== undefined) goToAnchor(target.anchor)
+            viewport.show(entry, (target && find(target, reportArrival)) ?? { line })
             search.follow(entry.note)
             afterPaint(() => readOn(entry))
         },
@@ -113,7 +120,8 @@ export function createReader(main) {
             search.follow(entry.note)
         },
 
-        scrollTo({ line }) {
+        scrollTo({ line: topLine, isAtEnd }) {
+            const line = isAtEnd ? Infinity : topLine
             readScreenAt(line)
             viewport.moveTo({ line })
         }

@@ -1,4 +1,4 @@
-import { useEffect, useMemo, useRef } from 'react'
+import { useEffect, useMemo, useRef, useState } from 'react'
 import { BottomSheetBackdrop, BottomSheetModal, BottomSheetModalProvider } from '@gorhom/bottom-sheet'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { Portal } from 'react-native-paper'
@@ -55,6 +55,7 @@ export function SheetDialog({ title, style, children }) {
 function SlidingSheet({ height, onClose, children }) {
     const sheet = useRef(null)
     const chosen = useRef(null)
+    const [isUp, setIsUp] = useState(false)
     const { top } = useSafeAreaInsets()
     const { width } = useWindowDimensions()
     const snapPoints = useMemo(() => height && [height], [height])
@@ -85,16 +86,18 @@ function SlidingSheet({ height, onClose, children }) {
             backdropComponent={Backdrop}
             backgroundComponent={Background}
             handleComponent={Grip}
+            onChange={() => setIsUp(true)}
             onDismiss={finish}
         >
-            {children(choose)}
+            {children(choose, isUp)}
         </BottomSheetModal>
     )
 }
 
 /**
- * A bottom sheet, shown while it is mounted. `children(choose)` gives its content, and `choose(run)` closes it and
- * then runs an action. With no `height` it is as tall as its content, which must be a BottomSheetScrollView.
+ * A bottom sheet, shown while it is mounted. `children(choose, isUp)` gives its content, and
+ * `choose(run)` closes it and then runs an action. Until it `isUp`, it keeps a list at its top.
+ * With no `height` it is as tall as its content, which must be a BottomSheetScrollView.
  */
 export function Sheet(props) {
     // Each sheet brings its own provider, so that the launch does not wait for this library.

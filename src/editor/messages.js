@@ -33,7 +33,7 @@ export const TO_EDITOR = {
     linkPicture: 'linkPicture',
     /** `{ query, caseSensitive }`. Marks the literal query in whichever tab is shown; '' ends the search. */
     search: 'search',
-    /** `{ line }`. Puts that line at the top, without a `scrolled` in return. */
+    /** `{ line, isAtEnd }`. Puts that line at the top, or goes to the end, and does not report it. */
     scrollTo: 'scrollTo',
     /** `{ line, from, to, leavesFocus }`. Shows that line, with the caret on it or its columns selected. */
     goToLine: 'goToLine'
@@ -52,7 +52,10 @@ export const FROM_EDITOR = {
     whole: 'whole',
     /** `{ tabId, loadId, cursor, topLine }`, once they are at rest, and before `show` and a `collect` answer. */
     position: 'position',
-    /** `{ tabId, line }`. The line at the top, after the user has scrolled or typing has moved the view. */
+    /**
+     * `{ tabId, line, isAtEnd, isArrival }`. The line at the top, after the user has scrolled or
+     * typing has moved the view, or with `isArrival` after the page has gone to a range.
+     */
     scrolled: 'scrolled',
     /**
      * `{ current, total, replaced }`. `current` counts from 1, and is 0 when no match is selected.

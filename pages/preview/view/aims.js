@@ -5,20 +5,18 @@ import { indexOfLine, offsetOfLine } from './lines'
 // The page's padding, and as much again.
 const BOTTOM_ROOM = 40
 
-const topOf = (element) => element.getBoundingClientRect().top
-
 /**
- * A target is `{ line }` for the top, `{ line, isAtBottom }`, or `{ block, find, roomAbove }` for an element in
- * a block. `roomAbove` is a share of the screen.
+ * A target is `{ line }` for the top, `{ line, isAtBottom }`, or `{ block, offset }`, where
+ * `offset()` is asked once that block has DOM. The line Infinity is the note's end.
  */
-export function aimAtTarget(note, strip, { line, isAtBottom, block, find, roomAbove = 0 }) {
+export function aimAtTarget(note, strip, { line, isAtBottom, block, offset: offsetInTarget }) {
     const { blocks } = note
     if (line === Infinity) return { index: blocks.length - 1, offsetIn: strip.heightOf }
 
     function offsetIn(each) {
         const { element, height } = each.slot
         if (!element) return 0
-        if (block) return topOf(find(element)) - topOf(element) - roomAbove * innerHeight
+        if (block) return each === block ? offsetInTarget() : 0
         const offset = offsetOfLine(note, each, line)
         // Some of what follows the line is shown too, so that a diagram or a table comes into view whole.
         return isAtBottom ? Math.min(height, offset + innerHeight / 2) - innerHeight + BOTTOM_ROOM : offset

@@ -10,7 +10,10 @@ export function afterPaint(action) {
     requestAnimationFrame(() => setTimeout(action))
 }
 
-/** Calls `onChange` between layout and paint, whenever the element is resized and `isKnown(height)` is false. */
+/**
+ * Calls `onChange` between layout and paint, whenever the element is resized and `isKnown(height)`
+ * is false. Gives the call that makes it look again at the next paint, resized or not.
+ */
 export function watchSize(element, isKnown, onChange) {
     const observer = new ResizeObserver(([{ contentRect }]) => {
         if (isKnown(contentRect.height)) return
@@ -20,4 +23,9 @@ export function watchSize(element, isKnown, onChange) {
         requestAnimationFrame(() => observer.observe(element))
     })
     observer.observe(element)
+
+    return () => requestAnimationFrame(() => {
+        observer.disconnect()
+        observer.observe(element)
+    })
 }

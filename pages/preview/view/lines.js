@@ -3,6 +3,14 @@
 import { countUpTo } from '../note/resplit'
 
 const FENCE = /```|~~~/
+const HEADINGS = 'h1, h2, h3, h4, h5, h6'
+// In pixels: about the room between two blocks, which is all that blank lines take.
+const GAP = 12
+
+/** How far below its block's top an element starts. */
+export function offsetInBlock({ slot }, element) {
+    return element.getBoundingClientRect().top - slot.element.getBoundingClientRect().top
+}
 
 function firstFootnoteIndex({ blocks }) {
     let index = blocks.length
@@ -28,8 +36,11 @@ function marksOf(note, block) {
     const nextLine = Math.min(note.blocks[countUpTo(note.blocks, line)]?.line ?? Infinity, note.linesRead)
     const top = slot.element.getBoundingClientRect().top
     const marks = [{ line, offset: 0 }]
-    for (const element of slot.element.querySelectorAll('[data-line]')) {
-        const mark = { line: line + Number(element.dataset.line), offset: element.getBoundingClientRect().top - top }
+    const starts = [...slot.element.querySelectorAll('[data-line]')].map((element) => ({
+        line: line + Number(element.dataset.line),
+        offset: element.getBoundingClientRect().top - top
+    }))
+    for (const mark of [...starts, { line: line + block.rows, offset: slot.height - GAP }]) {
         const last = marks.at(-1)
         const isAfterLast = mark.line > last.line && mark.offset > last.offset
         if (isAfterLast && mark.line < nextLine && mark.offset < slot.height) marks.push(mark)
@@ -48,6 +59,29 @@ export const offsetOfLine = (note, block, line) => interpolate(marksOf(note, blo
 
 export const lineAtOffset = (note, block, offset) => interpolate(marksOf(note, block), 'offset', 'line', offset)
 
+/** As `offsetOfLine`, but by characters, since one line may be a paragraph of many screens. */
+export function offsetOfColumn(note, block, line, column) {
+    const { text } = note
+
+    function positionOf(at) {
+        if (at >= text.lines) return text.length + 1
+        const { from, length } = text.line(Math.floor(at) + 1)
+        return from + length * (at % 1)
+    }
+    const marks = marksOf(note, block).map((mark) => ({ ...mark, position: positionOf(mark.line) }))
+    return interpolate(marks, 'position', 'offset', positionOf(line) + column)
+}
+
+/** The element of a block that shows a line, or else the last that starts above it. */
+export function elementOfLine(note, block, line) {
+    const { element } = block.slot
+    // A heading in raw HTML has no `data-line` of its own.
+    const headings = note.headings.filter((each) => each.line >= Math.floor(block.line))
+    const heading = element.querySelectorAll(HEADINGS)[headings.findIndex((each) => each.line === line)]
+    const marked = [...element.querySelectorAll('[data-line]')]
+    return heading ?? marked.findLast((each) => sourceLineOf(block, each) <= line) ?? element
+}
+
 /** The line on which an element of a block is written. */
 export function sourceLineOf(block, element) {
     return Math.round((block.host ?? block).line + Number(element.closest('[data-line]')?.dataset.line ?? 0))
@@ -55,7 +89,7 @@ export function sourceLineOf(block, element) {
 
 /** The line on which the words under a tap are written. A paragraph and a block of code keep their line breaks. */
 export function sourceLineAt(note, block, { target, clientX, clientY }) {
-    const holder = target.closest('p, pre, li, tr, h1, h2, h3, h4, h5, h6')
+    const holder = target.closest(`p, pre, li, tr, ${HEADINGS}`)
     const line = sourceLineOf(block, target)
     const before = document.caretRangeFromPoint(clientX, clientY)
     if (!before || !holder?.matches('p, pre, li') || !holder.contains(before.endContainer)) return line

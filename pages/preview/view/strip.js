@@ -64,6 +64,8 @@ export function createStrip(element) {
         get slots() { return slots },
         get height() { return height },
 
+        drop: () => hold(null, []),
+
         clear() {
             hold(null, [])
             measure()

@@ -1,4 +1,5 @@
 // What a tap in a note does. The page itself never navigates.
+import { createTapGuard } from '@/utils/tap-guard'
 import { createElement } from './dom'
 import { openViewer } from './viewer'
 
@@ -31,14 +32,28 @@ function tappedPart(event) {
         ?? smallLinkNear(event)
 }
 
+/** A link puts other things under the finger, so a clear box takes a double tap's second half. */
+function createLinkGuard() {
+    const guard = createTapGuard()
+    const cover = createElement('div', 'tap-cover')
+    guard.subscribe(() => {
+        const area = guard.getSnapshot()
+        if (!area) return cover.remove()
+        for (const [side, pixels] of Object.entries(area)) cover.style[side] = `${pixels}px`
+        document.body.append(cover)
+    })
+    return ({ clientX: x, clientY: y }) => guard.takeTap({ x, y })
+}
+
 /** Calls `onLink`, `onTask` and `onError` with the tapped element, and `onDoubleTap` with its event. */
 export function watchTaps(main, { onLink, onTask, onError, onDoubleTap }) {
+    const takeTap = createLinkGuard()
     // iOS sends a tap on plain text only to a listener below the body.
     main.addEventListener('click', (event) => {
         const part = tappedPart(event)
         if (!part || part.matches('summary')) return
         event.preventDefault()
-        if (part.matches('a')) onLink(part)
+        if (part.matches('a')) takeTap(event) && onLink(part)
         else if (part.matches('input')) onTask(part)
         else if (part.matches('.diagram-error')) onError(part)
         else if (part.matches('.katex-error')) toggleReason(part)

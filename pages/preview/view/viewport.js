@@ -3,7 +3,7 @@
 // the viewport change, the strip moves instead, and the page scrolls only if the room above becomes far wrong.
 import { aimAtHeight, aimAtTarget, aimAtVisible, isBelowScreen } from './aims'
 import { afterPaint, createElement, watchSize } from './dom'
-import { indexOfLine, lineAtOffset } from './lines'
+import { indexOfLine, lineAtOffset, offsetInBlock } from './lines'
 import { fetchNearPictures } from './pictures'
 import { createStrip } from './strip'
 import { markWideParts, watchWideParts } from './wide-parts'
@@ -16,7 +16,7 @@ const EDITOR_LINES = 80
 const ROOM_ABOVE_MATCH = 0.25
 const LOWEST_MATCH = 0.85
 
-/** `onScroll(line)` is called for the reader's own scrolling only. */
+/** `onScroll({ line, isAtEnd })` is called for the reader's own scrolling only. */
 export function createViewport(main, onScroll) {
     const stripElement = main.appendChild(createElement('div', 'strip'))
     const strip = createStrip(stripElement)
@@ -26,13 +26,22 @@ export function createViewport(main, onScroll) {
     // The strip's top in the page, and the height of the blocks above it. They differ by the error of past guesses.
     let stripTop = 0
     let heightAbove = 0
-    // What is held in place until the reader scrolls, as `aimAtTarget` takes it.
+    // What is kept on the screen until the reader scrolls, as `aimAtTarget` takes it.
+    // Its `onArrive(line)`, if it has one, hears of each top line that this leads to.
     let target = null
-    let settled = { scroll: 0, width: 0, line: 0 }
+    let settled = { scroll: 0, width: 0, height: 0, line: 0 }
+    // The reader has scrolled here, so the line is reported anew if late pictures change it.
+    let isReadersPlace = false
     let isCatchUpDue = false
 
+    const isAtEnd = () => scrollY > 0 && scrollY + innerHeight >= document.documentElement.scrollHeight - 1
     const visibleWidth = () => (innerHeight > 0 ? main.clientWidth : 0)
-    const isLaidOut = (height) => Math.abs(height - strip.height) < 0.5 && visibleWidth() === settled.width
+
+    function isLaidOut(height) {
+        if (!shown) return true
+        if (visibleWidth() !== settled.width) return false
+        return settled.width === 0 || Math.abs(height - strip.height) < 0.5
+    }
 
     function chooseAim(note) {
         if (target) return aimAtTarget(note, strip, target)
@@ -64,29 +73,35 @@ export function createViewport(main, onScroll) {
         const slot = strip.slots.findLast(({ offset }) => offset <= top) ?? strip.slots[0]
         if (!slot || scrollY <= 0) return 0
         const line = lineAtOffset(note, slot.block, top - slot.offset)
-        return slot.block.host ? line : Math.min(note.lineCount - 1, line)
+        return slot.block.host ? line : Math.min(note.lineCount - 0.001, line)
     }
 
     function layOut(margin) {
         if (!shown) return
         const { note } = shown
         const width = visibleWidth()
-        const hasScrolled = width > 0 && width === settled.width && scrollY !== settled.scroll
+        const isResized = width !== settled.width || innerHeight !== settled.height
+        const hasScrolled = width > 0 && !isResized && scrollY !== settled.scroll
+        isReadersPlace = hasScrolled || (isReadersPlace && !isResized)
         if (hasScrolled) {
-            const isAtEnd = scrollY + innerHeight >= document.documentElement.scrollHeight - 1
-            const hasJumpedToEnd = isAtEnd && !note.blocks.at(-1)?.slot.element
+            const hasJumpedToEnd = isAtEnd() && !note.blocks.at(-1)?.slot.element
             target = hasJumpedToEnd ? { line: Infinity } : null
         }
-        // Text wraps anew at another width, and a hidden page loses its scroll position.
-        if (width !== settled.width) target ??= { line: settled.line }
+        // Text wraps anew at another width, a taller page may be pushed back from the note's end,
+        // and a hidden one loses its scroll position.
+        if (isResized) target ??= { line: settled.line }
         settled.width = width
-        if (width === 0) return
+        // A frame that comes back at its old size has no resize to show for it.
+        if (width === 0) return lookAgainWhenSeen()
 
         const isEmpty = note.blocks.length === 0
         const { first, top } = isEmpty ? strip.clear() : strip.fill(shown, round, chooseAim(note), margin)
         place(note.blocks, first, top)
-        settled = { width, scroll: scrollY, line: topLine(note) }
-        if (hasScrolled) onScroll(settled.line)
+        const line = topLine(note)
+        const isNews = hasScrolled || (isReadersPlace && Math.abs(line - settled.line) > 0.01)
+        settled = { width, height: innerHeight, scroll: scrollY, line }
+        if (isNews) onScroll({ line, isAtEnd: isAtEnd() })
+        if (target?.onArrive && target.arrivedAt !== line) target.onArrive(target.arrivedAt = line)
         fetchNearPictures()
         if (!isCatchUpDue) afterPaint(catchUp)
         isCatchUpDue = true
@@ -101,6 +116,7 @@ export function createViewport(main, onScroll) {
 
     function moveTo(next) {
         target = next
+        isReadersPlace = false
         settled.scroll = scrollY
         layOut(0)
     }
@@ -109,17 +125,14 @@ export function createViewport(main, onScroll) {
     addEventListener('resize', () => layOut(0))
     // Pictures, diagrams and fonts arrive late.
     stripElement.addEventListener('load', () => layOut(0), true)
-    watchSize(stripElement, (height) => !shown || isLaidOut(height), () => layOut(0))
+    const lookAgainWhenSeen = watchSize(stripElement, isLaidOut, () => layOut(0))
     watchWideParts(stripElement)
 
     return {
         moveTo,
 
-        /** The line at the top, or the one that is held there. */
-        get line() {
-            if (settled.width === 0 && target?.block) return target.block.line
-            return Number.isFinite(target?.line) && !target.isAtBottom ? target.line : settled.line
-        },
+        /** The line at the top. */
+        get line() { return settled.line },
 
         /** The index of the block at the top. */
         get topIndex() { return Math.max(0, indexOfLine(shown.note, settled.line)) },
@@ -128,25 +141,32 @@ export function createViewport(main, onScroll) {
         reveal({ block, find }) {
             const box = block.slot.element && find(block.slot.element).getBoundingClientRect()
             const isInSight = box && box.top >= 0 && box.bottom <= innerHeight * LOWEST_MATCH
-            if (!isInSight) moveTo({ block, find, roomAbove: ROOM_ABOVE_MATCH })
+            const room = ROOM_ABOVE_MATCH * innerHeight
+            const offset = () => offsetInBlock(block, find(block.slot.element)) - room
+            if (!isInSight) moveTo({ block, offset })
         },
 
-        /** Shows `{ note, place, markMatches }` with `line` at the top. */
-        show(next, line) {
+        /** Shows `{ note, place, markMatches }` at a target. */
+        show(next, nextTarget) {
+            // A hidden page lays nothing out, and must not come back with another note to tap.
+            if (next !== shown) strip.drop()
             shown = next
             round++
-            moveTo({ line })
+            moveTo(nextTarget)
         },
 
         /** Shows an edit. If they are given, `line` goes to the top and `editedLine` comes into sight. */
         showEdit(editedLine, line) {
+            // The editor's last screen may start far above this one.
+            const isAbove = target?.line === Infinity && editedLine < settled.line
+            isReadersPlace = false
             if (settled.width > 0) target = null
             if (line === undefined) layOut(0)
             else moveTo({ line })
             // Rendered text is taller than its source, so typing at the editor's foot may be out of sight here.
             const isNear = editedLine > settled.line && editedLine < settled.line + EDITOR_LINES
-            if (!isNear || settled.width === 0 || shown.note.blocks.length === 0) return
-            const isOutOfSight = isBelowScreen(shown.note, editedLine, scrollY - stripTop)
+            if (!(isNear || isAbove) || settled.width === 0 || shown.note.blocks.length === 0) return
+            const isOutOfSight = isAbove || isBelowScreen(shown.note, editedLine, scrollY - stripTop)
             if (isOutOfSight) moveTo({ line: editedLine, isAtBottom: true })
         },
 
@@ -154,7 +174,8 @@ export function createViewport(main, onScroll) {
         extend: () => layOut(0),
 
         /** Checks every block against the look and the workspace's files. */
-        redraw() {
+        redraw({ movesText } = {}) {
+            if (movesText) target ??= { line: settled.line }
             round++
             layOut(0)
         },

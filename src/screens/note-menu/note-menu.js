@@ -46,7 +46,7 @@ function NoteSheet({ tab, view, onClose }) {
 
     return (
         <Sheet height={HEIGHT} onClose={close}>
-            {(choose) => (
+            {(choose, isUp) => (
                 <SheetDialog title={nameOf(tab.relPath)} style={styles.fill}>
                     <View style={styles.actions}>
                         <Pill label={t('sharing.exportPdf')} onPress={() => exportAs(EXPORT_FORMAT.pdf, choose)} />
@@ -57,7 +57,7 @@ function NoteSheet({ tab, view, onClose }) {
                         {words === undefined ? t('noteMenu.outline') : t('noteMenu.counted', { count: words })}
                     </GroupTitle>
                     <OutlineList
-                        outline={outline}
+                        outline={isUp ? outline : {}}
                         footer={<LinkedFrom file={tab} onOpen={(note) => choose(() => goToLink(note))} />}
                         onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
                     />
