@@ -1,11 +1,11 @@
-import { useCallback, useEffect, useLayoutEffect, useRef, useState } from 'react'
+import { memo, useCallback, useEffect, useLayoutEffect, useRef, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { keepsFocus } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { barKeys, idOf, PICTURE_KEY } from '@/editor'
 import { EDITOR_COMMAND } from '@/editor/messages'
-import { useLatest, usePalette, usePictures, useSnapshot } from '@/hooks'
+import { useEditorPane, useLatest, usePalette, usePictures, useSnapshot } from '@/hooks'
 import { useHasKeyboard } from '@/keyboard'
 import { BarKey } from './bar-key'
 import { useNoteNames } from './use-note-names'
@@ -29,8 +29,9 @@ function useSteadyBar(bar) {
     return [kept?.bar ?? bar, keep]
 }
 
-export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStore } }) {
+export const FormatBar = memo(function FormatBar({ tab, leavesRoom }) {
     const { t } = useTranslation()
+    const { run, context: contextStore } = useEditorPane()
     const palette = usePalette()
     const pictures = usePictures()
     const busyKey = useSnapshot(pictures) ? PICTURE_KEY : null
@@ -47,11 +48,13 @@ export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStor
         scroller.current?.scrollTo({ x: 0, animated: false })
     }, [leadingId])
 
+    // The same function for every tab, so that a switch renders no key.
+    const tabId = useLatest(tab.id)
     const press = useCallback((key) => {
         if (key.command === EDITOR_COMMAND.redo) keepBar()
-        if (key === PICTURE_KEY) pictures.pick(tab.id)
+        if (key === PICTURE_KEY) pictures.pick(tabId.current)
         else run(key.command, key.text)
-    }, [keepBar, pictures, run, tab.id])
+    }, [keepBar, pictures, run, tabId])
 
     if (tab.readOnly) return null
 
@@ -77,7 +80,7 @@ export function FormatBar({ tab, leavesRoom, editor: { run, context: contextStor
             )}
         </View>
     )
-}
+})
 
 const styles = StyleSheet.create({
     bar: {

@@ -60,7 +60,7 @@ export function EditorScreen() {
             <View style={styles.panes}>
                 <Pane isShown={view.showsEditor && !isViewing}>
                     <BundledPage {...editorPage} page='editor' title={t('editor.title')} />
-                    {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} editor={editor} />}
+                    {view.showsEditor && <FormatBar tab={tab} leavesRoom={hasToggle} />}
                 </Pane>
                 <PreviewPane view={view} />
                 {view.showsHtml && (

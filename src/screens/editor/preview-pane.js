@@ -1,3 +1,4 @@
+import { memo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet } from 'react-native'
 import { BundledPage, EmptyState, keepsFocus, Spinner, Tappable } from '@/components'
@@ -8,7 +9,7 @@ import { Pane, PreviewCard } from './pane'
 import { usePreviewPage } from './use-pages'
 
 /** The preview page: as the preview, as the lens's card over the editor's edge, or as the viewer over both panes. */
-export function PreviewPane({ view }) {
+export const PreviewPane = memo(function PreviewPane({ view }) {
     const { t } = useTranslation()
     const palette = usePalette()
     const page = usePreviewPage()
@@ -41,7 +42,7 @@ export function PreviewPane({ view }) {
             </PreviewCard>
         </Pane>
     )
-}
+})
 
 const styles = StyleSheet.create({
     lens: { position: 'absolute', left: 0, right: 0, alignItems: 'center' },

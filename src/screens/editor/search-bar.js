@@ -6,6 +6,7 @@ import { RADIUS, SIZE, SPACE } from '@/constants'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { usePalette } from '@/hooks'
 import { selectsOnFocus } from './selects-on-focus'
+import { useMatches } from './use-search'
 
 function Toggle({ isOn, ...props }) {
     const palette = usePalette()
@@ -67,7 +68,8 @@ function ReplaceRow({ replacement, hasMatches, onChange, onCommand }) {
 export function SearchBar({ search, canReplace, onCommand }) {
     const { t } = useTranslation()
     const palette = usePalette()
-    const { query, matches, previous, next } = search
+    const { query, previous, next } = search
+    const matches = useMatches(search)
     const count = t(matches.replaced ? 'search.replaced' : 'search.count', matches)
     const [isReplacing, setIsReplacing] = useState(false)
     const [replacement, setReplacement] = useState('')

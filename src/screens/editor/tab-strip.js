@@ -1,4 +1,4 @@
-import { useEffect, useRef } from 'react'
+import { memo, useEffect, useRef } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ScrollView, StyleSheet, View } from 'react-native'
 import { SPACE } from '@/constants'
@@ -8,7 +8,7 @@ import { TabPill } from './tab-pill'
 
 const nodeIdOf = (tab) => `tab-${tab.id}`
 
-export function TabStrip() {
+export const TabStrip = memo(function TabStrip() {
     const { t } = useTranslation()
     const tabs = useDocumentsState((state) => state.tabs)
     const activeTabId = useDocumentsState((state) => state.activeTabId)
@@ -61,7 +61,7 @@ export function TabStrip() {
             </ScrollView>
         </View>
     )
-}
+})
 
 const styles = StyleSheet.create({
     pills: { gap: SPACE.near, paddingHorizontal: SPACE.gutter, paddingBottom: SPACE.tight }

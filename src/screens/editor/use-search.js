@@ -13,8 +13,6 @@ export function useSearch(view, isFocused) {
     const [caseSensitive, setCaseSensitive] = useState(false)
     const { run } = editorPane
     const isInPreview = view.showsMarkdown && !view.showsEditor
-    const editorMatches = useSnapshot(editorPane.matches)
-    const previewMatches = useSnapshot(preview, ({ matches }) => matches)
 
     if (isOpen && !isFocused) setIsOpen(false)
 
@@ -49,7 +47,7 @@ export function useSearch(view, isFocused) {
         query,
         caseSensitive,
         isShown: isOpen && (view.showsEditor || isInPreview),
-        matches: isInPreview ? previewMatches : editorMatches,
+        isInPreview,
         open,
         close,
         setQuery,
@@ -57,4 +55,11 @@ export function useSearch(view, isFocused) {
         next: () => step(1),
         previous: () => step(-1)
     }
+}
+
+/** The count of the page that searches. Only the bar asks, so a new count renders nothing else. */
+export function useMatches({ isInPreview }) {
+    const inEditor = useSnapshot(useEditorPane().matches)
+    const inPreview = useSnapshot(usePreview(), ({ matches }) => matches)
+    return isInPreview ? inPreview : inEditor
 }

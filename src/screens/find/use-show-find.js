@@ -1,4 +1,4 @@
-import { useActiveTab, useInbox, useWorkspaceList } from '@/hooks'
+import { useFront, useInbox, useWorkspaceList } from '@/hooks'
 import { go, navigationRef } from '@/navigation'
 
 /**
@@ -7,12 +7,13 @@ import { go, navigationRef } from '@/navigation'
  */
 export function useShowFind() {
     const inbox = useInbox()
-    const tabWorkspaceId = useActiveTab()?.workspaceId
+    const front = useFront()
     const [first] = useWorkspaceList()
     if (!first) return null
 
     return () => {
         if (inbox.getSnapshot().questions.length > 0) return
+        const tabWorkspaceId = front.getSnapshot().tab?.workspaceId
         go.toFind(navigationRef.getCurrentRoute().params?.workspaceId ?? tabWorkspaceId ?? first.id)
     }
 }
