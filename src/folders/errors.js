@@ -32,6 +32,8 @@ export const FAILURE = {
     sameName: 'sameName',
     cancelled: 'cancelled',
     noPicker: 'noPicker',
+    tooLargeToPrint: 'tooLargeToPrint',
+    noAnswer: 'noAnswer',
     pageStopped: 'pageStopped',
     failed: 'failed'
 }

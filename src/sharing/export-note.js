@@ -1,42 +1,68 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { parentOf } from '@/folders/paths'
 import { PageStoppedError, TO_PREVIEW } from '@/preview'
+import { TIMED_OUT, within } from '@/utils/timing'
 
-// In characters. A formula grows about a hundredfold, and the whole file is in a phone's memory several times over.
+// A formula grows about a hundredfold, and a phone has the whole file in memory several times.
 export const MAX_NOTE = 2 * 1024 * 1024
 export const MAX_EXPORT = 50 * 1024 * 1024
 
-let lastId = 0
+/** For one step of the page, which is one picture or diagram at most, or for the printing. */
+export const LONGEST_WAIT_SECONDS = 120
 
-async function collectParts({ workspaceId, relPath, title, text }, { askPage, onProgress, isWanted }) {
-    const exportId = ++lastId
-    const place = { workspaceId, folder: parentOf(relPath) }
-    await askPage(TO_PREVIEW.startExport, { exportId, text: text.toString(), place, title, maxLength: MAX_EXPORT })
-    try {
-        const parts = []
-        for (let length = 0; isWanted();) {
-            const { html = '', progress, head, broken, isTooLarge } = await askPage(TO_PREVIEW.exportNext, { exportId })
-            parts.push(html)
-            length += html.length
-            if (isTooLarge || length > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
-            if (head) return { html: [head, ...parts].join(''), broken }
-            onProgress(progress)
-        }
-        return null
-    } finally {
-        await askPage(TO_PREVIEW.endExport, { exportId })
+let lastExportId = 0
+
+/** Settles as `promise` does, or fails with `noAnswer`. */
+export async function inExportTime(clock, promise) {
+    // Second by second, so that the time for which a phone pauses the app is not counted.
+    for (let second = 0; second < LONGEST_WAIT_SECONDS; second++) {
+        const result = await within(clock, 1000, promise)
+        if (result !== TIMED_OUT) return result
     }
+    throw new FolderError(FAILURE.noAnswer)
 }
 
 /**
- * Has the preview page make `note`, which is `{ workspaceId, relPath, title, text }`, into one HTML file.
+ * Has the preview page make `note`, which is `{ workspaceId, relPath, title, text }`, into one
+ * HTML file. `paper` is what `outlet.describePaper()` gives, if the file is to be printed.
  * Gives `{ html, broken }`, or null as soon as `isWanted()` is false.
  */
-export async function exportNote(note, job) {
-    if (note.text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, note.relPath)
+export async function exportNote(note, { paper, askPage, clock, onProgress, isWanted }) {
+    const { workspaceId, relPath, title, text } = note
+    const { maxBytes = Infinity, textScale = 1 } = paper ?? {}
+    const exportId = ++lastExportId
+    let isPageLost = false
+
+    async function request(type, fields) {
+        try {
+            return await inExportTime(clock, askPage(type, { exportId, ...fields }))
+        } catch (error) {
+            const hasStopped = error instanceof PageStoppedError
+            isPageLost = hasStopped || error.kind === FAILURE.noAnswer
+            throw hasStopped ? new FolderError(FAILURE.pageStopped, relPath, error) : error
+        }
+    }
+
+    async function collectParts() {
+        const parts = []
+        while (isWanted()) {
+            const { html, head, progress, broken, size } = await request(TO_PREVIEW.exportNext)
+            if (size > maxBytes) throw new FolderError(FAILURE.tooLargeToPrint, relPath)
+            if (size > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
+            parts.push(html)
+            if (head) return { html: head + parts.join(''), broken }
+            onProgress(progress)
+        }
+        return null
+    }
+
+    if (text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, relPath)
+    const place = { workspaceId, folder: parentOf(relPath) }
+    const fields = { text: text.toString(), place, title, isForPaper: Boolean(paper), textScale }
     try {
-        return await collectParts(note, job)
-    } catch (error) {
-        throw error instanceof PageStoppedError ? new FolderError(FAILURE.pageStopped, note.relPath, error) : error
+        await request(TO_PREVIEW.startExport, fields)
+        return await collectParts()
+    } finally {
+        if (!isPageLost) await request(TO_PREVIEW.endExport)
     }
 }

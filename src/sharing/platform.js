@@ -5,6 +5,7 @@ import { getLocales } from 'expo-localization'
 import { printToFileAsync } from 'expo-print'
 import { shareAsync } from 'expo-sharing'
 import mime from 'mime/lite'
+import { PixelRatio, Platform } from 'react-native'
 
 // In points. expo-print would use Letter everywhere.
 const A4 = { width: 595, height: 842 }
@@ -12,6 +13,10 @@ const LETTER = { width: 612, height: 792 }
 const LETTER_REGIONS = ['US', 'CA', 'MX', 'PH', 'CL', 'CO', 'VE']
 // Only iOS reads these. Android takes the same margins from the file's `@page` rule.
 const MARGINS = { top: 51, bottom: 51, left: 45, right: 45 }
+// Android's WebView loads the HTML as a base64 address of 20 MiB at most, and else prints a blank.
+const MAX_ANDROID_BYTES = 15_000_000
+// Beyond this a line of paper would hold only a few words.
+const MAX_TEXT_SCALE = 2
 
 const outbox = () => new Directory(Paths.cache, 'Outbox')
 // Where expo-print writes, also when it then fails.
@@ -46,9 +51,16 @@ export const outlet = {
         return ready
     },
 
+    /** The most HTML that can be printed, and how much larger the user wants text to be. */
+    describePaper: () => ({
+        maxBytes: Platform.OS === 'android' ? MAX_ANDROID_BYTES : Infinity,
+        textScale: Math.min(MAX_TEXT_SCALE, Math.max(1, PixelRatio.getFontScale()))
+    }),
+
     async printToFile(name, html) {
         const paper = LETTER_REGIONS.includes(getLocales()[0].regionCode) ? LETTER : A4
-        const { uri } = await printToFileAsync({ html, ...paper, margins: MARGINS })
+        // Android's own scaling of text breaks formulas, so the HTML has the scale already.
+        const { uri } = await printToFileAsync({ html, ...paper, margins: MARGINS, textZoom: 100 })
         const ready = newFile(name)
         await new File(uri).move(ready.file)
         return ready

@@ -4,6 +4,7 @@ import path from 'node:path'
 import { fileURLToPath, pathToFileURL } from 'node:url'
 import { printToFileAsync } from 'expo-print'
 import { shareAsync } from 'expo-sharing'
+import { PixelRatio, Platform } from 'react-native'
 import { FileSystem } from '../../test/folders/file-system-stand-in'
 import { outlet } from './platform'
 
@@ -44,14 +45,24 @@ test('a file keeps its name, outlasts the share call, and is removed at the next
 })
 
 test('a PDF is printed on the paper of the region, and sent under the name of its note', async () => {
-    printToFileAsync.mockImplementation(async ({ html, width }) => {
+    printToFileAsync.mockImplementation(async ({ html, width, textZoom }) => {
         const file = path.join(cache, 'printed.pdf')
-        fs.writeFileSync(file, `${html} ${width}`)
+        fs.writeFileSync(file, `${html} ${width} ${textZoom}`)
         return { uri: pathToFileURL(file).href }
     })
     await (await outlet.printToFile('pumps.pdf', 'Pumps')).send()
-    expect(received).toEqual({ name: 'pumps.pdf', text: 'Pumps 595', mimeType: 'application/pdf' })
+    expect(received).toEqual({ name: 'pumps.pdf', text: 'Pumps 595 100', mimeType: 'application/pdf' })
     expect(filesLeft().map(({ name }) => name)).toEqual(['pumps.pdf'])
+})
+
+test.each([
+    ['android', 1.3, { maxBytes: 15_000_000, textScale: 1.3 }],
+    ['ios', 3.5, { maxBytes: Infinity, textScale: 2 }],
+    ['ios', 0.8, { maxBytes: Infinity, textScale: 1 }]
+])('paper on %s, with the system\'s text at %d', (system, fontScale, paper) => {
+    jest.replaceProperty(Platform, 'OS', system)
+    jest.spyOn(PixelRatio, 'getFontScale').mockReturnValue(fontScale)
+    expect(outlet.describePaper()).toEqual(paper)
 })
 
 test('a file that cannot be sent is removed, and the failure passed on', async () => {

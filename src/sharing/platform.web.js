@@ -24,6 +24,8 @@ async function loadForPrinting(name, html) {
 export const outlet = {
     writeFile: async (name, content) => ({ send: () => download(name, content), discard() {} }),
 
+    describePaper: () => ({ maxBytes: Infinity, textScale: 1 }),
+
     async printToFile(name, html) {
         const frame = await loadForPrinting(name, html)
         const discard = () => frame.remove()

@@ -2,7 +2,7 @@ import { FAILURE, FolderError } from '@/folders/errors'
 import { nameOf } from '@/folders/paths'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
 import { createStore } from '@/utils/store'
-import { exportNote } from './export-note'
+import { exportNote, inExportTime } from './export-note'
 
 export const EXPORT_FORMAT = { pdf: 'pdf', html: 'html' }
 
@@ -14,7 +14,7 @@ const stemOf = (name) => name.replace(/(?<=.)\.[^.]*$/, '')
  * Hands a note or a file to another app. `outlet` is platform.js. The snapshot is the work under way, as
  * `{ name, percent }`, or null. `percent` is null while there is no telling.
  */
-export function createSharing({ documents, folderOf, outlet, ask, notify }) {
+export function createSharing({ documents, folderOf, outlet, clock, ask, notify }) {
     const work = createStore(null)
     let current = null
     attempt(notify, { kind: NOTICE.actionFailed }, outlet.removeLeftovers)
@@ -76,12 +76,15 @@ export function createSharing({ documents, folderOf, outlet, ask, notify }) {
             return run(name, NOTICE.exportFailed, async (job) => {
                 const onProgress = (progress) => job.show(Math.floor(progress * 100))
                 onProgress(0)
-                const result = await exportNote(note, { askPage, onProgress, isWanted: job.isWanted })
+                const paper = format === EXPORT_FORMAT.pdf ? outlet.describePaper() : null
+                const { isWanted } = job
+                const result = await exportNote(note, { paper, askPage, clock, onProgress, isWanted })
                 await menuClosed
                 if (!job.isWanted() || !await acceptsBroken(job, { workspaceId, relPath }, result.broken)) return
                 job.show(null)
-                const prepare = format === EXPORT_FORMAT.pdf ? outlet.printToFile : outlet.writeFile
-                await send(job, await prepare(`${note.title}.${format}`, result.html))
+                const prepare = paper ? outlet.printToFile : outlet.writeFile
+                const preparing = prepare(`${note.title}.${format}`, result.html)
+                await send(job, await inExportTime(clock, preparing))
             })
         },
 

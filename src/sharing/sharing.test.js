@@ -1,12 +1,17 @@
 import { Text } from '@codemirror/state'
 import { createMemoryFolder } from '@/folders/memory-folder'
 import { PageStoppedError } from '@/preview'
-import { MAX_EXPORT, MAX_NOTE } from './export-note'
+import { LONGEST_WAIT_SECONDS, MAX_EXPORT, MAX_NOTE } from './export-note'
 import { createSharing } from './sharing'
 
 const TAB = { id: 'a', workspaceId: 'w', relPath: 'notes/v1.2 pumps.md' }
 const SAVED = [0xef, 0xbb, 0xbf, 0x61, 0x0d, 0x0a]
 const NONE_BROKEN = { formulas: 0, diagrams: 0, pictures: 0 }
+const PAPER = { maxBytes: 20, textScale: 1.3 }
+const NEVER = new Promise(() => {})
+
+beforeEach(() => jest.useFakeTimers())
+afterEach(() => jest.useRealTimers())
 
 function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKEN, isDirty, answer, canSave } = {}) {
     const heard = { sent: [], discarded: [], questions: [], notices: [], page: [], percents: [] }
@@ -15,7 +20,12 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
         send: () => heard.sent.push({ way, name, content }),
         discard: () => heard.discarded.push(name)
     })
-    const outlet = { writeFile: prepare('file'), printToFile: prepare('print'), removeLeftovers() {} }
+    const outlet = {
+        writeFile: prepare('file'),
+        printToFile: prepare('print'),
+        describePaper: () => PAPER,
+        removeLeftovers() {}
+    }
     const sharing = createSharing({
         documents: {
             textOf: () => Text.of([source]),
@@ -28,6 +38,7 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
         },
         folderOf: () => folder,
         outlet,
+        clock: { setTimeout, clearTimeout },
         ask: async (question) => heard.questions.push(question) && answer,
         notify: (notice) => heard.notices.push(notice)
     })
@@ -37,9 +48,10 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
     async function askPage(name, fields) {
         heard.page.push({ name, ...fields })
         if (name !== 'exportNext') return {}
-        const html = parts[next++]
+        const html = await parts[next++]
         if (html instanceof Error) throw html
-        return next < parts.length ? { html, progress: next / parts.length } : { html, head: '<head>', broken }
+        const head = next === parts.length ? '<head>' : ''
+        return { html, head, broken, progress: next / parts.length, size: parts.slice(0, next).join('').length }
     }
     return { sharing, outlet, heard, exportAs: (format) => sharing.exportTab(TAB, format, { askPage }) }
 }
@@ -91,6 +103,31 @@ test.each([
     const { sharing, heard, exportAs } = setUp(options)
     await exportAs('html')
     expect(heard.notices).toMatchObject([{ kind: 'exportFailed', name: 'v1.2 pumps.md', failure }])
+    expect([heard.sent, sharing.getSnapshot()]).toEqual([[], null])
+})
+
+test('only a PDF has the paper\'s scale and limit, and it is refused as soon as it passes that', async () => {
+    const parts = ['x'.repeat(PAPER.maxBytes), 'x', 'x']
+    const [pdf, html] = [setUp({ parts }), setUp({ parts })]
+    await Promise.all([pdf.exportAs('pdf'), html.exportAs('html')])
+    expect(pdf.heard.page[0]).toMatchObject({ isForPaper: true, textScale: 1.3 })
+    expect(pdf.heard.page.map(({ name }) => name)).toEqual(['startExport', 'exportNext', 'exportNext', 'endExport'])
+    expect([pdf.heard.sent, pdf.heard.notices]).toMatchObject([[], [{ failure: 'tooLargeToPrint' }]])
+    expect(html.heard.page[0]).toMatchObject({ isForPaper: false, textScale: 1 })
+    expect(html.heard.sent).toHaveLength(1)
+})
+
+test.each([
+    ['the page', { parts: ['one', NEVER] }, {}],
+    ['the printer', {}, { printToFile: () => NEVER }]
+])('an export ends with a reason if %s never answers', async (_, options, outletCalls) => {
+    const { sharing, outlet, heard, exportAs } = setUp(options)
+    Object.assign(outlet, outletCalls)
+    exportAs('pdf')
+    await jest.advanceTimersByTimeAsync((LONGEST_WAIT_SECONDS - 1) * 1000)
+    expect(heard.notices).toEqual([])
+    await jest.advanceTimersByTimeAsync(1000)
+    expect(heard.notices).toMatchObject([{ kind: 'exportFailed', failure: 'noAnswer' }])
     expect([heard.sent, sharing.getSnapshot()]).toEqual([[], null])
 })
 

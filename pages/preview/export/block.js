@@ -12,6 +12,7 @@ const TEX_COMMENT = /(\\[^])|%.*/g
 const LEADS_TO_WEB = /^(https?:\/\/|mailto:|tel:)/i
 // What the preview keeps for its own use, and the one address that a reader is not shown.
 const DROPPED = ['data-line', 'data-widget', 'data-wiki', 'data-task', 'aria-busy', 'cite']
+const BOX_LIMITS = ['height', 'max-height', 'min-width', 'overflow', '-webkit-line-clamp']
 
 function fillFormula({ widget, source, scope }) {
     updateFormula(widget, source, scope, false)
@@ -57,9 +58,28 @@ function settleLinks(element, note) {
     }
 }
 
+/** Paper does not scroll, so a box in the note's own HTML grows or wraps to show all it has. */
+function openBox(box) {
+    const { style } = box
+    const scrolls = /auto|scroll/.test(style.overflowX + style.overflowY)
+    // Otherwise it is a rule, a bar or a cropped picture.
+    if (!scrolls && !box.textContent.trim() && !box.querySelector('.formula, .diagram')) return
+    style.minHeight ||= style.height
+    if (style.width || style.minWidth) style.maxWidth ||= '100%'
+    for (const name of BOX_LIMITS) style.removeProperty(name)
+    if (style.display === 'flex') style.flexWrap = 'wrap'
+    // A table is shrunk to fit instead.
+    if (box.closest('table')) return
+    if (style.whiteSpace === 'nowrap') style.whiteSpace = 'normal'
+    if (style.whiteSpace === 'pre') style.whiteSpace = 'pre-wrap'
+}
+
 function tidyForReader(element) {
     // A paragraph's `^name` is there for links to find.
     for (const anchor of element.querySelectorAll('a.block-id')) anchor.replaceChildren()
+    for (const moving of element.querySelectorAll('marquee')) {
+        moving.replaceWith(...moving.childNodes)
+    }
     for (const fold of element.querySelectorAll('details')) {
         // Of those that share a name, only one can be open.
         fold.removeAttribute('name')
@@ -74,6 +94,7 @@ function tidyForReader(element) {
 export async function* drawBlock(note, block, drawPicture) {
     const element = buildBlock(note.render(block, look.phrases))
     element.querySelector('.front-matter')?.remove()
+    element.querySelectorAll('[style]:not(svg, svg *)').forEach(openBox)
     for (const each of scopedWidgets(element, () => note.scopeAt(block))) {
         if (each.kind === 'formula') fillFormula(each)
         if (each.kind === 'diagram') await fillDiagram(each)

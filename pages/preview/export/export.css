@@ -63,6 +63,18 @@ main.exported {
     overflow-wrap: anywhere;
 }
 
+.exported nobr:not(table *) {
+    white-space: normal;
+}
+
+.exported table[width] {
+    max-width: 100%;
+}
+
+.narrowest table[width] {
+    width: auto;
+}
+
 .exported pre code {
     display: block;
 }
@@ -92,7 +104,7 @@ main.exported {
 
 @media print {
     html.export {
-        --fontSize: 12px;
+        --fontSize: calc(12px * var(--textScale));
         background: none;
         -webkit-print-color-adjust: exact;
         print-color-adjust: exact;
@@ -120,7 +132,7 @@ main.exported {
     }
 
     .is-broken:has(> table) {
-        font-size: 0.6em;
+        font-size: 7px;
     }
 
     .exported .is-broken :is(th, td) {

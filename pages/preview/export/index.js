@@ -9,7 +9,7 @@ import { createElement } from '../view/dom'
 import { look } from '../view/look'
 import { drawBlock, THEME } from './block'
 import { createFontFilter } from './fonts'
-import { addressPictures, createPictureDrawer } from './picture'
+import { addressPictures, cleanEmbedded, fillPicture } from './pictures'
 import { fitWideParts, inWorkshop } from './wide-parts'
 
 // The share of the whole time that parsing takes.
@@ -25,7 +25,7 @@ const POLICY = 'default-src \'none\'; style-src \'unsafe-inline\'; font-src data
 const END = '</main></body></html>\n'
 
 /** The start of the file, up to its first block. */
-function headOf({ title, styles }) {
+function headOf(title, styles, textScale) {
     const colours = Object.entries(PALETTES[THEME]).map(([name, colour]) => `--${name}:${colour}`)
     const classes = look.proportionalFont ? 'export is-proportional' : 'export'
     return [
@@ -36,7 +36,7 @@ function headOf({ title, styles }) {
         '<meta name="viewport" content="width=device-width,initial-scale=1">',
         '<meta name="referrer" content="no-referrer">',
         `<title>${md.utils.escapeHtml(title)}</title>`,
-        `<style>${styles}:root{${colours.join(';')}}</style>`,
+        `<style>${styles}:root{${colours.join(';')};--textScale:${textScale}}</style>`,
         '</head><body><main class="exported">'
     ].join('\n')
 }
@@ -68,15 +68,21 @@ async function* drawInSteps(note, drawPicture) {
  * Takes the fields of `startExport`, and gives the function that answers `exportNext`.
  * The note is the export's own, so that later edits do not reach it.
  */
-export function createExport({ text, place, title, maxLength }) {
+export function createExport({ text, place, title, isForPaper, textScale }) {
     const fonts = createFontFilter()
-    const pictures = createPictureDrawer(place, maxLength)
-    const steps = drawInSteps(createNote(text), pictures.draw)
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
+    // Pictures are also counted as they come, since one block can hold more than the memory does.
+    let pictureBytes = 0
+    let fileBytes = 0
+
+    const steps = drawInSteps(createNote(text), async (picture) => {
+        pictureBytes += await fillPicture(picture, { place, isForPaper })
+    })
 
     async function finishBlocks(elements) {
         const sheet = createElement('div', 'export-sheet', ...elements)
-        await fitWideParts(sheet)
+        await cleanEmbedded(sheet, { isForPaper })
+        await fitWideParts(sheet, textScale)
         await inWorkshop([sheet], () => fonts.addUsedIn(sheet))
         for (const [kind, selector] of Object.entries(BROKEN)) {
             broken[kind] += sheet.querySelectorAll(selector).length
@@ -87,9 +93,10 @@ export function createExport({ text, place, title, maxLength }) {
 
     return async function nextPart() {
         const { value: { elements, progress } } = await steps.next()
-        if (pictures.isOverLimit) return { isTooLarge: true }
-        const html = await finishBlocks(elements)
-        if (progress < 1) return { html, progress }
-        return { html: html + END, progress, head: headOf({ title, styles: fonts.styles }), broken }
+        const isLast = progress === 1
+        const html = await finishBlocks(elements) + (isLast ? END : '')
+        const head = isLast ? headOf(title, fonts.styles, textScale) : ''
+        fileBytes += new TextEncoder().encode(head + html).length
+        return { html, head, progress, broken, size: Math.max(fileBytes, pictureBytes) }
     }
 }

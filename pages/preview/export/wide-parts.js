@@ -2,7 +2,7 @@
 // here, and export.css shrinks it to the room that it finds. Widths are in ems.
 import { createElement } from '../view/dom'
 
-// Nothing under this needs to shrink on paper.
+// Nothing under this needs to shrink on paper, at the usual size of text.
 const NARROW = 44
 // A table wider than this cannot shrink enough and still be read, so its words are broken too.
 const VERY_WIDE = 95
@@ -17,7 +17,7 @@ const CELL_PADDING = 1.5
 const WIDER_THAN_ITS_TEXT = /quad|space|kern|skip|rule|phantom|arrow|large|huge/i
 const NOT_ONLY_TEXT = [
     'img', 'svg', 'pre', 'table', '.formula',
-    '[width]', '[nowrap]', '[style*=width]', '[style*=--characters]'
+    '[width]', '[nowrap]', '[style]:not([style^=text-align])'
 ].join()
 
 const longest = (lists) => lists.reduce((most, { length }) => Math.max(most, length), 0)
@@ -73,10 +73,11 @@ function wrapToFit(part, width) {
 }
 
 /** Wraps each table and formula in `root` that is too wide for paper. */
-export async function fitWideParts(root) {
+export async function fitWideParts(root, textScale) {
+    const narrow = NARROW / textScale
     const parts = [...root.querySelectorAll(':is(table, .formula):not(table *)')]
-        .filter((part) => guessWidth(part) > NARROW)
+        .filter((part) => guessWidth(part) > narrow)
     if (parts.length === 0) return
     const widths = await measureWidths(parts)
-    parts.forEach((part, at) => widths[at] > NARROW && wrapToFit(part, widths[at]))
+    parts.forEach((part, at) => widths[at] > narrow && wrapToFit(part, widths[at]))
 }
