@@ -1,6 +1,7 @@
 import { createEditorPane } from '@/editor'
 import {
-    createFront, createLens, createLinks, createPlace, createPreviewSession, createTrail, pictureFor
+    createFront, createLens, createLinks, createPlace, createPreviewSession, createTrail,
+    pictureFor, readOutline
 } from '@/preview'
 
 /**
@@ -28,6 +29,7 @@ export function connectPages(fileParts, { inbox, clock, openUrl, showPicture, ty
 
     const lens = createLens({ documents, front, editor, preview, clock })
     const editorPane = createEditorPane({ editor, documents, front, place, lens })
+    const outline = { read: () => readOutline({ documents, editor, front, place, preview }) }
 
-    return { front, place, trail, preview, lens, editorPane }
+    return { front, place, trail, preview, lens, editorPane, outline }
 }

@@ -13,6 +13,7 @@ export const useLanServer = () => useContext(PartsContext).lanServer
 export const useLens = () => useContext(PartsContext).lens
 export const useLifecycle = () => useContext(PartsContext).lifecycle
 export const useNotebook = () => useContext(PartsContext).notebook
+export const useOutline = () => useContext(PartsContext).outline
 export const usePictures = () => useContext(PartsContext).pictures
 export const usePlace = () => useContext(PartsContext).place
 export const usePreview = () => useContext(PartsContext).preview

@@ -1,3 +1,5 @@
+import { TO_PREVIEW } from './messages'
+
 // A caret this near the top line is surely on the screen.
 const NEAR = { lines: 25, characters: 800 }
 
@@ -20,4 +22,17 @@ export function withDepths(headings) {
         while (above.at(-1) >= heading.level) above.pop()
         return { ...heading, depth: above.push(heading.level) - 1 }
     })
+}
+
+/** The `headings` of the note in front, and the index of the `current` one. */
+export async function readOutline({ documents, editor, front, place, preview }) {
+    const { tab: { id }, showsEditor } = front.getSnapshot()
+    // The editor tells of its caret only once that is at rest.
+    const [{ headings }] = await Promise.all([
+        preview.request(TO_PREVIEW.outline, { id }),
+        editor.collectBriefly()
+    ])
+    const cursor = showsEditor ? documents.positionOf(id).cursor : null
+    const line = lineInView(documents.textOf(id), place.lineOf(id), cursor)
+    return { headings: withDepths(headings), current: headingAt(headings, line) }
 }

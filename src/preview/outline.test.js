@@ -1,4 +1,5 @@
 import { Text } from '@codemirror/state'
+import { setUpPreview } from '../../test/preview/set-up'
 import { headingAt, lineInView, withDepths } from './outline'
 
 const text = Text.of(Array(100).fill('nine char'))
@@ -19,4 +20,11 @@ test('the current heading is the last one that has been reached', () => {
 test('depth follows the nesting, whichever levels a note uses', () => {
     const depths = withDepths([2, 4, 3, 6, 2, 1, 3].map((level) => ({ level }))).map(({ depth }) => depth)
     expect(depths).toEqual([0, 1, 1, 2, 0, 0, 1])
+})
+
+test('the current heading is the caret\'s, also before the caret has come to rest', async () => {
+    const { app, page } = await setUpPreview({ 'a.md': '# One\n# Two' })
+    page.handlers.outline = () => ({ headings: [0, 1].map((line) => ({ level: 1, line })) })
+    app.page.openTabs.apply([app.page.shown.state.update({ selection: { anchor: 8 } })])
+    expect((await app.outline.read()).current).toBe(1)
 })

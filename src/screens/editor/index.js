@@ -73,7 +73,7 @@ export function EditorScreen() {
                 {tab?.status !== TAB_STATUS.ready && <TabPlaceholder tab={tab} />}
                 {hasToggle && !isViewing && <ModeToggle view={view} style={styles.toggle} />}
             </View>
-            {noteMenu.isOpen && <NoteMenu tab={tab} view={view} onClose={noteMenu.close} />}
+            {noteMenu.isOpen && <NoteMenu tab={tab} onClose={noteMenu.close} />}
         </Screen>
     )
 }

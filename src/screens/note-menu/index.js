@@ -1,2 +1,103 @@
-export { NoteMenu } from './note-menu'
-export { useNoteMenu } from './use-note-menu'
+import { useState } from 'react'
+import { useTranslation } from 'react-i18next'
+import { Keyboard, StyleSheet, View } from 'react-native'
+import { GroupTitle, Pill } from '@/components'
+import { ActionSheet } from '@/components/action-sheet'
+import { Sheet, SheetDialog } from '@/components/sheet'
+import { SPACE } from '@/constants'
+import { TAB_STATUS } from '@/documents'
+import { nameOf } from '@/folders/paths'
+import { usePlace, usePreview, useSharing, useTrail } from '@/hooks'
+import { EXPORT_FORMAT } from '@/sharing'
+import { LANGUAGE } from '@/text'
+import { LinkedFrom } from '../links/linked-from'
+import { OutlineList, useNoteFacts } from './outline'
+
+const HEIGHT = '78%'
+
+function createSignal() {
+    const signal = {}
+    signal.promise = new Promise((resolve) => (signal.resolve = resolve))
+    return signal
+}
+
+function NoteSheet({ tab, onClose }) {
+    const { t } = useTranslation()
+    const place = usePlace()
+    const preview = usePreview()
+    const trail = useTrail()
+    const sharing = useSharing()
+    const outline = useNoteFacts(tab.id)
+    const { words } = outline
+    const [closing] = useState(createSignal)
+
+    // An export starts while the sheet slides away.
+    function exportAs(format, choose) {
+        sharing.exportTab(tab, format, { askPage: preview.request, menuClosed: closing.promise })
+        choose()
+    }
+
+    const goToLink = ({ target, ...file }) => trail.follow(file, target)
+
+    function close() {
+        onClose()
+        closing.resolve()
+    }
+
+    return (
+        <Sheet height={HEIGHT} onClose={close}>
+            {(choose, isUp) => (
+                <SheetDialog title={nameOf(tab.relPath)} style={styles.fill}>
+                    <View style={styles.actions}>
+                        <Pill label={t('sharing.exportPdf')} onPress={() => exportAs(EXPORT_FORMAT.pdf, choose)} />
+                        <Pill label={t('sharing.exportHtml')} onPress={() => exportAs(EXPORT_FORMAT.html, choose)} />
+                        <Pill label={t('sharing.shareFile')} onPress={() => choose(() => sharing.shareFile(tab))} />
+                    </View>
+                    <GroupTitle style={styles.title}>
+                        {words === undefined ? t('noteMenu.outline') : t('noteMenu.counted', { count: words })}
+                    </GroupTitle>
+                    <OutlineList
+                        outline={isUp ? outline : {}}
+                        footer={<LinkedFrom file={tab} onOpen={(note) => choose(() => goToLink(note))} />}
+                        onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
+                    />
+                </SheetDialog>
+            )}
+        </Sheet>
+    )
+}
+
+/** The menu of the editor's title, shown while it is mounted. */
+export function NoteMenu({ tab, onClose }) {
+    const { t } = useTranslation()
+    const sharing = useSharing()
+
+    if (tab.language === LANGUAGE.markdown) return <NoteSheet tab={tab} onClose={onClose} />
+    const share = { icon: 'share', label: t('sharing.shareFile'), run: () => sharing.shareFile(tab) }
+    return <ActionSheet title={nameOf(tab.relPath)} actions={[share]} onClose={onClose} />
+}
+
+/** Gives the `titleMenu` of the editor's screen, and whether the menu `isOpen`. It is never open for another tab. */
+export function useNoteMenu(tab, { onOpen }) {
+    const { t } = useTranslation()
+    const [openTabId, setOpenTabId] = useState(null)
+    const isReady = tab?.status === TAB_STATUS.ready
+
+    function open() {
+        onOpen()
+        Keyboard.dismiss()
+        setOpenTabId(tab.id)
+    }
+
+    return {
+        titleMenu: isReady ? { label: t('noteMenu.open'), open } : undefined,
+        isOpen: isReady && openTabId === tab.id,
+        close: () => setOpenTabId(null)
+    }
+}
+
+const styles = StyleSheet.create({
+    fill: { flex: 1 },
+    actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.tight, paddingHorizontal: SPACE.gutter },
+    title: { flexShrink: 0, marginHorizontal: SPACE.gutter, marginVertical: SPACE.near }
+})

@@ -1,9 +1,11 @@
+import { useEffect, useState } from 'react'
 import { BottomSheetFlatList } from '@gorhom/bottom-sheet'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, useWindowDimensions } from 'react-native'
 import { Label, Spinner, Tappable } from '@/components'
 import { RADIUS, SPACE, TOUCH_TARGET } from '@/constants'
-import { usePalette } from '@/hooks'
+import { useOutline, usePalette, usePreview } from '@/hooks'
+import { TO_PREVIEW } from '@/preview'
 
 // The list opens with this many rows above the current one.
 const ROWS_ABOVE = 3
@@ -60,6 +62,29 @@ export function OutlineList({ outline: { headings, current, error }, footer, onC
             ListFooterComponent={footer}
         />
     )
+}
+
+/** The outline of the note in front, and then its count of `words`, or else an `error`. */
+export function useNoteFacts(id) {
+    const outline = useOutline()
+    const preview = usePreview()
+    const [facts, setFacts] = useState({})
+
+    useEffect(() => {
+        const add = (more) => setFacts((known) => ({ ...known, ...more }))
+        let isOpen = true
+
+        async function read() {
+            add(await outline.read())
+            if (isOpen) add(await preview.request(TO_PREVIEW.wordCount, { id }))
+        }
+        read().catch((error) => add({ error }))
+        return () => {
+            isOpen = false
+        }
+    }, [outline, preview, id])
+
+    return facts
 }
 
 const styles = StyleSheet.create({
