@@ -25,7 +25,7 @@ export const LINK_STAGE = {
     undone: 'undone'
 }
 
-const FILES_AT_ONCE = 8
+const FILES_AT_ONCE = 12
 
 // Two more things that can be said of a file, beside a FAILURE.
 const STILL_WRITING = 'stillWriting'
