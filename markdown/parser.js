@@ -79,10 +79,10 @@ const needsNoBlank = (token) => token?.type === 'reference_definition' || token?
  * can start afresh, and no block above it depends on anything below its first line.
  * A `reference_definition` token has `meta.link`, even where its label is a repeat.
  */
-export function parseBlocks(source, startsNote) {
+export function parseBlocks(source, startsNote, env = {}) {
     const links = []
     const references = new Proxy({}, { set: (_, label, link) => links.push(new DefinedLink(link)) })
-    const env = { continuesNote: !startsNote, starts: [], lookedTo: 0, references }
+    Object.assign(env, { continuesNote: !startsNote, starts: [], lookedTo: 0, references })
     const tokens = []
     md.block.parse(source, blockParser, env, tokens)
 

@@ -35,6 +35,7 @@ function isInComment(state, line) {
 /** A comment that starts a line, and ends in a later one. */
 function blockComment(state, startLine, endLine, silent) {
     if (firstCharacterOf(state, startLine) !== '%' || isIndentedAsCode(state, startLine)) return false
+    if (state.env.readsComments) return false
     const text = lineAt(state, startLine)
     if (!opensAt(text, 0) || nextMarkIn(text, MARK.length) >= 0) return false
     // In a paragraph, this mark may close a comment that began in mid-line.
@@ -74,7 +75,7 @@ export function comments(md) {
     // Every kind of block adds its closing token straight after its text.
     md.block.State = class extends md.block.State {
         push(type, tag, nesting) {
-            const last = nesting < 0 ? this.tokens.at(-1) : undefined
+            const last = nesting < 0 && !this.env.readsComments ? this.tokens.at(-1) : undefined
             if (last?.type === 'inline' && last.content.includes(MARK)) cutOpenComment(this, last)
             return super.push(type, tag, nesting)
         }

@@ -18,8 +18,8 @@ const FOLDS = { '???': FOLD.closed, '???+': FOLD.open }
 const BODY_INDENT = 4
 
 /** Adds a callout, or a plain box if there is none, around the blocks that `parseBody` adds. */
-function pushBox(state, startLine, callout, parseBody) {
-    const opening = state.push('box_open', 'div', 1)
+function pushBox(state, startLine, markup, callout, parseBody) {
+    const opening = Object.assign(state.push('box_open', 'div', 1), { markup })
     const closing = Object.assign(new state.Token('box_close', 'div', -1), { block: true })
     if (callout) state.tokens.push(...makeCallout(opening, closing, callout))
     parseBody()
@@ -69,7 +69,7 @@ function container(state, startLine, endLine, silent) {
     const header = OPENER.exec(lineAt(state, startLine))?.[1].trimEnd()
     const distance = header ? findCloser(linesFrom(state, startLine, endLine)) : 0
     if (distance === 0) return false
-    return silent || pushBox(state, startLine, readHeader(header), () => {
+    return silent || pushBox(state, startLine, ':::', readHeader(header), () => {
         parseInner(state, startLine + 1, startLine + distance, state.blkIndent)
         state.line = startLine + distance + 1
     })
@@ -93,7 +93,7 @@ function admonition(state, startLine, endLine, silent) {
     const callout = readAdmonition(lineAt(state, startLine).trimEnd())
     // An exclamation such as `!!! do not open` has neither.
     if (!callout || !(isKnownKind(callout.kind) || hasIndentedBody(state, startLine, endLine))) return false
-    return silent || pushBox(state, startLine, callout, () => {
+    return silent || pushBox(state, startLine, '!!!', callout, () => {
         parseInner(state, startLine + 1, endLine, state.sCount[startLine] + BODY_INDENT)
     })
 }

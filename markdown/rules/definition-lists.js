@@ -4,6 +4,8 @@ import { firstCharacterOf, isIndentedAsCode, lineAt, parseInner } from './lines'
 
 const MARKER = /^:[ \t]+(?=[^\s)(])/
 const BODY_INDENT = 2
+// However wide the gap after the colon, what follows it is no indented code.
+const WIDEST_MARKER = 4
 
 function startsDefinition(state, line, endLine) {
     if (line >= endLine || firstCharacterOf(state, line) !== ':') return false
@@ -13,8 +15,9 @@ function startsDefinition(state, line, endLine) {
 function pushDefinition(state, line, endLine) {
     const opening = state.push('dd_open', 'dd', 1)
     const [shift, indent] = [state.tShift[line], state.sCount[line]]
-    state.tShift[line] += MARKER.exec(lineAt(state, line))[0].length
-    state.sCount[line] += BODY_INDENT
+    const markerSize = MARKER.exec(lineAt(state, line))[0].length
+    state.tShift[line] += markerSize
+    state.sCount[line] += Math.min(markerSize, WIDEST_MARKER)
     state.env.definitionDepth = (state.env.definitionDepth ?? 0) + 1
     parseInner(state, line, endLine, indent + BODY_INDENT)
     state.env.definitionDepth--
@@ -39,7 +42,7 @@ function definitionList(state, startLine, endLine, silent) {
     const opening = state.push('dl_open', 'dl', 1)
     opening.attrSet('dir', 'auto')
     const map = [startLine, startLine + 1]
-    state.push('dt_open', 'dt', 1)
+    state.push('dt_open', 'dt', 1).map = map
     Object.assign(state.push('inline', '', 0), { content: lineAt(state, startLine).trim(), map, children: [] })
     state.push('dt_close', 'dt', -1)
     for (state.line = firstLine; isNext(state.line);) pushDefinition(state, state.line, endLine)

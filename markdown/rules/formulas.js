@@ -47,7 +47,7 @@ function blockFormula(state, startLine, endLine, silent) {
     const formula = formulaBlockAt(linesFrom(state, startLine, endLine))
     if (!formula) return false
     const { tex, opener, lineCount, hasBlankLine } = formula
-    if (!silent) return pushLeaf(state, 'formula_block', startLine, lineCount, { content: tex })
+    if (!silent) return pushLeaf(state, 'formula_block', startLine, lineCount, { content: tex, markup: opener })
 
     // Chat assistants write a formula under a list item with no indent. It stays in that item.
     const isUnderItem = state.parentType === 'paragraph' && state.sCount[startLine] < state.blkIndent

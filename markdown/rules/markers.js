@@ -19,6 +19,15 @@ const RIGHT_TO_LEFT = /[\u0590-\u08ff\ufb1d-\ufdff\ufe70-\ufefc]/
 /** The column of the one character that holds a task's state, or -1 if the line has none. */
 export const columnOfTask = (line) => BEFORE_TASK_STATE.exec(line)?.[0].length ?? -1
 
+/** The box that starts an item's text, with the spaces after it, or ''. */
+export const taskBoxOf = (text) => TASK.exec(text)?.[0] ?? ''
+
+/** The marker that starts a callout's text, up to its title, or ''. */
+export function calloutMarkerOf(text) {
+    const marker = CALLOUT.exec(text) ?? FOLDED_CALLOUT.exec(text)
+    return marker ? text.slice(0, marker[0].length - marker.groups.title.length) : ''
+}
+
 function markTask(item, inline) {
     const [marker, state] = TASK.exec(inline.content) ?? []
     if (!marker) return

@@ -8,9 +8,10 @@ const HIDDEN_BAR = '\0'
 const DELIMITER_ROW = /^[ \t>]*[-:|][-:| \t]*$/
 const SPAN_START = /\\[^([]|`[^`]*`|\$\$?|\\[([]|\[\[/g
 const MAY_HAVE_SPAN = /\$|\\[([]|\[\[/
+const MARGIN = /^(?:[\s>]|(?:[-+*:]|\d+[.)])\s+(?=[|>])|\[\^[^\]]+\]:)*/
 const BAR = /(?<!\\)\|/g
 
-const countCells = (row) => row.replace(/^[\s>]*\|/, '').trimEnd().replace(/(?<!\\)\|$/, '').split(BAR).length
+const countCells = (row) => cellsIn(row.replace(MARGIN, '')).length
 
 function hideBarsInSpans(row) {
     let [result, done] = ['', 0]
@@ -25,9 +26,17 @@ function hideBarsInSpans(row) {
 }
 
 function fitRow(row, columns) {
-    if (!MAY_HAVE_SPAN.test(row) || countCells(row) <= columns) return row
+    if (columns === Infinity || !MAY_HAVE_SPAN.test(row) || countCells(row) <= columns) return row
     const fitted = hideBarsInSpans(row)
     return countCells(fitted) >= columns ? fitted : row
+}
+
+/** The ranges of a row's cells, in a table of so many `columns`. The outer bars may be left out. */
+export function cellsIn(row, columns = Infinity) {
+    const bars = [...fitRow(row, columns).matchAll(BAR)].map(({ index }) => index)
+    const cells = [...bars, row.length].map((to, index) => ({ from: (bars[index - 1] ?? -1) + 1, to }))
+    const isOutside = ({ from, to }) => (from === 0 || to === row.length) && !row.slice(from, to).trim()
+    return cells.filter((cell) => !isOutside(cell))
 }
 
 function hideBars(source) {

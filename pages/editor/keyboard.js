@@ -3,7 +3,6 @@ import { EditorState, Facet } from '@codemirror/state'
 import { EditorView } from '@codemirror/view'
 import { CONTEXT } from '@/editor/messages'
 import { contextAt, isMarkdown } from './markdown'
-import { readFrontMatter } from './markdown/highlighting'
 import { caretLine } from './markdown/lines'
 
 const CORRECTING = { autocorrect: 'on', autocapitalize: 'sentences' }
@@ -25,7 +24,7 @@ function needsStraightMarks(state) {
     if (!isMarkdown(state) || !isInNoteProse(state)) return true
     const { head } = state.selection.main
     const before = state.sliceDoc(Math.max(caretLine(state).from, head - REACH), head)
-    return IN_MARKUP.test(before) || head < readFrontMatter(state.doc).length
+    return IN_MARKUP.test(before) || !caretLine(state).isProse
 }
 
 function straighten(state, from, to, typed) {

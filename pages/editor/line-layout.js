@@ -1,7 +1,6 @@
 import { countColumn } from '@codemirror/state'
 import { Decoration, EditorView } from '@codemirror/view'
-import { fenceAt, isMarkdown } from './markdown/fences'
-import { readMargin } from './markdown/lines'
+import { isMarkdown, lineOf } from './markdown/lines'
 import { visibleMarks } from './visible-marks'
 
 /** A deeper margin would leave a phone's screen too little for the text. */
@@ -17,20 +16,21 @@ function hangOf({ tabSize }, marks) {
 }
 
 function noteLineAttributes(state, line) {
-    const { task, itemTo } = readMargin(line)
+    const { task, marginTo, block } = line
+    const itemTo = marginTo + task.length
     const hang = hangOf(state, line.text.slice(0, itemTo - line.from))
     // The browser would take the x of a ticked box for the line's first letter.
     const isRightToLeft = task !== '' && RIGHT_TO_LEFT.test(line.text.slice(itemTo - line.from))
     return {
         dir: isRightToLeft ? 'rtl' : 'auto',
         ...hang > 0 && { style: `margin-inline-start: ${hang}ch; text-indent: -${hang}ch` },
-        ...fenceAt(state, line.from) && { spellcheck: 'false' }
+        ...block?.isFenced && { spellcheck: 'false' }
     }
 }
 
 function decorateLines({ state, viewportLineBlocks }) {
     return Decoration.set(viewportLineBlocks.map(({ from }) => {
-        const attributes = isMarkdown(state) ? noteLineAttributes(state, state.doc.lineAt(from)) : { dir: 'auto' }
+        const attributes = isMarkdown(state) ? noteLineAttributes(state, lineOf(state, from)) : { dir: 'auto' }
         return Decoration.line({ attributes }).range(from)
     }))
 }

@@ -1,5 +1,5 @@
 import { tagHighlighter, tags } from '@lezer/highlight'
-import { mathTag } from './markdown/note-syntax'
+import { mathTag } from './markdown/syntax'
 
 /** Gives each kind of token its class in editor.css. */
 export const tokenClasses = tagHighlighter([

@@ -38,10 +38,10 @@ const PROSE = [
 const FIRST_IN = {
     [CONTEXT.formula]: [
         symbol('\\'),
-        tex('braces', '{}', { sign: '{}' }),
         symbol('^'),
         symbol('_'),
         tex('fraction', '\\frac{}{}', { icon: 'fraction' }),
+        tex('braces', '{}', { sign: '{}' }),
         tex('root', '\\sqrt{}', { icon: 'root' }),
         tex('sum', '\\sum_{}^{}', { icon: 'sum' }),
         button('formula'),

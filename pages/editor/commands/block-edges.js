@@ -1,95 +1,130 @@
-// Ways into and out of a block: code, a formula, a diagram or a table.
-import { contextAt } from '../markdown'
-import { caretLine, hasText, isSpacer, lineAbove, lineBelow, readMargin } from '../markdown/lines'
+// Ways into and out of a block: code, a formula, a diagram, a table, or other text that is no prose.
+import { BLOCK } from '@markdown/reading'
+import { blockContext, contextAt } from '../markdown/context'
+import { caretLine, hasText, lineOf, selectedLines } from '../markdown/lines'
 import { inTurn, moveTo, rewrite } from './edits'
-import { nextItem, parentOf, renumberAfter } from './list-items'
+import { startNextItem } from './lists'
+import { emptyLineAbove, fitEmptyLine } from './margins'
 import { leaveSpans, textOf } from './open-spans'
 
 /** Marks the caret's place in the text of a new block. */
 export const CARET = '‸'
 
+/** The context of the code, formula, diagram or table on the caret's line, or null. */
 export function blockAtCaret(state) {
     const context = contextAt(state)
-    return context?.isBlock ? context : null
+    return context?.block ? context : blockContext(lineOf(state, state.selection.main.head).block)
 }
 
-/** What starts a line that stays in the quote and the list item of the line at a position. */
-export function marginAt({ doc }, position) {
-    const { quote, inside } = readMargin(doc.lineAt(position))
-    return quote + inside
-}
-
-/** Puts the caret on a new line below a block: in the list's next item, or else in a paragraph of its own. */
-export function goOnBelow(state, { from, to }) {
-    const { doc } = state
-    const first = readMargin(doc.lineAt(from))
-    const last = doc.lineAt(to)
+/** Puts the caret on a new line below a block: in its list's next item, or in a new paragraph. */
+export function goOnBelow({ parent, margin, last: ownLast }, last = ownLast) {
     const end = { from: last.to, to: last.to }
-    const item = first.item ? first : parentOf(state, first.line)
-    if (item) {
-        const { changes, selection } = rewrite(end, `\n${item.quote}${nextItem(item)}`)
-        return { changes: [changes, renumberAfter(state, item.line)], selection }
-    }
-    const below = lineBelow(doc, last)
-    const next = below && lineBelow(doc, below)
-    const isFree = next?.text === first.quote && isSpacer(below) && !hasText(lineBelow(doc, next))
-    if (isFree) return moveTo(next.to)
-    const blank = `\n${first.quote.trimEnd()}`
-    return rewrite(end, `${blank}\n${first.quote}`, hasText(below) ? blank : '')
+    if (parent?.bullet && parent.last.number <= last.number) return startNextItem(parent, end)
+    const { below } = last
+    const isFree = below?.isEmpty && below.below?.text === margin && !hasText(below.below.below)
+    if (isFree) return moveTo(below.below.to)
+    const gapBelow = hasText(below) ? `\n${emptyLineAbove(below)}` : ''
+    return rewrite(end, `\n${margin.trimEnd()}\n${margin}`, gapBelow)
 }
 
 /** The range of a block's text, less the empty lines at its end. */
-function writtenPart({ doc }, { marks: [opening, closing], to }) {
-    let line = doc.lineAt(closing?.from ?? to)
-    if (closing && /[^\s>]/.test(doc.sliceString(line.from, closing.from)) && opening.to < closing.from) {
+function writtenPart(state, { marks: [opening, closing], to }) {
+    let line = lineOf(state, closing?.from ?? to)
+    if (closing && Math.max(line.marginTo, opening.to) < closing.from) {
         return { from: opening.to, to: closing.from, isInline: true }
     }
-    if (closing) line = lineAbove(doc, line) ?? line
-    while (line.from > opening.to && isSpacer(line)) line = lineAbove(doc, line)
+    if (closing) line = line.above ?? line
+    while (line.from > opening.to && line.isEmpty) line = line.above
     return { from: opening.to, to: Math.max(opening.to, line.to) }
 }
 
-export function isEmptyBlock(state, block) {
-    return isSpacer({ text: textOf(state, writtenPart(state, block)) })
-}
+export const isEmptyBlock = (state, context) => !/\S/.test(textOf(state, writtenPart(state, context)))
 
 /** Closes a block right under its last line of text. One that has none goes. */
-function leaveMarkedBlock(state, block) {
-    const [opening, closing] = block.marks
-    if (isEmptyBlock(state, block)) return rewrite({ from: opening.from, to: block.to }, '')
-    const written = writtenPart(state, block)
-    if (written.isInline) return goOnBelow(state, block)
+function leaveMarkedBlock(state, context) {
+    const { marks: [opening, closing], block, from, to } = context
+    if (isEmptyBlock(state, context)) return rewrite({ from, to }, '')
+    const written = writtenPart(state, context)
+    const goOn = (end) => (next) => goOnBelow(lineOf(next, from).block, lineOf(next, end))
+    if (written.isInline) return goOn(to)(state)
 
-    const [opener] = /^(?:`+|~+|.*)/.exec(textOf(state, opening))
-    const closer = closing ? textOf(state, closing) : opener
-    const ending = `\n${marginAt(state, block.from)}${closer}`
-    const tail = { from: written.to, to: block.to }
-    const close = () => (textOf(state, tail) === ending ? null : rewrite(tail, ending))
-    return inTurn(close, (closed) => goOnBelow(closed, { from: block.from, to: written.to + ending.length }))(state)
+    const isClosedThere = closing && lineOf(state, closing.from).from === written.to + 1
+    if (isClosedThere) return goOn(to)(state)
+    const ending = `\n${block.margin}${closing ? textOf(state, closing) : block.markup || textOf(state, opening)}`
+    const close = () => rewrite({ from: written.to, to }, ending)
+    return inTurn(close, goOn(written.to + ending.length))(state)
 }
 
 function leaveBlockItself(state) {
-    const block = blockAtCaret(state)
-    if (!block) return null
-    return block.marks.length > 0 ? leaveMarkedBlock(state, block) : goOnBelow(state, block)
+    const context = blockAtCaret(state)
+    if (context?.marks.length > 0) return leaveMarkedBlock(state, context)
+    const { block } = caretLine(state)
+    // A term cannot be parted from its definitions, nor a box from its end.
+    return goOnBelow([BLOCK.term, BLOCK.boxEnd].includes(block.kind) ? block.parent : block)
 }
 
 /** Takes the caret out of its spans and its block, to where writing goes on. */
 export const leaveBlock = (state) => inTurn(leaveSpans, leaveBlockItself)(state)
 
+/** Leaves a block if the selection is within it and `mustLeave(line)`, then fits the new line. */
+const leaving = (mustLeave) => (state) => {
+    const lines = selectedLines(state)
+    const [{ block }] = lines
+    const { from, to, empty } = state.selection.main
+    const context = blockAtCaret(state)
+    const isOneBlock = lines.every((line) => line.block === block)
+    const isWhole = !empty && lines.length > 1 && from <= block?.first.marginTo && to >= block.last.to
+    const isLiteral = empty && context?.marks.length > 0
+    if (!isLiteral && (!isOneBlock || isWhole || !mustLeave(lines[0]))) return fitEmptyLine(state)
+    return inTurn(() => moveTo(empty ? from : lines.at(-1).to), leaveBlock)(state)
+}
+
+/** Takes a caret out of the marks that start its line, and from outside a row's bars. */
+function enterWords(state) {
+    const { head, empty } = state.selection.main
+    const words = empty && caretLine(state).proseAt(head)
+    if (!words || (words.from <= head && head <= words.to)) return null
+    return moveTo(head < words.from ? words.from : words.to)
+}
+
+/** Leads to where a mark such as `**` counts. */
+export const goToProse = inTurn(leaving(({ isProse }) => !isProse), enterWords)
+
+/** Leads to where a line can start with a mark such as `#`, or a new block can stand. */
+export const goToPlainLine = leaving(({ isProse, block }) => {
+    return !isProse || [BLOCK.table, BLOCK.term].includes(block?.kind)
+})
+
+/** A mark before a callout's `[!note]` would undo the callout. */
+export function leaveCalloutTitle(state) {
+    const line = caretLine(state)
+    return line.callout && selectedLines(state).length === 1 ? goOnBelow(line.block, line) : null
+}
+
+/** The last line that a block must not come between the caret's line and. */
+function lastKeptWith(line) {
+    if (line.block?.kind === BLOCK.heading) return line.block.last
+    const isLazy = (other) => other?.block === line.block && other.path.length <= line.block.depth
+    let last = line
+    while (line.block && isLazy(last.below)) last = last.below
+    return last
+}
+
 /**
- * Writes a new block on the caret's line if that is empty, and otherwise below it, within its quote or list item.
- * `standsApart` is for one that has no closing mark, and so needs blank lines around it.
+ * Writes a new block on the caret's line if that is empty, and otherwise below it.
+ * `standsApart` is for one that has no closing mark, and so needs empty lines around it.
  */
 export function placeBlock(state, text, { standsApart = false } = {}) {
     const line = caretLine(state)
-    const { quote, item, task, heading, textFrom } = readMargin(line)
-    const newLine = `\n${marginAt(state, line.from)}`
-    const blank = `\n${quote.trimEnd()}`
-    const [before, after] = text.replaceAll('\n', newLine).split(CARET)
-    const ending = after + (standsApart && hasText(lineBelow(state.doc, line)) ? blank : '')
-    const isEmpty = textFrom === line.to && !task && !heading
-    if (!isEmpty) return rewrite({ from: line.to, to: line.to }, (item ? '' : blank) + newLine + before, ending)
-    const needsRoom = standsApart && !item && hasText(lineAbove(state.doc, line))
-    return rewrite(line, (needsRoom ? `${quote.trimEnd()}\n` : '') + line.text + before, ending)
+    const last = lastKeptWith(line)
+    const margin = line.block?.margin ?? line.prefix
+    const blank = `\n${margin.trimEnd()}`
+    const [before, after] = text.replaceAll('\n', `\n${margin}`).split(CARET)
+    const gapBelow = standsApart && hasText(last.below) ? `\n${emptyLineAbove(last.below)}` : ''
+    if (line.marginTo < line.to) {
+        const start = `${line.item ? '' : blank}\n${margin}${before}`
+        return rewrite({ from: last.to, to: last.to }, start, after + gapBelow)
+    }
+    const gapAbove = standsApart && line.isEmpty && hasText(line.above) ? `${margin.trimEnd()}\n` : ''
+    return rewrite(line, gapAbove + (line.isEmpty ? margin : line.text) + before, after + gapBelow)
 }

@@ -1,65 +1,51 @@
 import { indentLess, indentMore } from '@codemirror/commands'
 import { indentUnit } from '@codemirror/language'
+import { BLOCK, columnsOf } from '@markdown/reading'
 import { contextAt, isMarkdown } from '../markdown'
-import { caretLine, readMargin, selectedLines } from '../markdown/lines'
+import { caretLine, selectedLines } from '../markdown/lines'
 import { formatting, keepingCaret } from './edits'
-import { proseIndent } from './list-items'
-import { liftItems, nestItems } from './nesting'
+import { liftItems, nestItems } from './lists'
+import { indentOf, keepsShape } from './margins'
 
 const HAS_MARKS = /[*~`$[#>|]/
+const MAY_MOVE = [undefined, BLOCK.paragraph, BLOCK.indentedCode, BLOCK.html, BLOCK.frontMatter]
 
-/** Takes back an indent that makes the caret's line code, in which new marks would show as they are. */
-export function dropCodeIndent(state) {
-    const line = caretLine(state)
-    const isOneLineOfProse = selectedLines(state).length === 1 && !contextAt(state)?.isBlock
-    const indent = isOneLineOfProse ? proseIndent(state, line) : null
-    const { indentFrom, itemFrom } = readMargin(line)
-    return indent === null ? null : keepingCaret(state, { from: indentFrom, to: itemFrom, insert: indent })
-}
-
-/** Within a fence, a line is indented behind the marks and the indent that keep it in its quote or list item. */
-function indentInFence(state, fence, isMore) {
-    const { quote, inside } = readMargin(state.doc.lineAt(fence.from))
+/** Within a fence, a line is indented behind the margin that keeps it in its containers. */
+function indentInFence(state, isMore) {
+    const { isFenced, marks: [opening, closing] = [], block, to } = contextAt(state) ?? {}
+    const { main } = state.selection
+    if (!isFenced || main.from <= opening.to || main.to > (closing?.from ?? to)) return null
     const unit = state.facet(indentUnit)
-    const changes = selectedLines(state).map((line) => {
-        const from = Math.min(line.to, line.from + quote.length + inside.length)
+    const lines = selectedLines(state).filter((line) => !closing || line.to < closing.from)
+    return keepingCaret(state, lines.map((line) => {
+        const from = indentOf(line, block.depth, columnsOf(block.margin)).to
         const [spaces] = /^(?:\t| *)/.exec(state.sliceDoc(from, line.to))
         return isMore ? { from, insert: unit } : { from, to: from + Math.min(spaces.length, unit.length) }
-    })
-    return keepingCaret(state, changes)
+    }))
 }
 
-/** Whether one more level would show a line's marks as text, or break its table or formula. */
-function wouldBreak(state) {
-    const line = caretLine(state)
-    const { item, quote } = readMargin(line)
-    if (item || quote || contextAt(state)?.isBlock) return true
-    const indented = state.update({ changes: { from: line.from, insert: state.facet(indentUnit) } }).state
-    return HAS_MARKS.test(line.text) && proseIndent(indented, indented.doc.line(line.number)) !== null
+/** Whether moving one line would show its marks as text, or change the blocks below it. */
+function doesHarm(state, moved) {
+    const [line, ...more] = selectedLines(state)
+    if (more.length > 0) return false
+    if (line.marks.length > 0 || !MAY_MOVE.includes(line.block?.kind)) return true
+    const kind = caretLine(moved).block?.kind
+    const mayChangeKind = !line.block || kind === BLOCK.paragraph || !HAS_MARKS.test(line.text)
+    const below = (line.block?.last ?? line).written('below')
+    if (kind !== line.block?.kind && !mayChangeKind) return true
+    return !line.isEmpty && below !== null && !keepsShape(below, moved)
 }
 
-function fenceAroundSelection(state) {
-    const context = contextAt(state)
-    const { from, to } = state.selection.main
-    return context?.isFenced && from > context.marks[0].to && to <= context.to ? context : null
-}
-
-function indenting({ isMore, moveItems, plainly, isRefused }) {
+function indenting(isMore, moveItems, plainly) {
+    const asMarkdown = formatting((state) => indentInFence(state, isMore) ?? moveItems(state))
     return (target) => {
         const { state } = target
         if (!isMarkdown(state)) return plainly(target)
-        const fence = fenceAroundSelection(state)
-        if (fence) return formatting(() => indentInFence(state, fence, isMore))(target)
-        if (formatting(moveItems)(target)) return true
-        return (selectedLines(state).length === 1 && isRefused(state)) || plainly(target)
+        const dispatch = (moving) => doesHarm(state, moving.state) || target.dispatch(moving)
+        return asMarkdown(target) || plainly({ state, dispatch })
     }
 }
 
-export const indent = indenting({ isMore: true, moveItems: nestItems, plainly: indentMore, isRefused: wouldBreak })
+export const indent = indenting(true, nestItems, indentMore)
 
-export const outdent = indenting({
-    isMore: false,
-    moveItems: liftItems,
-    plainly: indentLess,
-    isRefused: (state) => Boolean(contextAt(state)?.isBlock)
-})
+export const outdent = indenting(false, liftItems, indentLess)

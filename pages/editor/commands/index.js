@@ -3,26 +3,23 @@ import { EditorView, keymap } from '@codemirror/view'
 import { completeNote, completeTex, completeTexWithFirst } from '../completion'
 import { isMarkdown } from '../markdown'
 import { nextMatch, previousMatch, replaceAll, replaceMatch } from '../search'
-import { code, diagram, formula, leaveLiteralBlock, startDiagram } from './blocks'
+import { goToPlainLine, goToProse, leaveCalloutTitle } from './block-edges'
+import { code, diagram, formula, startDiagram } from './blocks'
 import { caretPlacedBy, commandOf, formatting, inTurn } from './edits'
-import { dropCodeIndent, indent, outdent } from './indenting'
-import { heading, list, quote, task } from './line-marks'
+import { indent, outdent } from './indenting'
+import { heading, quote } from './line-marks'
 import { link, linkOnPaste } from './links'
+import { list, numberedList, task } from './lists'
+import { dropDeepIndent } from './margins'
 import { keepIndent, newLine } from './new-line'
-import { deselectInBlock, deselectInRow, deselectInSpan, leaveFrontMatter } from './prose'
-import { bold, italic, sparingBlocks, strikethrough } from './spans'
-import { addColumn, addRow, leaveTable, nextCell, table } from './tables'
+import { bold, italic, onWords, strikethrough } from './spans'
+import { addColumn, addRow, nextCell, pasteInCell, table } from './tables'
 import { insertTex, nextSlot } from './tex'
 import { finish, unfinishedMarks } from './unfinished'
 
-const inBody = (...edits) => formatting(inTurn(leaveFrontMatter, ...edits))
+const withinLine = (edit) => formatting(inTurn(goToProse, onWords(edit)))
 
-/** Writes marks where they count: outside front matter, code, formulas and diagrams. */
-const inProse = (...edits) => inBody(deselectInBlock, leaveLiteralBlock, dropCodeIndent, ...edits)
-
-const withinLine = (edit) => inProse(deselectInSpan, sparingBlocks(edit))
-
-const atLineStart = (edit) => inProse(deselectInRow, leaveTable, edit, dropCodeIndent)
+const atLineStart = (...edits) => formatting(inTurn(goToPlainLine, dropDeepIndent, ...edits))
 
 /** A command that counts as typing, and so joins the keys around it in one undo step. */
 const typing = (edit) => commandOf(edit, { userEvent: 'input.type' })
@@ -46,19 +43,20 @@ export const COMMANDS = {
     italic: withinLine(italic),
     strikethrough: withinLine(strikethrough),
     link: withinLine(link),
-    heading: atLineStart(heading),
+    heading: atLineStart(leaveCalloutTitle, heading),
     quote: atLineStart(quote),
-    list: atLineStart(list),
-    task: atLineStart(task),
-    code: inBody(code),
-    formula: inBody(formula),
+    list: atLineStart(leaveCalloutTitle, list),
+    numberedList: atLineStart(leaveCalloutTitle, numberedList),
+    task: atLineStart(leaveCalloutTitle, task),
+    code: formatting(code),
+    formula: formatting(formula),
     insertTex: typing(insertTex),
     nextSlot: typing(nextSlot),
     completeTex: typing(completeTex),
     completeNote: formatting(completeNote),
-    diagram: inBody(deselectInRow, diagram),
+    diagram: formatting(diagram),
     startDiagram: formatting(startDiagram),
-    table: inBody(table),
+    table: formatting(table),
     nextCell: formatting(nextCell),
     addRow: formatting(addRow),
     addColumn: formatting(addColumn),
@@ -93,8 +91,10 @@ const keys = keymap.of([
     ...defaultKeymap
 ])
 
+export const pasteText = formatting((state, text) => linkOnPaste(state, text) ?? pasteInCell(state, text))
+
 const pasting = EditorView.domEventHandlers({
-    paste: ({ clipboardData }, view) => formatting(linkOnPaste)(view, clipboardData?.getData('text/plain') ?? '')
+    paste: ({ clipboardData }, view) => pasteText(view, clipboardData?.getData('text/plain') ?? '')
 })
 
 /** What an editor needs for these commands, and their keys. */

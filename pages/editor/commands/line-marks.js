@@ -1,100 +1,84 @@
-// Heading, quote, list and task: marks at the start of each selected line.
-import {
-    hasText, isBlank, isSpacer, lineAbove, lineBelow, linesBetween, readMargin, selectedLines
-} from '../markdown/lines'
-import { keepingCaret } from './edits'
-import { linesUnder } from './list-items'
+// Headings and quotes: marks at the start of each selected line.
+import { BLOCK, columnsOf } from '@markdown/reading'
+import { caretLine, hasText, selectedLines } from '../markdown/lines'
+import { inTurn, keepingCaret } from './edits'
+import { endItems, linesToMark } from './lists'
+import { indentOf, indentTo, keepingNeighbours, setApart, wholeBlocks } from './margins'
 
 const DEEPEST_HEADING = 3
-const EMPTY_BOX = '[ ] '
+const UNDERLINE_LEVELS = { '=': 1, '-': 2 }
 
-function marginsWithText(state) {
-    const lines = selectedLines(state)
-    return (lines.every(isBlank) ? lines.slice(0, 1) : lines.filter((line) => !isBlank(line))).map(readMargin)
-}
+const underlinedLevel = ({ block }) => block?.kind === BLOCK.heading && UNDERLINE_LEVELS[block.markup]
 
-const boxFrom = ({ itemTo, task }) => itemTo - task.length
-
-/** Steps through levels 1 to 3 and off. A heading takes the place of a task's box, behind which it would be text. */
-export function heading(state) {
-    const margins = marginsWithText(state)
-    const level = margins[0].heading.trim().length + 1
-    const insert = level > DEEPEST_HEADING ? '' : `${'#'.repeat(level)} `
-    return keepingCaret(state, margins.map((margin) => ({ from: boxFrom(margin), to: margin.textFrom, insert })))
-}
-
-/** Blank lines around some lines, without which they would still belong to the list or the quote beside them. */
-function setApart({ doc }, first, last, quote, isBeside) {
-    const [above, below] = [lineAbove(doc, first), lineBelow(doc, last)]
-    const blank = quote.trimEnd()
-    return [
-        hasText(above) && isBeside(readMargin(above)) ? { from: above.to, insert: `\n${blank}` } : [],
-        hasText(below) && isBeside(readMargin(below)) ? { from: below.from, insert: `${blank}\n` } : []
-    ]
-}
-
-/** The changes that bring an item's children out to its own level. */
-function releaseChildren(state, item) {
-    const under = linesUnder(state, item)
-    return under.map(({ indentFrom, indent }) => {
-        const size = Math.min(indent.length, under[0].indent.length)
-        return { from: indentFrom, to: indentFrom + size, insert: item.indent }
-    })
-}
-
-function endList(state, margins) {
-    const [first, last] = [margins[0], margins.at(-1)]
-    const below = lineBelow(state.doc, last.line)
-    // An empty item at the end is where the user wants to go on without the list, however deep it is.
-    const isWayOut = first.textFrom === last.line.to && !(hasText(below) && readMargin(below).indent)
-    return keepingCaret(state, [
-        setApart(state, first.line, last.line, first.quote, ({ item, indent }) => item || indent),
-        margins.map(({ indentFrom, itemFrom, itemTo }) => ({ from: isWayOut ? indentFrom : itemFrom, to: itemTo })),
-        releaseChildren(state, last)
-    ])
-}
-
-/** The marks go if every line has one. Otherwise `addMark(margin)` gives the change for each that has none. */
-function toggleItems(hasMark, addMark) {
-    return (state) => {
-        const margins = marginsWithText(state)
-        const missing = margins.filter((margin) => !hasMark(margin))
-        return missing.length > 0 ? keepingCaret(state, missing.map(addMark)) : endList(state, margins)
-    }
-}
-
-export const list = toggleItems(({ item }) => item, ({ itemFrom }) => ({ from: itemFrom, insert: '- ' }))
-
-export const task = toggleItems(
-    (margin) => margin.task,
-    ({ item, itemTo, textFrom }) => ({ from: itemTo, to: textFrom, insert: item ? EMPTY_BOX : `- ${EMPTY_BOX}` })
-)
-
-/** The range of a line's outermost quote mark, which is empty where one would go. */
-function quoteMarkOf({ from, text }) {
-    const [, indent, mark = ''] = /^([ \t]*)(> ?)?/.exec(text)
-    return { from: from + indent.length, to: from + indent.length + mark.length }
-}
-
-function endQuote(state, lines) {
+function stepHeadings(state) {
+    const lines = linesToMark(state).filter(({ isProse }) => isProse)
+    if (lines.length === 0) return null
     const [first, last] = [lines[0], lines.at(-1)]
-    const spacers = [lineAbove(state.doc, first), lineBelow(state.doc, last)].filter((line) => line && isSpacer(line))
-    const { quote } = readMargin(first)
-    const outerQuote = quote.slice(0, quote.lastIndexOf('>'))
-    return keepingCaret(state, [
-        setApart(state, first, last, outerQuote, (margin) => margin.quote || margin.item || margin.indent),
-        [...lines, ...spacers].map(quoteMarkOf)
-    ])
+    const level = (underlinedLevel(first) || first.heading.trim().length) + 1
+    const insert = level > DEEPEST_HEADING ? '' : `${'#'.repeat(level)} `
+    const underlines = new Set(lines.filter(underlinedLevel).map(({ block }) => block.last))
+    return keepingNeighbours(state, first, last.block?.last ?? last, () => keepingCaret(state, [
+        lines.map(({ marginTo, textFrom }) => ({ from: marginTo, to: textFrom, insert })),
+        [...underlines].map(({ from, to }) => ({ from: from - 1, to }))
+    ]))
 }
 
-/** Blank lines and an item's children are quoted too, or the quote would fall into pieces. */
+function leaveEmptyItem(state) {
+    const { item, heading: marks, textFrom, to } = caretLine(state)
+    return item && !marks && textFrom === to && state.selection.main.empty ? endItems(state) : null
+}
+
+/** Steps through levels 1 to 3 and off. It takes the place of a task's box, or of an empty item. */
+export const heading = inTurn(leaveEmptyItem, stepHeadings)
+
+/** A line's indent, less what belongs to fenced code. A quote's mark moves the tab stops in it. */
+function marginIndent(line, depth) {
+    return indentOf(line, depth, line.block?.isFenced ? columnsOf(line.block.margin) : Infinity)
+}
+
+const spaces = (count) => ' '.repeat(Math.max(0, count))
+
+function quoteLine(line, depth, column) {
+    const { from, to, base, text, column: reached } = marginIndent(line, depth)
+    return { from, to, insert: `${indentTo(base, column, text)}> ${spaces(reached - column)}` }
+}
+
+function unquoteLine(line, depth) {
+    const { to, base, column } = marginIndent(line, depth + 1)
+    const { from } = line.marks.find((mark) => mark.depth === depth)
+    return { from, to, insert: spaces(column - columnsOf(base)) }
+}
+
+function endQuote(state, selected, block) {
+    const { depth, parent } = block
+    const isTitle = selected[0].callout && selected[0].block.parent === block
+    const lines = isTitle ? block.lines : wholeBlocks(selected, depth + 1).lines
+    const [first, last] = [lines[0], lines.at(-1)]
+    const emptyBeside = [first.above, last.below].filter((line) => line?.isEmpty)
+    const quoted = [...lines, ...emptyBeside].filter(({ containers }) => containers.includes(block))
+    return keepingNeighbours(state, first, last, () => keepingCaret(state, [
+        setApart(first, last, parent),
+        quoted.map((line) => unquoteLine(line, depth))
+    ]))
+}
+
+/** Empty lines and an item's children are quoted too, or the quote would fall into pieces. */
 export function quote(state) {
     const selected = selectedLines(state)
-    const lastMargin = readMargin(selected.at(-1))
-    const end = (lastMargin.item && linesUnder(state, lastMargin).at(-1)?.line) || selected.at(-1)
-    const lines = linesBetween(state.doc, selected[0].from, end.to)
-    const unquoted = lines.filter((line) => !readMargin(line).quote)
-    if (unquoted.length === 0) return endQuote(state, lines)
-    const column = Math.min(...unquoted.filter(hasText).map((line) => readMargin(line).indent.length))
-    return keepingCaret(state, unquoted.map((line) => ({ from: Math.min(line.from + column, line.to), insert: '> ' })))
+    const own = selected[0].containers.findLast((block) => {
+        const holds = (line) => line.containers.includes(block)
+        return block.kind === BLOCK.quote && selected.every(holds)
+    })
+    if (own) return endQuote(state, selected, own)
+
+    const { depth, lines } = wholeBlocks(selected)
+    const unquoted = lines.filter(({ path }) => path[depth]?.kind !== BLOCK.quote)
+    const least = columnsOf(lines[0].containers[depth - 1]?.inside ?? '')
+    const column = (lines.some(hasText) ? lines.filter(hasText) : lines)
+        .map((line) => Math.max(least, indentOf(line, depth).column))
+        .reduce((a, b) => Math.min(a, b))
+    const last = lines.at(-1).block?.last ?? lines.at(-1)
+    return keepingNeighbours(state, lines[0], last, () => {
+        return keepingCaret(state, unquoted.map((line) => quoteLine(line, depth, column)))
+    })
 }

@@ -1,5 +1,4 @@
-import { contextAt } from '../markdown'
-import { selectedLines } from '../markdown/lines'
+import { caretLine, selectedLines } from '../markdown/lines'
 import { nodeFinder } from '../markdown/syntax'
 import { inTurn, isTyping, moveTo, rewrite } from './edits'
 import {
@@ -41,7 +40,7 @@ function linkTargets(state) {
     const targets = findTargets(state, 'Link')
     const unlinked = targets.filter(({ inside }) => !(inside?.marks.length > 2))
     const [first] = targets
-    const [bracketed] = nodeFinder(state, first.from, first.to)(['Autolink'], first)
+    const [bracketed] = nodeFinder(state)(['Autolink'], first)
     if (bracketed && targets.length === 1) return rewrite(bracketed, '[', `](${textOf(state, bracketed).slice(1, -1)})`)
     const holdsLink = first.name && /\]\(|\]\]/.test(textOf(state, first))
     if (holdsLink) return startApart(state, '[', ']()')
@@ -68,8 +67,8 @@ export function linkOnPaste(state, pasted) {
     if (main.empty || !WEB_ADDRESS.test(address) || selectedLines(state).length > 1) return null
     const [target] = findTargets(state, 'Link')
     const words = textOf(state, target)
-    const taken = nodeFinder(state, main.from, main.to)([...LITERALS, 'Link', 'Image', 'URL', 'HTMLTag'], main)
-    const isProse = contextAt(state)?.marks[0] === undefined
+    const taken = nodeFinder(state)([...LITERALS, 'Link', 'Image', 'URL', 'HTMLTag'], main)
+    const isProse = caretLine(state).isProse
         && !taken.some(({ from, to }) => from < main.to && to > main.from)
     return isProse && words && !WEB_ADDRESS.test(words) ? rewrite(target, `[${words}](${asAddress(address)})`) : null
 }

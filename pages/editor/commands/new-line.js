@@ -1,83 +1,109 @@
-// Enter. It reads only the lines nearby, so it works the same anywhere in a note of any size.
-import { caretLine, hasText, isSpacer, lineAbove, lineBelow, readMargin } from '../markdown/lines'
-import { blockAtCaret, leaveBlock, marginAt } from './block-edges'
+// Enter. It keeps the line in its containers, and continues lists, tasks and tables.
+import { BLOCK } from '@markdown/reading'
+import { contextAt } from '../markdown'
+import { caretLine, hasText } from '../markdown/lines'
+import { leaveBlock } from './block-edges'
 import { inTurn, moveTo, rewrite } from './edits'
 import { stepThroughLink } from './links'
-import { nextItem, parentOf, renumberAfter, renumberWithout } from './list-items'
-import { liftItems } from './nesting'
+import { endItems, liftItems, startNextItem } from './lists'
+import { emptyLineAbove, keepingNeighbours } from './margins'
 import { EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf } from './open-spans'
 import { enterInTable } from './tables'
 import { isInFormula } from './tex'
 
-const RULE = /^[ \t]*([-*])(?:[ \t]*\1){2,}[ \t]*$/
+const ONE_LINE = [BLOCK.title, BLOCK.boxEnd, BLOCK.term]
+const YAML_ITEM = /^ *- (?=\S)/
 
 const breakLine = (state, margin) => state.replaceSelection(`\n${margin}`)
 
 export function keepIndent(state) {
-    const [indent] = /^[ \t]*/.exec(state.sliceDoc(caretLine(state).from, state.selection.main.from))
+    const { from } = state.selection.main
+    const [indent] = /^[ \t]*/.exec(state.sliceDoc(state.doc.lineAt(from).from, from))
     return breakLine(state, indent)
 }
 
-function dropMarks(state, line, margin) {
-    const quote = margin.item || margin.indent ? margin.quote : margin.quote.replace(/(?:^[ \t]*)?> ?$/, '')
-    // Without a blank line between, the next words would still belong to the list or the quote.
-    const above = lineAbove(state.doc, line)
-    const afterBlank = `${quote.trimEnd()}\n${quote}`
-    const blankBelow = margin.item && hasText(lineBelow(state.doc, line)) ? `\n${quote.trimEnd()}` : ''
-    if (hasText(above)) return rewrite(line, afterBlank, blankBelow)
-    const isUnderStrayMark = above !== null && above.text.trimEnd().length > quote.trimEnd().length
-    if (isUnderStrayMark) return rewrite({ from: above.from, to: line.to }, afterBlank, blankBelow)
-    return rewrite(line, quote, blankBelow)
-}
-
-/** Enter on a line with only marks steps out one level. */
-function stepOut(state, line, margin) {
-    if (margin.item && parentOf(state, line)) return liftItems(state)
-    const { changes, selection } = dropMarks(state, line, margin)
-    return { changes: [changes, renumberWithout(state, line)], selection }
+/** Enter on a line with only a margin steps out one level, unless that level goes on below. */
+function stepOut(state, line) {
+    const own = line.containers.at(-1)
+    const goesOn = own?.kind === BLOCK.box || own?.last.number > line.number
+    const margin = (goesOn ? line.prefix : own?.margin) ?? ''
+    // Without an empty line between, the next words would still belong to the block above.
+    const afterBlank = `${margin.trimEnd()}\n${margin}`
+    if (goesOn || hasText(line.above)) return rewrite(line, afterBlank)
+    const isUnderStrayMark = line.above?.text.trimEnd().length > margin.trimEnd().length
+    return isUnderStrayMark ? rewrite({ from: line.above.from, to: line.to }, afterBlank) : rewrite(line, margin)
 }
 
 function continueProse(state) {
     const { main } = state.selection
     const line = caretLine(state)
-    const margin = readMargin(line)
-    if (main.from < margin.itemTo || RULE.test(line.text)) return keepIndent(state)
-    if (line.length > 0 && main.empty && margin.itemTo === line.to) return stepOut(state, line, margin)
-    if (!margin.item) return breakLine(state, margin.quote + margin.indent)
-    const { changes, selection } = breakLine(state, margin.quote + nextItem(margin))
-    return { changes: [changes, main.to <= line.to ? renumberAfter(state, line) : []], selection }
+    const { block, item } = line
+    if (main.empty && item && line.textFrom === line.to && !line.heading) {
+        return liftItems(state) ?? keepingNeighbours(state, line, item.last, endItems)
+    }
+    if (main.empty && line.isEmpty && !block && line.length > 0) return stepOut(state, line)
+    if (block?.kind === BLOCK.frontMatter) return breakLine(state, YAML_ITEM.exec(line.text)?.[0] ?? line.prefix)
+
+    // An item's text may run over several lines.
+    const endsItemText = block?.kind === BLOCK.paragraph && main.to === line.to && line.below?.block !== block
+    const continued = item ?? (endsItemText && block.first.item)
+    if (!continued) return breakLine(state, line.prefix)
+    // An empty item ends at an empty line, so what follows one would fall out of the list.
+    const goesBelow = main.empty && main.to === line.to && line.below?.isEmpty
+    const end = goesBelow && continued.last.to
+    return startNextItem(continued, goesBelow ? { from: end, to: end } : main)
 }
 
-/** How many empty lines end a block, down to the caret's. It is 0 if the caret is not on the last line. */
-function emptyLastLines({ doc, selection }, { marks: [opening, closing], to }) {
-    let line = doc.lineAt(selection.main.head)
-    const last = closing ? doc.lineAt(closing.from).number - 1 : doc.lineAt(to).number
-    if (line.number !== last || !selection.main.empty) return 0
-    while (line.from > opening.to && isSpacer(line)) line = lineAbove(doc, line)
-    return last - line.number
+/** Within the marks that start a line, Enter moves the whole line down. */
+function pushLineDown(state) {
+    const { head, empty } = state.selection.main
+    const line = caretLine(state)
+    const isBeforeText = line.block?.kind === BLOCK.title
+        ? head <= line.marginTo
+        : head < line.marginTo + line.task.length
+    if (!empty || !isBeforeText || line.isEmpty) return null
+    const insert = `${emptyLineAbove(line)}\n`
+    return { changes: { from: line.from, insert }, ...moveTo(head + insert.length) }
+}
+
+/** What must be one line is not broken in two, nor is a heading parted from its underline. */
+function passMarks(state) {
+    const { head, empty } = state.selection.main
+    const { block, marginTo, textFrom, to, callout, isProse } = caretLine(state)
+    if (!empty || !block || head <= marginTo) return null
+    if (block.kind === BLOCK.heading && (head === to || !isProse)) return moveTo(block.last.to)
+    const isAllMarks = block.isFenced || ONE_LINE.includes(block.kind)
+    return isAllMarks || (callout && head < textFrom) ? moveTo(to) : null
+}
+
+/** How many empty lines end a block, down to the caret's. It is 0 if that is not the last line. */
+function emptyLastLines(state, { marks: [opening, closing], block }) {
+    const line = caretLine(state)
+    if (line.number !== block.last.number - (closing ? 1 : 0) || !state.selection.main.empty) return 0
+    let above = line
+    while (above.from > opening.to && above.isEmpty) above = above.above
+    return line.number - above.number
 }
 
 /** Whether Enter would leave an empty line above the caret, in the middle of a formula. */
 function wouldPartFormula(state, { isFenced, marks: [opening] }) {
     const { from, empty } = state.selection.main
-    const hasTextAbove = !isSpacer({ text: state.sliceDoc(opening.to, from) })
-    return !isFenced && empty && hasTextAbove && isSpacer({ text: state.sliceDoc(caretLine(state).from, from) })
+    const hasTextAbove = /[^\s>]/.test(state.sliceDoc(opening.to, from))
+    return !isFenced && empty && hasTextAbove && from <= caretLine(state).marginTo
 }
 
 function dropEmptyLine(state) {
-    const line = caretLine(state)
-    return isSpacer(line) ? { changes: { from: line.from - 1, to: line.to } } : null
+    const { isEmpty, from, to } = caretLine(state)
+    return isEmpty ? { changes: { from: from - 1, to } } : null
 }
 
 /** Code may hold an empty line, so it takes two to leave it. One would already break a formula. */
-function continueBlock(state, block) {
-    if (emptyLastLines(state, block) >= (block.isFenced ? 2 : 1)) return leaveBlock(state)
-    if (wouldPartFormula(state, block)) return inTurn(dropEmptyLine, leaveBlock)(state)
-    const line = caretLine(state)
-    const margin = marginAt(state, block.from)
-    const before = state.sliceDoc(line.from, state.selection.main.from)
-    const rest = before.startsWith(margin) ? before.slice(margin.length) : ''
-    return breakLine(state, margin + /^[ \t]*/.exec(rest)[0])
+function continueBlock(state, context) {
+    const { isEmpty, prefix } = caretLine(state)
+    if (isEmpty && emptyLastLines(state, context) >= (context.isFenced ? 2 : 1)) return leaveBlock(state)
+    if (wouldPartFormula(state, context)) return inTurn(dropEmptyLine, leaveBlock)(state)
+    const { margin } = context.block
+    return breakLine(state, prefix.length > margin.length ? prefix : margin)
 }
 
 /** The closing braces that a TeX key wrote stay on their line. */
@@ -116,11 +142,16 @@ function enterInLink(state) {
     return stepThroughLink(state)
 }
 
-/** Keeps the line's indentation as it is written, and continues lists, tasks, quotes and tables. */
+function enterInBlock(state) {
+    const context = contextAt(state)
+    const hasMarks = context?.block && (context.isFenced || isInFormula(state))
+    return hasMarks ? inTurn(passClosingBraces, (next) => continueBlock(next, context))(state) : null
+}
+
 export function newLine(state) {
-    const block = blockAtCaret(state)
-    if (block?.marks.length > 0) return inTurn(passClosingBraces, (next) => continueBlock(next, block))(state)
-    return enterInLink(state)
-        ?? enterInTable(state)
-        ?? inTurn(leaveWhatCannotSplit, splitEmphases, continueProse)(state)
+    return enterInTable(state)
+        ?? pushLineDown(state)
+        ?? enterInBlock(state)
+        ?? enterInLink(state)
+        ?? inTurn(leaveWhatCannotSplit, splitEmphases, passMarks, continueProse)(state)
 }

@@ -1,6 +1,6 @@
 // A phone has no arrow keys. After Bold and some words, the caret is stuck before the closing marks.
 // These edits take it out, and leave the marks in a form that renders.
-import { contextAt, isMarkdown } from '../markdown'
+import { isMarkdown } from '../markdown'
 import { caretLine } from '../markdown/lines'
 import { nodesOnTyping } from '../markdown/syntax'
 import { LONG_LINE } from '../screen-tokens'
@@ -53,7 +53,7 @@ const closingSize = (spans) => spans.reduce((size, { marks }) => size + marks[1]
 /** The pairs of marks around the caret, innermost first, each as `{ name, from, to, marks }`. */
 export function spansAround(state) {
     const { head, empty } = state.selection.main
-    if (!empty || !isMarkdown(state) || contextAt(state)?.isFenced) return []
+    if (!empty || !isMarkdown(state) || !caretLine(state).isProse) return []
     // A letter straight after a closing mark can void it, and a space after an opening mark does.
     const [afterSpace, afterLetter] = [' x', 'x'].map((typed) => markedSpansAround(state, typed))
     const marked = closingSize(afterLetter) > closingSize(afterSpace) ? afterLetter : afterSpace
@@ -76,7 +76,8 @@ function leaveLink(state, link) {
     const [before, words, afterWords] = splitSpaces(state, link.label)
     const [, typed, after] = splitSpaces(state, link.address)
     if (!typed) return rewrite(link, before + words + afterWords)
-    const address = HAS_TITLE_OR_BRACKETS.test(typed) ? typed : typed.replaceAll(' ', '%20')
+    const whole = wasWrittenTo(state) ? typed.replace(/^www\./i, 'https://$&') : typed
+    const address = HAS_TITLE_OR_BRACKETS.test(whole) ? whole : whole.replaceAll(' ', '%20')
     const label = words || (link.isPicture ? '' : typed)
     return rewrite(link, `${before}${textOf(state, link.marks[0])}${label}](${address})${after || afterWords}`)
 }

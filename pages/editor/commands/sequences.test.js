@@ -4,14 +4,12 @@ import { md, parseBlocks, parseInline } from '@markdown/parser'
 import editing from '../../../e2e/cases/editing.json'
 import writing from '../../../e2e/cases/writing.json'
 import { run, start, written } from '../../../test/editor/marked-text'
-import { COMMANDS, enter } from '.'
-import { formatting } from './edits'
-import { linkOnPaste } from './links'
+import { COMMANDS, enter, pasteText } from '.'
 import { finish, finishedText } from './unfinished'
 
 const ENTER = '⏎'
 const BUTTONS = [
-    'Bold', 'Italic', 'Strikethrough', 'Code', 'Link', 'Formula', 'Heading', 'Quote', 'List', 'Task',
+    'Bold', 'Italic', 'Strikethrough', 'Code', 'Link', 'Formula', 'Heading', 'Quote', 'List', 'Task', 'Numbered list',
     'Diagram', 'Table', 'Next cell', 'Add row', 'Add column', 'Next slot', 'Indent', 'Outdent'
 ]
 const MARKS = /[*~`$#>|[\]()-]/
@@ -19,7 +17,7 @@ const MARKS = /[*~`$#>|[\]()-]/
 const commandName = (label) => label.toLowerCase().replace(/ (.)/, (_, letter) => letter.toUpperCase())
 
 function paste(state, text) {
-    const handled = run(state, formatting(linkOnPaste), text)
+    const handled = run(state, pasteText, text)
     return handled === state ? state.update(state.replaceSelection(text)).state : handled
 }
 
@@ -49,11 +47,7 @@ function check({ before, steps, after, means, matches }) {
     else expect(meaningOf(saved)).toEqual(meaningOf(means))
 }
 
-const isMended = ({ name }) => name === 'an empty pair of marks is not saved'
-
-test.each([...writing, ...editing.filter(isMended)])('$name', check)
-
-test.failing.each(editing.filter((each) => !isMended(each)))('not yet: $name', check)
+test.each([...writing, ...editing])('$name', check)
 
 /** Gives each word a text of its own, and a space before it, after it, or none. */
 function spell(steps) {

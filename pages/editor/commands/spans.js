@@ -1,9 +1,7 @@
 // Bold, italic, strikethrough, inline code and formulas: marks around the text of each selected line.
 import { EditorSelection } from '@codemirror/state'
-import { fenceAt } from '../markdown/fences'
-import { caretLine, lineAbove, lineBelow, readMargin, selectedLines } from '../markdown/lines'
+import { caretLine, selectedLines } from '../markdown/lines'
 import { nodeFinder } from '../markdown/syntax'
-import { cellsOf, isDelimiterRow } from '../markdown/tables'
 import { inTurn, isTyping, moveTo, rewrite } from './edits'
 import {
     EMPHASES, LITERALS, isAtEndOf, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
@@ -11,21 +9,14 @@ import {
 
 const MARKED = [...EMPHASES, ...LITERALS, 'Link', 'Image', 'Autolink']
 
-const LETTERS = String.raw`[\p{L}\p{M}\p{N}_\\]+`
+// Where no spaces part the words, a run of letters is a whole clause.
+const UNSPACED = String.raw`[\p{scx=Hani}\p{scx=Hira}\p{scx=Kana}\p{sc=Thai}\p{sc=Lao}\p{sc=Khmr}\p{sc=Mymr}]`
+const LETTERS = String.raw`(?:(?!(?=\P{sc=Inherited})${UNSPACED})[\p{L}\p{M}\p{N}_\\])+`
 const BARE_ADDRESS = String.raw`(?:https?://|mailto:|www\.)[^\s<>]*[^\s<>.,;:!?'"*_~|)\]\x60]`
-/** An address, or letters with what joins them, as in `don't`, `3.14` and `x^2`. */
-const WORD = new RegExp(`${BARE_ADDRESS}|${LETTERS}(?:[-'’./^=+]${LETTERS})*`, 'giu')
+const FOOTNOTE_OR_TAG = String.raw`\[\^[^\s\]]+\]|</?[a-z][^<>]*>`
+/** Those two, or letters with what joins them, as in `don't`, `3.14` and `x^2`. */
+const WORD = new RegExp(`${FOOTNOTE_OR_TAG}|${BARE_ADDRESS}|${LETTERS}(?:[-'’./^=+]${LETTERS})*`, 'giu')
 const WORD_REACH = 2000
-
-/** The ranges of a line that marks can go around: its text after any list or heading marks, or each cell. */
-function proseOf(state, line) {
-    if (fenceAt(state, line.from)) return []
-    const { textFrom } = readMargin(line)
-    const neighbours = [lineAbove(state.doc, line), lineBelow(state.doc, line)]
-    const isRow = line.text[textFrom - line.from] === '|' && neighbours.some((other) => other?.text.includes('|'))
-    if (!isRow) return [{ from: textFrom, to: line.to }]
-    return isDelimiterRow(line.text) ? [] : cellsOf(line)
-}
 
 /** The selected part of a range, less the spaces that would void an emphasis. */
 function selectedPart(state, range) {
@@ -36,30 +27,34 @@ function selectedPart(state, range) {
 }
 
 function selectedProse(state) {
-    const { from, to, empty } = state.selection.main
-    if (empty) return []
-    const find = nodeFinder(state, from, to)
-    return selectedLines(state)
-        .flatMap((line) => proseOf(state, line))
+    return selectedLines(state).flatMap((line) => line.prose)
         .map((range) => selectedPart(state, range))
-        .filter((part) => part.from < part.to && find(['BlockMath'], part).length === 0)
+        .filter(({ from, to }) => from < to)
 }
 
-/** Makes an edit do nothing while only whole blocks of code or TeX are selected. */
-export const sparingBlocks = (edit) => (state) => {
-    const hasOnlyBlocks = /\S/.test(textOf(state, state.selection.main)) && selectedProse(state).length === 0
-    return hasOnlyBlocks ? null : edit(state)
+/** A selection within code or a formula becomes a caret, which can then be taken out. */
+function deselectInLiteral(state) {
+    const { from, to, empty } = state.selection.main
+    const spans = empty ? [] : spansAround(state.update(moveTo(to), { filter: false }).state)
+    const literal = spans.find(({ name }) => LITERALS.includes(name))
+    return literal?.marks[0].to <= from ? moveTo(to) : null
 }
+
+/** Makes an edit of words do nothing while only whole blocks of code or TeX are selected. */
+export const onWords = (edit) => inTurn(deselectInLiteral, (state) => {
+    const hasSelectedText = /\S/.test(textOf(state, state.selection.main))
+    return hasSelectedText && selectedProse(state).length === 0 ? null : edit(state)
+})
 
 /** The marked text that ends at the caret, or else the caret's word, or else the caret. */
 function targetAtCaret(state) {
     const { head } = state.selection.main
-    const line = caretLine(state)
+    const { from: first, to: last } = caretLine(state).proseAt(head) ?? { from: head, to: head }
     const caret = { from: head, to: head }
-    const ending = nodeFinder(state, head, head)(MARKED, caret).find(({ to }) => to === head)
+    const ending = nodeFinder(state)(MARKED, caret).find(({ to }) => to === head)
     if (ending) return ending
-    const start = Math.max(readMargin(line).textFrom, head - WORD_REACH)
-    const words = [...state.sliceDoc(start, Math.min(line.to, head + WORD_REACH)).matchAll(WORD)]
+    const start = Math.max(first, head - WORD_REACH)
+    const words = [...state.sliceDoc(start, Math.min(last, head + WORD_REACH)).matchAll(WORD)]
         .map(({ index, 0: word }) => ({ from: start + index, to: start + index + word.length }))
     return words.find(({ from, to }) => from <= head && head <= to) ?? caret
 }
@@ -71,7 +66,7 @@ function targetAtCaret(state) {
 export function findTargets(state, nodeName) {
     const selected = selectedProse(state)
     const targets = selected.length > 0 ? selected : [targetAtCaret(state)]
-    const find = nodeFinder(state, targets[0].from, targets.at(-1).to)
+    const find = nodeFinder(state)
     const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))
     return targets.map((target) => {
         const touches = find([nodeName], target)

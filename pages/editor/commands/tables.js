@@ -1,26 +1,23 @@
-import { CONTEXT } from '@/editor/messages'
-import { caretLine, lineBelow, linesBetween } from '../markdown/lines'
-import { cellsOf, tableAt } from '../markdown/tables'
-import { CARET, blockAtCaret, goOnBelow, leaveBlock, marginAt, placeBlock } from './block-edges'
+import { BLOCK } from '@markdown/reading'
+import { caretLine, lineOf } from '../markdown/lines'
+import { CARET, goOnBelow, goToPlainLine, leaveBlock, placeBlock } from './block-edges'
 import { inTurn, moveTo, rewrite } from './edits'
-import { dropCodeIndent } from './indenting'
 import { leaveSpans, textOf } from './open-spans'
 
 const NEW_TABLE = `| ${CARET} |  |\n| --- | --- |\n|  |  |`
 const EMPTY_CELL = '  |'
 const DELIMITER_CELL = ' --- |'
 
-/** An edit for a caret in a table. `edit` also gets the caret's `line` and `column`, and the table's `header`. */
+const isRow = (line) => line?.block?.kind === BLOCK.table
+
+/** An edit for a caret in a table. `edit` also gets the caret's row and its column. */
 function inTable(edit) {
-    const locate = (state) => {
-        const line = caretLine(state)
-        const table = tableAt(state, line)
-        const cells = cellsOf(line)
-        const column = Math.max(0, cells.findLastIndex(({ from }) => from <= state.selection.main.head))
-        return table && { ...table, line, cells, column, header: state.doc.lineAt(table.from) }
-    }
-    const editOutsideSpans = inTurn(leaveSpans, (state) => edit(state, locate(state)))
-    return (state) => (blockAtCaret(state)?.isFenced || !locate(state) ? null : editOutsideSpans(state))
+    const editOutsideSpans = inTurn(leaveSpans, (state) => {
+        const row = caretLine(state)
+        const column = row.cells.findLastIndex(({ from }) => from <= state.selection.main.head)
+        return edit(state, row, Math.max(0, column))
+    })
+    return (state) => (isRow(caretLine(state)) ? editOutsideSpans(state) : null)
 }
 
 /** Puts the caret behind a cell's text. */
@@ -30,65 +27,76 @@ function enterCell(state, cell) {
 }
 
 /** The row's own line, or for the header the line of dashes, under which the next row comes. */
-const endOfRow = ({ doc }, { line, header }) => (line.number === header.number ? lineBelow(doc, line) : line)
+const endOfRow = (row) => (row === row.block.first ? row.below : row)
 
-function insertRow(state, table) {
-    const { to } = endOfRow(state, table)
-    const rest = ` |${EMPTY_CELL.repeat(Math.max(0, cellsOf(table.header).length - 1))}`
-    return rewrite({ from: to, to }, `\n${marginAt(state, table.from)}| `, rest)
+const hasRowBelow = (row) => row.below?.block === row.block
+
+function insertRow(_, row) {
+    const { to, block } = endOfRow(row)
+    const rest = ` |${EMPTY_CELL.repeat(block.first.cells.length - 1)}`
+    return rewrite({ from: to, to }, `\n${block.margin}| `, rest)
 }
 
-function goToNextRow(state, table) {
-    const line = endOfRow(state, table)
-    const [cell] = line.to < table.to ? cellsOf(lineBelow(state.doc, line)) : []
-    return cell ? enterCell(state, cell) : insertRow(state, table)
+function goToNextRow(state, row) {
+    const [cell] = hasRowBelow(endOfRow(row)) ? endOfRow(row).below.cells : []
+    return cell ? enterCell(state, cell) : insertRow(state, row)
 }
 
 export const addRow = inTable(insertRow)
 
-export const nextCell = inTable((state, table) => {
-    const cell = table.cells[table.column + 1]
-    return cell ? enterCell(state, cell) : goToNextRow(state, table)
+export const nextCell = inTable((state, row, column) => {
+    const cell = row.cells[column + 1]
+    return cell ? enterCell(state, cell) : goToNextRow(state, row)
 })
 
 /** The new column comes after the caret's, and the caret moves into it. */
-export const addColumn = inTable((state, { from, to, line, column, header }) => {
-    const rows = linesBetween(state.doc, from, to)
-    const changes = state.changes(rows.map((row) => {
-        const cell = cellsOf(row)[column]
-        const added = row.number === header.number + 1 ? DELIMITER_CELL : EMPTY_CELL
+export const addColumn = inTable((state, row, caretColumn) => {
+    const column = Math.min(caretColumn, row.block.first.cells.length - 1)
+    const changes = state.changes(row.block.lines.map(({ cells, isProse, to }) => {
+        const cell = cells[column]
+        const added = isProse ? EMPTY_CELL : DELIMITER_CELL
         if (!cell) return []
-        return cell.to < row.to ? { from: cell.to + 1, insert: added } : { from: row.to, insert: ` |${added}` }
+        return cell.to < to ? { from: cell.to + 1, insert: added } : { from: to, insert: ` |${added}` }
     }))
-    const cell = cellsOf(changes.apply(state.doc).line(line.number))[column + 1]
-    return cell ? { changes, ...moveTo(cell.from + 1) } : null
+    const edge = row.cells[column]?.to
+    if (edge === undefined) return null
+    return { changes, ...moveTo(changes.mapPos(edge) + (edge < row.to ? '| ' : ' | ').length) }
 })
 
-const enterInRow = inTable((state, table) => {
-    const { line, cells, header } = table
-    const isEmptyEnd = line.to === table.to && cells.every((cell) => textOf(state, cell).trim() === '')
-    if (!isEmptyEnd || line.number <= header.number + 1) return goToNextRow(state, table)
-    const dropRow = () => ({ changes: { from: line.from - 1, to: line.to } })
-    return inTurn(dropRow, (shorter) => goOnBelow(shorter, { from: table.from, to: line.from - 1 }))(state)
+const enterInRow = inTable((state, row) => {
+    const { block, cells, from, to } = row
+    const isEmptyEnd = !hasRowBelow(row) && cells.every((cell) => textOf(state, cell).trim() === '')
+    if (!isEmptyEnd || row.number <= block.firstLine + 1) return goToNextRow(state, row)
+    const dropRow = () => ({ changes: { from: from - 1, to } })
+    return inTurn(dropRow, (shorter) => goOnBelow(lineOf(shorter, from - 1).block))(state)
 })
 
-/** Enter within a row goes to the next one, and from an empty last row out of the table. */
+/**
+ * Enter within a row goes to the next one, and from an empty last row out of the table. An empty
+ * line would cut the table in two, so there is a plain one only above it and below it.
+ */
 export function enterInTable(state) {
     const { head, empty } = state.selection.main
-    const line = caretLine(state)
-    const isWithinRow = empty && head > line.from && state.sliceDoc(head, line.to).trim() !== ''
-    return isWithinRow ? enterInRow(state) : null
+    const row = caretLine(state)
+    if (!empty || !isRow(row) || head <= row.block.first.marginTo) return null
+    if (state.sliceDoc(head, row.to).trim() !== '') return enterInRow(state)
+    return hasRowBelow(row) ? addRow(state) : null
+}
+
+/** Lines that are pasted into a cell stay in it. Whole rows pasted at a row's end are left alone. */
+export function pasteInCell(state, pasted) {
+    const { main } = state.selection
+    const row = caretLine(state)
+    if (!isRow(row) || !pasted.includes('\n')) return null
+    const cell = row.cells.find(({ from, to }) => from <= main.from && main.to <= to)
+    if (!cell || (cell.to === row.to && pasted.includes('|'))) return null
+    return rewrite(main, pasted.trim().replace(/(?<!\\)\|/g, '\\|').replace(/\r?\n/g, '<br>'))
 }
 
 const placeTable = (state) => placeBlock(state, NEW_TABLE, { standsApart: true })
 
 /** Starts a table, or leaves the one that the caret is in. */
 export function table(state) {
-    const isInside = blockAtCaret(state)?.kind === CONTEXT.table || tableAt(state, caretLine(state))
-    return isInside ? leaveBlock(state) : inTurn(leaveBlock, dropCodeIndent, placeTable)(state)
-}
-
-/** A table's row cannot start with other marks, so the table is left before they are written. */
-export function leaveTable(state) {
-    return state.selection.main.empty && tableAt(state, caretLine(state)) ? leaveBlock(state) : null
+    if (isRow(caretLine(state))) return leaveBlock(state)
+    return inTurn(() => moveTo(state.selection.main.from), goToPlainLine, leaveSpans, placeTable)(state)
 }

@@ -26,13 +26,13 @@ export function insertTex(state, tex) {
 /** Goes to the next empty slot, or else past the next closing brace, or else out of the formula. */
 export function nextSlot(state) {
     if (!isInFormula(state)) return null
-    const { to, marks, isBlock } = contextAt(state)
+    const { to, marks, block } = contextAt(state)
     const { head } = state.selection.main
     const ahead = state.sliceDoc(head, marks[1]?.from ?? to)
     const slot = ahead.search(EMPTY_SLOT)
     if (slot >= 0) return moveTo(head + slot)
     const end = SLOT_END.exec(ahead)
     if (end) return moveTo(head + end.index + end[0].length)
-    if (isBlock) return leaveBlock(state)
+    if (block) return leaveBlock(state)
     return marks.length === 2 ? leaveLiterals(state) : rewrite({ from: head, to: head }, textOf(state, marks[0]))
 }

@@ -80,7 +80,7 @@ function isUnfinished(state, span) {
     // Its words are kept as a link while the user fetches the address.
     if (span.label && textOf(state, span.address).trim() === '') return false
     const names = span.label ? ['Link', 'Image'] : [span.name]
-    const parsed = nodeFinder(state, span.from, span.to)(names, insideOf(span))
+    const parsed = nodeFinder(state)(names, insideOf(span))
     return !parsed.some(({ from, to }) => from === span.from && to === span.to)
 }
 
@@ -174,8 +174,8 @@ function needsSpaceBefore(state, typed) {
         ? /^\d/.test(typed)
         : MARKS_AFTER_PUNCTUATION.test(before) && SPACED_LETTER.test(typed)
     if (!wouldVoid) return false
-    const spans = nodeFinder(state, main.head, main.head)([...EMPHASES, 'InlineMath'], main)
-    return spans.some(({ to }) => to === main.head)
+    const spans = nodeFinder(state)([...EMPHASES, 'InlineMath'], main)
+    return spans.some(({ marks, to }) => marks[1].from < main.head && main.head <= to)
 }
 
 function keepWordApart(transaction) {

@@ -1,6 +1,6 @@
 import { CONTEXT } from '@/editor/messages'
 import { contextAt } from '../markdown'
-import { cellsOf } from '../markdown/tables'
+import { lineOf } from '../markdown/lines'
 
 const KINDS = [CONTEXT.formula, CONTEXT.diagram, CONTEXT.table]
 const INLINE_MARKS = ['$', '$`', '\\(']
@@ -10,11 +10,15 @@ export function subjectAt(state) {
     const context = contextAt(state)
     if (!KINDS.includes(context?.kind)) return null
     const { head } = state.selection.main
-    const [opening, closing] = context.marks
-    const from = opening?.to ?? context.from
-    const subject = { kind: context.kind, from, to: Math.max(from, closing?.from ?? context.to), head }
-    if (context.kind === CONTEXT.table) {
-        return { ...subject, cellIndex: cellsOf(state.doc.lineAt(head)).filter(({ to }) => to < head).length }
+    const { kind } = context
+    if (kind === CONTEXT.table) {
+        // The lens shows the rows near the caret, so a long table's end is not looked for.
+        const { cells, to } = lineOf(state, head)
+        const cellIndex = cells.filter((cell) => cell.to < head).length
+        return { kind, from: context.from, to, head, cellIndex }
     }
-    return { ...subject, isDisplay: !opening || !INLINE_MARKS.includes(state.sliceDoc(opening.from, opening.to)) }
+    const [opening, closing] = context.marks
+    const isDisplay = !INLINE_MARKS.includes(state.sliceDoc(opening.from, opening.to))
+    const to = Math.max(opening.to, closing?.from ?? context.to)
+    return { kind, from: opening.to, to, head, isDisplay }
 }

@@ -1,80 +1,108 @@
-// What the caret is in. It is asked at every key, so plain prose must be told without parsing.
+// What the caret is in. It is asked at every key, so plain prose is told without parsing its words.
 import { CONTEXT } from '@/editor/messages'
+import { followFence } from '@markdown/fences'
+import { BLOCK } from '@markdown/reading'
 import { LONG_LINE } from '../screen-tokens'
-import { fenceAt, isMarkdown } from './fences'
-import { blockStart, nodesOnTyping } from './syntax'
-import { tableAt } from './tables'
+import { hasText, isMarkdown, lineOf, readingOf } from './lines'
+import { nodesOnTyping } from './syntax'
 
-const FENCE_KINDS = new Map([['mermaid', CONTEXT.diagram], ['math', CONTEXT.formula]])
-const MATH_NODES = ['InlineMath', 'BlockMath']
+const KINDS = {
+    [BLOCK.fence]: CONTEXT.code,
+    [BLOCK.indentedCode]: CONTEXT.code,
+    [BLOCK.formula]: CONTEXT.formula,
+    [BLOCK.diagram]: CONTEXT.diagram,
+    [BLOCK.table]: CONTEXT.table
+}
 
 // A price or a shell variable has no backslash or caret after its dollar.
 const UNCLOSED_TEX = /\$(?![\s\d$])[^$]*[\\^][^$]*$|\$\\$/
+const MOST_LINES_ABOVE = 40
 
-const known = new WeakMap()
-
-function fenceContext({ doc }, { from, to, marker, info, isClosed }, head) {
-    const first = doc.lineAt(from)
-    const markerFrom = from + first.text.indexOf(marker)
-    // The empty pair `~~~~` reads as a fence, until a letter is typed in its middle.
-    if (head < markerFrom + marker.length || (isClosed && head === to)) return null
-    const last = doc.lineAt(to)
-    const marks = [{ from: markerFrom, to: first.to }]
-    if (isClosed) marks.push({ from: last.from + last.text.indexOf(marker), to })
-    const kind = FENCE_KINDS.get(info.split(/\s/)[0].toLowerCase()) ?? CONTEXT.code
-    return { kind, from, to, marks, isBlock: true, isFenced: true }
+function marksOf({ kind, markup, isFenced, first, last }) {
+    const from = first.marginTo
+    if (isFenced) {
+        const closer = last.text.slice(last.marginTo - last.from)
+        const isClosed = last !== first && !followFence(markup, closer)
+        return [{ from, to: first.to }, ...isClosed ? [{ from: last.marginTo, to: last.to }] : []]
+    }
+    if (kind !== BLOCK.formula) return []
+    const to = last.from + last.text.trimEnd().length
+    return [{ from, to: from + markup.length }, { from: to - markup.length, to }]
 }
 
-function mayBeInFormula(before, lineBefore, lineAfter) {
-    const hasOpenDollar = (before.match(/\$\$?/g)?.length ?? 0) % 2 === 1
-    const isBetweenDollars = lineBefore.includes('$') && lineAfter.includes('$')
-    return hasOpenDollar || isBetweenDollars || /\\(?:[([]|begin\{)/.test(before)
+/** The context of a block, or null. Its end is looked for only when asked, as it may be far off. */
+export function blockContext(block, isClosed = true) {
+    if (!KINDS[block?.kind]) return null
+    return {
+        kind: KINDS[block.kind],
+        block,
+        isFenced: block.isFenced,
+        from: block.first.marginTo,
+        get to() { return block.last.to },
+        get marks() { return marksOf(block).slice(0, isClosed ? 2 : 1) }
+    }
 }
 
-/** What would close the formula that is being typed by hand, if there seems to be one. */
-function missingCloser(before, lineBefore, lineAfter) {
-    if (lineAfter === '' && before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1) return '$$\n'
-    return UNCLOSED_TEX.test(lineBefore) ? '$' : null
+function isBetweenMarks({ marks: [opening, closing], to }, head) {
+    return opening.to <= head && head <= (closing?.from ?? to)
+}
+
+/** A fence's language counts as within it, and so does all but the very end of its last line. */
+function isInFence(context, line, head) {
+    const isOnLastLine = head === line.to && line.below?.block !== line.block
+    const isBehind = isOnLastLine && context.marks.length === 2
+    return head >= context.from + context.block.markup.length && !isBehind
+}
+
+/** The text that leads up to the caret. A formula may go on over an empty line. */
+function textAbove(line, head) {
+    let first = line.isEmpty ? line.written('above') ?? line : line
+    while (hasText(first.above) && !first.above.block?.isFenced) {
+        if (line.number - first.number > MOST_LINES_ABOVE || first.above.length > LONG_LINE) break
+        first = first.above
+    }
+    return line.reading.doc.sliceString(first.from, head)
 }
 
 function formulaContext(state, line, head) {
-    const before = state.sliceDoc(blockStart(state.doc, head), head)
+    const before = textAbove(line, head)
     const lineBefore = line.text.slice(0, head - line.from)
     const lineAfter = line.text.slice(head - line.from)
-    if (!mayBeInFormula(before, lineBefore, lineAfter)) return null
+    const hasOpenDollar = before.match(/\$\$?/g)?.length % 2 === 1
+    const isBeforeDollar = before.includes('$') && lineAfter.includes('$')
+    if (!hasOpenDollar && !isBeforeDollar && !/\\(?:[([]|begin\{)/.test(before)) return null
 
-    const findMath = (typed) => nodesOnTyping(state, head, typed).find(({ name }) => MATH_NODES.includes(name))
-    const closed = findMath('x')
-    const closer = !closed && missingCloser(before, lineBefore, lineAfter)
-    const node = closer ? findMath(`x${closer}`) : closed
-    if (!node) return null
-
-    const { name, from, to } = node
-    const marks = closed ? node.marks : node.marks.slice(0, 1)
-    if (head < marks[0].to || head > (marks[1]?.from ?? to)) return null
-    return { kind: CONTEXT.formula, from, to, marks, isBlock: name === 'BlockMath', isFenced: false }
-}
-
-function tableContext(state, line) {
-    const table = tableAt(state, line)
-    return table && { kind: CONTEXT.table, ...table, marks: [], isBlock: true, isFenced: false }
+    function onTyping(closer) {
+        const { block } = readingOf(state).onTyping(head, `x${closer}`).lineAt(head)
+        if (block?.kind === BLOCK.formula) return blockContext(block, !closer)
+        const node = nodesOnTyping(state, head, `x${closer}`).find(({ name }) => name === 'InlineMath')
+        return node && { ...node, kind: CONTEXT.formula, marks: node.marks.slice(0, closer ? 1 : 2) }
+    }
+    // One that is being typed by hand has no closing mark yet.
+    const isOpenBlock = lineAfter === '' && before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1
+    const missing = isOpenBlock ? '$$' : UNCLOSED_TEX.test(lineBefore) && '$'
+    const context = onTyping('') ?? (missing && onTyping(missing))
+    return context && isBetweenMarks(context, head) ? context : null
 }
 
 function findContext(state) {
-    if (!isMarkdown(state)) return null
     const { head } = state.selection.main
-    const fence = fenceAt(state, head)
-    const fenced = fence && fenceContext(state, fence, head)
-    if (fenced) return fenced
-    const line = state.doc.lineAt(head)
-    return line.length > LONG_LINE ? null : formulaContext(state, line, head) ?? tableContext(state, line)
+    const line = lineOf(state, head)
+    const context = blockContext(line.block)
+    if (context?.isFenced) return isInFence(context, line, head) ? context : null
+    if (context?.kind === CONTEXT.formula) return isBetweenMarks(context, head) ? context : null
+    const mayHoldFormula = line.isProse && line.length <= LONG_LINE
+    return (mayHoldFormula && formulaContext(state, line, head)) || context
 }
 
+const known = new WeakMap()
+
 /**
- * The innermost of CONTEXT that the caret is in, as `{ kind, from, to, marks, isBlock, isFenced }`, or null.
- * The range includes the marks. `marks` holds the ranges of the opening mark and, once typed, the closing one.
+ * The innermost of CONTEXT that the caret is in, as `{ kind, from, to, marks, block, isFenced }`,
+ * or null. `marks` are the ranges of its opening mark and, once typed, its closing one.
+ * A formula within a line has no `block`.
  */
 export function contextAt(state) {
-    if (!known.has(state)) known.set(state, findContext(state))
+    if (!known.has(state)) known.set(state, isMarkdown(state) ? findContext(state) : null)
     return known.get(state)
 }

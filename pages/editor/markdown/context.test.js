@@ -1,4 +1,8 @@
+import * as fc from 'fast-check'
+import { parseInline } from '@markdown/parser'
 import { start } from '../../../test/editor/marked-text'
+import { drawnBlocks, nestedNote } from '../../../test/editor/notes'
+import { subjectAt } from '../lens/subject'
 import { contextAt } from './context'
 
 test.each([
@@ -36,4 +40,25 @@ test.each([
 
 test('a code file has no contexts', () => {
     expect(contextAt(start('$x‸$', { language: 'js' }))).toBeNull()
+})
+
+const CONTEXTS = {
+    fence: 'code', code_block: 'code', formula_block: 'formula', diagram: 'diagram', th: 'table', td: 'table'
+}
+
+test('the bar and the lens agree with the preview on what each word of a note is in', () => {
+    fc.assert(fc.property(nestedNote, (note) => {
+        const whole = start(`‸${note}`)
+        for (const { type, content } of drawnBlocks(note)) {
+            const inline = CONTEXTS[type] === 'code' ? [] : parseInline({ content })
+            const formulas = inline.filter((token) => token.type === 'formula')
+            for (const [word] of content.matchAll(/w\d+z/g)) {
+                const isInFormula = formulas.some((formula) => formula.content.includes(word))
+                const kind = isInFormula ? 'formula' : CONTEXTS[type]
+                const { state } = whole.update({ selection: { anchor: note.indexOf(word) + 1 } })
+                expect([word, contextAt(state)?.kind]).toEqual([word, kind])
+                expect(subjectAt(state)?.kind).toBe(kind === 'code' ? undefined : kind)
+            }
+        }
+    }), { seed: 21, numRuns: 200 })
 })

@@ -1,28 +1,110 @@
+// Colours the lines on screen. CodeMirror's own Markdown support parses from the top of the note,
+// and redoes a whole table or list at each key, which stalls typing in a big one.
 import { Decoration } from '@codemirror/view'
-import { frontMatterAt } from '@markdown/front-matter'
-import { mark, screenTokens } from '../screen-tokens'
+import { highlightTree } from '@lezer/highlight'
+import { BLOCK } from '@markdown/reading'
+import { CODE_LANGUAGES } from '../code-languages'
+import { mark, parsableRanges } from '../screen-tokens'
+import { tokenClasses } from '../token-classes'
 import { visibleMarks } from '../visible-marks'
-import { parseAround } from './syntax'
+import { lineOf } from './lines'
+import { htmlParser, inlineParser, wordsOf } from './syntax'
 
-const FRONT_MATTER_KEY = /(?<=^ *)[\p{L}\d_-]+(?=:| *=)/gmu
+const QUIET = 'token-quiet'
+const STRONG = 'token-strong'
+const FRONT_MATTER_KEY = /^[\p{L}\d_-]+(?=:| *=)/u
+const TEX_MARKS = /^(?:\$\$|\\\[)|(?:\$\$|\\\])\s*$/g
+const FENCE_LANGUAGES = new Map(Object.entries({ ...CODE_LANGUAGES, javascript: CODE_LANGUAGES.js }))
 
-export function readFrontMatter(doc) {
-    const found = frontMatterAt((index) => (index < doc.lines ? doc.line(index + 1).text : undefined))
-    return found ? doc.sliceString(0, doc.line(found.lineCount).to) : ''
+/** The tokens of each text on screen, so that a key parses only the block that it changes. */
+let parsedNow = new Map()
+
+function screenPainter() {
+    const parsedBefore = parsedNow
+    parsedNow = new Map()
+    const marks = []
+
+    function paint(className, from, to) {
+        if (from < to) marks.push(mark(className, from, to))
+    }
+
+    function parse(parser, from, text) {
+        let parsed = parsedBefore.get(text)
+        if (parsed?.parser !== parser) {
+            parsed = { parser, tokens: [] }
+            highlightTree(parser.parse(text), tokenClasses, (...token) => parsed.tokens.push(token))
+        }
+        parsedNow.set(text, parsed)
+        for (const [start, end, className] of parsed.tokens) paint(className, from + start, from + end)
+    }
+
+    return { marks, paint, parse }
 }
 
-function frontMatterMarks(text) {
-    if (!text) return []
-    const keys = [...text.matchAll(FRONT_MATTER_KEY)]
-    return [
-        mark('token-quiet', 0, text.length),
-        ...keys.map((key) => mark('token-name', key.index, key.index + key[0].length))
-    ]
+function paintRow({ paint, parse }, line) {
+    let barFrom = line.marginTo
+    for (const { from, to } of line.isProse ? line.cells : []) {
+        paint(QUIET, barFrom, from)
+        if (line.number === line.block.firstLine) paint(STRONG, from, to)
+        parse(inlineParser, from, line.text.slice(from - line.from, to - line.from))
+        barFrom = to
+    }
+    paint(QUIET, barFrom, line.to)
+}
+
+function paintLine(painter, line) {
+    const { paint } = painter
+    const { block, marginTo, textFrom, to } = line
+    const words = line.text.slice(textFrom - line.from)
+    for (const each of line.marks) paint(QUIET, each.from, each.from + each.text.trimEnd().length)
+    paint(line.task ? 'token-number' : QUIET, marginTo, textFrom)
+
+    switch (block?.kind) {
+        case BLOCK.heading:
+            return paint(line.isProse ? STRONG : QUIET, textFrom, to)
+        case BLOCK.table:
+            return paintRow(painter, line)
+        case BLOCK.frontMatter: {
+            const keyTo = textFrom + (FRONT_MATTER_KEY.exec(words)?.[0].length ?? 0)
+            paint('token-name', textFrom, keyTo)
+            return paint(QUIET, keyTo, to)
+        }
+        case BLOCK.title:
+        case BLOCK.boxEnd:
+        case BLOCK.other:
+            return paint(QUIET, textFrom, to)
+    }
+    const isEdge = block && (line.number === block.firstLine || line.below?.block !== block)
+    if (isEdge && block.isFenced && words.startsWith(block.markup)) return paint(QUIET, textFrom, to)
+    if (block?.kind !== BLOCK.formula) return
+    paint('token-keyword', textFrom, to)
+    for (const { index, 0: text } of words.matchAll(TEX_MARKS)) {
+        paint(QUIET, textFrom + index, textFrom + index + text.length)
+    }
+}
+
+/** The parser for a line's words, if they take one together with the lines around them. */
+function parserFor({ block, isProse, text, marginTo, from }) {
+    if (block?.kind === BLOCK.html) return htmlParser
+    if (block?.kind !== BLOCK.fence) return block && isProse && block.kind !== BLOCK.table && inlineParser
+    const isFenceLine = text.startsWith(block.markup, marginTo - from)
+    return !isFenceLine && FENCE_LANGUAGES.get(block.info.trim().split(/\s/)[0].toLowerCase())?.parser
 }
 
 export const highlighting = visibleMarks((view) => {
-    const frontMatter = readFrontMatter(view.state.doc)
-    const earliest = frontMatter.length
-    const parse = (from, to) => parseAround(view.state, from, to, { earliest })
-    return Decoration.set([...frontMatterMarks(frontMatter), ...screenTokens(view, parse, earliest)], true)
+    const painter = screenPainter()
+    for (const { from, to } of parsableRanges(view)) {
+        const lines = lineOf(view.state, from).downTo(lineOf(view.state, to))
+        let run = []
+        lines.forEach((line, index) => {
+            paintLine(painter, line)
+            const [parser, next] = [parserFor(line), lines[index + 1]]
+            if (!parser) return
+            run.push(line)
+            if (next?.block === line.block && parserFor(next)) return
+            painter.parse(parser, run[0].from, wordsOf(run))
+            run = []
+        })
+    }
+    return Decoration.set(painter.marks, true)
 })

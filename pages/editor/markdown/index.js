@@ -1,7 +1,7 @@
-import { fences } from './fences'
 import { highlighting } from './highlighting'
+import { noteReading } from './lines'
 
 export { contextAt } from './context'
-export { isMarkdown } from './fences'
+export { isMarkdown } from './lines'
 
-export const markdown = [fences, highlighting]
+export const markdown = [noteReading, highlighting]

@@ -1,67 +1,79 @@
-// Markdown is parsed a screenful at a time. CodeMirror's own support parses from the top of the note and
-// redoes a whole table or list at each key, which stalls typing in a big one.
-import { StreamLanguage } from '@codemirror/language'
-import { GFM, parseCode, parser as commonmark } from '@lezer/markdown'
+// The marks within a paragraph, a heading or a cell. The reading says where those are, and Lezer
+// finds the marks in them, since markdown-it does not tell their positions.
+import { Tag, tags } from '@lezer/highlight'
+import { Autolink, parseCode, parser as commonmark, Strikethrough } from '@lezer/markdown'
+import { formulaAt } from '@markdown/formulas'
+import { BLOCK } from '@markdown/reading'
+import { wikiLinkAt } from '@markdown/wiki-links'
 import { CODE_LANGUAGES } from '../code-languages'
 import { LONG_LINE } from '../screen-tokens'
-import { fenceAt } from './fences'
-import { isBlank } from './lines'
-import { mathTag, noteSyntax } from './note-syntax'
+import { lineOf, readingOf } from './lines'
 
-/** How far from a position to look for the edge of its block. */
+export const mathTag = Tag.define()
+
+/** How much of a long paragraph is parsed on either side of a position. */
 const REACH = 3000
 
-const tex = StreamLanguage.define({
-    token(stream) {
-        stream.skipToEnd()
-        return 'formula'
-    },
-    tokenTable: { formula: mathTag }
-})
-
-const FENCE_LANGUAGES = new Map(Object.entries({ ...CODE_LANGUAGES, javascript: CODE_LANGUAGES.js, math: tex }))
-
-const parser = commonmark.configure([GFM, noteSyntax, parseCode({
-    codeParser: (info) => FENCE_LANGUAGES.get(info.split(/\s/)[0].toLowerCase())?.parser ?? null,
-    htmlParser: CODE_LANGUAGES.html.parser.configure({ dialect: 'noMatch' })
-})])
-
-// A formula may have a blank line just inside its marks.
-const isFormulaEdge = (doc, number) => number >= 1 && number <= doc.lines && doc.line(number).text.trim() === '$$'
-
-export function blockStart(doc, position) {
-    let line = doc.lineAt(position)
-    while (line.number > 1) {
-        const above = doc.line(line.number - 1)
-        const startsBlock = isBlank(above) && /^\S/.test(line.text) && !isFormulaEdge(doc, above.number - 1)
-        if (startsBlock || position - above.from > REACH) break
-        line = above
-    }
-    return line.from
+/** Adds an element whose text stands between two marks. Its range counts within the paragraph. */
+function addMarked(cx, name, markName, range, [openerSize, closerSize]) {
+    const [from, to] = [range.from + cx.offset, range.to + cx.offset]
+    const marks = [cx.elt(markName, from, from + openerSize), cx.elt(markName, to - closerSize, to)]
+    return cx.addElement(cx.elt(name, from, to, marks))
 }
 
-function blockEnd(doc, position) {
-    let line = doc.lineAt(position)
-    while (line.number < doc.lines) {
-        const below = doc.line(line.number + 1)
-        const endsBlock = isBlank(below) && !isFormulaEdge(doc, below.number + 1)
-        if (endsBlock || below.to - position > REACH) break
-        line = below
-    }
-    return line.to
+function parseFormula(cx, _, at) {
+    const formula = formulaAt(cx.text, at - cx.offset)
+    if (!formula) return cx.text.startsWith('$$', at - cx.offset) ? at + '$$'.length : -1
+    const sizes = [formula.opener.length, formula.closer.length]
+    return addMarked(cx, 'InlineMath', 'MathMark', formula, sizes)
 }
 
-/**
- * Parses the blocks around a range, but nothing before `earliest`, and as if `typed` stood at `to`.
- * A position in `tree` plus `offset` is a position in the note.
- */
-export function parseAround(state, from, to, { earliest = 0, typed = '' } = {}) {
-    const start = Math.max(earliest, blockStart(state.doc, from))
-    const fence = fenceAt(state, start)
-    const lead = fence && fence.from < start ? `${fence.marker}${fence.info}\n` : ''
-    const text = state.sliceDoc(start, to) + typed + state.sliceDoc(to, blockEnd(state.doc, to))
-    const tree = parser.parse(lead + text)
-    return { tree, offset: start - lead.length }
+function parseWikiLink(cx, _, at) {
+    const link = '[!'.includes(cx.text[at - cx.offset]) && wikiLinkAt(cx.text, at - cx.offset)
+    if (!link) return -1
+    return addMarked(cx, 'WikiLink', 'LinkMark', link, [link.nameFrom - link.from, ']]'.length])
+}
+
+export const htmlParser = CODE_LANGUAGES.html.parser.configure({ dialect: 'noMatch' })
+
+export const inlineParser = commonmark.configure([Strikethrough, Autolink, parseCode({ htmlParser }), {
+    remove: [
+        'LinkReference', 'IndentedCode', 'FencedCode', 'Blockquote', 'HorizontalRule',
+        'BulletList', 'OrderedList', 'ATXHeading', 'HTMLBlock', 'SetextHeading'
+    ],
+    defineNodes: [
+        { name: 'InlineMath', style: mathTag },
+        { name: 'MathMark', style: tags.processingInstruction },
+        { name: 'WikiLink', style: tags.url }
+    ],
+    parseInline: [
+        { name: 'InlineMath', parse: parseFormula, before: 'Escape' },
+        { name: 'WikiLink', parse: parseWikiLink, before: 'Link' }
+    ]
+}])
+
+/** Some lines as one text, with spaces in place of the marks that start them. */
+export function wordsOf(lines) {
+    const words = ({ text, from, textFrom }) => text.slice(textFrom - from).padStart(text.length)
+    return lines.map(words).join('\n')
+}
+
+/** The `{ from, text }` of the cell or the paragraph at a position in a line. */
+function proseAt(line, position) {
+    const nothing = { from: position, text: '' }
+    if (!line.block || !line.isProse || line.length > LONG_LINE) return nothing
+    if (line.block.kind === BLOCK.table) {
+        const { from, to } = line.proseAt(position) ?? {}
+        if (!(from <= position && position <= to)) return nothing
+        return { from, text: line.text.slice(from - line.from, to - line.from) }
+    }
+    const isNear = (other) => {
+        return other?.block === line.block && other.to - line.to < REACH && line.from - other.from < REACH
+    }
+    let [first, last] = [line, line]
+    while (isNear(first.above)) first = first.above
+    while (isNear(last.below)) last = last.below
+    return { from: first.from, text: wordsOf(first.downTo(last)) }
 }
 
 /** A node as `{ name, from, to, marks }`, where `marks` are the ranges of its own punctuation. */
@@ -71,18 +83,20 @@ function describe(node, inNote) {
     return { name: node.name, ...rangeOf(node), marks: marks.map(rangeOf) }
 }
 
-/** Gives `find(names, range)`, which lists the nodes of those names that touch a range between `from` and `to`. */
-export function nodeFinder(state, from, to) {
-    if (state.doc.lineAt(from).length > LONG_LINE) return () => []
-    const { tree, offset } = parseAround(state, from, to)
-
-    return function find(names, range) {
+/** Gives `find(names, range)`, which lists the nodes of those names that touch a range. */
+export function nodeFinder(state) {
+    let parsed = null
+    return function find(names, { from, to }) {
+        if (!parsed || from < parsed.from || to > parsed.from + parsed.tree.length) {
+            const prose = proseAt(lineOf(state, from), from)
+            parsed = { from: prose.from, tree: inlineParser.parse(prose.text) }
+        }
         const found = []
-        tree.iterate({
-            from: range.from - offset,
-            to: range.to - offset,
-            enter({ node }) {
-                if (names.includes(node.name)) found.push(describe(node, (at) => at + offset))
+        parsed.tree.iterate({
+            from: from - parsed.from,
+            to: to - parsed.from,
+            enter({ node, name }) {
+                if (names.includes(name)) found.push(describe(node, (at) => at + parsed.from))
             }
         })
         return found
@@ -90,14 +104,16 @@ export function nodeFinder(state, from, to) {
 }
 
 /**
- * The nodes that some text typed at a position would be in, innermost first.
- * That finds what is half written too, such as `$a + $` or `****`, which are plain text until the next key.
+ * The nodes that some text typed at a position would be in, innermost first. That finds what is
+ * half written too, such as `$a + $` or `****`, which are plain text until the next key.
  */
 export function nodesOnTyping(state, position, typed) {
-    if (state.doc.lineAt(position).length > LONG_LINE) return []
-    const { tree, offset } = parseAround(state, position, position, { typed })
-    const inNote = (at) => (at + offset <= position ? at + offset : Math.max(position, at + offset - typed.length))
+    const line = readingOf(state).onTyping(position, typed).lineAt(position)
+    const { from, text } = proseAt(line, position)
+    const caret = position - from
+    const tree = inlineParser.parse(text.slice(0, caret) + typed + text.slice(caret))
+    const inNote = (at) => from + (at <= caret ? at : Math.max(caret, at - typed.length))
     const nodes = []
-    for (let node = tree.resolve(position - offset, 1); node; node = node.parent) nodes.push(describe(node, inNote))
+    for (let node = tree.resolve(caret, 1); node; node = node.parent) nodes.push(describe(node, inNote))
     return nodes
 }

@@ -1,0 +1,268 @@
+// A note as the editor needs to know it: each line's block, the containers around that, and the
+// marks that they put at the line's start. Nothing is parsed until it is asked for.
+import { countColumn } from '@codemirror/state'
+import { calloutMarkerOf, taskBoxOf } from './rules/markers'
+import { cellsIn } from './rules/table-bars'
+import { BLOCK, readStretch } from './stretches'
+
+export { BLOCK }
+
+/** Markdown counts a tab as four columns, however wide it is drawn. */
+export const columnsOf = (text) => countColumn(text, 4)
+
+export const blanked = (marks) => marks.replace(/\S/g, ' ')
+
+const BODY_INDENT = '    '
+const SPACES = /[ \t]*/y
+const NO_MARK = { pattern: /(?:)/y, below: () => '' }
+
+/** A container's mark on its first line, and what stands in that place in the lines below. */
+const MARKS = {
+    [BLOCK.quote]: { pattern: /> ?/y, below: () => '> ' },
+    [BLOCK.item]: {
+        pattern: /(?:[-+*]|\d+[.)])(?:[ \t]{1,4}(?![ \t])|[ \t]?)/y,
+        below: (mark) => blanked(mark.replace(/\S$/, '$& '))
+    },
+    [BLOCK.footnote]: { pattern: /\[\^[^\]]+\]:/y, below: () => BODY_INDENT },
+    [BLOCK.definition]: { pattern: /:[ \t]+/y, below: (mark) => blanked(mark).slice(0, 4) },
+    [BLOCK.admonition]: { ...NO_MARK, below: () => BODY_INDENT }
+}
+
+const HEADING_MARK = /^#+[ \t]*/
+const UNDERLINE = /^(?:=+|-+)\s*$/
+const PROSE = [BLOCK.paragraph, BLOCK.heading, BLOCK.term, BLOCK.table]
+
+// Until it is written in, an item under a line of text would be that line's underline.
+const EMPTY_ITEM = /^[ \t>]*(?:[-+*]|\d+[.)])[ \t]+$/
+const LONGEST_PARSED_LINE = 10_000
+
+function matchAt(pattern, text, at) {
+    pattern.lastIndex = at
+    return pattern.exec(text)?.[0]
+}
+
+/** One of BLOCK. `markup` is its fence, underline or opening mark, and `info` follows a fence. */
+class Block {
+    #last
+
+    constructor(reading, { kind, type, markup, info, depth, firstLine, parent }) {
+        Object.assign(this, { reading, kind, type, markup, info, depth, firstLine })
+        this.parent = reading.blockFor(parent)
+    }
+
+    get first() { return this.reading.line(this.firstLine) }
+
+    /** Its last line. The empty lines at a container's end are left out. */
+    get last() {
+        if (this.#last) return this.#last
+        let number = this.firstLine
+        while (this.reading.blockAt(number + 1, this.depth) === this) number++
+        let line = this.reading.line(number)
+        while (line.isEmpty && !line.block && line.number > this.firstLine) line = line.above
+        return (this.#last = line)
+    }
+
+    get lines() { return this.first.downTo(this.last) }
+
+    /** The blocks beside it in the same container. */
+    get previous() { return this.first.neighbour('above', this.depth) }
+    get next() { return this.last.neighbour('below', this.depth) }
+
+    /** A container's mark on its first line. */
+    get mark() { return this.first.marks.find(({ depth }) => depth === this.depth) }
+
+    /** What starts a new line beside this block, and within a container. */
+    get margin() {
+        if (this.kind === BLOCK.indentedCode) return this.parent?.inside ?? ''
+        return this.mark?.margin ?? this.first.prefix
+    }
+
+    get inside() { return this.mark.inside }
+
+    /** An item's bullet or number. */
+    get bullet() { return this.kind === BLOCK.item ? this.mark.text.trimEnd() : undefined }
+
+    get isFenced() { return /^[`~]/.test(this.markup) }
+}
+
+/**
+ * - `block`: its paragraph, table, fence or the like. An empty line has none, unless within one.
+ * - `containers`: those that it is written in, outermost first. `path` adds the block.
+ * - `marks`: theirs, each `{ from, to, text, depth, margin, inside }`. With the indent, they end
+ *   at `marginTo`. `prefix` starts a new line at that place.
+ * - `item`: the list item that starts there.
+ * - `task`, `heading`, `callout`: the marker that follows, or ''. The words start at `textFrom`.
+ */
+class Line {
+    constructor(reading, { number, from, to, text }, innermost) {
+        Object.assign(this, { reading, number, from, to, text, length: text.length })
+        this.block = innermost?.isLeaf ? reading.blockFor(innermost) : null
+        this.#readMargin(this.block ? this.block.parent : reading.blockFor(innermost))
+        this.path = this.block ? [...this.containers, this.block] : this.containers
+        this.#readMarkers()
+    }
+
+    #readMargin(innermost) {
+        const { text, number, block } = this
+        const containers = []
+        for (let each = innermost; each; each = each.parent) containers.unshift(each)
+        this.marks = []
+        let [at, prefix, opened] = [0, '', null]
+        let indent = matchAt(SPACES, text, at)
+
+        // An empty line, or a paragraph's later line, may leave out the marks of its containers.
+        const mayBeLazy = !block || (block.kind === BLOCK.paragraph && block.firstLine < number)
+        const left = containers.findIndex((container) => {
+            const { kind, depth, firstLine } = container
+            const margin = prefix + indent
+            if (kind !== BLOCK.quote && firstLine < number) {
+                return mayBeLazy && columnsOf(margin) < columnsOf(container.inside)
+            }
+            const { pattern, below } = MARKS[kind] ?? NO_MARK
+            const mark = matchAt(pattern, text, at + indent.length)
+            if (mark === undefined) return true
+            const from = this.from + at + indent.length
+            at += indent.length + mark.length
+            indent = matchAt(SPACES, text, at)
+            prefix = margin + below(mark)
+            opened = kind === BLOCK.quote ? null : container
+            this.marks.push({ from, to: this.from + at, text: mark, depth, margin, inside: prefix })
+            return false
+        })
+        this.containers = left < 0 ? containers : containers.slice(0, left)
+        if (!block && this.containers.at(-1)?.kind === BLOCK.terms) this.containers.pop()
+        this.marginTo = this.from + at + indent.length
+        this.prefix = opened ? prefix : prefix + indent
+        this.item = opened?.kind === BLOCK.item ? opened : null
+        this.isEmpty = this.marginTo === this.to && !opened
+    }
+
+    #readMarkers() {
+        const { kind, firstLine, markup, parent } = this.block ?? {}
+        const rest = this.text.slice(this.marginTo - this.from)
+        const startsParagraph = kind === BLOCK.paragraph && firstLine === this.number
+        const mayBeTitle = startsParagraph && parent?.kind === BLOCK.quote
+        this.task = startsParagraph && this.item ? taskBoxOf(rest) : ''
+        this.callout = mayBeTitle && parent.type === 'callout_open' ? calloutMarkerOf(rest) : ''
+        this.heading = (markup?.[0] === '#' && HEADING_MARK.exec(rest)?.[0]) || ''
+        this.textFrom = this.marginTo + (this.task || this.callout || this.heading).length
+
+        const isRule = kind === BLOCK.table
+            ? this.number === firstLine + 1
+            : kind === BLOCK.heading && this.number > firstLine && UNDERLINE.test(rest)
+        /** Whether marks such as `**` count in it. */
+        this.isProse = !kind || (PROSE.includes(kind) && !isRule)
+    }
+
+    get above() { return this.reading.line(this.number - 1) }
+    get below() { return this.reading.line(this.number + 1) }
+
+    /** The nearest line that is not empty, 'above' or 'below'. */
+    written(side) {
+        let line = this[side]
+        while (line?.isEmpty) line = line[side]
+        return line
+    }
+
+    /** That line's block at a depth, if it is in the same container as this line is there. */
+    neighbour(side, depth) {
+        const block = this.written(side)?.path[depth]
+        return block?.parent === (this.path[depth - 1] ?? null) ? block : null
+    }
+
+    downTo(last) {
+        const length = last.number - this.number + 1
+        return Array.from({ length }, (_, index) => this.reading.line(this.number + index))
+    }
+
+    /** The ranges that marks such as `**` can go in: its words, or each of its cells. */
+    get prose() {
+        if (!this.isProse) return []
+        return this.block?.kind === BLOCK.table ? this.cells : [{ from: this.textFrom, to: this.to }]
+    }
+
+    /** The nearest of those to a position, if there is any. */
+    proseAt(position) {
+        return this.prose.findLast(({ from }, index) => index === 0 || from <= position)
+    }
+
+    /** The ranges of a table row's cells. */
+    get cells() {
+        const rowOf = ({ text, from, marginTo }) => text.slice(marginTo - from)
+        const columns = cellsIn(rowOf(this.block.first.below)).length
+        return cellsIn(rowOf(this), columns)
+            .map(({ from, to }) => ({ from: this.marginTo + from, to: this.marginTo + to }))
+    }
+}
+
+/** The reading of a CodeMirror `Text`. Lines count from 1. */
+export class Reading {
+    #lines = new Map()
+    #blocks = new Map()
+    #stretches
+    #typed
+
+    constructor(doc, stretches = [], typed = null) {
+        this.doc = doc
+        this.#stretches = stretches
+        this.#typed = typed
+    }
+
+    /** The reading after an edit that starts in some line. What lies above that is kept. */
+    after(doc, changedLine, typed) {
+        const firstChanged = Math.min(changedLine, this.#typed?.number ?? Infinity)
+        const kept = this.#stretches.findLastIndex(({ lastRead }) => lastRead < firstChanged) + 1
+        return new Reading(doc, this.#stretches.slice(0, kept), typed)
+    }
+
+    /** The same text, with the blocks that it would have if `text` were typed at a position. */
+    onTyping(position, text) {
+        const { number, from } = this.doc.lineAt(position)
+        return this.after(this.doc, number, { number, at: position - from, text })
+    }
+
+    lineAt(position) {
+        return this.line(this.doc.lineAt(position).number)
+    }
+
+    /** Null above and below the note. */
+    line(number) {
+        if (number < 1 || number > this.doc.lines) return null
+        if (!this.#lines.has(number)) {
+            this.#lines.set(number, new Line(this, this.doc.line(number), this.#innermost(number)))
+        }
+        return this.#lines.get(number)
+    }
+
+    blockAt(number, depth) {
+        let found = number <= this.doc.lines ? this.#innermost(number) : null
+        while (found?.depth > depth) found = found.parent
+        return this.blockFor(found)
+    }
+
+    /** A block that runs through several stretches is one object. */
+    blockFor(found) {
+        if (!found) return null
+        const key = `${found.firstLine} ${found.depth}`
+        if (!this.#blocks.has(key)) this.#blocks.set(key, new Block(this, found))
+        return this.#blocks.get(key)
+    }
+
+    #innermost(number) {
+        const stretches = this.#stretches
+        for (;;) {
+            const stretch = stretches.findLast(({ first }) => first <= number)
+            const index = number - stretch?.first
+            if (index < stretch?.blocks.length) return stretch.blocks[index]
+            stretches.push(readStretch(stretch, this.doc.lines, (each) => this.#textToParse(each)))
+        }
+    }
+
+    #textToParse(number) {
+        let { text } = this.doc.line(number)
+        if (number === this.#typed?.number) {
+            text = text.slice(0, this.#typed.at) + this.#typed.text + text.slice(this.#typed.at)
+        }
+        return EMPTY_ITEM.test(text) ? `${text}x` : text.slice(0, LONGEST_PARSED_LINE)
+    }
+}
