@@ -28,11 +28,13 @@ async function pick(app, file) {
     await chooser.setFiles(file)
 }
 
-const paste = (app, png) => app.text.evaluate((content, bytes) => {
+const paste = (app, png, names = ['image.png']) => app.text.evaluate((content, [bytes, fileNames]) => {
     const clipboardData = new DataTransfer()
-    clipboardData.items.add(new File([new Uint8Array(bytes)], 'image.png', { type: 'image/png' }))
+    for (const name of fileNames) {
+        clipboardData.items.add(new File([new Uint8Array(bytes)], name, { type: 'image/png' }))
+    }
     content.dispatchEvent(new ClipboardEvent('paste', { clipboardData, bubbles: true, cancelable: true }))
-}, [...png])
+}, [[...png], names])
 
 test('a picked or pasted picture is copied near the note, upright and with no place in it', async ({ app, page }) => {
     const photo = withExif(await drawPicture(page, 'image/jpeg'))
@@ -60,4 +62,28 @@ test('a picked or pasted picture is copied near the note, upright and with no pl
         return images.map(({ naturalWidth, naturalHeight }) => `${naturalWidth}x${naturalHeight}`)
     })
     await expect.poll(sizes).toEqual(['20x40', '40x20'])
+})
+
+test('slow pictures land where they were asked for, and a kill leaves no empty one', async ({ app, page }) => {
+    const png = await drawPicture(page, 'image/png')
+    await app.addFolder({ 'a.md': 'One\n\nTwo' })
+    await app.open('a.md')
+    await app.type('Zero ', 'start')
+
+    const copying = await app.disk.pause({ call: 'commit' })
+    await paste(app, png, ['b.png', 'c.png'])
+    await copying.reached()
+    await app.type(' thr')
+    await copying.end()
+    await expect(app.text).toContainText('![c]')
+    await page.keyboard.type('ee')
+    await app.save()
+    expect(await app.disk.read('notes/a.md'))
+        .toBe('Zero One\n\n![b](images/b.png)\n\n![c](images/c.png)\n\nTwo three')
+
+    const cutShort = await app.disk.pause({ call: 'commit' })
+    await pick(app, { name: 'd.png', mimeType: 'image/png', buffer: png })
+    await cutShort.reached()
+    await app.relaunch()
+    await expect(app.disk.read('notes/images/d.png')).rejects.toThrow()
 })
