@@ -1,11 +1,11 @@
 import { countColumn } from '@codemirror/state'
 import { Decoration, EditorView } from '@codemirror/view'
 import { isMarkdown, lineOf } from './markdown/lines'
-import { visibleMarks } from './visible-marks'
+import { visibleMarks } from './on-screen'
 
 /** A deeper margin would leave a phone's screen too little for the text. */
 const DEEPEST_HANG = 16
-const RIGHT_TO_LEFT = /^\P{L}*[\p{sc=Hebrew}\p{sc=Arabic}\p{sc=Syriac}\p{sc=Thaana}\p{sc=Nko}\p{sc=Adlam}]/u
+const RIGHT_TO_LEFT = /^\P{L}*[\p{sc=Hebr}\p{sc=Arab}\p{sc=Syrc}\p{sc=Thaa}\p{sc=Nkoo}\p{sc=Adlm}]/u
 
 /** The columns by which a line's wrapped part stays under its text. */
 function hangOf({ tabSize }, marks) {
@@ -15,7 +15,9 @@ function hangOf({ tabSize }, marks) {
     return Math.min(hang, DEEPEST_HANG)
 }
 
-function noteLineAttributes(state, line) {
+function attributesOf(state, position) {
+    if (!isMarkdown(state)) return { dir: 'auto' }
+    const line = lineOf(state, position)
     const { task, marginTo, block } = line
     const itemTo = marginTo + task.length
     const hang = hangOf(state, line.text.slice(0, itemTo - line.from))
@@ -30,10 +32,12 @@ function noteLineAttributes(state, line) {
 
 function decorateLines({ state, viewportLineBlocks }) {
     return Decoration.set(viewportLineBlocks.map(({ from }) => {
-        const attributes = isMarkdown(state) ? noteLineAttributes(state, lineOf(state, from)) : { dir: 'auto' }
-        return Decoration.line({ attributes }).range(from)
+        return Decoration.line({ attributes: attributesOf(state, from) }).range(from)
     }))
 }
 
-/** Each line of prose runs the way that its first letter does. In a note, wrapped lines keep their indent. */
+/**
+ * Each line of prose runs the way that its first letter does. In a note, wrapped lines keep their
+ * indent.
+ */
 export const lineLayout = [EditorView.perLineTextDirection.of(true), visibleMarks(decorateLines)]

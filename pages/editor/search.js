@@ -4,8 +4,7 @@ import { RegExpCursor } from '@codemirror/search'
 import { Annotation, EditorSelection, Facet, StateEffect, StateField } from '@codemirror/state'
 import { Decoration, EditorView } from '@codemirror/view'
 import { searchPattern } from '@/text/search-pattern'
-import { LONG_LINE } from './screen-tokens'
-import { visibleMarks } from './visible-marks'
+import { LONG_LINE, visibleMarks } from './on-screen'
 
 /** The browser lays out an overlong line again at each key, at a cost for each mark in it. */
 const MOST_MARKS_IN_LONG_LINE = 60

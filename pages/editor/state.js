@@ -1,18 +1,44 @@
 import { history } from '@codemirror/commands'
 import { indentUnit } from '@codemirror/language'
 import { Compartment, EditorState } from '@codemirror/state'
-import { EditorView, highlightActiveLineGutter, highlightSpecialChars, lineNumbers } from '@codemirror/view'
+import {
+    EditorView, highlightActiveLineGutter, highlightSpecialChars, lineNumbers
+} from '@codemirror/view'
 import { SPACE } from '@/constants/tokens'
+import { CODE_LANGUAGES, codeSupport } from './code-files'
 import { commandSupport } from './commands'
-import { dropNul } from './drop-nul'
-import { checksSpelling } from './keyboard'
-import { languageSupport } from './languages'
-import { foundRange } from './search'
+import { checksSpelling, proseKeyboard } from './keyboard'
+import { lineLayout } from './line-layout'
+import { markdown } from './markdown'
 import { pictureSpots } from './pictures'
+import { foundRange } from './search'
 
 const UNDO_STEPS = 1000
 
-const parts = { language: new Compartment(), settings: new Compartment(), search: new Compartment() }
+const parts = {
+    language: new Compartment(),
+    settings: new Compartment(),
+    search: new Compartment()
+}
+
+/**
+ * Takes NUL out of whatever is typed, pasted or dropped, since a file with one would not open
+ * again. CodeMirror itself turns CR and CRLF into line breaks.
+ */
+const dropNul = EditorState.transactionFilter.of((transaction) => {
+    const changes = []
+    transaction.changes.iterChanges((_fromOld, _toOld, from, _to, inserted) => {
+        for (const run of inserted.toString().matchAll(/\0+/g)) {
+            changes.push({ from: from + run.index, to: from + run.index + run[0].length })
+        }
+    })
+    return changes.length > 0 ? [transaction, { changes, sequential: true }] : transaction
+})
+
+function languageSupport(name, length) {
+    if (name in CODE_LANGUAGES) return codeSupport(CODE_LANGUAGES[name], length)
+    return [name === 'markdown' ? markdown : [], lineLayout, proseKeyboard]
+}
 
 const common = [
     lineNumbers(),
@@ -57,7 +83,9 @@ export function createState({ text, language, readOnly = false, cursor }, extens
 
 // Each of these gives the effect that changes one part of a state.
 
-export const withLanguage = (language, { doc }) => parts.language.reconfigure(languageSupport(language, doc.length))
+export function withLanguage(language, { doc }) {
+    return parts.language.reconfigure(languageSupport(language, doc.length))
+}
 
 export const withSearch = (extension) => parts.search.reconfigure(extension)
 

@@ -1,9 +1,9 @@
-// A phone has no arrow keys. After Bold and some words, the caret is stuck before the closing marks.
-// These edits take it out, and leave the marks in a form that renders.
+// A phone has no arrow keys. After Bold and some words, the caret is stuck before the closing
+// marks. These edits take it out, and leave the marks in a form that renders.
 import { isMarkdown } from '../markdown'
 import { caretLine } from '../markdown/lines'
 import { nodesOnTyping } from '../markdown/syntax'
-import { LONG_LINE } from '../screen-tokens'
+import { LONG_LINE } from '../on-screen'
 import { inTurn, moveTo, rewrite, wasWrittenTo } from './edits'
 
 export const EMPHASES = ['StrongEmphasis', 'Emphasis', 'Strikethrough']
@@ -20,9 +20,11 @@ export const textOf = (state, { from, to }) => state.sliceDoc(from, to)
 
 export const insideOf = ({ marks: [opening, closing] }) => ({ from: opening.to, to: closing.from })
 
-const isEmpty = (state, span) => textOf(state, insideOf(span)).trim() === ''
+export const hasNoWords = (state, span) => textOf(state, span.label ?? insideOf(span)).trim() === ''
 
-/** The links and pictures of the caret's line, as spans that also have a `label` and an `address`. */
+/**
+ * The links and pictures of the caret's line, as spans that also have a `label` and an `address`.
+ */
 export function linksInLine(state) {
     const line = caretLine(state)
     if (line.length > LONG_LINE) return []
@@ -41,14 +43,14 @@ function markedSpansAround(state, typed) {
     // A caret that was put in the middle of `$$` or `**` is not in an empty pair.
     const counts = (span) => {
         const isBeforeWord = /[\p{L}\d]/u.test(state.sliceDoc(span.to, span.to + 1))
-        return !isEmpty(state, span) || (wasWrittenTo(state) && !isBeforeWord)
+        return !hasNoWords(state, span) || (wasWrittenTo(state) && !isBeforeWord)
     }
     return nodesOnTyping(state, head, typed)
         .filter(({ name }) => EMPHASES.includes(name) || LITERALS.includes(name))
         .filter((span) => isWithin(head, insideOf(span)) && counts(span))
 }
 
-const closingSize = (spans) => spans.reduce((size, { marks }) => size + marks[1].to - marks[1].from, 0)
+const closingSize = (spans) => spans.reduce((size, span) => size + span.to - span.marks[1].from, 0)
 
 /** The pairs of marks around the caret, innermost first, each as `{ name, from, to, marks }`. */
 export function spansAround(state) {
@@ -79,7 +81,8 @@ function leaveLink(state, link) {
     const whole = wasWrittenTo(state) ? typed.replace(/^www\./i, 'https://$&') : typed
     const address = HAS_TITLE_OR_BRACKETS.test(whole) ? whole : whole.replaceAll(' ', '%20')
     const label = words || (link.isPicture ? '' : typed)
-    return rewrite(link, `${before}${textOf(state, link.marks[0])}${label}](${address})${after || afterWords}`)
+    const written = `${textOf(state, link.marks[0])}${label}](${address})`
+    return rewrite(link, before + written + (after || afterWords))
 }
 
 function leavePair(state, span) {
@@ -97,25 +100,32 @@ function leavePair(state, span) {
     return { changes, ...moveTo(span.to) }
 }
 
-/** Steps past a span's end. Spaces just inside it move out, as they would void it. An empty one goes. */
+/**
+ * Steps past a span's end. Spaces just inside it move out, as they would void it. An empty one
+ * goes.
+ */
 export function leaveSpan(state, span) {
     const edit = span.name === 'Link' ? leaveLink(state, span) : leavePair(state, span)
     return edit.changes?.insert === textOf(state, span) ? moveTo(span.to) : edit
 }
 
-/** An edit that leaves spans from the inside out, for as long as `mustLeave(spans, state)` holds. */
+/**
+ * An edit that leaves spans from the inside out, for as long as `mustLeave(spans, state)` holds.
+ */
 export function leaveSpansWhile(mustLeave) {
     return function leave(state, _, most = Infinity) {
         const spans = spansAround(state)
-        // Each turn has fewer spans than the last, so that marks which read strangely cannot make it loop.
+        // Each turn has fewer spans than the last, so that marks which read strangely cannot make
+        // it loop.
         if (spans.length === 0 || spans.length > most || !mustLeave(spans, state)) return null
-        return inTurn(() => leaveSpan(state, spans[0]), (next) => leave(next, _, spans.length - 1))(state)
+        const leaveOuter = (next) => leave(next, _, spans.length - 1)
+        return inTurn(() => leaveSpan(state, spans[0]), leaveOuter)(state)
     }
 }
 
 export const leaveSpans = leaveSpansWhile(() => true)
 
-export const isInAddress = (state, span) => span.name === 'Link' && state.selection.main.head > span.label.to
+export const isInAddress = (state, span) => state.selection.main.head > span.label?.to
 
 /** Leaves the spans in which new marks would be taken as they are written. */
 export const leaveLiterals = leaveSpansWhile((spans, state) => {

@@ -4,11 +4,12 @@
 import { invertedEffects } from '@codemirror/commands'
 import { ChangeSet, EditorState, StateEffect, StateField } from '@codemirror/state'
 import { EditorView } from '@codemirror/view'
+import { isPlainKey } from '../keyboard'
 import { isMarkdown } from '../markdown'
 import { nodeFinder } from '../markdown/syntax'
 import { dropEmptyFormula } from './blocks'
 import { isTyping, rewrite, wasWrittenTo } from './edits'
-import { EMPHASES, insideOf, leaveSpansWhile, spansAround, textOf } from './open-spans'
+import { EMPHASES, hasNoWords, insideOf, leaveSpansWhile, spansAround, textOf } from './open-spans'
 
 const MARK = /[*_~`$]/
 /** The two characters around a caret that may be at a loose edge of a pair, or in an empty one. */
@@ -70,15 +71,15 @@ const writing = StateField.define({
 /** The effect for an edit elsewhere, after which the marks at the caret are still being written. */
 export const keepWriting = (state) => restoreWriting.of(state.field(writing))
 
-const isEmpty = (state, span) => textOf(state, span.label ?? insideOf(span)).trim() === ''
-
 /** Whether a reader would see a span's marks, or nothing at all, in place of its words. */
 function isUnfinished(state, span) {
-    if (span.label && !span.isPicture && isEmpty(state, span)) return true
+    if (span.label && !span.isPicture && hasNoWords(state, span)) return true
     // As in `$HOME and $PATH`, where the second dollar closes nothing.
     if (SPACED_LETTER.test(state.sliceDoc(span.to, span.to + 1))) return false
+    const address = span.label && textOf(state, span.address).trim()
     // Its words are kept as a link while the user fetches the address.
-    if (span.label && textOf(state, span.address).trim() === '') return false
+    if (address === '') return false
+    if (/^www\./i.test(address)) return true
     const names = span.label ? ['Link', 'Image'] : [span.name]
     const parsed = nodeFinder(state)(names, insideOf(span))
     return !parsed.some(({ from, to }) => from === span.from && to === span.to)
@@ -102,7 +103,7 @@ function findFinishing(state) {
     if (!mayBeUnfinished(state)) return isNewPair ? dropEmptyFormula(state) : null
     // An empty pair is seen only once it is written to, and an undo may have led back to one.
     const writtenTo = state.update({ userEvent: 'input' }).state
-    if (!isNewPair && spansAround(writtenTo).some((span) => isEmpty(state, span))) return null
+    if (!isNewPair && spansAround(writtenTo).some((span) => hasNoWords(state, span))) return null
     const edit = finishSpans(writtenTo)
     return edit && !state.changes(edit.changes).empty ? edit : null
 }
@@ -185,7 +186,7 @@ function keepWordApart(transaction) {
     return [transaction, { changes: { from: head, insert: ' ' }, sequential: true }]
 }
 
-/** An edit beside a word that is being composed would end it, so its space goes in first. */
+/** A composed word gets its space before its first letter, while an edit cannot yet end it. */
 const keepComposedWordApart = EditorView.domEventObservers({
     beforeinput({ inputType, data }, view) {
         const composed = inputType === 'insertCompositionText' && data
@@ -196,8 +197,7 @@ const keepComposedWordApart = EditorView.domEventObservers({
 
 const keepMarksValid = EditorState.transactionFilter.of((transaction) => {
     if (!transaction.docChanged) return finishOnLeaving(transaction)
-    const isKey = transaction.isUserEvent('input.type')
-    if (!isKey || transaction.isUserEvent('input.type.compose')) return transaction
+    if (!isPlainKey(transaction)) return transaction
     return keepSpaceOut(transaction) ?? keepWordApart(transaction) ?? transaction
 })
 

@@ -55,6 +55,7 @@ test.each([
     ['a ‸', [code], 'a `‸`', 'a '],
     ['a ‸', [link], 'a [‸]()', 'a '],
     ['a ‸', [link, 'b', enter, 'c d.md'], 'a [b](c d.md‸)', 'a [b](c%20d.md)'],
+    ['a ‸', [link, 'b', enter, 'www.c.org'], 'a [b](www.c.org‸)', 'a [b](https://www.c.org)'],
     ['a\n\n‸', [formula], 'a\n\n$$\n‸\n$$', 'a\n\n'],
     ['**a b‸**', [backspace], '**a ‸**', '**a** '],
     ['A ‸ b', [bold, 'word ', tapAt(0)], '‸A **word**  b', 'A **word**  b'],

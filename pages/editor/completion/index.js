@@ -1,8 +1,8 @@
 // Finishing a TeX command after `\`, and a note's name after `[[`. The bar shows the choices.
-import { CONTEXT } from '@/editor/messages'
 import { isTyping, rewrite } from '../commands/edits'
 import { isInFormula, writeTex } from '../commands/tex'
-import { contextAt, isMarkdown } from '../markdown'
+import { isInNoteProse } from '../keyboard'
+import { isMarkdown } from '../markdown'
 import { caretLine } from '../markdown/lines'
 import { commandsStartingWith } from './tex-commands'
 
@@ -26,10 +26,7 @@ function beingTyped(state, pattern) {
 
 const typedCommand = (state) => (isInFormula(state) ? beingTyped(state, TEX_START) : null)
 
-function typedName(state) {
-    const isProse = [undefined, CONTEXT.table].includes(contextAt(state)?.kind)
-    return isProse ? beingTyped(state, NAME_START) : null
-}
+const typedName = (state) => (isInNoteProse(state) ? beingTyped(state, NAME_START) : null)
 
 /** The TeX commands that the caret may be at the start of, best first. */
 export function texChoices(state) {

@@ -2,7 +2,7 @@
 import { CONTEXT } from '@/editor/messages'
 import { followFence } from '@markdown/fences'
 import { BLOCK } from '@markdown/reading'
-import { LONG_LINE } from '../screen-tokens'
+import { LONG_LINE } from '../on-screen'
 import { hasText, isMarkdown, lineOf, readingOf } from './lines'
 import { nodesOnTyping } from './syntax'
 

@@ -3,10 +3,8 @@
 import { Decoration } from '@codemirror/view'
 import { highlightTree } from '@lezer/highlight'
 import { BLOCK } from '@markdown/reading'
-import { CODE_LANGUAGES } from '../code-languages'
-import { mark, parsableRanges } from '../screen-tokens'
-import { tokenClasses } from '../token-classes'
-import { visibleMarks } from '../visible-marks'
+import { CODE_LANGUAGES } from '../code-files'
+import { mark, parsableRanges, tokenClasses, visibleMarks } from '../on-screen'
 import { lineOf } from './lines'
 import { htmlParser, inlineParser, wordsOf } from './syntax'
 

@@ -1,15 +1,13 @@
 // The marks within a paragraph, a heading or a cell. The reading says where those are, and Lezer
 // finds the marks in them, since markdown-it does not tell their positions.
-import { Tag, tags } from '@lezer/highlight'
+import { tags } from '@lezer/highlight'
 import { Autolink, parseCode, parser as commonmark, Strikethrough } from '@lezer/markdown'
 import { formulaAt } from '@markdown/formulas'
 import { BLOCK } from '@markdown/reading'
 import { wikiLinkAt } from '@markdown/wiki-links'
-import { CODE_LANGUAGES } from '../code-languages'
-import { LONG_LINE } from '../screen-tokens'
+import { CODE_LANGUAGES } from '../code-files'
+import { LONG_LINE, mathTag } from '../on-screen'
 import { lineOf, readingOf } from './lines'
-
-export const mathTag = Tag.define()
 
 /** How much of a long paragraph is parsed on either side of a position. */
 const REACH = 3000

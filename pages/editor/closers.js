@@ -1,11 +1,10 @@
-// In a code file Enter indents, and brackets, quotes and tags close. A closer is only added for a
-// real opener, and it gives way to the one that the user goes on to type, on whichever line.
+// In a code file, brackets, quotes and tags close. A closer is only added for a real opener, and
+// it gives way to the one that the user goes on to type, on whichever line.
 import { deleteBracketPair } from '@codemirror/autocomplete'
-import { insertNewlineAndIndent } from '@codemirror/commands'
-import { ensureSyntaxTree, indentOnInput, language, matchBrackets } from '@codemirror/language'
+import { ensureSyntaxTree, language, matchBrackets } from '@codemirror/language'
 import { MapMode, Prec, StateEffect, StateField } from '@codemirror/state'
 import { EditorView, keymap } from '@codemirror/view'
-import { LONG_LINE } from './screen-tokens'
+import { LONG_LINE } from './on-screen'
 
 const CLOSERS = { '(': ')', '[': ']', '{': '}', '"': '"', '\'': '\'', '`': '`' }
 const QUOTE = /["'`]/
@@ -169,10 +168,4 @@ export const closing = ({ parser }) => [
     addedClosers,
     closeAsTyped(parser),
     Prec.high(keymap.of([{ key: 'Backspace', run: deleteBracketPair }]))
-]
-
-/** This needs the whole file's syntax tree. */
-export const indenting = [
-    indentOnInput(),
-    Prec.high(keymap.of([{ key: 'Enter', run: insertNewlineAndIndent }]))
 ]

@@ -3,12 +3,17 @@ import { SITE_PAGE, SITE_SCRIPT, SITE_STYLE } from '@/folders/sample/site'
 import { run, start, written } from '../../test/editor/marked-text'
 import { COMMANDS } from './commands'
 
+// CodeMirror stops parsing after some milliseconds, and leaves the rest to a view.
+jest.useFakeTimers()
+
 function press(state, key) {
     if (key !== '\n') return run(state, COMMANDS.insert, key)
     return run(state, state.facet(keymap).flat().find((binding) => binding.key === 'Enter').run)
 }
 
-const type = (language, text, keys) => [...keys].reduce(press, start(text, { language, tabWidth: 2 }))
+function type(language, text, keys) {
+    return [...keys].reduce(press, start(text, { language, tabWidth: 2 }))
+}
 
 test.each([
     ['css', 'h1 {\na: b;', 'h1 {\n  a: b;‸\n}'],
