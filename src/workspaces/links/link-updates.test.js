@@ -224,7 +224,7 @@ describe('an update that does not get through', () => {
     })
 
     test('is finished after a kill, mends no note twice, and stores no text', async () => {
-        const files = { 'a.md': '', 'far/b.md': '', ...manyNotes(2, 'secret [[a]] [[b]]') }
+        const files = { 'a.md': '', 'far/b.md': '', ...manyNotes(2, '\ufeffsecret\r\n[[a]] [[b]]') }
         const { device, rename, onWrite, read } = await setUp(files)
         onWrite(['n0.md'], never)
         await rename('a.md', 'b.md', 'update')
@@ -232,7 +232,7 @@ describe('an update that does not get through', () => {
 
         onWrite([])
         expect((await relaunch(device, 'update')).questions).toMatchObject([{ fileCount: 1 }])
-        expect(await read('n0.md', 'n1.md')).toEqual(Array(2).fill('secret [[b]] [[far/b]]'))
+        expect(await read('n0.md', 'n1.md')).toEqual(Array(2).fill('\ufeffsecret\r\n[[b]] [[far/b]]'))
         expect((await relaunch(device)).questions).toEqual([])
     })
 
@@ -323,9 +323,12 @@ test('whatever renames, failures and kills come between, each link ends at its o
         answer: fc.constantFrom('update', 'update', null),
         isKilled: fc.boolean()
     })
-    await fc.assert(fc.asyncProperty(fc.array(anyStep, { minLength: 1, maxLength: 5 }), async (steps) => {
+    const anySteps = fc.array(anyStep, { minLength: 1, maxLength: 5 })
+    const anyEnding = fc.constantFrom('\n', '\r\n', '\r')
+    const anyStart = fc.constantFrom('', '\ufeff')
+    await fc.assert(fc.asyncProperty(anySteps, anyEnding, anyStart, async (steps, ending, start) => {
         const names = NAMES.slice(0, 3)
-        const textNow = () => names.map((name) => `[[${name}]]`).join(' ')
+        const textNow = () => start + names.map((name) => `[[${name}]]`).join(ending)
         const { device, rename, onWrite, read } = await setUp({
             'a.md': '', 'b.md': '', 'c.md': '', ...manyNotes(3, textNow())
         })
