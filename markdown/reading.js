@@ -254,15 +254,13 @@ export class Reading {
             const stretch = stretches.findLast(({ first }) => first <= number)
             const index = number - stretch?.first
             if (index < stretch?.blocks.length) return stretch.blocks[index]
-            stretches.push(readStretch(stretch, this.doc.lines, (each) => this.#textToParse(each)))
+            stretches.push(readStretch(stretch, this.doc.lines, this.#textsToParse))
         }
     }
 
-    #textToParse(number) {
-        let { text } = this.doc.line(number)
-        if (number === this.#typed?.number) {
-            text = text.slice(0, this.#typed.at) + this.#typed.text + text.slice(this.#typed.at)
-        }
+    #textsToParse = (first, last) => [...this.doc.iterLines(first, last + 1)].map((written, index) => {
+        const { number, at, text: typed } = this.#typed ?? {}
+        const text = number === first + index ? written.slice(0, at) + typed + written.slice(at) : written
         return EMPTY_ITEM.test(text) ? `${text}x` : text.slice(0, LONGEST_PARSED_LINE)
-    }
+    })
 }

@@ -14,8 +14,8 @@ export const BLOCK = named(
     'fence', 'indentedCode', 'formula', 'diagram', 'html', 'frontMatter', 'other'
 )
 
-/** By their tokens' type, less its `_open` or `_close`. A callout is told by its marks. */
-const CONTAINERS = {
+/** By the type of their tokens. A callout is a quote, a box or an admonition, by its marks. */
+const CONTAINERS = new Map(Object.entries({
     blockquote: BLOCK.quote,
     list_item: BLOCK.item,
     footnote_reference: BLOCK.footnote,
@@ -23,10 +23,11 @@ const CONTAINERS = {
     dd: BLOCK.definition,
     box: BLOCK.box,
     callout: BLOCK.box
-}
+}).flatMap(([name, kind]) => [[`${name}_open`, kind], [`${name}_close`, kind]]))
+
 const CALLOUTS = { '>': BLOCK.quote, '!!!': BLOCK.admonition }
 
-const LEAVES = {
+const LEAVES = new Map(Object.entries({
     paragraph_open: BLOCK.paragraph,
     heading_open: BLOCK.heading,
     dt_open: BLOCK.term,
@@ -40,7 +41,7 @@ const LEAVES = {
     hr: BLOCK.other,
     reference_definition: BLOCK.other,
     module_lines: BLOCK.other
-}
+}))
 
 const CONTAINER_MARKS = /^(?:[\s>]|(?:[-+*:]|\d+[.)])\s|\[\^[^\]]+\]:)*/
 
@@ -49,50 +50,55 @@ const STRETCH_LINES = 60
 const LINES_AHEAD = 3
 
 /** Each line's innermost block. An empty line gets the container of the block above it. */
-function blocksByLine(tokens, lines) {
+function blocksByLine(tops, texts, numberOf) {
     const blocks = []
+    const openings = []
     let open = null
     let lastOpen = null
 
-    function add(kind, index, { type, markup, info }) {
+    function add(kind, index, { type, markup, info }, isLeaf) {
         while (blocks.length < index) blocks.push(lastOpen)
         lastOpen = open
-        const depth = open ? open.depth + 1 : 0
-        return { kind, type, markup, info, parent: open, depth, firstLine: lines[index].number }
+        const depth = openings.length
+        return { kind, type, markup, info, isLeaf, parent: open, depth, firstLine: numberOf(index) }
     }
 
     function addLeaf(kind, [start, end], token) {
-        const leaf = { ...add(kind, start, token), isLeaf: true }
+        const leaf = add(kind, start, token, true)
         while (blocks.length < end) blocks.push(leaf)
     }
 
-    // A footnote's token does not know its line.
-    const startOf = ({ map, meta }) => map?.[0] ?? lines.findIndex(({ text }, index) => {
-        return index >= blocks.length && text.includes(`[^${meta.label}]:`)
-    })
+    function enter(token) {
+        const kind = CALLOUTS[token.markup] ?? CONTAINERS.get(token.type)
+        // A footnote's token does not know its line.
+        const start = token.map?.[0] ?? texts.findIndex((text, index) => {
+            return index >= blocks.length && text.includes(`[^${token.meta.label}]:`)
+        })
+        open = lastOpen = add(kind, start, token, false)
+        openings.push(token)
+        const hasTitle = kind === BLOCK.box || kind === BLOCK.admonition
+        if (hasTitle) addLeaf(BLOCK.title, [start, start + 1], token)
+    }
 
-    const openings = []
-    for (const token of tokens) {
-        const { type, nesting, map, markup } = token
-        const container = nesting !== 0 && CONTAINERS[type.slice(0, type.lastIndexOf('_'))]
-        if (LEAVES[type] && map) {
-            addLeaf(LEAVES[type], map, token)
-        } else if (container && nesting > 0) {
-            const kind = CALLOUTS[markup] ?? container
-            open = lastOpen = add(kind, startOf(token), token)
-            openings.push(token)
-            const hasTitle = kind === BLOCK.box || kind === BLOCK.admonition
-            if (hasTitle) addLeaf(BLOCK.title, [map[0], map[0] + 1], token)
-        } else if (container) {
-            const end = openings.pop().map?.[1]
-            if (open.kind === BLOCK.box) {
-                addLeaf(BLOCK.boxEnd, [end - 1, end], token)
-                lastOpen = open.parent
-            }
-            open = open.parent
+    function leave(token) {
+        if (open.kind === BLOCK.box) {
+            const [, end] = openings.at(-1).map
+            addLeaf(BLOCK.boxEnd, [end - 1, end], token)
+            lastOpen = open.parent
+        }
+        openings.pop()
+        open = open.parent
+    }
+
+    for (const { tokens } of tops) {
+        for (const token of tokens) {
+            const { type, map, nesting } = token
+            if (map && LEAVES.has(type)) addLeaf(LEAVES.get(type), map, token)
+            else if (CONTAINERS.has(type) && nesting > 0) enter(token)
+            else if (CONTAINERS.has(type)) leave(token)
         }
     }
-    while (blocks.length < lines.length) blocks.push(lastOpen)
+    while (blocks.length < texts.length) blocks.push(lastOpen)
     return blocks
 }
 
@@ -100,50 +106,45 @@ function blocksByLine(tokens, lines) {
  * The lines that bring the parser into a block again: the first of each block around it.
  * Of a container only the marks count, so what follows them gives way to an empty heading.
  */
-function leadInto(innermost, nextLine, textOf) {
-    const lead = new Map()
+function leadInto(innermost, nextLine, textsOf) {
+    const lead = []
     for (let block = innermost; block; block = block.parent) {
-        const { kind, firstLine, isLeaf } = block
-        if (lead.has(firstLine)) continue
+        const { kind, firstLine: number, isLeaf } = block
+        if (number >= (lead[0]?.number ?? nextLine)) continue
+        const [text, below] = textsOf(number, number + 1)
+        if (kind === BLOCK.table && number + 1 < nextLine) lead.push({ number: number + 1, text: below })
         const isWhole = isLeaf || kind === BLOCK.terms || kind === BLOCK.admonition
-        const text = textOf(firstLine)
-        lead.set(firstLine, isWhole ? text : `${CONTAINER_MARKS.exec(`${text} `)[0]}#`)
-        if (kind === BLOCK.table) lead.set(firstLine + 1, textOf(firstLine + 1))
+        lead.unshift({ number, text: isWhole ? text : `${CONTAINER_MARKS.exec(`${text} `)[0]}#` })
     }
-    return [...lead]
-        .map(([number, text]) => ({ number, text }))
-        .filter(({ number }) => number < nextLine)
-        .sort((a, b) => a.number - b.number)
+    return lead
 }
 
 /**
  * The stretch after `previous`, or the note's first. It has the `blocks` of the lines from `first`
- * on, and holds for as long as no line down to `lastRead` changes. Lines count from 1.
+ * on, and holds for as long as no line down to `lastRead` changes. Lines count from 1, and
+ * `textsOf(first, last)` gives those from one to another.
  */
-export function readStretch(previous, lineCount, textOf) {
+export function readStretch(previous, lineCount, textsOf) {
     const first = previous ? previous.first + previous.blocks.length : 1
     const lead = previous?.nextLead ?? []
-    const lines = [...lead]
+    const numberOf = (index) => lead[index]?.number ?? first + index - lead.length
     for (let size = STRETCH_LINES; ; size *= 3) {
         const last = Math.min(lineCount, first + size)
-        for (let number = first + lines.length - lead.length; number <= last; number++) {
-            lines.push({ number, text: textOf(number) })
-        }
+        const texts = lead.map(({ text }) => text).concat(textsOf(first, last))
         // A comment is edited like any other text.
         const env = { readsComments: true }
-        const tops = parseBlocks(lines.map(({ text }) => `${text}\n`).join(''), first === 1, env)
+        const tops = parseBlocks(`${texts.join('\n')}\n`, first === 1, env)
         const restart = tops.findLast(({ isRestart, line }) => isRestart && line > lead.length)
-        const end = restart?.line ?? lines.length - LINES_AHEAD
+        const end = restart?.line ?? texts.length - LINES_AHEAD
         if (last < lineCount && !restart && env.lookedTo >= end) continue
 
-        const blocks = blocksByLine(tops.flatMap(({ tokens }) => tokens), lines)
+        const blocks = blocksByLine(tops, texts, numberOf)
         if (last === lineCount) return { first, blocks: blocks.slice(lead.length), lastRead: Infinity }
-        const nextLine = lines[end].number
         return {
             first,
             blocks: blocks.slice(lead.length, end),
-            lastRead: restart ? nextLine : last,
-            nextLead: restart ? [] : leadInto(blocks[end], nextLine, textOf)
+            lastRead: restart ? numberOf(end) : last,
+            nextLead: restart ? [] : leadInto(blocks[end], numberOf(end), textsOf)
         }
     }
 }

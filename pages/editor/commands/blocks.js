@@ -4,7 +4,7 @@ import { DIAGRAM_STARTERS } from '@/editor/diagram-starters'
 import { CONTEXT } from '@/editor/messages'
 import { columnsOf } from '@markdown/reading'
 import { blockContext, contextAt } from '../markdown/context'
-import { caretLine, lineOf, selectedLines } from '../markdown/lines'
+import { caretLine, hasText, lineOf, selectedLines } from '../markdown/lines'
 import {
     CARET, blockAtCaret, goToPlainLine, goToProse, isEmptyBlock, leaveBlock, placeBlock
 } from './block-edges'
@@ -85,7 +85,12 @@ const blockOrInline = (marksFor, inline) => (state) => {
 
 export const code = blockButton(CONTEXT.code, blockOrInline(fence(''), inlineCode))
 
-export const formula = blockButton(CONTEXT.formula, blockOrInline(() => ['$$', '$$'], inlineFormula))
+/** An empty line would end a formula between dollars. */
+function formulaMarks(lines) {
+    return lines.length > 1 && !lines.every(hasText) ? fence('math')(lines) : ['$$', '$$']
+}
+
+export const formula = blockButton(CONTEXT.formula, blockOrInline(formulaMarks, inlineFormula))
 
 function placeDiagram(state) {
     if (!state.selection.main.empty) return wrapLines(state, fence('mermaid'))

@@ -53,6 +53,7 @@ test.each([
     ['formula', 'so «x^2» is', 'so $«x^2»$ is'],
     ['formula', '‸', '$$\n‸\n$$'],
     ['formula', '«a =\n- b»', '$$\n«a =\n- b»\n$$'],
+    ['formula', '«a\n\nb»', '```math\n«a\n\nb»\n```'],
     ['link', '‸', '[‸]()'],
     ['link', '«a\nb»', '[«a]()\n[b»]()'],
     ['diagram', '«pie\n"a": 1»', '```mermaid\n«pie\n"a": 1»\n```']
@@ -212,6 +213,8 @@ test.each([
     ['!!! note‸', '!!! note\n    ‸'],
     ['!!! note\n    a\n    ‸', '!!! note\n    a\n\n‸'],
     ['!!! note\n    a\n    ‸\n\n    b', '!!! note\n    a\n\n    ‸\n\n    b'],
+    ['```\na\n`‸``', '```\na\n```\n‸'],
+    ['- a‸\n\n  b', '- a\n\n  b\n- ‸'],
     ['Title‸\n===', 'Title\n===\n‸'],
     ['---\ntags:\n  - a‸\n---', '---\ntags:\n  - a\n  - ‸\n---'],
     ['| a |\n|-|\n| 1 |‸\n| 2 |', '| a |\n|-|\n| 1 |\n| ‸ |\n| 2 |'],

@@ -8,7 +8,8 @@ import { liftItems, nestItems } from './lists'
 import { indentOf, keepsShape } from './margins'
 
 const HAS_MARKS = /[*~`$[#>|]/
-const MAY_MOVE = [undefined, BLOCK.paragraph, BLOCK.indentedCode, BLOCK.html, BLOCK.frontMatter]
+const PLAIN = [undefined, BLOCK.paragraph, BLOCK.indentedCode]
+const KEEPS_INDENT = [BLOCK.html, BLOCK.frontMatter]
 
 /** Within a fence, a line is indented behind the margin that keeps it in its containers. */
 function indentInFence(state, isMore) {
@@ -28,11 +29,11 @@ function indentInFence(state, isMore) {
 function doesHarm(state, moved) {
     const [line, ...more] = selectedLines(state)
     if (more.length > 0) return false
-    if (line.marks.length > 0 || !MAY_MOVE.includes(line.block?.kind)) return true
-    const kind = caretLine(moved).block?.kind
-    const mayChangeKind = !line.block || kind === BLOCK.paragraph || !HAS_MARKS.test(line.text)
+    const [before, after] = [line, caretLine(moved)].map(({ block }) => block?.kind)
+    const showsMarks = after === BLOCK.indentedCode && after !== before && HAS_MARKS.test(line.text)
+    const mayMove = PLAIN.includes(before) ? !showsMarks : KEEPS_INDENT.includes(before) && before === after
+    if (line.marks.length > 0 || !mayMove) return true
     const below = (line.block?.last ?? line).written('below')
-    if (kind !== line.block?.kind && !mayChangeKind) return true
     return !line.isEmpty && below !== null && !keepsShape(below, moved)
 }
 

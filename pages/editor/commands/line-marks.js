@@ -3,7 +3,7 @@ import { BLOCK, columnsOf } from '@markdown/reading'
 import { caretLine, hasText, selectedLines } from '../markdown/lines'
 import { inTurn, keepingCaret } from './edits'
 import { endItems, linesToMark } from './lists'
-import { indentOf, indentTo, keepingNeighbours, setApart, wholeBlocks } from './margins'
+import { expandTabs, indentOf, indentTo, keepingNeighbours, setApart, wholeBlocks } from './margins'
 
 const DEEPEST_HEADING = 3
 const UNDERLINE_LEVELS = { '=': 1, '-': 2 }
@@ -31,22 +31,15 @@ function leaveEmptyItem(state) {
 /** Steps through levels 1 to 3 and off. It takes the place of a task's box, or of an empty item. */
 export const heading = inTurn(leaveEmptyItem, stepHeadings)
 
-/** A line's indent, less what belongs to fenced code. A quote's mark moves the tab stops in it. */
-function marginIndent(line, depth) {
-    return indentOf(line, depth, line.block?.isFenced ? columnsOf(line.block.margin) : Infinity)
-}
-
-const spaces = (count) => ' '.repeat(Math.max(0, count))
-
 function quoteLine(line, depth, column) {
-    const { from, to, base, text, column: reached } = marginIndent(line, depth)
-    return { from, to, insert: `${indentTo(base, column, text)}> ${spaces(reached - column)}` }
+    const { from, to, base, text, column: reached } = indentOf(line, depth, column)
+    const insert = `${indentTo(base, column, text)}> ${' '.repeat(Math.max(0, reached - column))}`
+    return [{ from, to, insert }, expandTabs(line, to)]
 }
 
 function unquoteLine(line, depth) {
-    const { to, base, column } = marginIndent(line, depth + 1)
-    const { from } = line.marks.find((mark) => mark.depth === depth)
-    return { from, to, insert: spaces(column - columnsOf(base)) }
+    const { from, to } = line.marks.find((mark) => mark.depth === depth)
+    return [{ from, to }, expandTabs(line, to)]
 }
 
 function endQuote(state, selected, block) {

@@ -1,11 +1,12 @@
 // The marks and the indent at the start of a line keep it in its containers. These helpers change
 // them, and see to it that the blocks around stay where they were.
 import { BLOCK, columnsOf } from '@markdown/reading'
-import { caretLine, hasText, lineOf, readingOf, selectedLines } from '../markdown/lines'
-import { inTurn, keepingCaret, rewrite } from './edits'
+import { caretLine, hasText, readingOf, selectedLines } from '../markdown/lines'
+import { inTurn, keepingCaret, moveTo, rewrite } from './edits'
 
 /** Text that is indented this far within its container is code. */
 export const CODE_INDENT = 4
+const TAB_COLUMNS = 4
 
 /**
  * A line's indent behind the marks of the containers above `depth`, as far as it takes to reach
@@ -28,13 +29,26 @@ export function indentTo(base, column, like) {
     return tabs + ' '.repeat(Math.max(0, column - columnsOf(base + tabs)))
 }
 
+/** Writes the tabs of a line's margin as spaces, as they would change their width if it moved. */
+export function expandTabs(line, from) {
+    const limit = line.block?.isFenced ? columnsOf(line.block.margin) : Infinity
+    const margin = line.text.slice(0, indentOf(line, Infinity, limit).to - line.from)
+    return [...margin.matchAll(/\t/g)]
+        .filter(({ index }) => line.from + index >= from)
+        .map(({ index }) => {
+            const width = TAB_COLUMNS - columnsOf(margin.slice(0, index)) % TAB_COLUMNS
+            return { from: line.from + index, to: line.from + index + 1, insert: ' '.repeat(width) }
+        })
+}
+
 /** The changes that move what stands at `column` or beyond in some lines, to follow `margin`. */
 export function shiftLines(lines, depth, column, margin) {
+    const shift = columnsOf(margin) - column
     return lines.map((line) => {
         const { from, to, base, text, column: reached } = indentOf(line, depth, column)
-        if (reached < column) return []
-        const insert = indentTo(base, columnsOf(margin) + reached - column, text + margin)
-        return insert === text ? [] : { from, to, insert }
+        if (reached < column || shift === 0) return []
+        const insert = indentTo(base, reached + shift, text + margin)
+        return [{ from, to, insert }, shift % TAB_COLUMNS === 0 ? [] : expandTabs(line, to)]
     })
 }
 
@@ -131,7 +145,8 @@ export function fitEmptyLine(state) {
     const own = line.containers.at(-1)
     if (around && around.depth > (own?.depth ?? -1)) return rewrite(line, around.inside)
     const inside = own?.inside ?? ''
-    return columnsOf(line.prefix) - columnsOf(inside) >= CODE_INDENT ? rewrite(line, inside) : null
+    if (columnsOf(line.prefix) - columnsOf(inside) >= CODE_INDENT) return rewrite(line, inside)
+    return state.selection.main.head < line.to ? moveTo(line.to) : null
 }
 
 /** A paragraph's later line may have any indent, but a mark at its start counts only with little. */
@@ -139,7 +154,7 @@ export function dropDeepIndent(state) {
     const [line, ...more] = selectedLines(state)
     if (more.length > 0 || line.block?.kind !== BLOCK.paragraph || startsBlock(line)) return null
     const inside = line.containers.at(-1)?.inside ?? ''
-    const { from, to, base, column } = indentOf(lineOf(state, line.from), Infinity)
+    const { from, to, base, column } = indentOf(line, Infinity)
     if (column - columnsOf(inside) < CODE_INDENT) return null
     return keepingCaret(state, { from, to, insert: indentTo(base, columnsOf(inside), inside) })
 }

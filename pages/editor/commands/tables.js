@@ -58,9 +58,9 @@ export const addColumn = inTable((state, row, caretColumn) => {
         if (!cell) return []
         return cell.to < to ? { from: cell.to + 1, insert: added } : { from: to, insert: ` |${added}` }
     }))
-    const edge = row.cells[column]?.to
-    if (edge === undefined) return null
-    return { changes, ...moveTo(changes.mapPos(edge) + (edge < row.to ? '| ' : ' | ').length) }
+    const { cells, to } = row.isProse && row.cells[column] ? row : row.block.first
+    const edge = cells[column].to
+    return { changes, ...moveTo(changes.mapPos(edge) + (edge < to ? '| ' : ' | ').length) }
 })
 
 const enterInRow = inTable((state, row) => {

@@ -47,9 +47,9 @@ function isBetweenMarks({ marks: [opening, closing], to }, head) {
     return opening.to <= head && head <= (closing?.from ?? to)
 }
 
-/** A fence's language counts as within it, and so does all but the very end of its last line. */
+/** A fence's language counts as within it, and its marks do not. */
 function isInFence(context, line, head) {
-    const isOnLastLine = head === line.to && line.below?.block !== line.block
+    const isOnLastLine = head > line.marginTo && line.below?.block !== line.block
     const isBehind = isOnLastLine && context.marks.length === 2
     return head >= context.from + context.block.markup.length && !isBehind
 }
