@@ -29,7 +29,7 @@ const EDITING = ['undo', 'redo', 'indent', 'outdent'].map(button)
 const CODE_SYMBOLS = [...'<>/="\'{}()[];:#`_|&\\'].map(symbol)
 
 const PROSE = [
-    ...['bold', 'formula', 'list', 'task', 'heading', 'code', 'link'].map(button),
+    ...['bold', 'formula', 'list', 'task', 'heading', 'code', 'link', 'numberedList'].map(button),
     PICTURE_KEY,
     ...['table', 'diagram', 'indent', 'outdent', 'italic', 'quote', 'strikethrough', 'redo'].map(button),
     ...['[[', ...'|\\^_{}'].map(symbol)

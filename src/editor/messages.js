@@ -81,10 +81,11 @@ export const FROM_EDITOR = {
 }
 
 export const EDITOR_COMMAND = Object.fromEntries([
-    'undo', 'redo', 'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list', 'task', 'link',
-    'formula', 'insertTex', 'nextSlot', 'completeTex', 'completeNote', 'diagram', 'startDiagram',
-    'table', 'nextCell', 'addRow', 'addColumn', 'indent', 'outdent', 'insert',
-    'nextMatch', 'previousMatch', 'replaceMatch', 'replaceAll', 'focus', 'blur'
+    'undo', 'redo', 'bold', 'italic', 'strikethrough', 'heading', 'quote', 'code', 'list',
+    'numberedList', 'task', 'link', 'formula', 'insertTex', 'nextSlot', 'completeTex',
+    'completeNote', 'diagram', 'startDiagram', 'table', 'nextCell', 'addRow', 'addColumn',
+    'indent', 'outdent', 'insert', 'nextMatch', 'previousMatch', 'replaceMatch', 'replaceAll',
+    'focus', 'blur'
 ].map((name) => [name, name]))
 
 /** The parts of a note that have rules of their own. */

@@ -14,7 +14,7 @@ const FORMATS = [
 const TABLE_EDITS = ['nextCell', 'addRow', 'addColumn']
 
 test('every command that the app can send exists', () => {
-    expect(Object.keys(COMMANDS)).toEqual(expect.arrayContaining(Object.keys(EDITOR_COMMAND)))
+    expect(Object.keys(COMMANDS).sort()).toEqual(Object.keys(EDITOR_COMMAND).sort())
 })
 
 describe.each([
