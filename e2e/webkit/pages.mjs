@@ -142,6 +142,32 @@ test('the preview shows a broken diagram as an error box', async () => {
     expect(await textsOf('main p')).toContain('After')
 })
 
+test('an export scales a photo, and keeps no place in it or in a drawing around it', async () => {
+    await preview('')
+    const jpeg = Buffer.from(await webkit.evaluate(() => {
+        const canvas = Object.assign(document.createElement('canvas'), { width: 3200, height: 2400 })
+        canvas.getContext('2d').fillRect(0, 0, 9, 9)
+        return canvas.toDataURL('image/jpeg').split(',')[1]
+    }), 'base64')
+    const photo = `data:image/jpeg;base64,${btoa(`${jpeg.toString('latin1')}GPS 59N`)}`
+    const drawing = `<svg xmlns="http://www.w3.org/2000/svg"><image href="${photo}"/></svg>`
+    const text = `![](${photo}) <img src="data:image/svg+xml;base64,${btoa(drawing)}">`
+    await send('startExport', { exportId: 1, text, place: {}, title: 'Trip', isForPaper: true, textScale: 1 })
+
+    let html = ''
+    for (let requestId = 1, part = {}; !part.head; requestId++) {
+        await send('exportNext', { exportId: 1, requestId })
+        await eventually(async () => expect(part = await lastHeard('answer')).toMatchObject({ requestId }))
+        expect(part.error).toBeUndefined()
+        html += part.html
+    }
+    const [copy, drawn] = html.match(/data:image[^"]+/g)
+    expect(atob(copy.split(',')[1]).includes('GPS 59N')).toBe(false)
+    expect(atob(drawn.split(',')[1]).includes(copy)).toBe(true)
+    await webkit.evaluate((src) => void (window.copy = Object.assign(new Image(), { src })), copy)
+    await eventually(async () => expect(await webkit.evaluate(() => window.copy.width)).toBe(1600))
+})
+
 test('the preview opens a long note at a line, and holds still while the blocks above get heights', async () => {
     const section = (_, index) => `## ${index}\n\n${'word '.repeat(index % 90)}$x$\n`
     await preview(Array.from({ length: 2000 }, section).join('\n'))

@@ -77,8 +77,8 @@ html.is-lens main {
     padding: 0 12px 3px;
     background: var(--raised);
     color: var(--muted);
-    font-size: 12px;
-    line-height: 15px;
+    font-size: 0.86rem;
+    line-height: 1.25;
     text-align: center;
     white-space: nowrap;
     overflow: hidden;

@@ -1,6 +1,6 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { StyleSheet, View } from 'react-native'
+import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { IconAction, keepsFocus, Label, Pill, PlainInput } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { EDITOR_COMMAND } from '@/editor/messages'
@@ -71,12 +71,14 @@ export function SearchBar({ search, canReplace, onCommand }) {
     const { query, previous, next } = search
     const matches = useMatches(search)
     const count = t(matches.replaced ? 'search.replaced' : 'search.count', matches)
+    // The count lies inside the field, so the room for it grows with the system's text.
+    const { fontScale } = useWindowDimensions()
     const [isReplacing, setIsReplacing] = useState(false)
     const [replacement, setReplacement] = useState('')
 
     return (
         <View style={[styles.bar, { backgroundColor: palette.surface }]}>
-            <View style={styles.query}>
+            <View style={[styles.query, { flexBasis: SIZE.searchField * fontScale }]}>
                 <Field
                     ref={search.inputRef}
                     autoFocus
@@ -84,7 +86,7 @@ export function SearchBar({ search, canReplace, onCommand }) {
                     label={t('search.field')}
                     value={query}
                     returnKeyType='search'
-                    style={query !== '' && styles.aboveCount}
+                    style={query !== '' && { paddingBottom: SPACE.gutter * fontScale }}
                     onChangeText={search.setQuery}
                     onSubmitEditing={next}
                 />
@@ -144,7 +146,7 @@ const styles = StyleSheet.create({
         marginBottom: SPACE.near,
         borderRadius: RADIUS.card
     },
-    query: { flexGrow: 1, flexBasis: SIZE.searchField, flexDirection: 'row', minHeight: SIZE.bar },
+    query: { flexGrow: 1, flexDirection: 'row', minHeight: SIZE.bar },
     input: {
         flex: 1,
         minWidth: 0,
@@ -152,7 +154,6 @@ const styles = StyleSheet.create({
         outlineWidth: 0,
         outlineStyle: 'solid'
     },
-    aboveCount: { paddingBottom: SPACE.gutter },
     count: { position: 'absolute', left: SPACE.gutter, bottom: SPACE.seam, pointerEvents: 'none' },
     actions: { flexDirection: 'row' },
     replaceRow: { width: '100%', flexDirection: 'row', borderTopWidth: SPACE.seam },
