@@ -21,6 +21,7 @@ test('every way of saving writes finished marks, and leaves the caret in them', 
     await openNote(app, '')
     await app.type('So ')
     await startPair(app, 'Formula', '$$', 'x + ')
+    await expect(app.button('Fraction')).toBeInViewport({ ratio: 1 })
     await app.save()
     expect(await saved()).toBe('So $x +$ ')
     await page.keyboard.type('\\al')

@@ -11,7 +11,7 @@ import { htmlParser, inlineParser, wordsOf } from './syntax'
 const QUIET = 'token-quiet'
 const STRONG = 'token-strong'
 const FRONT_MATTER_KEY = /^[\p{L}\d_-]+(?=:| *=)/u
-const TEX_MARKS = /^(?:\$\$|\\\[)|(?:\$\$|\\\])\s*$/g
+const TEX_LINE = /^(\$\$|\\\[|).*?((?:\$\$|\\\])\s*|)$/s
 const FENCE_LANGUAGES = new Map(Object.entries({ ...CODE_LANGUAGES, javascript: CODE_LANGUAGES.js }))
 
 /** The tokens of each text on screen, so that a key parses only the block that it changes. */
@@ -59,7 +59,7 @@ function paintLine(painter, line) {
 
     switch (block?.kind) {
         case BLOCK.heading:
-            return paint(line.isProse ? STRONG : QUIET, textFrom, to)
+            return paint(line.isProse ? STRONG : QUIET, marginTo, to)
         case BLOCK.table:
             return paintRow(painter, line)
         case BLOCK.frontMatter: {
@@ -75,10 +75,10 @@ function paintLine(painter, line) {
     const isEdge = block && (line.number === block.firstLine || line.below?.block !== block)
     if (isEdge && block.isFenced && words.startsWith(block.markup)) return paint(QUIET, textFrom, to)
     if (block?.kind !== BLOCK.formula) return
-    paint('token-keyword', textFrom, to)
-    for (const { index, 0: text } of words.matchAll(TEX_MARKS)) {
-        paint(QUIET, textFrom + index, textFrom + index + text.length)
-    }
+    const [, opening, closing] = TEX_LINE.exec(words)
+    paint(QUIET, textFrom, textFrom + opening.length)
+    paint('token-keyword', textFrom + opening.length, to - closing.length)
+    paint(QUIET, to - closing.length, to)
 }
 
 /** The parser for a line's words, if they take one together with the lines around them. */
