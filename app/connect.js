@@ -29,7 +29,7 @@ export function connectParts({
         workspaces, settings, storage, editor, clock, hash, newId, ask, notify
     })
     const { openFiles } = documents
-    const fileActions = createFileActions({ workspaces, fileLists, openFiles, ask, notify })
+    const fileActions = createFileActions({ workspaces, openFiles, ask, notify })
     const grants = createGrants({
         workspaces, openFiles, folderProvider, clock, newId, ask, notify
     })

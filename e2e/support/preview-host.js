@@ -1,12 +1,12 @@
 // Runs in the browser around the preview's frame: the app's parts on a folder in memory.
 import { ChangeSet } from '@codemirror/state'
 import { MAX_TABS } from '@/documents/limits'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { parentOf, segmentsOf } from '@/folders/paths'
 import { createInbox } from '@/inbox'
 import english from '@/translations/en.json'
 import { connectParts } from '../../app/connect'
 import { connectPages } from '../../app/connect-pages'
+import { createMemoryFolder } from '../../test/folders/memory-folder'
 
 const folder = createMemoryFolder()
 const inbox = createInbox({ onEvent() {} })

@@ -1,6 +1,6 @@
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { settle } from '../../test/documents/clock'
 import { relaunch, setUp } from '../../test/documents/device'
+import { createMemoryFolder } from '../../test/folders/memory-folder'
 
 /** A new run in which the draft of a.md has been offered and not answered. */
 async function setUpUnanswered(files) {

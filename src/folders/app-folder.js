@@ -1,25 +1,31 @@
 import { Directory, File, Paths } from 'expo-file-system'
 import { Platform } from 'react-native'
+import { readEach } from './decode-text'
 import { FAILURE, FolderError } from './errors'
 import { createFolderInterface } from './folder-interface'
 import { joinPath, parentOf, segmentsOf } from './paths'
 import { sha1 } from './platform'
-import { readEach } from './read-each'
 
-// expo-file-system's errors have no kind, so only a full disk is told by its words. The rest is checked beforehand.
+// expo-file-system's errors have no kind, so only a full disk is told by its words. The rest is
+// checked beforehand.
 const kindOf = (error) => /ENOSPC|enough space|out of space/i.test(error.message) ? FAILURE.noSpace : FAILURE.failed
 
 function entryOf(item) {
-    // iOS stores a typed `é` as two characters and finds it by either form. It is listed as it was typed.
+    // iOS stores a typed `é` as two characters and finds it by either form. It is listed as it was
+    // typed.
     const name = Platform.OS === 'ios' ? item.name.normalize('NFC') : item.name
     if (item instanceof Directory) return { name, isDir: true, size: 0, modifiedAt: null }
     return { name, isDir: false, size: item.size, modifiedAt: new Date(item.modificationTime).toISOString() }
 }
 
-// Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses the URI.
+// Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses
+// the URI.
 export const documentsUriOf = (relPath) => Paths.document.uri + segmentsOf(relPath).map(encodeURIComponent).join('/')
 
-/** The file-access interface over a folder in the app's own documents, which is made when it is missing. */
+/**
+ * The file-access interface over a folder in the app's own documents, which is made when it is
+ * missing.
+ */
 export function createAppFolder(name) {
     const uriOf = (relPath) => documentsUriOf(joinPath(name, relPath))
 

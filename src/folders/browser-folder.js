@@ -1,10 +1,11 @@
 import pLimit from 'p-limit'
-import { childrenOf, createFinder, hasChild, isGone, unlessGone } from './browser-handles'
+import {
+    browserSha1, childrenOf, createFinder, hasChild, isGone, unlessGone
+} from './browser-handles'
 import { moveAlong } from './browser-moves'
 import { decodeText } from './decode-text'
 import { FAILURE, FolderError } from './errors'
 import { createFolderInterface } from './folder-interface'
-import { browserSha1 } from './hex'
 import { joinPath, nameOf, parentOf } from './paths'
 
 // The browser answers in order, so a file that the user opens would wait behind all of a big

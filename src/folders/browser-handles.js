@@ -1,5 +1,8 @@
 // Finding things with the File System Access API's handles.
+import { toHex } from './hex'
 import { nameOf, parentOf } from './paths'
+
+export const browserSha1 = async (bytes) => toHex(await window.crypto.subtle.digest('SHA-1', bytes))
 
 const isNotThere = ({ name }) => name === 'NotFoundError' || name === 'TypeMismatchError'
 

@@ -1,10 +1,9 @@
-// A browser cannot move a folder, so its files go one by one. A move that fails is put back at once.
-// One that is cut short by closing the page is put back at the next launch, since tabs still name
-// the old place, but only if nobody has touched its files since. Neither is ever tried twice.
+// A browser cannot move a folder, so its files go one by one. A move that fails is put back at
+// once. One that is cut short by closing the page is put back at the next launch, since tabs still
+// name the old place, but only if nobody has touched its files since. Neither is ever tried twice.
 import { createStore, del, entries, get, set } from 'idb-keyval'
-import { childrenOf, createFinder, hasChild, unlessGone } from './browser-handles'
+import { browserSha1, childrenOf, createFinder, hasChild, unlessGone } from './browser-handles'
 import { FAILURE, FolderError } from './errors'
-import { browserSha1 } from './hex'
 import { joinPath, nameOf, parentOf } from './paths'
 
 // By id: `{ root, steps, progress }`, with the picked folder's handle and each `{ from, to }` that

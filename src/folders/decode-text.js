@@ -1,4 +1,4 @@
-import { FAILURE, FolderError } from './errors'
+import { FAILURE, failureOf, FolderError } from './errors'
 
 const PDF_START = [...'%PDF-'].map((letter) => letter.charCodeAt(0))
 
@@ -17,7 +17,9 @@ function whyNotText(bytes) {
     return isPdf || bytes.includes(0) ? FAILURE.binary : FAILURE.notUtf8
 }
 
-/** A file's bytes as a string, with any byte-order mark. Fails unless they are UTF-8 with no NUL. */
+/**
+ * A file's bytes as a string, with any byte-order mark. Fails unless they are UTF-8 with no NUL.
+ */
 export function decodeText(bytes, relPath) {
     let text
     try {
@@ -27,4 +29,17 @@ export function decodeText(bytes, relPath) {
     }
     if (text.includes('\0')) throw new FolderError(whyNotText(bytes), relPath)
     return text
+}
+
+/** `readMany` for a folder that has only a synchronous `read(relPath, start, end)`. */
+export function readEach(read, relPaths, maxBytes) {
+    return relPaths.map((relPath) => {
+        try {
+            const bytes = read(relPath, 0, maxBytes + 1)
+            if (bytes.length > maxBytes) return { failure: FAILURE.tooLarge }
+            return { text: decodeText(bytes, relPath) }
+        } catch (error) {
+            return { failure: failureOf(error) }
+        }
+    })
 }

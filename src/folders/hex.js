@@ -2,5 +2,3 @@
 export function toHex(buffer) {
     return Array.from(new Uint8Array(buffer), (byte) => byte.toString(16).padStart(2, '0')).join('')
 }
-
-export const browserSha1 = async (bytes) => toHex(await window.crypto.subtle.digest('SHA-1', bytes))

@@ -18,7 +18,10 @@ export function extensionOf(relPath) {
 /** True for `folder` itself and for everything below it. */
 export const isWithin = (relPath, folder) => folder === '' || relPath === folder || relPath.startsWith(`${folder}/`)
 
-/** Follows a decoded `reference` from `folder` (from the root if it starts with `/`). Null if it leaves the root. */
+/**
+ * Follows a decoded `reference` from `folder` (from the root if it starts with `/`). Null if it
+ * leaves the root.
+ */
 export function resolvePath(folder, reference) {
     const names = reference.startsWith('/') ? [] : segmentsOf(folder)
     for (const name of segmentsOf(reference)) {

@@ -18,7 +18,10 @@ const wholeNumber = (number) => Math.max(0, Math.min(number, Number.MAX_SAFE_INT
 
 /** The file-access interface over a folder that the user has picked on a phone. */
 export function createPickedFolder(bookmark) {
-    /** A provider may hold two items of one name. The name is listed once, and using it fails as `sameName`. */
+    /**
+     * A provider may hold two items of one name. The name is listed once, and using it fails as
+     * `sameName`.
+     */
     async function list(relPath) {
         const items = await PickedFolders.list(bookmark, segmentsOf(relPath))
         return [...new Map(items.map((item) => [item.name, item])).values()].map(entryOf)
@@ -29,7 +32,10 @@ export function createPickedFolder(bookmark) {
         return siblings.some(({ name }) => name === nameOf(relPath))
     }
 
-    /** Some of Android's providers throw from a rename that has worked, so the folder has the last word. */
+    /**
+     * Some of Android's providers throw from a rename that has worked, so the folder has the last
+     * word.
+     */
     async function move(from, to) {
         try {
             await PickedFolders.move(bookmark, segmentsOf(from), segmentsOf(to))

@@ -17,7 +17,8 @@ async function sampleHandle() {
 
 const handleOf = (bookmark) => bookmark === SAMPLE.bookmark ? sampleHandle() : get(bookmark, handles)
 
-// By bookmark. Every call to a folder needs its handle, and reading one from the store costs more than the call.
+// By bookmark. Every call to a folder needs its handle, and reading one from the store costs more
+// than the call.
 const readHandles = new Map()
 
 async function grantedRoot(bookmark) {
@@ -38,7 +39,10 @@ const refused = new Set()
 // By bookmark: settles once no move in its folder is left half done.
 const mended = new Map()
 
-/** Nothing is read before the mending has ended. If it fails, one call says so and the next launch tries again. */
+/**
+ * Nothing is read before the mending has ended. If it fails, one call says so and the next launch
+ * tries again.
+ */
 async function openRoot(bookmark) {
     const root = await grantedRoot(bookmark)
     if (!mended.has(bookmark)) {

@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { NOTICE } from '@/inbox'
+import { createMemoryFolder } from '../../test/folders/memory-folder'
 import { createPictureAdder } from './pictures'
 
 const bytesOf = (text) => Uint8Array.from(text, (char) => char.charCodeAt(0))

@@ -1,8 +1,8 @@
 import { readFileSync } from 'node:fs'
 import Sqlite from 'better-sqlite3'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { asExpoDatabase } from '../../test/documents/database'
 import { Device, relaunch } from '../../test/documents/device'
+import { createMemoryFolder } from '../../test/folders/memory-folder'
 import { createDatabase } from './database'
 
 const FIRST_RELEASE = readFileSync(require.resolve('../../test/storage/version-1.sql'), 'utf8')

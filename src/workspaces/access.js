@@ -3,13 +3,15 @@ import { TIMED_OUT, within } from '@/utils/timing'
 
 export const ACCESS_STATE = { ok: 'ok', stale: 'stale', denied: 'denied' }
 
-/** How long a provider may take to list or read. A write is never given up on, so that two cannot overlap. */
+/** How long a read may take. A write is never given up on, so that two cannot overlap. */
 export const PROVIDER_WAIT_MS = 30_000
 
 const READS = ['list', 'stat', 'read', 'readBase64', 'readMany']
 const WRITES = ['write', 'createFile', 'createFolder', 'move', 'remove']
 
-export const isLostAccess = (error) => error.kind === FAILURE.stale || error.kind === FAILURE.denied
+export const hasAccess = (workspace) => workspace?.accessState === ACCESS_STATE.ok
+
+export const isLostAccess = ({ kind }) => kind === FAILURE.stale || kind === FAILURE.denied
 
 /** Settles as a provider's `call` does, or fails with `unavailable` if that takes too long. */
 export async function inProviderTime(clock, call, relPath) {
@@ -27,7 +29,9 @@ export function createFolderOf({ list, folderProvider, clock, onMissing }) {
         let opened = null
 
         function open({ bookmark }) {
-            if (opened?.bookmark !== bookmark) opened = { bookmark, folder: folderProvider.open(bookmark) }
+            if (opened?.bookmark !== bookmark) {
+                opened = { bookmark, folder: folderProvider.open(bookmark) }
+            }
             return opened.folder
         }
 
@@ -36,19 +40,22 @@ export function createFolderOf({ list, folderProvider, clock, onMissing }) {
             if (!workspace) throw new FolderError(FAILURE.stale, relPath)
             try {
                 const pending = open(workspace)[method](relPath, ...rest)
-                const result = await (READS.includes(method) ? inProviderTime(clock, pending, relPath) : pending)
-                // Reading one file proves too little: a folder may allow that and still refuse a save.
-                if (method === 'list' || WRITES.includes(method)) list.noteAccess(workspace, ACCESS_STATE.ok)
+                const isWrite = WRITES.includes(method)
+                const result = await (isWrite ? pending : inProviderTime(clock, pending, relPath))
+                // A folder may let one file be read and still refuse a save.
+                if (isWrite || method === 'list') list.noteAccess(workspace, ACCESS_STATE.ok)
                 return result
             } catch (error) {
                 if (isLostAccess(error)) list.noteAccess(workspace, ACCESS_STATE[error.kind])
-                if (error.kind === FAILURE.notFound) onMissing({ workspaceId, relPath })
+                // Missing items are listed again, so a listing that fails must not count as one.
+                const isMissing = error.kind === FAILURE.notFound && method !== 'list'
+                if (isMissing) onMissing({ workspaceId, relPath })
                 throw error
             }
         }
 
-        const methods = [...READS, ...WRITES].map((method) => [method, (...values) => call(method, ...values)])
-        return Object.fromEntries(methods)
+        const methods = [...READS, ...WRITES]
+        return Object.fromEntries(methods.map((method) => [method, call.bind(null, method)]))
     }
 
     return (workspaceId) => {

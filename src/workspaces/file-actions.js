@@ -1,65 +1,84 @@
 import { FAILURE, FolderError } from '@/folders/errors'
 import { isWithin, joinPath, nameOf, parentOf } from '@/folders/paths'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
+import { LANGUAGE, languageOf } from '@/text'
 import { createEmitter } from '@/utils/emitter'
 import { isLostAccess } from './access'
-import { firstTextOf } from './first-text'
 import { cleanName, findNamesake, renamed, withExtension } from './names'
 
-/** Fails with `exists`, and the relPath of what is in the way, if anything but `own` has that name in any case. */
-async function needFree(folder, relPath, own) {
-    const parent = parentOf(relPath)
-    const siblings = (await folder.list(parent)).map(({ name }) => name)
-    const namesake = findNamesake(nameOf(relPath), siblings.filter((name) => joinPath(parent, name) !== own))
-    if (namesake) throw new FolderError(FAILURE.exists, joinPath(parent, namesake))
-}
-
-function stopIfCancelled(signal, relPath) {
-    if (signal?.aborted) throw new FolderError(FAILURE.cancelled, relPath)
+/** What a new HTML file starts with: a page that reads right on a phone. */
+function firstPageOf(relPath) {
+    const stem = nameOf(relPath).replace(/\.[^.]*$/, '')
+    const title = stem.replaceAll('&', '&amp;').replaceAll('<', '&lt;')
+    return new TextEncoder().encode(`<!doctype html>
+<html>
+<head>
+  <meta charset="utf-8">
+  <meta name="viewport" content="width=device-width, initial-scale=1">
+  <title>${title}</title>
+</head>
+<body>
+  <h1>${title}</h1>
+</body>
+</html>
+`)
 }
 
 /**
- * What the Browser does to files and folders. `openFiles` keeps the tabs in step. `remove` tells `notify` when
- * it fails. The others stand behind a dialog: they throw their FolderError, and its Cancel aborts their `signal`.
+ * What the Browser does to files and folders. `openFiles` keeps the tabs in step. `remove` tells
+ * `notify` when it fails. The others stand behind a dialog: they throw their FolderError, and its
+ * Cancel aborts their `signal`.
  */
-export function createFileActions({ workspaces, fileLists, openFiles, ask, notify }) {
+export function createFileActions({ workspaces, openFiles, ask, notify }) {
     const { folderOf, announce } = workspaces
     const moves = createEmitter()
 
     /** A notice's `refusedBy` is the workspace to grant again. */
     function tryOn({ workspaceId, relPath }, task) {
-        const tell = (notice) => notify(isLostAccess(notice.error) ? { ...notice, refusedBy: workspaceId } : notice)
+        function tell(notice) {
+            notify(isLostAccess(notice.error) ? { ...notice, refusedBy: workspaceId } : notice)
+        }
         return attempt(tell, { kind: NOTICE.actionFailed, name: nameOf(relPath) }, task)
+    }
+
+    /**
+     * The last check before a change. Fails with `exists`, and the relPath of what is in the way,
+     * if anything but `own` has the item's name in any letter case.
+     */
+    async function needFree({ workspaceId, relPath }, signal, own) {
+        const parent = parentOf(relPath)
+        const names = (await folderOf(workspaceId).list(parent)).map(({ name }) => name)
+        const others = names.filter((name) => joinPath(parent, name) !== own)
+        const namesake = findNamesake(nameOf(relPath), others)
+        if (namesake) throw new FolderError(FAILURE.exists, joinPath(parent, namesake))
+        if (signal?.aborted) throw new FolderError(FAILURE.cancelled, own ?? relPath)
     }
 
     async function newFile(workspaceId, parentRelPath, name, { signal } = {}) {
         const relPath = joinPath(parentRelPath, withExtension(cleanName(name)))
+        const file = { workspaceId, relPath }
         const folder = folderOf(workspaceId)
-        await openFiles.followCreate({ workspaceId, relPath }, async (clearPath) => {
-            await needFree(folder, relPath)
-            stopIfCancelled(signal, relPath)
+        await openFiles.followCreate(file, async (clearPath) => {
+            await needFree(file, signal)
             await clearPath()
             await folder.createFile(relPath)
-            const text = firstTextOf(relPath)
-            if (text) await folder.write(relPath, new TextEncoder().encode(text), { allowInPlace: true })
+            if (languageOf(relPath) !== LANGUAGE.html) return
+            await folder.write(relPath, firstPageOf(relPath), { allowInPlace: true })
         })
-        announce({ workspaceId, relPath })
+        announce(file)
         return relPath
     }
 
     async function newFolder(workspaceId, parentRelPath, name, { signal } = {}) {
-        const relPath = joinPath(parentRelPath, cleanName(name))
-        const folder = folderOf(workspaceId)
-        await needFree(folder, relPath)
-        stopIfCancelled(signal, relPath)
-        await folder.createFolder(relPath)
-        announce({ workspaceId, relPath })
-        return relPath
+        const item = { workspaceId, relPath: joinPath(parentRelPath, cleanName(name)) }
+        await needFree(item, signal)
+        await folderOf(workspaceId).createFolder(item.relPath)
+        announce(item)
+        return item.relPath
     }
 
-    /** No provider can stop a move under way, so Cancel reverses it. If that fails too, the move stands. */
-    async function reverseIfCancelled(signal, source, target) {
-        if (!signal?.aborted) return
+    /** No provider can stop a move, so Cancel reverses it. If that fails, the move stands. */
+    async function reverse(source, target) {
         const isBack = await tryOn(source, async () => {
             await folderOf(source.workspaceId).move(target.relPath, source.relPath)
             return true
@@ -84,16 +103,13 @@ export function createFileActions({ workspaces, fileLists, openFiles, ask, notif
 
     async function relocate(workspaceId, from, to, { signal } = {}) {
         if (isWithin(to, from)) throw new FolderError(FAILURE.intoItself, from)
-        const folder = folderOf(workspaceId)
         const [source, target] = [from, to].map((relPath) => ({ workspaceId, relPath }))
-
         try {
             await openFiles.followMove(source, target, async (clearPath) => {
-                await needFree(folder, to, from)
-                stopIfCancelled(signal, from)
+                await needFree(target, signal, from)
                 await clearPath()
-                await folder.move(from, to)
-                await reverseIfCancelled(signal, source, target)
+                await folderOf(workspaceId).move(from, to)
+                if (signal?.aborted) await reverse(source, target)
             })
         } catch (error) {
             if (error.kind !== FAILURE.partlyMoved) throw error
@@ -114,9 +130,9 @@ export function createFileActions({ workspaces, fileLists, openFiles, ask, notif
         return to === relPath ? to : relocate(workspaceId, relPath, to, options)
     }
 
-    async function move(workspaceId, relPath, toFolderRelPath, options) {
-        if (toFolderRelPath === parentOf(relPath)) throw new FolderError(FAILURE.alreadyThere, relPath)
-        return relocate(workspaceId, relPath, joinPath(toFolderRelPath, nameOf(relPath)), options)
+    async function move(workspaceId, relPath, toFolder, options) {
+        if (toFolder === parentOf(relPath)) throw new FolderError(FAILURE.alreadyThere, relPath)
+        return relocate(workspaceId, relPath, joinPath(toFolder, nameOf(relPath)), options)
     }
 
     /** Deletes for good once the user agrees, and closes the tabs that go with it. */
@@ -135,15 +151,6 @@ export function createFileActions({ workspaces, fileLists, openFiles, ask, notif
         return isDeleted
     })
 
-    return {
-        list: fileLists.list,
-        newFile,
-        newFolder,
-        rename,
-        move,
-        remove,
-
-        /** Hears `{ workspaceId, from, to }` once for each rename or move, in the workspace where it was made. */
-        onMoved: moves.listen
-    }
+    // `onMoved` hears `{ workspaceId, from, to }` once for each rename or move.
+    return { newFile, newFolder, rename, move, remove, onMoved: moves.listen }
 }

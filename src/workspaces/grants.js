@@ -1,8 +1,8 @@
+import pLimit from 'p-limit'
 import { FolderError } from '@/folders/errors'
 import { attempt, NOTICE, QUESTION } from '@/inbox'
-import { createLocks } from '@/utils/locks'
 import { timestamp, within } from '@/utils/timing'
-import { ACCESS_STATE, isLostAccess, PROVIDER_WAIT_MS } from './access'
+import { ACCESS_STATE, hasAccess, isLostAccess, PROVIDER_WAIT_MS } from './access'
 
 function granted(workspace, { bookmark, name, providerLabel }) {
     return { ...workspace, name, bookmark, providerLabel, accessState: ACCESS_STATE.ok }
@@ -10,8 +10,7 @@ function granted(workspace, { bookmark, name, providerLabel }) {
 
 /** Adds and removes workspaces, and gets their access back. A call that fails tells `notify`. */
 export function createGrants({ workspaces, openFiles, folderProvider, clock, newId, ask, notify }) {
-    const lock = createLocks()
-    const oneAtATime = (task) => lock(['list'], task)
+    const oneAtATime = pLimit(1)
     const tryFor = (name, task) => attempt(notify, { kind: NOTICE.actionFailed, name }, task, null)
     const waiting = new Set()
 
@@ -49,7 +48,7 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
         return renewed
     }
 
-    /** The workspace that has the picked folder already, if one does. `first` is tried before the others. */
+    /** The workspace that has the picked folder already, or null. `first` is tried first. */
     async function findListed(picked, first) {
         for (const workspace of [first, ...workspaces.getSnapshot()].filter(Boolean)) {
             if (await isSameFolder(workspace, picked)) return workspace
@@ -57,7 +56,7 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
         return null
     }
 
-    /** Adds the folder that `choose` gives, or gives the workspace that has it already. `choose` is called at once. */
+    /** Gives the workspace, new or listed, of the folder that `choose` gives when called now. */
     const add = (choose) => tryFor('', async () => {
         const picked = await choose()
         return picked && oneAtATime(async () => {
@@ -67,7 +66,7 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
         })
     })
 
-    /** A bookmark does not follow every move, so a folder is also known by its name and its open files. */
+    /** A bookmark does not follow every move, so a folder is also known by name and open files. */
     async function hasMovedTo(workspace, picked) {
         if (picked.name !== workspace.name) return false
         const comparison = openFiles.areAllIn(folderProvider.open(picked.bookmark), workspace.id)
@@ -83,36 +82,42 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
             return null
         }
         const isSame = listed !== null || await hasMovedTo(workspace, picked)
-        if (!isSame && await ask({ kind: QUESTION.otherFolder, ...names }) !== 'useFolder') return null
-        const replace = () => workspaces.find(workspace.id) ? replaceBookmark(workspace, picked) : null
-        return openFiles.changeFolder(workspace.id, { isSame }, replace)
+        const question = { kind: QUESTION.otherFolder, ...names }
+        if (!isSame && await ask(question) !== 'useFolder') return null
+        return openFiles.changeFolder(workspace.id, { isSame }, () => {
+            return workspaces.find(workspace.id) ? replaceBookmark(workspace, picked) : null
+        })
     }
 
     /** Gives the workspace if it is back. Other folders may have come back with it. */
     async function askAgain(workspace) {
         if (!await folderProvider.askAgain(workspace.bookmark)) return null
-        const lost = workspaces.getSnapshot().filter(({ accessState }) => accessState !== ACCESS_STATE.ok)
+        const lost = workspaces.getSnapshot().filter((each) => !hasAccess(each))
         await Promise.all(lost.map((each) => {
             return openFiles.changeFolder(each.id, { isSame: true }, () => renew(each))
         }))
         const renewed = workspaces.find(workspace.id)
-        return renewed?.accessState === ACCESS_STATE.ok ? renewed : null
+        return hasAccess(renewed) ? renewed : null
     }
 
     async function pickAgain(workspace) {
         const picked = await pick()
-        return picked && oneAtATime(() => useInstead(workspace, picked).finally(() => releaseIfUnused(picked)))
+        return picked && oneAtATime(() => {
+            return useInstead(workspace, picked).finally(() => releaseIfUnused(picked))
+        })
     }
 
     async function regrant(id) {
         const workspace = workspaces.find(id)
         if (!workspace) return null
-        return tryFor(workspace.name, async () => await askAgain(workspace) ?? pickAgain(workspace))
+        const askOrPick = async () => await askAgain(workspace) ?? pickAgain(workspace)
+        return tryFor(workspace.name, askOrPick)
     }
 
     async function remove(id) {
         const listed = workspaces.find(id)
-        if (!listed || !await tryFor(listed.name, () => openFiles.closeWorkspace(listed))) return false
+        const isClosed = listed && await tryFor(listed.name, () => openFiles.closeWorkspace(listed))
+        if (!isClosed) return false
         // Its bookmark may have been renewed meanwhile.
         const workspace = workspaces.find(id)
         await workspaces.drop(workspace)
@@ -122,7 +127,8 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
 
     const renew = (workspace) => tryFor(workspace.name, async () => {
         try {
-            await workspaces.noteAccess(workspace, ACCESS_STATE.ok, await folderProvider.renew(workspace.bookmark))
+            const bookmark = await folderProvider.renew(workspace.bookmark)
+            await workspaces.noteAccess(workspace, ACCESS_STATE.ok, bookmark)
         } catch (error) {
             if (!isLostAccess(error)) throw error
             await workspaces.noteAccess(workspace, ACCESS_STATE[error.kind])
@@ -133,7 +139,9 @@ export function createGrants({ workspaces, openFiles, folderProvider, clock, new
         addFolder: () => add(pick),
         addSample: () => add(() => folderProvider.sample()),
 
-        /** Asks for a workspace that has lost access, or has it picked. Its tabs and drafts stay. */
+        /**
+         * Asks for a workspace that has lost access, or has it picked. Its tabs and drafts stay.
+         */
         regrant,
 
         /** Forgets the folder and closes its tabs. Deletes no file. */

@@ -1,6 +1,6 @@
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { settle } from '../../test/documents/clock'
 import { relaunch, setUp } from '../../test/documents/device'
+import { createMemoryFolder } from '../../test/folders/memory-folder'
 
 test('a workspace survives a relaunch, and adding its folder again gives the same one', async () => {
     const { device, app } = await setUp()

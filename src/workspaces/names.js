@@ -25,7 +25,9 @@ function isKnown(ending) {
     return languageOf(name) !== LANGUAGE.plain || mime.getType(name) !== null || SOURCE_EXTENSIONS.has(name.slice(2))
 }
 
-/** An existing file's name as `[stem, extension]`. The extension has its dot, and `.env` has none. */
+/**
+ * An existing file's name as `[stem, extension]`. The extension has its dot, and `.env` has none.
+ */
 export function splitName(name) {
     const dot = name.search(ENDING)
     const ending = dot > 0 ? name.slice(dot) : ''
@@ -41,7 +43,9 @@ export function cleanName(typed) {
     return name
 }
 
-/** Adds `extension`, unless the name has it, has a known one, or is a dot file such as `.gitignore`. */
+/**
+ * Adds `extension`, unless the name has it, has a known one, or is a dot file such as `.gitignore`.
+ */
 export function withExtension(name, extension = '.md') {
     const [ending] = name.match(ENDING) ?? ['']
     const isComplete = ending !== '' && (name.startsWith('.') || isKnown(ending))
@@ -49,7 +53,10 @@ export function withExtension(name, extension = '.md') {
     return name.replace(/\.$/, '') + extension
 }
 
-/** What an item is called after `name` is typed for it. A file keeps its extension unless a known one is typed. */
+/**
+ * What an item is called after `name` is typed for it. A file keeps its extension unless a known
+ * one is typed.
+ */
 export const renamed = (item, name) => item.isDir ? name : withExtension(name, splitName(item.name)[1])
 
 /** The sibling that has `name`, in any letter case or Unicode form. */
@@ -77,9 +84,18 @@ export function freeName(name, siblings) {
     return candidate
 }
 
-/** What New file suggests: the local date, as `2027-01-06`, or `2027-01-06 2` if that note exists. */
+/**
+ * What New file suggests: the local date, as `2027-01-06`, or `2027-01-06 2` if that note exists.
+ */
 export function nameForToday(siblings, now = new Date()) {
     const twoDigits = (number) => String(number).padStart(2, '0')
     const date = [now.getFullYear(), twoDigits(now.getMonth() + 1), twoDigits(now.getDate())].join('-')
     return splitName(freeName(`${date}.md`, siblings))[0]
+}
+
+/** A workspace's number among those of its name, from 1, or null if no other has that name. */
+export function namesakeNumber(workspace, allWorkspaces) {
+    const folded = foldName(workspace.name)
+    const namesakes = allWorkspaces.filter(({ name }) => foldName(name) === folded)
+    return namesakes.length > 1 ? namesakes.findIndex(({ id }) => id === workspace.id) + 1 : null
 }

@@ -7,7 +7,9 @@ const LOCATE_WAIT_MS = 2000
 
 const pairOf = (outerId, innerId) => `${outerId} ${innerId}`
 
-/** Knows which workspace lies inside which, so that a file is the same file however it is reached. */
+/**
+ * Knows which workspace lies inside which, so that a file is the same file however it is reached.
+ */
 export function createNesting({ list, folderProvider, clock }) {
     /** By pair: the inner workspace's path in the outer. */
     const paths = new Map()
@@ -67,12 +69,17 @@ export function createNesting({ list, folderProvider, clock }) {
         /** The same on a disk that ignores letter case and Unicode form. */
         mayBeInside: (file, item) => isInside(file, item, foldName),
 
-        /** The path from `item` down to a file that is, or may be, inside it. It is '' for the item itself. */
+        /**
+         * The path from `item` down to a file that is, or may be, inside it. It is '' for the item
+         * itself.
+         */
         pathBelow(file, item) {
             return joinPath(...segmentsOf(pathIn(file, item.workspaceId)).slice(segmentsOf(item.relPath).length))
         },
 
-        /** The workspace is about to get another folder, so where its last one lay no longer counts. */
+        /**
+         * The workspace is about to get another folder, so where its last one lay no longer counts.
+         */
         forgetLocation(workspaceId) {
             for (const { id } of list.getSnapshot()) {
                 paths.delete(pairOf(id, workspaceId))
@@ -80,7 +87,10 @@ export function createNesting({ list, folderProvider, clock }) {
             }
         },
 
-        /** A name for the file in each workspace that has it. Two ways to one file share at least one. */
+        /**
+         * A name for the file in each workspace that has it. Two ways to one file share at least
+         * one.
+         */
         namesOf(file) {
             const ids = new Set([file.workspaceId, ...list.getSnapshot().map(({ id }) => id)])
             return [...ids].flatMap((id) => {

@@ -1,7 +1,7 @@
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { createSitePreview } from '@/server'
 import { REPORT_PATH } from '@/server/preview/reports'
 import { rawRequest, sendRaw } from '../../e2e/support/raw-http'
+import { createMemoryFolder } from '../folders/memory-folder'
 import { createNodeNetwork } from './networks'
 import { asSiteFolder, createTestFlags } from './parts'
 

@@ -1,6 +1,6 @@
 import { memo, useState } from 'react'
 import { Group } from '@/components'
-import { matchingLines } from '@/workspaces/search'
+import { matchingLines } from '@/workspaces/search/matching-lines'
 import { FileRow, LineRow, MoreRow } from './rows'
 
 const FIRST_ROWS = 5

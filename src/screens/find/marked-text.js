@@ -1,5 +1,5 @@
 import { Label } from '@/components'
-import { markMatches } from '@/workspaces/search'
+import { markMatches } from '@/workspaces/search/matching-lines'
 
 /** A Label in which what `pattern` matches stands out. */
 export function MarkedText({ text, pattern, ...props }) {

@@ -1,6 +1,6 @@
 import * as fc from 'fast-check'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { rawRequest } from '../../../e2e/support/raw-http'
+import { createMemoryFolder } from '../../../test/folders/memory-folder'
 import { asSiteFolder } from '../../../test/server/parts'
 import { answerRaw } from '../../../test/server/stand-in'
 import { createStaticHandler } from '../static-handler'

@@ -1,6 +1,6 @@
 import { FAILURE, FolderError } from '@/folders/errors'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { freePort, isRefused, occupyPort, rawRequest, sendRaw } from '../../../e2e/support/raw-http'
+import { createMemoryFolder } from '../../../test/folders/memory-folder'
 import { asSiteFolder, createTestFlags } from '../../../test/server/parts'
 import { createNodeNetwork } from '../../../test/server/networks'
 import { socketError } from '../errors'

@@ -1,5 +1,5 @@
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { freePort, occupyPort, rawRequest, sendRaw } from '../../../e2e/support/raw-http'
+import { createMemoryFolder } from '../../../test/folders/memory-folder'
 import { asSiteFolder, createTestFlags } from '../../../test/server/parts'
 import { createNodeNetwork } from '../../../test/server/networks'
 import { createLanServer } from './lan-server'

@@ -1,9 +1,10 @@
 import { FAILURE, FolderError } from '@/folders/errors'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { createEmitter } from '@/utils/emitter'
 import { createClock, settle } from '../../../test/documents/clock'
-import { createFileList, RECENT_MS } from './file-list'
+import { createMemoryFolder } from '../../../test/folders/memory-folder'
 import { createFileLists } from './file-lists'
+import { Listing } from './file-tree'
+import { RECENT_MS, walkTree } from './listing-cache'
 
 const FILES = {
     'a.md': 'a',
@@ -112,8 +113,10 @@ test('a root that fails is tried again, and a subfolder that fails is marked', a
 })
 
 test('a folder that holds itself is cut off', async () => {
-    const endless = { list: async () => [{ name: 'a', isDir: true }, { name: 'b', isDir: true }] }
-    expect((await createFileList({ folder: endless, clock: Date, maxEntries: 100 }).tree()).isCut).toBe(true)
+    const endless = (parent) => new Listing(parent, ['a', 'b'].map((name) => {
+        return { name, relPath: `${parent}/${name}`, isDir: true }
+    }))
+    expect((await walkTree(endless, 100)).isCut).toBe(true)
 })
 
 const NEW_NOTE = { target: 'new', isWiki: true }

@@ -1,4 +1,4 @@
-import { foldName, joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+import { foldName, nameOf, parentOf, segmentsOf } from '@/folders/paths'
 import { sortByName } from '../sorting'
 
 const ROOT = { name: '', relPath: '', isDir: true }
@@ -8,7 +8,7 @@ export const isSkippedFolder = (name) => name.startsWith('.') || name === 'node_
 
 /** Whether two entries stand for the same bytes. With no date, only an entry itself does. */
 export function isSameVersion(a, b) {
-    return a === b || (Boolean(a?.modifiedAt) && a.modifiedAt === b?.modifiedAt && a.size === b.size)
+    return a === b || (Boolean(a.modifiedAt) && a.modifiedAt === b.modifiedAt && a.size === b.size)
 }
 
 function groupByName(entries) {
@@ -21,7 +21,7 @@ function groupByName(entries) {
     return groups
 }
 
-/** What one folder holds. Each entry is as `folder.list` gives it, with its `relPath`. */
+/** What one folder holds: entries as `folder.list` gives them, with `workspaceId` and `relPath`. */
 export class Listing {
     #byName = null
     #sorted = null
@@ -29,7 +29,7 @@ export class Listing {
     /** `failure` is why the folder could not be listed. */
     constructor(relPath, entries, failure = null) {
         this.relPath = relPath
-        this.entries = entries.map((entry) => ({ ...entry, relPath: joinPath(relPath, entry.name) }))
+        this.entries = entries
         this.failure = failure
     }
 
@@ -86,7 +86,9 @@ export class FileTree {
             folders.get(parent).set(entry.relPath, { ...entry, name: nameOf(entry.relPath) })
         }
         entries.forEach(add)
-        return new FileTree([...folders].map(([relPath, held]) => new Listing(relPath, [...held.values()])))
+        return new FileTree([...folders].map(([relPath, children]) => {
+            return new Listing(relPath, [...children.values()])
+        }))
     }
 
     get listings() {
@@ -112,8 +114,8 @@ export class FileTree {
     }
 
     isSameAs(other) {
-        return this.#listings.size === other.#listings.size
-            && this.listings.every((listing) => listing.isSameAs(other.#listings.get(listing.relPath)))
+        const isInOther = (listing) => listing.isSameAs(other.#listings.get(listing.relPath))
+        return this.#listings.size === other.#listings.size && this.listings.every(isInOther)
     }
 
     /** Those of `files` that have this name, in any letter case or Unicode form. */

@@ -1,4 +1,3 @@
 export { createFileLists } from './file-lists'
 export { createFileTexts } from './file-texts'
 export { FileTree } from './file-tree'
-export { createUnsavedTexts } from './unsaved-texts'

@@ -6,8 +6,8 @@ import {
     foldName, isWithin, joinPath, nameOf, parentOf, pathAfter, pathBefore, resolvePath, segmentsOf
 } from '@/folders/paths'
 import { LANGUAGE, languageOf } from '@/text'
+import { countSkipped } from '../files/file-texts'
 import { isSkippedFolder } from '../files/file-tree'
-import { createSkipCount } from '../files/skipped'
 import { createLinkMender } from './link-mender'
 import { leadsToFile, mayLeadTo, plainPathOf, resolveLink } from './resolve-link'
 
@@ -36,18 +36,18 @@ export function createLinkSearch({ fileLists, fileTexts }) {
     /** Calls `onNote(file, text)` for each note that is wanted. Says which could not be read. */
     async function readNotes(tree, { workspaceId, signal, isWanted = () => true }, onNote) {
         const isRead = (file) => isNote(file) && isWanted(file.relPath)
-        const skipped = createSkipCount(tree)
+        const failures = []
         const unchecked = []
 
         function onFile(file, { text, failure }) {
             if (!isRead(file)) return
             if (!failure) return onNote(file, text)
-            skipped.add(failure)
+            failures.push(failure)
             unchecked.push(file.relPath)
         }
 
         await fileTexts.visit({ workspaceId, files: tree.files.filter(isRead), signal, onFile })
-        return { skipped: skipped.counts, unchecked }
+        return { skipped: countSkipped(tree, failures), unchecked }
     }
 
     /** The `notes` with a link into a file or folder that `accepts(link, linkedPath)` too. */

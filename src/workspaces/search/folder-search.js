@@ -1,8 +1,7 @@
 import { failureOf } from '@/folders/errors'
 import { searchPattern } from '@/text'
 import { createStore } from '@/utils/store'
-import { createSkipCount } from '../files/skipped'
-import { mayBeText } from '../files/text-shelf'
+import { countSkipped, mayBeText } from '../files/file-texts'
 import { countMatches } from './matching-lines'
 
 // A listed file holds on to its text. Files beyond these limits are only counted.
@@ -23,9 +22,7 @@ const NOTHING = {
     hits: [],
     matchCount: 0,
     fileCount: 0,
-    /**
-     * All of the workspace's files, or null until they are listed, and how many have been searched.
-     */
+    /** All of the workspace's files, or null until they are listed. */
     files: null,
     searched: 0,
     isDone: false,
@@ -45,9 +42,7 @@ function newestFirst(tree) {
     return newestFirstByTree.get(tree)
 }
 
-/**
- * Names that start with the query come first, and then shorter ones. A `/` searches whole paths.
- */
+/** Names that start with the query come first, then shorter ones. A `/` searches whole paths. */
 function matchingNames(files, query, pattern) {
     const field = query.includes('/') ? 'relPath' : 'name'
     const startsLater = (file) => Number(file[field].search(pattern) > 0)
@@ -58,10 +53,7 @@ function matchingNames(files, query, pattern) {
         .map(({ file }) => file)
 }
 
-/**
- * Find in folder, for one workspace. `viewedPaths()` gives the files last in the editor, latest
- * first.
- */
+/** Find in folder, for one workspace. `viewedPaths()` gives the files last in the editor. */
 export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPaths, clock }) {
     const results = createStore(NOTHING)
     let running = null
@@ -69,7 +61,8 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
     let isRecheckDue = false
 
     function recentFiles(tree) {
-        const viewed = viewedPaths().map((relPath) => tree.at(relPath)).filter((file) => file?.isDir === false)
+        const viewed = viewedPaths().map((relPath) => tree.at(relPath))
+            .filter((file) => file?.isDir === false)
         const changed = newestFirst(tree).filter(mayBeText).slice(0, MAX_RECENT)
         return [...new Set([...viewed, ...changed])].slice(0, MAX_RECENT)
     }
@@ -85,27 +78,25 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
         }
 
         const { pattern } = progress
-        const skipped = createSkipCount(tree)
+        const failures = []
         let room = MAX_LISTED.characters
         progress.names = matchingNames(files, query, pattern)
 
         function onFile(file, { text, failure }) {
             progress.searched++
-            if (failure) return skipped.add(failure)
+            if (failure) return failures.push(failure)
             const count = countMatches(text, pattern)
             if (count === 0) return
             progress.matchCount += count
             progress.fileCount++
             room -= text.length
-            if (room >= 0 && progress.hits.length < MAX_LISTED.files) progress.hits.push({ file, text })
+            const hasRoom = room >= 0 && progress.hits.length < MAX_LISTED.files
+            if (hasRoom) progress.hits.push({ file, text })
         }
 
         await fileTexts.visit({ workspaceId, files, signal, onFile })
-        progress.skipped = skipped.counts
+        progress.skipped = countSkipped(tree, failures)
     }
-
-    /** Uses the time that it takes to type a query. */
-    const readAhead = (files, signal) => fileTexts.visit({ workspaceId, files, signal, onFile() {} })
 
     function recheck() {
         isRecheckDue = false
@@ -136,7 +127,9 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
         progress.isDone = true
         publish()
         if (progress.failure || signal.aborted) return
-        if (query === '') await readAhead(progress.files, signal)
+        // Reading ahead uses the time that it takes to type a query.
+        const { files } = progress
+        if (query === '') await fileTexts.visit({ workspaceId, files, signal, onFile() {} })
         if (isRecheckDue) clock.setTimeout(() => signal.aborted || recheck(), RECHECK_AFTER_MS)
     }
 

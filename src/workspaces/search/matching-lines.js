@@ -40,8 +40,8 @@ function excerptOf(line, from, to) {
 }
 
 /**
- * The first `limit` lines that match, as `{ line, from, to, excerpt, spoken }`, and whether more do.
- * Lines count from 0, and `from` and `to` are the columns of the line's first match.
+ * The first `limit` lines that match, as `{ line, from, to, excerpt, spoken }`, and whether more
+ * do. Lines count from 0, and `from` and `to` are the columns of the line's first match.
  */
 export function matchingLines(text, pattern, limit) {
     const lines = []

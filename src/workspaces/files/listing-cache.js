@@ -1,6 +1,6 @@
 import pLimit from 'p-limit'
 import { FAILURE, failureOf } from '@/folders/errors'
-import { isWithin, nameOf, parentOf, segmentsOf } from '@/folders/paths'
+import { isWithin, joinPath, nameOf, parentOf, segmentsOf } from '@/folders/paths'
 import { FileTree, Listing } from './file-tree'
 
 /** Look-ups fail in bursts, so one that fails this soon after a listing expires nothing. */
@@ -13,10 +13,13 @@ const MAX_ENTRIES = 100_000
 const MAX_DEPTH = 32
 const LISTINGS_AT_ONCE = 8
 
-/** With more saved files than this, listing their folder is quicker than a look at each. */
-const MAX_SAVED_FILES = 16
+/** With more changed files than this, listing their folder is quicker than a look at each. */
+const MAX_CHANGED_FILES = 16
 
-/** Keeps what `load` promises until it expires or fails. One load runs at a time. */
+/**
+ * Keeps what `load` promises until it expires or fails. One load runs at a time, and all who ask
+ * after an expiry share the next.
+ */
 function keep(load) {
     const inTurn = pLimit(1)
     let answer = null
@@ -43,54 +46,84 @@ function keep(load) {
     }
 }
 
+/** The FileTree of all that `listingOf(relPath)` leads to from the root. */
+export async function walkTree(listingOf, maxEntries = MAX_ENTRIES) {
+    const inTurn = pLimit(LISTINGS_AT_ONCE)
+    const found = []
+    let entryCount = 0
+    let isCut = false
+
+    async function visit(relPath, depth) {
+        const listing = await inTurn(() => {
+            const isOverLimit = entryCount >= maxEntries || depth > MAX_DEPTH
+            isCut ||= isOverLimit
+            return isOverLimit ? null : listingOf(relPath)
+        })
+        if (!listing) return
+        found.push(listing)
+        entryCount += listing.entries.length
+        await Promise.all(listing.foldersToWalk.map((entry) => visit(entry.relPath, depth + 1)))
+    }
+
+    await visit('', 0)
+    return new FileTree(found, isCut)
+}
+
 /** One workspace's listings. `onChange` is called when one turns out to differ from the last. */
-export function createFileList({ workspaceId, folder, clock, onChange, maxEntries = MAX_ENTRIES }) {
-    // By relPath: `{ kept, last, savedFiles }`. Only `savedFiles` have changed, unless it is null.
+export function createListingCache({ workspaceId, folder, clock, onChange }) {
+    // By relPath: `{ kept, last, changedFiles, onNames }`. `changedFiles` are all that has changed
+    // since `last`, or null if anything may have.
     const folders = new Map()
     const wholeTree = keep(walk)
     let lastTree = null
+    let ownChanges = 0
+    let listedAt = 0
     // A walk tells its news once, at its end.
     let isWalking = false
     let hasNews = false
-    let listedAt = 0
-    let changeCount = 0
 
-    function toListing(relPath, entries) {
-        return new Listing(relPath, entries.map((entry) => ({ ...entry, workspaceId })))
+    function listedEntry(relPath) {
+        const entry = folders.get(parentOf(relPath))?.last?.find(nameOf(relPath))
+        return entry?.relPath === relPath ? entry : null
     }
 
-    /** A save costs one look at its file, however large its folder is. */
-    async function withSavedFiles(listing, savedFiles) {
-        async function update(entry) {
-            if (!savedFiles.has(entry.relPath)) return entry
-            try {
-                return { ...await folder.stat(entry.relPath), name: entry.name }
-            } catch (error) {
-                if (error.kind !== FAILURE.notFound) throw error
-                return null
-            }
+    const isListedFile = (relPath) => listedEntry(relPath)?.isDir === false
+
+    function toListing(parent, entries) {
+        return new Listing(parent, entries.map((entry) => {
+            return { ...entry, workspaceId, relPath: joinPath(parent, entry.name) }
+        }))
+    }
+
+    async function entryNow({ name, relPath }) {
+        try {
+            return { ...await folder.stat(relPath), name }
+        } catch (error) {
+            if (error.kind !== FAILURE.notFound) throw error
+            return null
         }
-        const entries = await Promise.all(listing.entries.map(update))
-        return toListing(listing.relPath, entries.filter(Boolean))
     }
 
-    async function listAnew(relPath, { last, onNames }) {
+    async function readEntries(relPath, { last, changedFiles, onNames }) {
+        const isFewChanged = changedFiles?.size <= MAX_CHANGED_FILES
+        if (last && isFewChanged && [...changedFiles].every(isListedFile)) {
+            // A save costs one look at its file, however large its folder is.
+            const update = (entry) => changedFiles.has(entry.relPath) ? entryNow(entry) : entry
+            return (await Promise.all(last.entries.map(update))).filter(Boolean)
+        }
+        const showNames = (names) => onNames(toListing(relPath, names).sorted)
         listedAt = clock.now()
-        const showNames = (entries) => onNames(toListing(relPath, entries).sorted)
         const entries = await folder.list(relPath, { onNames: onNames && !last ? showNames : null })
         listedAt = clock.now()
-        return toListing(relPath, entries)
+        return entries
     }
 
     async function load(relPath, record) {
-        const { last, savedFiles } = record
-        record.savedFiles = new Set()
-        const areFewSaved = savedFiles && savedFiles.size <= MAX_SAVED_FILES
-            && [...savedFiles].every(isListedFile)
+        const { last } = record
+        const reading = readEntries(relPath, record)
+        record.changedFiles = new Set()
         try {
-            const listing = await (last && areFewSaved
-                ? withSavedFiles(last, savedFiles)
-                : listAnew(relPath, record))
+            const listing = toListing(relPath, await reading)
             if (last?.isSameAs(listing)) return last
             record.last = listing
         } catch (error) {
@@ -121,37 +154,14 @@ export function createFileList({ workspaceId, folder, clock, onChange, maxEntrie
         return new Listing(relPath, [], failureOf(error))
     })
 
-    async function listAll() {
-        const inTurn = pLimit(LISTINGS_AT_ONCE)
-        const found = []
-        let entryCount = 0
-        let isCut = false
-
-        async function visit(relPath, depth) {
-            const listing = await inTurn(() => {
-                const isOverLimit = entryCount >= maxEntries || depth > MAX_DEPTH
-                isCut ||= isOverLimit
-                return isOverLimit ? null : listingOrFailure(relPath)
-            })
-            if (!listing) return
-            found.push(listing)
-            entryCount += listing.entries.length
-            await Promise.all(listing.foldersToWalk.map((entry) => visit(entry.relPath, depth + 1)))
-        }
-
-        await visit('', 0)
-        return new FileTree(found, isCut)
-    }
-
     async function walk() {
-        const before = lastTree
-        const changesBefore = changeCount
+        const [before, ownChangesBefore] = [lastTree, ownChanges]
         isWalking = true
         try {
-            const tree = await listAll()
+            const tree = await walkTree(listingOrFailure)
             if (before?.isSameAs(tree)) return before
             // One that may lack the app's own latest change must not be shown in place of the next.
-            if (changeCount === changesBefore) lastTree = tree
+            if (ownChanges === ownChangesBefore) lastTree = tree
             hasNews ||= before !== null
             return tree
         } catch (error) {
@@ -174,10 +184,11 @@ export function createFileList({ workspaceId, folder, clock, onChange, maxEntrie
         return found
     }
 
-    function expireFolder(relPath) {
+    /** With a `changedFile`, only that entry of the folder expires. */
+    function expireFolder(relPath, changedFile) {
         const record = folders.get(relPath)
         if (!record) return
-        record.savedFiles = null
+        record.changedFiles = changedFile ? record.changedFiles?.add(changedFile) : null
         record.kept.expire()
     }
 
@@ -186,21 +197,9 @@ export function createFileList({ workspaceId, folder, clock, onChange, maxEntrie
         wholeTree.expire()
     }
 
-    function listedEntry(relPath) {
-        const entry = folders.get(parentOf(relPath))?.last?.find(nameOf(relPath))
-        return entry?.relPath === relPath ? entry : null
-    }
-
-    const isListedFile = (relPath) => listedEntry(relPath)?.isDir === false
-
-    function expireFile(relPath) {
-        const record = folders.get(parentOf(relPath))
-        record.savedFiles?.add(relPath)
-        record.kept.expire()
-    }
-
     return {
         listingOf,
+        lastListingOf: (relPath) => folders.get(relPath)?.last,
         expire,
 
         listNow(relPath, onNames) {
@@ -209,18 +208,13 @@ export function createFileList({ workspaceId, folder, clock, onChange, maxEntrie
             return listingOf(relPath)
         },
 
-        /**
-         * The whole FileTree: the same one until something changes. Fails if the root will not
-         * list.
-         */
+        /** The same FileTree until something changes. Fails if the root will not list. */
         tree: wholeTree.get,
 
         async lastTree() {
             const walking = wholeTree.get()
             return lastTree ?? walking
         },
-
-        lastListingOf: (relPath) => folders.get(relPath)?.last,
 
         /** The Listings on the way to some paths, those of skipped folders too. */
         async listingsAlong(relPaths) {
@@ -237,24 +231,23 @@ export function createFileList({ workspaceId, folder, clock, onChange, maxEntrie
 
         /** Follows a file or a folder that the app has written, made, moved or deleted. */
         noteChange(relPath) {
-            changeCount++
+            ownChanges++
             lastTree = null
             wholeTree.expire()
-            for (const listed of [...folders.keys()]) {
+            for (const listed of folders.keys()) {
                 if (isWithin(listed, relPath)) folders.delete(listed)
             }
-            if (isListedFile(relPath)) expireFile(relPath)
-            else expireFolder(parentOf(relPath))
+            expireFolder(parentOf(relPath), isListedFile(relPath) && relPath)
             // A save may make its file's folders again.
             for (let above = parentOf(relPath); above !== ''; above = parentOf(above)) {
                 if (!listedEntry(above)) expireFolder(parentOf(above))
             }
         },
 
-        /** A call has found nothing at `relPath`. If it is listed, its row is about to go. */
+        /** A call has found nothing at `relPath`. If something is listed there, it is checked. */
         noteMissing(relPath) {
-            if (!isListedFile(relPath)) return
-            expireFile(relPath)
+            if (!listedEntry(relPath)) return
+            expireFolder(parentOf(relPath), relPath)
             // Only `onChange` matters here. Whoever asks next meets a failure for themselves.
             Promise.allSettled([listingOf(parentOf(relPath))])
         }

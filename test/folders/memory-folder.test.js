@@ -1,4 +1,4 @@
-import { FOLDER_CONTRACT } from '../../test/folders/contract'
+import { FOLDER_CONTRACT } from './contract'
 import { createMemoryFolder } from './memory-folder'
 
 test.each(FOLDER_CONTRACT)('%s', (_, check) => check(createMemoryFolder(), expect))

@@ -1,3 +1,0 @@
-export { createFolderSearch } from './folder-search'
-export { markMatches, matchingLines } from './matching-lines'
-export { createViewedFiles } from './viewed-files'
