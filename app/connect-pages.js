@@ -1,7 +1,7 @@
 import { createEditorPane } from '@/editor'
 import {
     createFront, createLens, createLinks, createPlace, createPreviewSession, createTrail,
-    pictureFor, readOutline
+    readOutline
 } from '@/preview'
 
 /**
@@ -14,19 +14,12 @@ export function connectPages(fileParts, { inbox, clock, openUrl, showPicture, ty
     const front = createFront({ documents })
     const place = createPlace({ documents, front })
     const trail = createTrail({ documents, front, place })
-    const preview = createPreviewSession({
-        documents,
-        front,
-        place,
-        trail,
-        links: createLinks({ documents, trail, fileLists, fileActions, inbox, openUrl, showPicture }),
-        pictureFor: (need, allowed) => pictureFor(need, { allowed, folderOf, fileLists }),
-        inbox,
-        clock,
-        typingPause
+    const links = createLinks({
+        documents, trail, fileLists, fileActions, inbox, openUrl, showPicture
     })
-    fileLists.onChange(preview.refreshFiles)
-
+    const preview = createPreviewSession({
+        documents, front, place, trail, links, fileLists, folderOf, inbox, clock, typingPause
+    })
     const lens = createLens({ documents, front, editor, preview, clock })
     const editorPane = createEditorPane({ editor, documents, front, place, lens })
     const outline = { read: () => readOutline({ documents, editor, front, place, preview }) }

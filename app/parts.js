@@ -3,7 +3,7 @@ import { FROM_EDITOR } from '@/editor/messages'
 import { createInbox } from '@/inbox'
 import { go } from '@/navigation'
 import { createPictureAdder } from '@/pictures/pictures'
-import { photoLibrary } from '@/pictures/platform'
+import { photoLibrary as library } from '@/pictures/platform'
 import { canSplit } from '@/preview'
 import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
@@ -29,11 +29,11 @@ export function createParts() {
         showPicture: go.toPicture
     })
     const { front, editorPane } = pageParts
-    const measure = () => front.setWide(canSplit(Dimensions.get('screen'), Dimensions.get('window')))
+    const measure = ({ screen, window }) => front.setWide(canSplit(screen, window))
+    measure({ screen: Dimensions.get('screen'), window: Dimensions.get('window') })
     Dimensions.addEventListener('change', measure)
-    measure()
 
-    const pictures = createPictureAdder({ library: photoLibrary, documents, editor, folderOf, notify })
+    const pictures = createPictureAdder({ library, documents, editor, folderOf, notify })
     editorPane.on(FROM_EDITOR.picture, ({ tabId, source }) => pictures.paste(tabId, source))
     const sharing = createSharing({
         documents, folderOf, outlet, clock: platform.clock, ask, notify

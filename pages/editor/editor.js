@@ -7,7 +7,7 @@ import { noteQuery, texChoices } from './completion'
 import { lensReporter } from './lens'
 import { contextAt } from './markdown'
 import { isWaitingAt, linkAtSpot, markSpot, picturesIn } from './pictures'
-import { Scroller, lineAt } from './scroller'
+import { nearestLine, Scroller } from './scroller'
 import { countMatches, firstMatch, markFound, searchFor } from './search'
 import { withSearch, withSettings } from './state'
 import { OpenTabs } from './tabs'
@@ -95,7 +95,7 @@ export class Editor {
 
     goToLine({ line, from = 0, to = from, leavesFocus }) {
         if (!this.shown) return
-        const { from: start, length } = lineAt(this.view.state.doc, line)
+        const { from: start, length } = nearestLine(this.view.state.doc, line)
         const [anchor, head] = [from, to].map((column) => start + Math.min(column, length))
         const selection = EditorSelection.range(anchor, head)
         this.view.dispatch({ selection, effects: markFound.of(selection) })

@@ -4,7 +4,7 @@ import { EditorView } from '@codemirror/view'
 const MAX_TRIES = 5
 
 /** The line with this index, counted from 0, or the nearest that the text has. */
-export function lineAt(doc, index) {
+export function nearestLine(doc, index) {
     return doc.line(Math.max(1, Math.min(Math.floor(index) + 1, doc.lines)))
 }
 
@@ -46,7 +46,7 @@ export class Scroller {
         const { view } = this
         const { doc, selection } = view.state
         this.seenLine = null
-        const start = this.aim === 'end' ? doc.length : lineAt(doc, this.line).from
+        const start = this.aim === 'end' ? doc.length : nearestLine(doc, this.line).from
         const effects = this.aim === 'selection'
             ? EditorView.scrollIntoView(selection.main, { y: 'center' })
             : EditorView.scrollIntoView(start, { y: 'start' })
@@ -95,7 +95,7 @@ export class Scroller {
     }
 
     #blockOf(line) {
-        return this.view.lineBlockAt(lineAt(this.view.state.doc, line).from)
+        return this.view.lineBlockAt(nearestLine(this.view.state.doc, line).from)
     }
 
     /** How much of the text is above the place, in pixels. */

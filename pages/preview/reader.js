@@ -3,37 +3,32 @@ import { FROM_PREVIEW } from '@/preview/messages'
 import { send } from '../bridge'
 import { ID_PREFIX } from './markdown/renderer'
 import { readStep, readTowards } from './steps'
-import { targetOfAnchor, targetOfLine } from './view/targets'
 import { afterPaint } from './view/dom'
 import { sourceLineAt, sourceLineOf } from './view/lines'
 import { linkOf } from './view/links'
 import { changeLook } from './view/look'
 import { definePapers } from './view/own-colours'
-import { createSearch } from './view/search'
+import { createNoteSearch } from './view/search'
 import { watchTaps } from './view/taps'
+import { targetOfAnchor, targetOfLine } from './view/targets'
 import { createViewport } from './view/viewport'
 
 // A line of source may be short, so this many are read to be sure of a full screen.
 const LINES_A_SCREEN = 100
 
 export function createReader(main) {
-    // `{ id, note, revision, place, markMatches }`
+    // `{ id, note, revision, noteFolder, markMatches }`
     let shown = null
     // By the id of a footnote: that of the mark which last led to it.
     const waysBack = new Map()
 
     const tell = (type, fields) => send(type, { id: shown.id, ...fields })
-    const reportLine = (line) => tell(FROM_PREVIEW.scrolled, { line })
-    const reportArrival = (line) => tell(FROM_PREVIEW.scrolled, { line, isArrival: true })
     const viewport = createViewport(main, (fields) => tell(FROM_PREVIEW.scrolled, fields))
-    const search = createSearch(viewport, {
-        onCount: (count) => tell(FROM_PREVIEW.matches, count),
-        onMove: () => reportLine(viewport.line)
-    })
+    const search = createNoteSearch(viewport, (count) => tell(FROM_PREVIEW.matches, count))
 
     const readScreenAt = (line) => readTowards(shown.note, line + LINES_A_SCREEN)
 
-    /** Reads the rest of a long note, a step at a time. The viewport keeps aiming at a line that is not read yet. */
+    /** Reads the rest of a long note in steps. The viewport keeps aiming at an unread line. */
     function readOn(entry) {
         const { note } = entry
         if (entry !== shown || note.linesRead === note.lineCount) return
@@ -43,19 +38,20 @@ export function createReader(main) {
     }
 
     /** The viewport's target for a jump, or null if the note has no such heading. */
-    function find({ anchor, line, from }, onArrive) {
+    function find({ anchor, line, from }, report) {
         const { note, revision } = shown
         if (anchor === undefined) {
             // A whole line is the place already, also where it cannot get to the top.
-            return { ...targetOfLine(note, { line, from }), onArrive: from !== undefined && onArrive }
+            const isRange = from !== undefined
+            return { ...targetOfLine(note, { line, from }), report: isRange ? report : null }
         }
         const target = targetOfAnchor(note, anchor)
         if (!target) tell(FROM_PREVIEW.missingAnchor, { revision, anchor })
-        return target && { ...target, onArrive }
+        return target && { ...target, report }
     }
 
     function goToAnchor(anchor, beforeLeaving) {
-        const target = find({ anchor }, reportLine)
+        const target = find({ anchor }, {})
         if (!target) return
         beforeLeaving?.()
         viewport.moveTo(target)
@@ -102,17 +98,18 @@ export function createReader(main) {
 
         configure: (look) => viewport.redraw({ movesText: changeLook(look) }),
 
-        /** Takes a held note, and the rest of the `show` message. */
+        /** Takes the page's copy of a note, and the rest of the `show` message. */
         show(entry, { workspaceId, folder, line = 0, target }) {
+            const noteFolder = { workspaceId, folder }
             if (entry !== shown) waysBack.clear()
-            shown = Object.assign(entry, { place: { workspaceId, folder }, markMatches: search.mark })
+            shown = Object.assign(entry, { noteFolder, markMatches: search.mark })
             readScreenAt(line)
-            viewport.show(entry, (target && find(target, reportArrival)) ?? { line })
+            viewport.show(entry, (target && find(target, { isArrival: true })) ?? { line })
             search.follow(entry.note)
             afterPaint(() => readOn(entry))
         },
 
-        /** Takes an edit of any held note. */
+        /** Takes an edit of any of the page's notes. */
         showEdit(entry, editedLine, line) {
             if (entry !== shown) return
             if (line !== undefined) readScreenAt(line)

@@ -1,6 +1,6 @@
 import { forEachInSteps, readWhole } from './steps'
 
-// Chinese and Japanese are counted by the character, as word processors and their own writers count them.
+// Chinese and Japanese are counted by the character, as their own writers count them.
 const BY_CHARACTER = /[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}\u30fc\uff70]/gu
 // These scripts put no space between words either, but do count words.
 const UNSPACED = /[\p{sc=Thai}\p{sc=Lao}\p{sc=Khmer}\p{sc=Myanmar}]+/gu
@@ -31,7 +31,8 @@ export function countWords(text) {
         count += countOf(found)
         return ' '
     }
-    const spaced = text.replace(BY_CHARACTER, setAside(() => 1)).replace(UNSPACED, setAside(countUnspaced))
+    const spaced = text.replace(BY_CHARACTER, setAside(() => 1))
+        .replace(UNSPACED, setAside(countUnspaced))
     return count + (spaced.match(WORD)?.length ?? 0)
 }
 

@@ -99,7 +99,7 @@ export function createEditorPane({ editor, documents, front, place, lens }) {
          */
         setInSight(tabId) {
             drawnTabId = tabId
-            // Text that cannot be seen must not take keys, and an empty file is there to be typed in.
+            // Hidden text must not take keys, and an empty file is there to be typed in.
             if (!tabId) run(EDITOR_COMMAND.blur)
             else if (documents.textOf(tabId)?.length === 0) run(EDITOR_COMMAND.focus)
             followPlace()

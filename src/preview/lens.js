@@ -32,8 +32,8 @@ export function createLens({ documents, front, editor, preview, clock }) {
     function requestDrawing() {
         const { subject, room: { width, maxHeight } } = report
         const { workspaceId, relPath } = front.getSnapshot().tab
-        const place = { workspaceId, folder: parentOf(relPath) }
-        const fields = { ...subject, id: tabId, subjectId: visit.id, width, maxHeight, place }
+        const noteFolder = { workspaceId, folder: parentOf(relPath) }
+        const fields = { ...subject, id: tabId, subjectId: visit.id, width, maxHeight, noteFolder }
         return preview.request(TO_PREVIEW.lens, fields)
     }
 

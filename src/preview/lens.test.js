@@ -44,7 +44,7 @@ async function start() {
 test('a key is passed on at once, and the card appears when the page has drawn', async () => {
     const { workspaceId, drawings, card, type, answer } = await start()
     await type('$x$')
-    const fields = { from: 1, place: { workspaceId, folder: 'notes' } }
+    const fields = { from: 1, noteFolder: { workspaceId, folder: 'notes' } }
     expect([drawings, card()]).toMatchObject([[{ fields, text: '$x$' }], null])
 
     await answer(0, 64)

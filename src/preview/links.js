@@ -34,7 +34,8 @@ export function createLinks({
         let parent = ''
         for (const name of segmentsOf(relPath)) {
             const entries = await fileLists.list(workspaceId, parent)
-            const known = entries.find((each) => each.isDir && foldName(each.name) === foldName(name))
+            const folded = foldName(name)
+            const known = entries.find((each) => each.isDir && foldName(each.name) === folded)
             parent = known?.relPath ?? await fileActions.newFolder(workspaceId, parent, name)
         }
         return parent
@@ -74,7 +75,8 @@ export function createLinks({
             const { relPath } = file
             if (isPicture(relPath)) return showPicture(workspaceId, relPath)
             const anchor = anchorOf(link)
-            await trail.follow({ workspaceId, relPath }, anchor === undefined ? null : { anchor }, choice)
+            const target = anchor === undefined ? null : { anchor }
+            await trail.follow({ workspaceId, relPath }, target, choice)
         },
 
         /** Takes links that also have a `key` and their note's `folder`. */
@@ -86,7 +88,8 @@ export function createLinks({
         })),
 
         explainMissingAnchor({ relPath }, anchor) {
-            notify({ kind: NOTICE.noHeading, name: nameOf(relPath), heading: decodeAddress(anchor) })
+            const heading = decodeAddress(anchor)
+            notify({ kind: NOTICE.noHeading, name: nameOf(relPath), heading })
         }
     }
 }

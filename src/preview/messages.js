@@ -1,7 +1,7 @@
 // What the app and the preview page say to each other, over src/utils/channel.js.
 // Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a
 // fraction. The page keeps copies of a few notes, each by its tab's `id` and at a `revision`.
-// `folder` is the relPath of a note's folder.
+// `folder` is the relPath of a note's folder, and `noteFolder` is `{ workspaceId, folder }`.
 import { PAGE_STATE } from '@/constants/page-states'
 import { APP_SHORTCUT } from '@/utils/shortcuts'
 
@@ -20,17 +20,17 @@ export const TO_PREVIEW = {
     change: 'change',
     /** `{ id, text, revision }`. The page takes a note without showing it. */
     load: 'load',
-    /** `{ id }`. The page lets go of a note that is not shown. */
+    /** `{ id }`. The page lets go of its copy of a note. */
     forget: 'forget',
-    /** `{ line, isAtEnd }`. Puts that line at the top, or goes to the end, and does not report it. */
+    /** `{ line, isAtEnd }`. Puts that line at the top, or goes to the end, with no report. */
     scrollTo: 'scrollTo',
-    /** `{ key, url, version }` with a data URL, `{ key, url: null, failure }` or `{ key, isSame }`. */
+    /** `{ key, url, version }`, `{ key, url: null, failure }` or `{ key, isSame }`. */
     picture: 'picture',
     /** The workspace's files may have changed, so the page asks about them again. */
     refreshFiles: 'refreshFiles',
     /** `{ links }`, each as `{ key, isMissing }`. */
     checkedLinks: 'checkedLinks',
-    /** `{ query, caseSensitive, keepsStill }`. Marks the literal query in the note; '' ends that. */
+    /** `{ query, caseSensitive, keepsStill }`. Marks the literal query; '' ends that. */
     search: 'search',
     /** `{ step }`. Goes to the next match for 1, and to the one before for -1. */
     stepMatch: 'stepMatch',
@@ -50,11 +50,11 @@ export const TO_PREVIEW = {
     /** `{ id }`. Answer: `{ words }`. */
     wordCount: 'wordCount',
     /**
-     * `{ id, subjectId, place, width, maxHeight }` and the `subject` of the editor's `lens`
+     * `{ id, subjectId, noteFolder, width, maxHeight }` and the `subject` of the editor's `lens`
      * message. The page shows that in place of a note. Answer: `{ height }`, once it is drawn.
      */
     lens: 'lens',
-    /** `{ exportId, text, place, title, isForPaper, textScale }`. The page starts an export. */
+    /** `{ exportId, text, noteFolder, title, isForPaper, textScale }`. Starts an export. */
     startExport: 'startExport',
     /**
      * `{ exportId }`. Answer: `{ html, head, progress, size, broken }` with the next part of the
@@ -76,21 +76,21 @@ export const FROM_PREVIEW = {
      */
     scrolled: 'scrolled',
     /**
-     * `{ key, workspaceId, folder, source, isWiki, version }`. `source` is as written, and `version` is that of
-     * the page's copy.
+     * `{ key, workspaceId, folder, source, isWiki, version }`. `source` is as written, and
+     * `version` is that of the page's copy.
      */
     needPicture: 'needPicture',
     /** `{ id, target, isWiki }`. The user has tapped a link that leads out of the note. */
     link: 'link',
-    /** `{ workspaceId, links }`, each as `{ key, folder, target, isWiki }`. The app sends `checkedLinks`. */
+    /** `{ workspaceId, links }`, each as `{ key, folder, target, isWiki }`, for `checkedLinks`. */
     checkLinks: 'checkLinks',
     /** `{ id }`. A link is about to lead elsewhere in the same note. */
     leaving: 'leaving',
     /** `{ id, revision, anchor }`. The note has no such heading. */
     missingAnchor: 'missingAnchor',
-    /** `{ id, line, isDoubleTap }`. The user has tapped a diagram's error box, or any text twice. */
+    /** `{ id, line, isDoubleTap }`. A diagram's error box was tapped, or any text twice. */
     goToLine: 'goToLine',
-    /** `{ id, revision, from }`. The user has tapped the task whose one character is at `from` in that revision. */
+    /** `{ id, revision, from }`. A task was tapped, whose one character is at `from`. */
     tick: 'tick',
     /** `{ id, current, total }`. `current` counts from 1, and is 0 when the page is at no match. */
     matches: 'matches',

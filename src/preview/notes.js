@@ -20,18 +20,21 @@ function createCopies({ send, textOf }) {
     const copies = new Map()
     let lastRevision = 0
 
-    /** The copy, unless its tab has been given a wholly new text since. */
+    /** The copy, if its changes lead to the text that the tab has now. */
     function currentCopy(id) {
         const copy = copies.get(id)
         return copy && textOf(id)?.eq(copy.text) ? copy : null
     }
 
+    function forget(id) {
+        copies.delete(id)
+        send(TO_PREVIEW.forget, { id })
+    }
+
     function makeRoom() {
-        const characters = () => [...copies.values()].reduce((sum, { text }) => sum + text.length, 0)
-        while (copies.size > MAX_COPIES || (copies.size > 1 && characters() > MAX_CHARACTERS)) {
-            const [id] = copies.keys()
-            copies.delete(id)
-            send(TO_PREVIEW.forget, { id })
+        const size = () => [...copies.values()].reduce((sum, { text }) => sum + text.length, 0)
+        while (copies.size > MAX_COPIES || (copies.size > 1 && size() > MAX_CHARACTERS)) {
+            forget(copies.keys().next().value)
         }
     }
 
@@ -66,8 +69,7 @@ function createCopies({ send, textOf }) {
         noteChange(id, changes, text) {
             const copy = copies.get(id)
             if (!copy || copy.text === text) return
-            copy.isReplaced ||= !changes
-            if (copy.isReplaced) return
+            if (!changes) return forget(id)
             copy.unsent = copy.unsent ? copy.unsent.compose(changes) : changes
             copy.text = text
         },

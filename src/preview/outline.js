@@ -3,7 +3,7 @@ import { TO_PREVIEW } from './messages'
 // A caret this near the top line is surely on the screen.
 const NEAR = { lines: 25, characters: 800 }
 
-/** The line that the user is at: the caret's if they can see it, or else the top one. `cursor` is null in Preview. */
+/** The caret's line if the user can see it, or else the top one. `cursor` is null in Preview. */
 export function lineInView(text, topLine, cursor) {
     const top = text.line(Math.min(Math.floor(topLine) + 1, text.lines))
     const end = Math.min(text.length, top.from + NEAR.characters)
@@ -12,10 +12,12 @@ export function lineInView(text, topLine, cursor) {
     return caretLine - topLine < NEAR.lines ? caretLine : topLine
 }
 
-/** The index of the heading that `line` is under, or -1. A heading that is all but at the top counts. */
-export const headingAt = (headings, line) => headings.findLastIndex((heading) => heading.line <= line + 0.5)
+/** The index of the heading that `line` is under, or -1. One that is all but at the top counts. */
+export function headingAt(headings, line) {
+    return headings.findLastIndex((heading) => heading.line <= line + 0.5)
+}
 
-/** Gives each heading its `depth` under the others, so that a note which skips a level is not indented for it. */
+/** Gives each heading its `depth` under the others, so that a skipped level adds no indent. */
 export function withDepths(headings) {
     const above = []
     return headings.map((heading) => {

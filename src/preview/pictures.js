@@ -24,11 +24,11 @@ export async function readPictureAt(folder, relPath) {
 
 /**
  * The fields of the `picture` message that answers a `needPicture`. The page decides the order of
- * these, and asks for a few at a time. `allowed` has the workspaces that it may ask about.
+ * these, and asks for a few at a time.
  */
-export async function pictureFor(need, { allowed, folderOf, fileLists }) {
+export async function pictureFor(need, { allowedWorkspaces, folderOf, fileLists }) {
     const { workspaceId, folder, source: target, isWiki } = need
-    if (!allowed.has(workspaceId)) return { url: null, failure: FAILURE.outside }
+    if (!allowedWorkspaces.has(workspaceId)) return { url: null, failure: FAILURE.outside }
     try {
         const { file, failure } = await fileLists.resolve(workspaceId, folder, { target, isWiki })
         if (!file) return { url: null, failure }

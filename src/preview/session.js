@@ -4,6 +4,7 @@ import { createStore } from '@/utils/store'
 import { FROM_PREVIEW, TO_PREVIEW } from './messages'
 import { createNotes } from './notes'
 import { createPreviewPage } from './page'
+import { pictureFor } from './pictures'
 import { PANE } from './place'
 import { createTicker } from './tasks'
 
@@ -24,7 +25,7 @@ const ABOUT_TAPS = [NOTICE.noHeading, NOTICE.noFolderPage, NOTICE.linkFailed, NO
  * and so needs the whole screen, and `isResting` while a stuck page must be left out.
  */
 export function createPreviewSession({
-    documents, front, place, trail, links, pictureFor, inbox, clock, typingPause
+    documents, front, place, trail, links, fileLists, folderOf, inbox, clock, typingPause
 }) {
     const state = createStore({ isViewing: false, isResting: false, matches: NO_MATCHES })
     const shortcuts = createEmitter()
@@ -81,14 +82,14 @@ export function createPreviewSession({
         place.goTo(id, { line: Math.min(Math.floor(line), lastLine), edit: true })
     }
 
-    /** A message that was sent about another note, before the page heard of this one, is dropped. */
+    /** A message about another note, sent before the page heard of this one, is dropped. */
     const aboutShown = (handle) => (message) => {
         if (notes.shown && notes.shown.id === message.id) handle(message)
     }
 
     const handlers = {
         async [FROM_PREVIEW.needPicture](need) {
-            const picture = await pictureFor(need, allowedWorkspaces)
+            const picture = await pictureFor(need, { allowedWorkspaces, folderOf, fileLists })
             page.send(TO_PREVIEW.picture, { key: need.key, ...picture })
         },
         async [FROM_PREVIEW.checkLinks]({ workspaceId, links: unchecked }) {
@@ -109,6 +110,7 @@ export function createPreviewSession({
     }
 
     front.subscribe(showFront)
+    fileLists.onChange(() => page.send(TO_PREVIEW.refreshFiles))
     page.onStart(() => search.isActive && sendSearch(true))
 
     return {
@@ -131,7 +133,7 @@ export function createPreviewSession({
 
         /** Gives the page's answer. If `fields` has a tab's `id`, the page gets that note first. */
         request(type, fields) {
-            if (fields.place) allowedWorkspaces.add(fields.place.workspaceId)
+            if (fields.noteFolder) allowedWorkspaces.add(fields.noteFolder.workspaceId)
             return page.request(type, fields, () => fields.id && notes.load(fields.id))
         },
 
@@ -145,9 +147,6 @@ export function createPreviewSession({
         },
 
         /** Goes to the next match for 1, and to the one before for -1. */
-        stepMatch: (step) => page.send(TO_PREVIEW.stepMatch, { step }),
-
-        /** The workspace's files may have changed. */
-        refreshFiles: () => page.send(TO_PREVIEW.refreshFiles)
+        stepMatch: (step) => page.send(TO_PREVIEW.stepMatch, { step })
     }
 }

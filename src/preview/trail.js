@@ -38,7 +38,8 @@ export function createTrail({ documents, front, place }) {
     async function open(file, { target, viewMode, choice }) {
         const openTabId = documents.tabIdOf(file)
         if (openTabId) documents.setViewMode(openTabId, viewMode)
-        const tabId = await place.openAt(file, target, { choice, viewMode, inPlaceOf: passingTabId })
+        const options = { choice, viewMode, inPlaceOf: passingTabId }
+        const tabId = await place.openAt(file, target, options)
         if (tabId && !openTabId) passingTabId = tabId
         return tabId
     }
@@ -67,7 +68,8 @@ export function createTrail({ documents, front, place }) {
             const step = steps.at(-1)
             const choice = documents.noteChoice()
             // A tab that is still open has followed any renaming of its file.
-            const tabId = await open(findTab(step.tabId) ?? step, { viewMode: step.viewMode, choice })
+            const file = findTab(step.tabId) ?? step
+            const tabId = await open(file, { viewMode: step.viewMode, choice })
             if (!choice.isLatest()) return
             // A note that is gone is passed over, or Back would never get beyond it.
             steps = steps.slice(0, -1)

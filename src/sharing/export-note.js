@@ -57,8 +57,9 @@ export async function exportNote(note, { paper, askPage, clock, onProgress, isWa
     }
 
     if (text.length > MAX_NOTE) throw new FolderError(FAILURE.tooLarge, relPath)
-    const place = { workspaceId, folder: parentOf(relPath) }
-    const fields = { text: text.toString(), place, title, isForPaper: Boolean(paper), textScale }
+    const noteFolder = { workspaceId, folder: parentOf(relPath) }
+    const isForPaper = Boolean(paper)
+    const fields = { text: text.toString(), noteFolder, title, isForPaper, textScale }
     try {
         await request(TO_PREVIEW.startExport, fields)
         return await collectParts()

@@ -59,7 +59,7 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
 test.each([['html', 'file'], ['pdf', 'print']])('an export as %s is of the text in the tab', async (format, way) => {
     const { sharing, heard, exportAs } = setUp()
     await exportAs(format)
-    expect(heard.page[0]).toMatchObject({ text: 'unsaved', title: 'v1.2 pumps', place: { folder: 'notes' } })
+    expect(heard.page[0]).toMatchObject({ text: 'unsaved', title: 'v1.2 pumps', noteFolder: { folder: 'notes' } })
     expect(heard.sent).toEqual([{ way, name: `v1.2 pumps.${format}`, content: '<head>onetwo' }])
     expect(heard.percents).toEqual([0, 50, null, undefined])
     expect([heard.questions, heard.notices, sharing.getSnapshot()]).toEqual([[], [], null])

@@ -68,7 +68,7 @@ async function* drawInSteps(note, drawPicture) {
  * Takes the fields of `startExport`, and gives the function that answers `exportNext`.
  * The note is the export's own, so that later edits do not reach it.
  */
-export function createExport({ text, place, title, isForPaper, textScale }) {
+export function createExport({ text, noteFolder, title, isForPaper, textScale }) {
     const fonts = createFontFilter()
     const broken = { formulas: 0, diagrams: 0, pictures: 0 }
     // Pictures are also counted as they come, since one block can hold more than the memory does.
@@ -76,7 +76,7 @@ export function createExport({ text, place, title, isForPaper, textScale }) {
     let fileBytes = 0
 
     const steps = drawInSteps(createNote(text), async (picture) => {
-        pictureBytes += await fillPicture(picture, { place, isForPaper })
+        pictureBytes += await fillPicture(picture, { noteFolder, isForPaper })
     })
 
     async function finishBlocks(elements) {

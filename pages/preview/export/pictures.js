@@ -112,10 +112,10 @@ export async function cleanEmbedded(root, options) {
 
 /**
  * Fills a picture's widget, and gives the length that this adds to the file. A picture on the web
- * keeps its address, and is not fetched. `options` are `{ place, isForPaper }`.
+ * keeps its address, and is not fetched. `options` are `{ noteFolder, isForPaper }`.
  */
 export async function fillPicture({ widget, source, scope }, options) {
-    const found = await fetchPicture(source, options.place)
+    const found = await fetchPicture(source, options.noteFolder)
     const url = /^data:/i.test(found) ? await copyOf(found, options) : found
     if (!url) {
         showMissingPicture(widget, source, scope)

@@ -21,7 +21,7 @@ function keepRowsNear(table, row, height) {
     for (const far of [...rows.slice(0, first), ...rows.slice(first + count)]) far.remove()
 }
 
-export function drawTable(built, { note, place, cellIndex, maxHeight, isLarge }) {
+export function drawTable(built, { note, noteFolder, cellIndex, maxHeight, isLarge }) {
     const table = [...built.element.querySelectorAll('table')].findLast(built.isReached)
     if (!table?.rows.length) return { reason: look.phrases.lens.notTable }
     const row = [...table.rows].findLast(built.isReached) ?? table.rows[0]
@@ -39,7 +39,7 @@ export function drawTable(built, { note, place, cellIndex, maxHeight, isLarge })
     function fill() {
         for (const { widget, kind, source, scope } of widgets.filter((each) => table.contains(each.widget))) {
             if (kind === 'formula') updateFormula(widget, source, scope, false)
-            if (kind === 'picture') updatePicture(widget, source, place, scope)
+            if (kind === 'picture') updatePicture(widget, source, noteFolder, scope)
         }
     }
     return { element: table, fill, findFocus: () => cell }

@@ -3,16 +3,15 @@ import morphdom from 'morphdom'
 import { scopeAfter } from '../note/tex-scope'
 import { updateDiagram } from './diagrams'
 import { restoreFolds } from './folds'
-import { drawInTurn } from './formula-turns'
-import { updateFormula } from './formulas'
+import { drawInTurn, updateFormula } from './formulas'
 import { markMissingLinks } from './links'
 import { look } from './look'
 import { unmarkMatches } from './match-marks'
 import { markOwnBackgrounds } from './own-colours'
-import { holdPictures, updatePicture } from './pictures'
+import { wrapPictures, updatePicture } from './pictures'
 import { toFragment } from './sanitize'
 
-// A widget is an element that the view fills from a source: a formula's or diagram's text, or a picture's `img`.
+// A widget is filled from a source: a formula's or a diagram's text, or a picture's `img`.
 const WIDGETS = '[data-widget]'
 const FOLDED = 'details:not([open]) > :not(summary)'
 const OUTER_LISTS_AND_QUOTES = ':is(ul, ol, blockquote):not([dir], :is([dir], li, blockquote) *)'
@@ -27,7 +26,7 @@ function takeSource(widget) {
 /** A rendered block as an element whose widgets are still empty. */
 export function buildBlock(rendered) {
     const fragment = toFragment(rendered)
-    holdPictures(fragment)
+    wrapPictures(fragment)
     if (rendered.isRaw) markOwnBackgrounds(fragment)
     // Bullets and quote bars go on the side where their text starts.
     for (const part of fragment.querySelectorAll(OUTER_LISTS_AND_QUOTES)) part.dir = 'auto'
@@ -44,10 +43,12 @@ export function buildBlock(rendered) {
  */
 export function scopedWidgets(element, findScope) {
     let scopeBelow = null
-    return [...element.querySelectorAll(WIDGETS)].filter((widget) => sources.has(widget)).map((widget) => {
+    const widgets = [...element.querySelectorAll(WIDGETS)].filter((widget) => sources.has(widget))
+    return widgets.map((widget) => {
         const [kind, source] = [widget.dataset.widget, sources.get(widget)]
         const scope = scopeBelow ?? findScope()
-        scopeBelow = kind === 'formula' ? scopeAfter(scope, source, widget.classList.contains('display')) : scope
+        const isDisplay = widget.classList.contains('display')
+        scopeBelow = kind === 'formula' ? scopeAfter(scope, source, isDisplay) : scope
         return { widget, kind, source, scope, scopeBelow }
     })
 }
@@ -59,10 +60,11 @@ function keepWidget(current, next) {
     else delete current.dataset.line
 }
 
-/** Morphdom's hook. A widget is kept if it is to show the same kind of thing, and is never morphed. */
+/** Morphdom's hook. A widget is never morphed, but kept if it shows the same kind of thing. */
 function shouldMorph(current, next) {
     if (!sources.has(current) && !sources.has(next)) return true
-    const isSameKind = current.className === next.className && typeof sources.get(current) === typeof sources.get(next)
+    const isSameKind = current.className === next.className
+        && typeof sources.get(current) === typeof sources.get(next)
     if (isSameKind) keepWidget(current, next)
     else current.replaceWith(next)
     return false
@@ -71,17 +73,18 @@ function shouldMorph(current, next) {
 const MORPHING = { childrenOnly: true, getNodeKey: () => undefined, onBeforeElUpdated: shouldMorph }
 
 /** Those in a closed `details` wait until it is opened. */
-function fillWidgets(element, { note, place }, block) {
+function fillWidgets(element, { note, noteFolder }, block) {
     let scope = null
     for (const widget of element.querySelectorAll(WIDGETS)) {
         const source = sources.get(widget)
         if (source === undefined) continue
         scope ??= note.scopeAt(block)
         const isFolded = widget.closest(FOLDED) !== null
-        if (widget.dataset.widget === 'formula') scope = updateFormula(widget, source, scope, isFolded, drawInTurn)
+        const kind = widget.dataset.widget
+        if (kind === 'formula') scope = updateFormula(widget, source, scope, isFolded, drawInTurn)
         else if (isFolded) continue
-        else if (source instanceof Element) updatePicture(widget, source, place, scope)
-        else if (widget.dataset.widget === 'diagram') updateDiagram(widget, source, scope)
+        else if (source instanceof Element) updatePicture(widget, source, noteFolder, scope)
+        else if (kind === 'diagram') updateDiagram(widget, source, scope)
     }
 }
 
@@ -94,21 +97,22 @@ function rebuild(slot, rendered) {
 }
 
 /**
- * Brings `block.slot.element` up to date. `insert(element)` puts it in the page, where its widgets are then drawn.
- * A new `round` says that something outside the note has changed, such as the theme.
+ * Brings `block.slot.element` up to date. `insert(element)` puts it in the page, where its widgets
+ * are then drawn. A new `round` says that something outside the note has changed, such as the
+ * theme.
  */
 export function updateBlock(shown, block, round, insert) {
     const { slot } = block
     const { crossReferences } = shown.note
-    const isSameBlock = slot.element && slot.block === block && slot.crossReferences === crossReferences
-    if (isSameBlock && slot.round === round) return insert(slot.element)
+    const isSameBlock = slot.block === block && slot.crossReferences === crossReferences
+    if (slot.element && isSameBlock && slot.round === round) return insert(slot.element)
 
     const rendered = shown.note.render(block, look.phrases)
     if (slot.element) unmarkMatches(slot.element)
     if (!slot.element || slot.html !== rendered.html) rebuild(slot, rendered)
     Object.assign(slot, { block, crossReferences, round, html: rendered.html })
     shown.markMatches(block)
-    markMissingLinks(slot.element, shown.place)
+    markMissingLinks(slot.element, shown.noteFolder)
     insert(slot.element)
     fillWidgets(slot.element, shown, block)
 }

@@ -1,6 +1,6 @@
-// `$$…$$` in a diagram's labels: measured before Mermaid lays the diagram out, and put in afterwards.
+// `$$…$$` in a diagram's labels is measured before Mermaid's layout, and put in afterwards.
 import { createElement } from './dom'
-import { drawFormula } from './formulas'
+import { typesetInto } from './formulas'
 
 /** Each formula in `source`, typeset, as `{ tex, width, height, baseline, html }`. */
 export async function measureFormulas(source, scope) {
@@ -9,10 +9,10 @@ export async function measureFormulas(source, scope) {
     const labels = [...sources].map((tex) => {
         const label = createElement('span', 'diagram-formula')
         // Mermaid's documentation doubles each backslash of a line break.
-        drawFormula(label, tex.replaceAll('\\\\\\\\', '\\\\'), true, scope)
+        typesetInto(label, tex.replaceAll('\\\\\\\\', '\\\\'), true, scope)
         return { tex, label, baselineMark: createElement('span', 'baseline-mark') }
     })
-    const rows = labels.map(({ label, baselineMark }) => createElement('div', '', label, baselineMark))
+    const rows = labels.map((each) => createElement('div', '', each.label, each.baselineMark))
     const bench = createElement('div', 'measuring', ...rows)
     document.body.append(bench)
     // Layout starts the loading of the fonts that the formulas use.
@@ -37,7 +37,8 @@ export function placeFormulas(svg, boxes) {
     const { x, y, width, height } = svg.viewBox.baseVal
     const toPicture = svg.getScreenCTM().inverse()
     const labels = rooms.map((room) => {
-        const corner = svg.createSVGPoint().matrixTransform(room.getScreenCTM()).matrixTransform(toPicture)
+        const onScreen = svg.createSVGPoint().matrixTransform(room.getScreenCTM())
+        const corner = onScreen.matrixTransform(toPicture)
         const label = createElement('span', 'diagram-label')
         label.innerHTML = boxes[room.dataset.id].html
         label.style.left = `${(corner.x - x) / width * 100}%`

@@ -1,11 +1,13 @@
 import { LRUCache } from 'lru-cache'
+import pLimit from 'p-limit'
 import { PALETTES } from '@/constants/tokens'
-import { runMermaid } from './diagram-engine'
 import { measureFormulas, placeFormulas } from './diagram-formulas'
 import { afterPaint, createElement } from './dom'
 import { look } from './look'
 import { themeOfDiagram } from './own-colours'
 
+// Mermaid refuses oversized diagrams itself. This stops a small one whose layout runs away.
+const TIME_LIMIT = 10_000
 const CACHED_CHARACTERS = 4_000_000
 // Stands for the id in a cached drawing, since equal diagrams on one page need different ids.
 const ID_MARK = 'diagram-id-mark'
@@ -15,9 +17,39 @@ const drawings = new LRUCache({
     sizeCalculation: ({ svg = '' }, key) => svg.length + key.length
 })
 const wanted = new WeakMap()
-const waiting = new Set()
-let isDrawing = false
+const workersTurn = pLimit(1)
+// The note's diagrams line up apart, so that the lens waits for one of them at most.
+const notesTurn = pLimit(1)
 let idsUsed = 0
+let scriptUrl = null
+let worker = null
+
+/** Mermaid ships in the page as text, and is first evaluated here. */
+function startWorker() {
+    const readScript = () => JSON.parse(document.getElementById('diagram-worker').textContent)
+    scriptUrl ??= URL.createObjectURL(new Blob([readScript()], { type: 'text/javascript' }))
+    return new Worker(scriptUrl)
+}
+
+/** Gives `{ svg, width, paper }`, or `{ error, line }` with a line that counts from 1. */
+function askWorker(request) {
+    worker ??= startWorker()
+    return new Promise((resolve) => {
+        const timer = setTimeout(() => giveUp(look.phrases.diagramTooLarge), TIME_LIMIT)
+        function finish(result) {
+            clearTimeout(timer)
+            resolve(result)
+        }
+        function giveUp(error) {
+            worker.terminate()
+            worker = null
+            finish({ error })
+        }
+        worker.onmessage = ({ data }) => finish(data)
+        worker.onerror = ({ message }) => giveUp(message ?? look.phrases.diagramFailed)
+        worker.postMessage(request)
+    })
+}
 
 export function showError(element, { error, line = 0 }) {
     const title = createElement('strong', '', look.phrases.diagramFailed)
@@ -43,7 +75,6 @@ export function showDrawing(element, { svg, width, paper, boxes }) {
 }
 
 function show(element, drawing) {
-    waiting.delete(element)
     element.removeAttribute('aria-busy')
     if (drawing.svg) showDrawing(element, drawing)
     else showError(element, drawing)
@@ -63,28 +94,23 @@ export async function drawingOf(source, scope, theme) {
     if (cached) return cached
     const boxes = await measureFormulas(source, scope)
     const ownTheme = themeOfDiagram(source, theme)
-    const drawn = await runMermaid({ id: ID_MARK, source, theme: ownTheme, boxes })
+    const drawn = await workersTurn(askWorker, { id: ID_MARK, source, theme: ownTheme, boxes })
     const paper = drawn.paper || (ownTheme === theme ? '' : PALETTES[ownTheme].raised)
     const drawing = { ...drawn, paper, boxes, macros: scope.macros }
     drawings.set(request.key, drawing)
     return drawing
 }
 
-async function drawWaiting() {
-    for (const element of waiting) {
-        waiting.delete(element)
-        if (!element.isConnected) continue
-        const request = wanted.get(element)
-        const drawing = await drawingOf(request.source, request.scope, request.theme)
-        if (wanted.get(element) !== request || !element.isConnected) continue
-        show(element, drawing)
-        // As a picture does, so that the viewport makes room at once.
-        element.dispatchEvent(new Event('load'))
-    }
-    isDrawing = false
+async function drawIfWanted(element, request) {
+    const isWanted = () => wanted.get(element) === request && element.isConnected
+    const drawing = isWanted() && await drawingOf(request.source, request.scope, request.theme)
+    if (!isWanted()) return
+    show(element, drawing)
+    // As a picture does, so that the viewport makes room at once.
+    element.dispatchEvent(new Event('load'))
 }
 
-/** Draws a diagram that is in the page, unless it is drawn already. The old drawing stays until the new is ready. */
+/** Draws a diagram that is in the page, if need be. The old drawing stays until the new comes. */
 export function updateDiagram(element, source, scope) {
     const request = requestFor(source, scope, look.theme)
     const current = wanted.get(element)
@@ -95,7 +121,5 @@ export function updateDiagram(element, source, scope) {
     const drawing = cachedFor(request)
     if (drawing) return show(element, drawing)
     element.setAttribute('aria-busy', 'true')
-    waiting.add(element)
-    if (!isDrawing) afterPaint(drawWaiting)
-    isDrawing = true
+    afterPaint(() => notesTurn(drawIfWanted, element, request))
 }

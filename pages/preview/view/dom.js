@@ -5,7 +5,9 @@ export function createElement(tag, className, ...children) {
     return element
 }
 
-/** Runs `action` in a task after the next paint. A hidden frame paints nothing, so never wait for this. */
+export const createProblem = (words) => createElement('p', 'problem', words)
+
+/** Runs `action` after the next paint. A hidden frame paints nothing, so never wait for this. */
 export function afterPaint(action) {
     requestAnimationFrame(() => setTimeout(action))
 }

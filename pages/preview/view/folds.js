@@ -1,4 +1,4 @@
-/** Keeps each `details` of a block as the reader left it, through edits and after scrolling away. */
+/** Keeps each `details` of a block as the reader left it, through edits and scrolling. */
 export function restoreFolds(slot) {
     slot.element.querySelectorAll('details').forEach((details, index) => {
         const written = details.open
@@ -7,7 +7,7 @@ export function restoreFolds(slot) {
             slot.folds ??= new Map()
             if (details.open === written) slot.folds.delete(index)
             else slot.folds.set(index, details.open)
-            // Makes the viewport update this block, which fills the widgets that have come into sight.
+            // The viewport then updates this block, and fills the widgets that are now in sight.
             slot.round = null
             details.dispatchEvent(new Event('load'))
         }
@@ -16,8 +16,9 @@ export function restoreFolds(slot) {
 
 /** Opens the folds that hide an element, and gives the element back. */
 export function unfold(element) {
-    for (let fold = element?.closest('details'); fold; fold = fold.parentElement.closest('details')) {
-        if (!fold.querySelector(':scope > summary')?.contains(element)) fold.open = true
+    for (let parent = element; parent; parent = parent.parentElement) {
+        if (!parent.matches('details')) continue
+        if (!parent.querySelector(':scope > summary')?.contains(element)) parent.open = true
     }
     return element
 }

@@ -1,9 +1,9 @@
 // Turns a source line into a distance from the top of its block, and back.
-// Footnotes are shown at the end, wherever they are written, so each counts as one more line after the last.
+// Footnotes are shown at the end, so each counts as one more line after the last.
 import { countUpTo } from '../note/resplit'
 
 const FENCE = /```|~~~/
-const HEADINGS = 'h1, h2, h3, h4, h5, h6'
+export const HEADINGS = 'h1, h2, h3, h4, h5, h6'
 // In pixels: about the room between two blocks, which is all that blank lines take.
 const GAP = 12
 
@@ -26,19 +26,19 @@ export function indexOfLine(note, line) {
     return Math.max(0, Math.min(countUpTo(note.blocks, line), firstFootnote) - 1)
 }
 
-/** The block's `{ line, offset }` pairs, rising in both, from its top to the top of the next block. */
+/** The block's `{ line, offset }` pairs, rising in both, from its top to that of the next. */
 function marksOf(note, block) {
     const { line, slot } = block
     if (block.host) {
         const shownLine = note.lineCount + note.blocks.lastIndexOf(block) - firstFootnoteIndex(note)
         return [{ line: shownLine, offset: 0 }, { line: shownLine + 1, offset: slot.height }]
     }
-    const nextLine = Math.min(note.blocks[countUpTo(note.blocks, line)]?.line ?? Infinity, note.linesRead)
-    const top = slot.element.getBoundingClientRect().top
+    const nextBlock = note.blocks[countUpTo(note.blocks, line)]
+    const nextLine = Math.min(nextBlock?.line ?? Infinity, note.linesRead)
     const marks = [{ line, offset: 0 }]
     const starts = [...slot.element.querySelectorAll('[data-line]')].map((element) => ({
         line: line + Number(element.dataset.line),
-        offset: element.getBoundingClientRect().top - top
+        offset: offsetInBlock(block, element)
     }))
     for (const mark of [...starts, { line: line + block.rows, offset: slot.height - GAP }]) {
         const last = marks.at(-1)
@@ -52,12 +52,17 @@ function interpolate(marks, from, to, value) {
     const at = marks.findIndex((mark) => mark[from] > value)
     if (at <= 0) return marks.at(at)[to]
     const [before, after] = [marks[at - 1], marks[at]]
-    return before[to] + (after[to] - before[to]) * (value - before[from]) / (after[from] - before[from])
+    const share = (value - before[from]) / (after[from] - before[from])
+    return before[to] + share * (after[to] - before[to])
 }
 
-export const offsetOfLine = (note, block, line) => interpolate(marksOf(note, block), 'line', 'offset', line)
+export function offsetOfLine(note, block, line) {
+    return interpolate(marksOf(note, block), 'line', 'offset', line)
+}
 
-export const lineAtOffset = (note, block, offset) => interpolate(marksOf(note, block), 'offset', 'line', offset)
+export function lineAtOffset(note, block, offset) {
+    return interpolate(marksOf(note, block), 'offset', 'line', offset)
+}
 
 /** As `offsetOfLine`, but by characters, since one line may be a paragraph of many screens. */
 export function offsetOfColumn(note, block, line, column) {
@@ -77,23 +82,25 @@ export function elementOfLine(note, block, line) {
     const { element } = block.slot
     // A heading in raw HTML has no `data-line` of its own.
     const headings = note.headings.filter((each) => each.line >= Math.floor(block.line))
-    const heading = element.querySelectorAll(HEADINGS)[headings.findIndex((each) => each.line === line)]
+    const index = headings.findIndex((each) => each.line === line)
+    const heading = element.querySelectorAll(HEADINGS)[index]
     const marked = [...element.querySelectorAll('[data-line]')]
     return heading ?? marked.findLast((each) => sourceLineOf(block, each) <= line) ?? element
 }
 
 /** The line on which an element of a block is written. */
 export function sourceLineOf(block, element) {
-    return Math.round((block.host ?? block).line + Number(element.closest('[data-line]')?.dataset.line ?? 0))
+    const linesIn = Number(element.closest('[data-line]')?.dataset.line ?? 0)
+    return Math.round((block.host ?? block).line + linesIn)
 }
 
-/** The line on which the words under a tap are written. A paragraph and a block of code keep their line breaks. */
+/** The line of the words under a tap. A paragraph and a block of code keep their line breaks. */
 export function sourceLineAt(note, block, { target, clientX, clientY }) {
-    const holder = target.closest(`p, pre, li, tr, ${HEADINGS}`)
+    const parent = target.closest(`p, pre, li, tr, ${HEADINGS}`)
     const line = sourceLineOf(block, target)
     const before = document.caretRangeFromPoint(clientX, clientY)
-    if (!before || !holder?.matches('p, pre, li') || !holder.contains(before.endContainer)) return line
-    before.setStart(holder, 0)
-    const isFenced = holder.matches('pre') && FENCE.test(note.text.line(line + 1).text)
+    if (!parent?.matches('p, pre, li') || !parent.contains(before?.endContainer)) return line
+    before.setStart(parent, 0)
+    const isFenced = parent.matches('pre') && FENCE.test(note.text.line(line + 1).text)
     return line + (isFenced ? 1 : 0) + before.toString().split('\n').length - 1
 }

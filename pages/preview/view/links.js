@@ -37,19 +37,19 @@ function askAboutLinks(workspaceId) {
     unasked = []
 }
 
-/** Marks the links in a block by what is known, and asks about the rest. `place` is `{ workspaceId, folder }`. */
-export function markMissingLinks(block, place) {
+/** Marks the links in a block by what is known, and asks about the rest. */
+export function markMissingLinks(block, noteFolder) {
     for (const element of block.querySelectorAll('a[href]:not([data-widget] *)')) {
         const link = linkOf(element)
         keys.delete(element)
         if (!leadsToFile(link)) continue
-        const key = JSON.stringify([place, link])
+        const key = JSON.stringify([noteFolder, link])
         keys.set(element, key)
         mark(element)
         if (checked.get(key)?.round === round) continue
         checked.set(key, { ...checked.get(key), round })
-        if (unasked.length === 0) queueMicrotask(() => askAboutLinks(place.workspaceId))
-        unasked.push({ key, folder: place.folder, ...link })
+        if (unasked.length === 0) queueMicrotask(() => askAboutLinks(noteFolder.workspaceId))
+        unasked.push({ key, folder: noteFolder.folder, ...link })
     }
 }
 

@@ -1,4 +1,4 @@
-// Finds a search's matches in the words of a block, and marks them. A match may run across elements.
+// Marks a search's matches in the words of a block. A match may run across elements.
 import { createElement } from './dom'
 
 // A mark cannot stand among the rows of a table or the items of a list, nor in a drawing.
@@ -10,7 +10,8 @@ const skipWidgets = (node) => {
 }
 
 function textNodesOf(element) {
-    const walker = document.createTreeWalker(element, NodeFilter.SHOW_TEXT | NodeFilter.SHOW_ELEMENT, skipWidgets)
+    const kinds = NodeFilter.SHOW_TEXT | NodeFilter.SHOW_ELEMENT
+    const walker = document.createTreeWalker(element, kinds, skipWidgets)
     const nodes = []
     while (walker.nextNode()) nodes.push(walker.currentNode)
     return nodes
@@ -47,7 +48,8 @@ export function markMatches(element, pattern) {
         const end = start
         start -= node.length
         for (; index >= 0; index--) {
-            const [from, to] = [matches[index].index, matches[index].index + matches[index][0].length]
+            const from = matches[index].index
+            const to = from + matches[index][0].length
             if (to <= start) break
             if (from < end) wrap(node, from - start, to - start, index)
             if (from < start) break

@@ -1,16 +1,17 @@
-// A note may bring backgrounds of its own. Text on one takes the theme that suits it, whatever the app's is.
+// A note may bring backgrounds of its own. Text on one takes the theme that suits it.
 import { PALETTES } from '@/constants/tokens'
 import { createElement } from './dom'
 
 const WITH_BACKGROUND = '[bgcolor], [style*=background i]'
 const COLOUR = String.raw`((?:rgb|hsl)a?\([^)]*\)|#[\da-f]+|[a-z]+)`
 // A sequence diagram's `rect` and `box`, and a style's `fill` with no text colour beside it.
-const DIAGRAM_FILLS = new RegExp(String.raw`^(?:\s*(?:rect|box)\s+|(?!.*\bcolor:).*\bfill:\s*)${COLOUR}`, 'gim')
+const BEFORE_FILL = String.raw`\s*(?:rect|box)\s+|(?!.*\bcolor:).*\bfill:\s*`
+const DIAGRAM_FILLS = new RegExp(`^(?:${BEFORE_FILL})${COLOUR}`, 'gim')
 const MIDDLE_BRIGHTNESS = 135
 
 let canvas = null
 
-/** The theme whose text can be read on a CSS colour, or null if it is no colour or lets the page show through. */
+/** The theme whose text can be read on a CSS colour. Null if it is none, or is see-through. */
 function themeFor(colour) {
     canvas ??= createElement('canvas').getContext('2d', { willReadFrequently: true })
     canvas.clearRect(0, 0, 1, 1)
@@ -35,7 +36,7 @@ export function markOwnBackgrounds(fragment) {
 
 /** The theme that all of a diagram's own fills call for, or else the app's. */
 export function themeOfDiagram(source, appTheme) {
-    const themes = new Set([...source.matchAll(DIAGRAM_FILLS)].map(([, colour]) => themeFor(colour)))
+    const themes = new Set(Array.from(source.matchAll(DIAGRAM_FILLS), (fill) => themeFor(fill[1])))
     themes.delete(null)
     return themes.size === 1 ? [...themes][0] : appTheme
 }
@@ -46,5 +47,6 @@ export function definePapers() {
         const tokens = Object.entries(palette).map(([name, colour]) => `--${name}:${colour};`)
         return `[data-paper=${theme}]{${tokens.join('')}color:var(--text)}`
     })
-    document.head.append(createElement('style', '', ...rules, `html{--pictureBacking:${PALETTES.light.raised}}`))
+    rules.push(`html{--pictureBacking:${PALETTES.light.raised}}`)
+    document.head.append(createElement('style', '', ...rules))
 }

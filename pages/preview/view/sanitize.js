@@ -1,22 +1,22 @@
 import DOMPurify from 'dompurify'
 import { MAX_DEPTH } from '@markdown/parser'
-import { createElement } from './dom'
+import { createProblem } from './dom'
 import { look } from './look'
 
 const CONFIG = {
     RETURN_DOM_FRAGMENT: true,
     SANITIZE_NAMED_PROPS: true,
     FORBID_TAGS: [
-        'style', 'form', 'button', 'select', 'option', 'optgroup', 'datalist', 'textarea', 'dialog', 'template', 'main',
-        'audio', 'video', 'source', 'track', 'map', 'area'
+        'style', 'form', 'button', 'select', 'option', 'optgroup', 'datalist', 'textarea', 'dialog',
+        'template', 'main', 'audio', 'video', 'source', 'track', 'map', 'area'
     ],
     FORBID_ATTR: ['srcset', 'background', 'popover', 'contenteditable', 'tabindex']
 }
 
-// One of these with no closing tag, as in "the <script> tag", would take the text after it for its content.
+// One of these with no closing tag, as in "the <script> tag", would swallow the text after it.
 const SWALLOWING_NAMES = [
-    'audio', 'iframe', 'math', 'noembed', 'noframes', 'noscript', 'plaintext', 'script', 'style', 'svg', 'template',
-    'textarea', 'title', 'video', 'xmp'
+    'audio', 'iframe', 'math', 'noembed', 'noframes', 'noscript', 'plaintext', 'script', 'style',
+    'svg', 'template', 'textarea', 'title', 'video', 'xmp'
 ]
 const SWALLOWING_TAG = new RegExp(String.raw`<(?=(${SWALLOWING_NAMES.join('|')})[\s/>])`, 'gi')
 
@@ -41,7 +41,7 @@ function isTooDeep(root) {
 
 function sanitize(html) {
     const fragment = DOMPurify.sanitize(escapeUnclosed(html), CONFIG)
-    if (isTooDeep(fragment)) fragment.replaceChildren(createElement('p', 'problem', look.phrases.tooDeep))
+    if (isTooDeep(fragment)) fragment.replaceChildren(createProblem(look.phrases.tooDeep))
     for (const input of fragment.querySelectorAll('input')) {
         if (input.type === 'checkbox') input.disabled = true
         else input.remove()
@@ -54,7 +54,7 @@ function sanitize(html) {
     return fragment
 }
 
-/** A rendered block as DOM that has loaded nothing. What markdown-it wrote itself is escaped already. */
+/** A block as DOM that has loaded nothing. What markdown-it wrote itself is escaped already. */
 export function toFragment({ html, isRaw }) {
     if (isRaw) return sanitize(html)
     const template = document.createElement('template')

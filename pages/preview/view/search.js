@@ -14,7 +14,7 @@ const ESCAPES = /&(?:amp|lt|gt|quot|#x27);/g
 // By block: `{ crossReferences, words }`.
 const wordsByBlock = new WeakMap()
 
-/** What a reader sees, apart from formulas, diagrams and pictures. Only a note's raw HTML needs DOM to tell. */
+/** What a reader sees, but for formulas, diagrams and pictures. Only raw HTML needs DOM. */
 function wordsOf(rendered) {
     if (rendered.isRaw) return buildBlock(rendered).textContent
     return rendered.html.replace(WIDGETS_AND_TAGS, '').replace(ESCAPES, md.utils.unescapeAll)
@@ -23,16 +23,17 @@ function wordsOf(rendered) {
 function wordsIn(note, block) {
     const { crossReferences } = note
     if (wordsByBlock.get(block)?.crossReferences !== crossReferences) {
-        wordsByBlock.set(block, { crossReferences, words: wordsOf(note.render(block, look.phrases)) })
+        const words = wordsOf(note.render(block, look.phrases))
+        wordsByBlock.set(block, { crossReferences, words })
     }
     return wordsByBlock.get(block).words
 }
 
-/** `onCount({ current, total })` counts from 1, and `onMove()` says that the page has gone to a match. */
-export function createSearch(viewport, { onCount, onMove }) {
+/** `onCount({ current, total })` counts from 1. */
+export function createNoteSearch(viewport, onCount) {
     let note = null
     let pattern = null
-    // The blocks that hold a match, in order, each as `{ block, count }`. Null while they are counted.
+    // The blocks with a match, in order, as `{ block, count }`. Null while they are counted.
     let hits = null
     // `{ slot, index }`: a block's slot outlives an edit of it.
     let current = null
@@ -46,7 +47,8 @@ export function createSearch(viewport, { onCount, onMove }) {
     function report() {
         const at = hits.findIndex(isCurrent)
         const isThere = at >= 0 && current.index < hits[at].count
-        onCount({ current: isThere ? sum(hits.slice(0, at)) + current.index + 1 : 0, total: sum(hits) })
+        const number = isThere ? sum(hits.slice(0, at)) + current.index + 1 : 0
+        onCount({ current: number, total: sum(hits) })
     }
 
     function goTo(block, index) {
@@ -56,10 +58,9 @@ export function createSearch(viewport, { onCount, onMove }) {
         viewport.reveal({ block, find })
         const mark = block.slot.element?.querySelector('.match-current')
         if (mark) revealSideways(mark)
-        onMove()
     }
 
-    /** Counts from the screen on and then from the top, so that the nearest match need not wait for the rest. */
+    /** Counts from the screen on and then from the top, so that the nearest match comes first. */
     async function count({ goesToFirst }) {
         const [thisCount, counted] = [latestCount = {}, note]
         hits = null
@@ -76,12 +77,13 @@ export function createSearch(viewport, { onCount, onMove }) {
             goTo(block, 0)
         })
         if (latestCount !== thisCount) return
-        hits = blocks.map((block) => ({ block, count: counts.get(block) })).filter((hit) => hit.count > 0)
+        hits = blocks.filter((block) => counts.get(block) > 0)
+            .map((block) => ({ block, count: counts.get(block) }))
         report()
         earlySteps.splice(0).forEach(takeStep)
     }
 
-    /** With no current match, the first step goes to the nearest one on that side of the screen's top. */
+    /** With no current match, a step goes to the nearest one on that side of the screen's top. */
     function indexOfHitToLeave(step) {
         const below = new Set(note.blocks.slice(viewport.topIndex))
         const firstBelow = Math.max(0, hits.findIndex(({ block }) => below.has(block)))

@@ -1,4 +1,4 @@
-// The strip is the run of blocks that have DOM. Every other block is only a height: as last measured, or a guess.
+// The strip is the run of blocks that have DOM. Any other is only a height, measured or guessed.
 import { dropBlock, updateBlock } from './block-view'
 import { look } from './look'
 
@@ -20,19 +20,20 @@ export function createStrip(element) {
         return (Math.max(rows, wrapped + rows / 2) + 0.6) * LINE_HEIGHT * look.fontSize
     }
 
-    /** The furthest block to hold, going one way from `index`, whose edge is `covered` pixels past the viewport's. */
+    /** The last block to draw, going one way from `index`, which ends `covered` off the screen. */
     function reach(blocks, index, step, covered, margin) {
         let at = index
         let distance = covered
         while (blocks[at + step] && Math.abs(at - index) < MAX_BLOCKS) {
-            if (distance >= innerHeight * (blocks[at + step].slot.element ? KEPT : margin)) break
+            const screens = blocks[at + step].slot.element ? KEPT : margin
+            if (distance >= innerHeight * screens) break
             at += step
             distance += heightOf(blocks[at])
         }
         return at
     }
 
-    function hold(shown, blocks, round) {
+    function draw(shown, blocks, round) {
         const kept = new Set(blocks.map((block) => block.slot))
         for (const slot of slots) {
             if (!kept.has(slot)) dropBlock(slot)
@@ -47,13 +48,14 @@ export function createStrip(element) {
         }
     }
 
-    /** Gives each slot its `height`, its `offset` from the top of the strip, and whether it `isBusy` loading. */
+    /** Gives each slot its `height`, its `offset` in the strip, and whether it `isBusy` loading. */
     function measure() {
         const box = element.getBoundingClientRect()
         let bottom = height = box.height
         for (let at = slots.length - 1; at >= 0; at--) {
-            const offset = at === 0 ? 0 : slots[at].element.getBoundingClientRect().top - box.top
-            const isBusy = slots[at].element.querySelector('[aria-busy], .figure:empty') !== null
+            const block = slots[at].element
+            const offset = at === 0 ? 0 : block.getBoundingClientRect().top - box.top
+            const isBusy = block.querySelector('[aria-busy], .figure:empty') !== null
             Object.assign(slots[at], { offset, height: Math.max(0, bottom - offset), isBusy })
             bottom = offset
         }
@@ -64,34 +66,34 @@ export function createStrip(element) {
         get slots() { return slots },
         get height() { return height },
 
-        drop: () => hold(null, []),
-
         clear() {
-            hold(null, [])
+            draw(null, [])
             measure()
             return { first: 0, top: 0 }
         },
 
         /**
-         * Holds the blocks that fill the viewport and `margin` screens around it, given an aim.
+         * Draws the blocks that fill the viewport and `margin` screens around it, given an aim.
          * Gives the index of the `first`, and the viewport's `top` within the strip.
          */
         fill(shown, round, { index, offsetIn }, margin) {
             const { blocks } = shown.note
             width = element.clientWidth
-            let range = null
+            let range = { first: Infinity, last: -Infinity }
             let offset = offsetIn(blocks[index])
-            // Guessed heights give way to measured ones, which may show that more blocks are needed.
+            // Measured heights may show that more blocks are needed than was guessed.
             for (;;) {
-                const last = reach(blocks, index, 1, heightOf(blocks[index]) - offset - innerHeight, margin)
+                const pastBottom = heightOf(blocks[index]) - offset - innerHeight
+                const last = reach(blocks, index, 1, pastBottom, margin)
                 let below = -offset
                 for (let at = index; at <= last; at++) below += heightOf(blocks[at])
                 // At the note's end the page cannot scroll so far, and shows more of what is above.
-                const first = reach(blocks, index, -1, offset - Math.max(0, innerHeight - below), margin)
-                const isHeld = range && first >= range.first && last <= range.last
-                if (isHeld) return { first: range.first, top: blocks[index].slot.offset + offset }
-                range = { first: Math.min(first, range?.first ?? first), last: Math.max(last, range?.last ?? last) }
-                hold(shown, blocks.slice(range.first, range.last + 1), round)
+                const pastTop = offset - Math.max(0, innerHeight - below)
+                const first = reach(blocks, index, -1, pastTop, margin)
+                const isDrawn = first >= range.first && last <= range.last
+                if (isDrawn) return { first: range.first, top: blocks[index].slot.offset + offset }
+                range = { first: Math.min(first, range.first), last: Math.max(last, range.last) }
+                draw(shown, blocks.slice(range.first, range.last + 1), round)
                 measure()
                 offset = offsetIn(blocks[index])
             }

@@ -8,21 +8,23 @@ const SMALL_LINKS = '.footnote-call a, .footnote-back'
 // Half of a finger's width, in pixels.
 const REACH = 22
 
-/** A footnote's mark is smaller than a finger, so it also takes the taps near it that nothing else wants. */
+/** A footnote's mark is smaller than a finger, so it also takes the spare taps near it. */
 function smallLinkNear({ target, clientX, clientY }) {
-    const distances = [...target.closest('.block')?.querySelectorAll(SMALL_LINKS) ?? []].map((link) => {
+    const links = target.closest('.block')?.querySelectorAll(SMALL_LINKS) ?? []
+    const distances = [...links].map((link) => {
         const { x, y, width, height } = link.getBoundingClientRect()
         return { link, distance: Math.hypot(clientX - x - width / 2, clientY - y - height / 2) }
     })
-    return distances.filter(({ distance }) => distance <= REACH).sort((a, b) => a.distance - b.distance)[0]?.link
+    const [nearest] = distances.sort((a, b) => a.distance - b.distance)
+    return nearest?.distance <= REACH ? nearest.link : null
 }
 
 function toggleReason(source) {
-    if (source.nextElementSibling) source.nextElementSibling.remove()
-    else source.after(Object.assign(createElement('span', 'reason', source.title), { role: 'status' }))
+    if (source.nextElementSibling) return source.nextElementSibling.remove()
+    source.after(Object.assign(createElement('span', 'reason', source.title), { role: 'status' }))
 }
 
-/** A link or a fold's title comes before the picture or formula in it, and a diagram before its labels. */
+/** A link or a fold's title comes before what is in it, and a diagram before its labels. */
 function tappedPart(event) {
     const { target } = event
     return target.closest('a[*|href]')
@@ -45,7 +47,9 @@ function createLinkGuard() {
     return ({ clientX: x, clientY: y }) => guard.takeTap({ x, y })
 }
 
-/** Calls `onLink`, `onTask` and `onError` with the tapped element, and `onDoubleTap` with its event. */
+const isSelected = (part) => !getSelection().isCollapsed && getSelection().containsNode(part, true)
+
+/** `onLink`, `onTask` and `onError` get the tapped element, and `onDoubleTap` its event. */
 export function watchTaps(main, { onLink, onTask, onError, onDoubleTap }) {
     const takeTap = createLinkGuard()
     // iOS sends a tap on plain text only to a listener below the body.
@@ -57,13 +61,14 @@ export function watchTaps(main, { onLink, onTask, onError, onDoubleTap }) {
         else if (part.matches('input')) onTask(part)
         else if (part.matches('.diagram-error')) onError(part)
         else if (part.matches('.katex-error')) toggleReason(part)
-        else if (getSelection().isCollapsed || !getSelection().containsNode(part, true)) openViewer(part)
+        else if (!isSelected(part)) openViewer(part)
     })
     main.addEventListener('dblclick', (event) => {
         if (!tappedPart(event) && event.target.closest('.block')) onDoubleTap(event)
     })
     main.addEventListener('keydown', (event) => {
-        const part = event.target.matches('.diagram') ? event.target.firstElementChild : event.target
+        const { target } = event
+        const part = target.matches('.diagram') ? target.firstElementChild : target
         if (event.key !== 'Enter' || !part?.matches(ENLARGES)) return
         event.preventDefault()
         openViewer(part)

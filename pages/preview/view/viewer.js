@@ -4,7 +4,7 @@ import { select } from 'd3-selection'
 import { zoom, zoomIdentity } from 'd3-zoom'
 import { FROM_PREVIEW } from '@/preview/messages'
 import { send } from '../../bridge'
-import { createElement } from './dom'
+import { createElement, createProblem } from './dom'
 import { look } from './look'
 
 const MARGIN = 16
@@ -18,23 +18,24 @@ let dialog = null
 function fit(stage, content, zooming) {
     const [width, height] = [content.offsetWidth, content.offsetHeight]
     const [roomWidth, roomHeight] = [stage.clientWidth, stage.clientHeight]
-    const scale = Math.min(LARGEST_FIT, (roomWidth - 2 * MARGIN) / width, (roomHeight - 2 * MARGIN) / height)
+    const fitting = Math.min((roomWidth - 2 * MARGIN) / width, (roomHeight - 2 * MARGIN) / height)
+    const scale = Math.min(LARGEST_FIT, fitting)
     if (!(scale > 0)) return
     const margin = MARGIN / scale
-    const centred = zoomIdentity.translate((roomWidth - width * scale) / 2, (roomHeight - height * scale) / 2)
+    const [left, top] = [(roomWidth - width * scale) / 2, (roomHeight - height * scale) / 2]
     zooming
         .scaleExtent([scale, Math.max(1, scale) * LARGEST_ZOOM])
         .translateExtent([[-margin, -margin], [width + margin, height + margin]])
-    select(stage).call(zooming.transform, centred.scale(scale))
+    select(stage).call(zooming.transform, zoomIdentity.translate(left, top).scale(scale))
 }
 
-/** Lets fingers, a wheel and a double tap move `content` about the `stage`. Gives the call that ends this. */
+/** Lets fingers, a wheel and a double tap move `content`. Gives the call that ends this. */
 function makeZoomable(stage, content) {
     const zooming = zoom().on('zoom', ({ transform: { x, y, k } }) => {
         content.style.transform = `translate(${x}px, ${y}px) scale(${k})`
     })
     select(stage).call(zooming)
-    // The app gives the page the whole screen only after it opens, and a picture has no size until it loads.
+    // The page gets the whole screen only later, and a picture has no size until it loads.
     const sizes = new ResizeObserver(() => fit(stage, content, zooming))
     sizes.observe(stage)
     sizes.observe(content)
@@ -75,7 +76,8 @@ export function openViewer(element, { hasCloseButton = true } = {}) {
 
 /** Shows a picture that is in no note, on a screen whose header has the way back. */
 export function viewPicture({ url, name }) {
-    openViewer(Object.assign(createElement('img'), { src: url, alt: name }), { hasCloseButton: false })
+    const original = Object.assign(createElement('img'), { src: url, alt: name })
+    openViewer(original, { hasCloseButton: false })
     const image = dialog.querySelector('img')
-    image.onerror = () => image.replaceWith(createElement('p', 'problem', look.phrases.pictureFailed))
+    image.onerror = () => image.replaceWith(createProblem(look.phrases.pictureFailed))
 }

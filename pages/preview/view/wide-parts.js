@@ -45,13 +45,14 @@ export function watchWideParts(root) {
 export function markWideParts(root) {
     alignTablePieces(root)
     // Marking changes the layout, so all are measured first.
-    const measured = [...root.querySelectorAll(MAY_BE_WIDE)].map((part) => [part, hiddenSidesOf(part)])
-    for (const [part, sides] of measured) mark(part, sides)
+    const parts = [...root.querySelectorAll(MAY_BE_WIDE)]
+    parts.map(hiddenSidesOf).forEach((sides, index) => mark(parts[index], sides))
 }
 
 /** Scrolls the wide parts around an element, so that it is in sight. */
 export function revealSideways(element) {
-    for (let part = element.closest(MAY_BE_WIDE); part; part = part.parentElement.closest(MAY_BE_WIDE)) {
+    for (let part = element; part; part = part.parentElement) {
+        if (!part.matches(MAY_BE_WIDE)) continue
         mark(part, hiddenSidesOf(part))
         const [inner, outer] = [element.getBoundingClientRect(), part.getBoundingClientRect()]
         const isCutOff = inner.left < outer.left || inner.right > outer.right

@@ -6,17 +6,14 @@ import { RADIUS, ROOMY_HEIGHT, SIZE, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
-import { useDocuments, useEditorPane, useFront, useKeyboardHeight, usePreview, useSnapshot } from '@/hooks'
+import { useEditorPane, useFront, useKeyboardHeight, usePreview, useSnapshot } from '@/hooks'
 import { NoteMenu, useNoteMenu } from '../note-menu'
 import { HtmlPane } from '../page'
-import { EditorActions } from './editor-actions'
+import { EditorActions, ModeToggle } from './controls'
 import { FormatBar } from './format-bar'
-import { ModeToggle } from './mode-controls'
-import { Pane, PreviewCard } from './pane'
-import { PreviewPane } from './preview-pane'
+import { Pane, PreviewCard, PreviewPane } from './panes'
 import { SearchBar } from './search-bar'
-import { TabNotice } from './tab-notice'
-import { TabPlaceholder } from './tab-state'
+import { TabNotice, TabPlaceholder } from './tab-state'
 import { TabStrip } from './tab-strip'
 import { useEditorPage } from './use-pages'
 import { useSearch } from './use-search'
@@ -25,7 +22,6 @@ import { useBack, useShortcuts, useVisit } from './use-workbench'
 export function EditorScreen() {
     const { t } = useTranslation()
     const isFocused = useIsFocused()
-    const documents = useDocuments()
     const editor = useEditorPane()
     const view = useSnapshot(useFront())
     const { tab } = view
@@ -33,12 +29,13 @@ export function EditorScreen() {
     const editorPage = useEditorPage(view, { isFocused, isViewing })
     const search = useSearch(view, isFocused)
     const goBack = useBack({ search, isFocused, isViewing })
-    const save = () => documents.save(tab.id)
     const noteMenu = useNoteMenu(tab, { onOpen: () => editor.run(EDITOR_COMMAND.blur) })
     const hasToggle = view.modes.length === 2
+    const pageStyle = hasToggle && styles.aboveToggle
+    const canReplace = view.showsEditor && !tab.readOnly
     const { height } = useWindowDimensions()
     const keyboardHeight = useKeyboardHeight()
-    // On a phone on its side, the header, the tabs and the bar would take all that the keyboard leaves.
+    // On a phone on its side, the header, tabs and bar would take all that the keyboard leaves.
     const isCramped = keyboardHeight > 0 && height - keyboardHeight < ROOMY_HEIGHT
 
     useShortcuts(view, { search, isFocused })
@@ -50,12 +47,12 @@ export function EditorScreen() {
             titleMenu={noteMenu.titleMenu}
             hidesHeader={isCramped || isViewing}
             onBack={goBack}
-            actions={tab && <EditorActions tab={tab} view={view} onSearch={search.open} onSave={save} />}
+            actions={tab && <EditorActions view={view} onSearch={search.open} />}
         >
             {!isCramped && !isViewing && <TabStrip />}
             {tab && !isViewing && <TabNotice tab={tab} />}
             {search.isShown && (
-                <SearchBar search={search} canReplace={view.showsEditor && !tab.readOnly} onCommand={editor.run} />
+                <SearchBar search={search} canReplace={canReplace} onCommand={editor.run} />
             )}
             <View style={styles.panes}>
                 <Pane isShown={view.showsEditor && !isViewing}>
@@ -65,7 +62,7 @@ export function EditorScreen() {
                 <PreviewPane view={view} />
                 {view.showsHtml && (
                     <Pane isShown>
-                        <PreviewCard isBeside={view.showsEditor} style={hasToggle && styles.aboveToggle}>
+                        <PreviewCard isBeside={view.showsEditor} style={pageStyle}>
                             <HtmlPane tab={tab} />
                         </PreviewCard>
                     </Pane>

@@ -4,7 +4,9 @@ import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
 import { VIEW_MODE } from '@/documents'
 import { EDITOR_COMMAND } from '@/editor/messages'
-import { useEditorPane, usePageFontSize, usePreview, usePreviewLook, useSettingValues } from '@/hooks'
+import {
+    useEditorPane, usePageFontSize, usePreview, usePreviewLook, useSettingValues
+} from '@/hooks'
 
 /** The props of the BundledPage that `part` talks to. */
 function useAttachment(part) {

@@ -31,40 +31,40 @@ function NoteSheet({ tab, onClose }) {
     const { words } = outline
     const [closing] = useState(createSignal)
 
-    // An export starts while the sheet slides away.
-    function exportAs(format, choose) {
-        sharing.exportTab(tab, format, { askPage: preview.request, menuClosed: closing.promise })
-        choose()
-    }
+    function drawContent(choose, isUp) {
+        // An export starts while the sheet slides away.
+        const exportAs = (format) => () => {
+            const options = { askPage: preview.request, menuClosed: closing.promise }
+            sharing.exportTab(tab, format, options)
+            choose()
+        }
+        const share = () => choose(() => sharing.shareFile(tab))
+        const goToLink = ({ target, ...file }) => choose(() => trail.follow(file, target))
+        const title = words === undefined ? 'noteMenu.outline' : 'noteMenu.counted'
 
-    const goToLink = ({ target, ...file }) => trail.follow(file, target)
+        return (
+            <SheetDialog title={nameOf(tab.relPath)} style={styles.fill}>
+                <View style={styles.actions}>
+                    <Pill label={t('sharing.exportPdf')} onPress={exportAs(EXPORT_FORMAT.pdf)} />
+                    <Pill label={t('sharing.exportHtml')} onPress={exportAs(EXPORT_FORMAT.html)} />
+                    <Pill label={t('sharing.shareFile')} onPress={share} />
+                </View>
+                <GroupTitle style={styles.title}>{t(title, { count: words })}</GroupTitle>
+                <OutlineList
+                    outline={isUp ? outline : {}}
+                    footer={<LinkedFrom file={tab} onOpen={goToLink} />}
+                    onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
+                />
+            </SheetDialog>
+        )
+    }
 
     function close() {
         onClose()
         closing.resolve()
     }
 
-    return (
-        <Sheet height={HEIGHT} onClose={close}>
-            {(choose, isUp) => (
-                <SheetDialog title={nameOf(tab.relPath)} style={styles.fill}>
-                    <View style={styles.actions}>
-                        <Pill label={t('sharing.exportPdf')} onPress={() => exportAs(EXPORT_FORMAT.pdf, choose)} />
-                        <Pill label={t('sharing.exportHtml')} onPress={() => exportAs(EXPORT_FORMAT.html, choose)} />
-                        <Pill label={t('sharing.shareFile')} onPress={() => choose(() => sharing.shareFile(tab))} />
-                    </View>
-                    <GroupTitle style={styles.title}>
-                        {words === undefined ? t('noteMenu.outline') : t('noteMenu.counted', { count: words })}
-                    </GroupTitle>
-                    <OutlineList
-                        outline={isUp ? outline : {}}
-                        footer={<LinkedFrom file={tab} onOpen={(note) => choose(() => goToLink(note))} />}
-                        onChoose={({ line }) => choose(() => place.goTo(tab.id, { line }))}
-                    />
-                </SheetDialog>
-            )}
-        </Sheet>
-    )
+    return <Sheet height={HEIGHT} onClose={close}>{drawContent}</Sheet>
 }
 
 /** The menu of the editor's title, shown while it is mounted. */
@@ -73,11 +73,12 @@ export function NoteMenu({ tab, onClose }) {
     const sharing = useSharing()
 
     if (tab.language === LANGUAGE.markdown) return <NoteSheet tab={tab} onClose={onClose} />
-    const share = { icon: 'share', label: t('sharing.shareFile'), run: () => sharing.shareFile(tab) }
-    return <ActionSheet title={nameOf(tab.relPath)} actions={[share]} onClose={onClose} />
+    const run = () => sharing.shareFile(tab)
+    const actions = [{ icon: 'share', label: t('sharing.shareFile'), run }]
+    return <ActionSheet title={nameOf(tab.relPath)} actions={actions} onClose={onClose} />
 }
 
-/** Gives the `titleMenu` of the editor's screen, and whether the menu `isOpen`. It is never open for another tab. */
+/** The screen's `titleMenu`, and whether the menu `isOpen`. It is never open for another tab. */
 export function useNoteMenu(tab, { onOpen }) {
     const { t } = useTranslation()
     const [openTabId, setOpenTabId] = useState(null)
@@ -98,6 +99,11 @@ export function useNoteMenu(tab, { onOpen }) {
 
 const styles = StyleSheet.create({
     fill: { flex: 1 },
-    actions: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.tight, paddingHorizontal: SPACE.gutter },
+    actions: {
+        flexDirection: 'row',
+        flexWrap: 'wrap',
+        columnGap: SPACE.tight,
+        paddingHorizontal: SPACE.gutter
+    },
     title: { flexShrink: 0, marginHorizontal: SPACE.gutter, marginVertical: SPACE.near }
 })

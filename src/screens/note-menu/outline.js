@@ -14,7 +14,9 @@ function HeadingRow({ heading: { text, depth }, height, isCurrent, isFirst, isLa
     const { t } = useTranslation()
     const palette = usePalette()
     const name = text || t('noteMenu.untitled')
-    const look = { height, paddingLeft: SPACE.gutter * (depth + 1), backgroundColor: palette.raised }
+    const paddingLeft = SPACE.gutter * (depth + 1)
+    const look = { height, paddingLeft, backgroundColor: palette.raised }
+    const color = isCurrent ? 'accentText' : 'text'
 
     return (
         <Tappable
@@ -24,9 +26,7 @@ function HeadingRow({ heading: { text, depth }, height, isCurrent, isFirst, isLa
             style={[styles.row, look, isFirst && styles.first, isLast && styles.last]}
             onPress={onPress}
         >
-            <Label numberOfLines={1} strong={isCurrent || depth === 0} color={isCurrent ? 'accentText' : 'text'}>
-                {name}
-            </Label>
+            <Label numberOfLines={1} strong={isCurrent || depth === 0} color={color}>{name}</Label>
         </Tappable>
     )
 }
@@ -37,6 +37,7 @@ export function OutlineList({ outline: { headings, current, error }, footer, onC
     const { fontScale } = useWindowDimensions()
     const height = Math.round(TOUCH_TARGET * Math.max(1, fontScale))
     const stride = height + SPACE.seam
+    const whyEmpty = t(error ? 'noteMenu.failed' : 'noteMenu.noHeadings')
 
     if (!headings && !error) return <Spinner style={styles.waiting} />
     return (
@@ -58,7 +59,7 @@ export function OutlineList({ outline: { headings, current, error }, footer, onC
                     onPress={() => onChoose(item)}
                 />
             )}
-            ListEmptyComponent={<Label color='muted'>{t(error ? 'noteMenu.failed' : 'noteMenu.noHeadings')}</Label>}
+            ListEmptyComponent={<Label color='muted'>{whyEmpty}</Label>}
             ListFooterComponent={footer}
         />
     )

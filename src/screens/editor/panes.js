@@ -1,14 +1,27 @@
 import { memo } from 'react'
 import { useTranslation } from 'react-i18next'
-import { StyleSheet } from 'react-native'
+import { StyleSheet, View } from 'react-native'
 import { BundledPage, EmptyState, keepsFocus, Spinner, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { VIEW_MODE } from '@/documents'
 import { useLens, usePalette, usePreview, useSnapshot } from '@/hooks'
-import { Pane, PreviewCard } from './pane'
 import { usePreviewPage } from './use-pages'
 
-/** The preview page: as the preview, as the lens's card over the editor's edge, or as the viewer over both panes. */
+/** A hidden pane is only made invisible: `display: none` would take its page down on a phone. */
+export function Pane({ isShown, style, children }) {
+    const layout = isShown ? style ?? styles.shown : styles.hidden
+
+    return <View collapsable={false} aria-hidden={!isShown} style={layout}>{children}</View>
+}
+
+export function PreviewCard({ isBeside, style, children }) {
+    const palette = usePalette()
+    const shape = [styles.card, isBeside && styles.beside]
+
+    return <View style={[shape, { backgroundColor: palette.surface }, style]}>{children}</View>
+}
+
+/** The preview page: as the preview, as the lens's card, or as the viewer over both panes. */
 export const PreviewPane = memo(function PreviewPane({ view }) {
     const { t } = useTranslation()
     const palette = usePalette()
@@ -17,9 +30,10 @@ export const PreviewPane = memo(function PreviewPane({ view }) {
     const { isViewing, isResting } = useSnapshot(usePreview())
     const lensCard = useSnapshot(lens)
     const card = isViewing ? null : lensCard
-    const edge = card?.isAtTop ? styles.atTop : styles.overBar
+    const { width, height, isAtTop } = card ?? {}
+    const edge = isAtTop ? styles.atTop : styles.overBar
     const paneStyle = card && [styles.lens, edge, { backgroundColor: palette.background }]
-    const cardStyle = card && [styles.card, { width: card.width, height: card.height, backgroundColor: palette.raised }]
+    const cardStyle = card && [styles.lensCard, { width, height, backgroundColor: palette.raised }]
 
     return (
         <Pane
@@ -45,8 +59,18 @@ export const PreviewPane = memo(function PreviewPane({ view }) {
 })
 
 const styles = StyleSheet.create({
+    shown: { flex: 1 },
+    // `visibility` keeps a browser's Tab key out; a phone ignores it.
+    hidden: { ...StyleSheet.absoluteFill, opacity: 0, pointerEvents: 'none', visibility: 'hidden' },
+    card: {
+        flex: 1,
+        overflow: 'hidden',
+        borderTopLeftRadius: RADIUS.card,
+        borderTopRightRadius: RADIUS.card
+    },
+    beside: { marginRight: SPACE.gutter, marginBottom: SPACE.near, borderRadius: RADIUS.card },
     lens: { position: 'absolute', left: 0, right: 0, alignItems: 'center' },
     atTop: { top: 0 },
     overBar: { bottom: SIZE.bar + 2 * SPACE.near },
-    card: { flex: 0, flexBasis: 'auto', borderRadius: RADIUS.card }
+    lensCard: { flex: 0, flexBasis: 'auto', borderRadius: RADIUS.card }
 })
