@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react'
+import { useEffect, useRef, useState } from 'react'
 import { BottomSheetFlatList } from '@gorhom/bottom-sheet'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, useWindowDimensions } from 'react-native'
@@ -38,13 +38,22 @@ export function OutlineList({ outline: { headings, current, error }, footer, onC
     const height = Math.round(TOUCH_TARGET * Math.max(1, fontScale))
     const stride = height + SPACE.seam
     const whyEmpty = t(error ? 'noteMenu.failed' : 'noteMenu.noHeadings')
+    const list = useRef(null)
+    const hasGone = useRef(false)
+
+    // `initialScrollIndex` would leave the rows above it blank in a list too short to scroll.
+    function goToCurrent() {
+        if (hasGone.current || !(current > 2 * ROWS_ABOVE)) return
+        hasGone.current = true
+        list.current.scrollToIndex({ index: current - ROWS_ABOVE, animated: false })
+    }
 
     if (!headings && !error) return <Spinner style={styles.waiting} />
     return (
         <BottomSheetFlatList
+            ref={list}
             data={headings ?? []}
             contentContainerStyle={styles.list}
-            initialScrollIndex={current > 2 * ROWS_ABOVE ? current - ROWS_ABOVE : undefined}
             initialNumToRender={16}
             windowSize={5}
             getItemLayout={(_, index) => ({ index, length: stride, offset: index * stride })}
@@ -59,6 +68,7 @@ export function OutlineList({ outline: { headings, current, error }, footer, onC
                     onPress={() => onChoose(item)}
                 />
             )}
+            onContentSizeChange={goToCurrent}
             ListEmptyComponent={<Label color='muted'>{whyEmpty}</Label>}
             ListFooterComponent={footer}
         />
