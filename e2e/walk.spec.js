@@ -20,8 +20,8 @@ function writePart(note, part) {
     const link = `[${linkWordsOf(note, to, part)}](${nameOf(to)}#head-${to}x${part}x)`
     const blocks = [
         `## ${headingOf(note, part)}`,
-        `§${note} ${'Seals wear out. '.repeat((part * 67 + note * 31) % 200)}${pinOf(note, part)} ${link}`,
         `- [ ] task §${note}`,
+        `§${note} ${'Seals wear out. '.repeat((part * 67 + note * 31) % 200)}${pinOf(note, part)} ${link}`,
         ...Array(part * 5 % 9).fill(`§${note} A short line.`)
     ].join('\n\n')
     return part % 4 === 3 ? `> [!note]- Folded §${note}\n${blocks.replace(/^/gm, '> ')}` : blocks
@@ -217,12 +217,12 @@ const STEP_KINDS = {
 
     async 'tick a task'(walker) {
         const part = walker.pick(PARTS)
-        const start = walker.texts[walker.front].indexOf(pinOf(walker.front, part))
+        const start = walker.texts[walker.front].indexOf(headingOf(walker.front, part))
         const at = walker.texts[walker.front].indexOf('] task', start) - 1
         await walker.reveal('Preview')
         await walker.goToPart(part)
-        const pin = walker.app.preview.getByText(pinOf(walker.front, part))
-        await pin.locator('xpath=following::input[1]').tap()
+        const heading = walker.app.preview.getByText(headingOf(walker.front, part))
+        await heading.locator('xpath=following::input[1]').tap()
         const other = (mark) => mark === 'x' ? ' ' : 'x'
         await walker.expectSaved((text) => text.slice(0, at) + other(text[at]) + text.slice(at + 1))
     },

@@ -27,7 +27,8 @@ const parts = connectParts({
     folderProvider: {
         open: () => folder,
         pick: async () => ({ bookmark: 'notes', name: 'notes' }),
-        locate: async () => null
+        locate: async () => null,
+        onPartlyMoved() {}
     }
 })
 const { documents, fileLists, grants } = parts
