@@ -23,12 +23,22 @@ function searchOf(state) {
     return field ? state.field(field) : { matches: Decoration.none, replaced: 0 }
 }
 
-/** The matches in the lines that a range touches, in place of those that were there. */
-function findAgain(matches, doc, { source, ignoreCase }, range) {
-    const [from, to] = [doc.lineAt(range.from).from, doc.lineAt(range.to).to]
-    const cursor = new RegExpCursor(doc, source, { ignoreCase }, from, to)
-    const add = Array.from(cursor, (match) => otherMatch.range(match.from, match.to))
-    return matches.update({ filter: () => false, filterFrom: from, filterTo: to, add })
+/** Scans from just before an edit until the matches are the old ones again, or its line ends. */
+function findAgain(matches, doc, { source, ignoreCase }, edited) {
+    // The pattern spells out every form of a match, so none is longer.
+    const near = Math.max(0, edited.from - source.length)
+    const from = Math.min(near, matches.iter(near).from)
+    let to = doc.lineAt(edited.to).to
+    const add = []
+    for (const match of new RegExpCursor(doc, source, { ignoreCase }, from, to)) {
+        if (match.from > edited.to && matches.iter(match.to).from === match.from) {
+            to = match.from
+            break
+        }
+        add.push(otherMatch.range(match.from, match.to))
+    }
+    const filter = (start) => start < from || start >= to
+    return matches.update({ filter, filterFrom: from, filterTo: to, add })
 }
 
 /** The extension that marks a query's matches and lets the functions below find them. */

@@ -58,7 +58,8 @@ test('headings are listed with their words and lines', () => {
 })
 
 test('a heading in raw HTML is listed, and can be linked to, like any other', () => {
-    const raw = '<div>\n<!-- <h1>no</h1> -->\n<H2 id="own" title="a > b">\n<img src=a> Q &amp;<br>A</h2><h3>Use</h3>\n</div>'
+    const raw = '<div>\n<!-- <h1>no</h1> -->\n<H2 id="own" title="a > b">\n'
+        + '<img src=a> Q &amp;<br>A</h2><h3>Use</h3>\n</div>'
     const note = createNote(`Text\n\n${raw}\n\n# Use`)
     expect(note.headings).toEqual([
         { level: 2, text: 'Q & A', line: 4 },
