@@ -1,6 +1,5 @@
 // Finds formulas. No published plugin keeps prices, code spans and an unclosed `$$` all as text.
-import { arePlainDollars } from './dollars'
-import { followFence } from './fences'
+import { followFence, matchAt } from './rules/lines'
 
 const CLOSERS = { $: '$', $$: '$$', '\\(': '\\)', '\\[': '\\]' }
 const OPENER = /\$\$?|\\[([]/y
@@ -12,15 +11,36 @@ const TEX_ESCAPE = /\\(?:text[a-z]*|[a-z]+box|tag)(?:\{(?:[^{}]|\{[^{}]*\})*\})+
 const TEX_COMMAND = /\\[a-zA-Z]/
 
 const BARE_ENVIRONMENT = new RegExp(String.raw`^\\begin\{(`
-    + String.raw`(?:equation|align(?:at|ed)?|gather(?:ed)?|split|[dr]?cases|array|[pbBvV]?matrix|CD)\*?`
+    + String.raw`(?:equation|align(?:at|ed)?|gather(?:ed)?|split|`
+    + String.raw`[dr]?cases|array|[pbBvV]?matrix|CD)\*?`
     + String.raw`)\}`)
 const HEADING = /^#{1,6} /
 /** A formula with a blank line in it closes within this many lines. */
 const LOOSE_FORMULA_LINES = 200
 
-function matchAt(pattern, text, at) {
-    pattern.lastIndex = at
-    return pattern.exec(text)
+// Each is tried on a would-be formula with its dollars, and one character on either side.
+const PLAIN_DOLLARS = [
+    // Pandoc's rule: a space just inside either dollar, or a digit after the second.
+    /^.\$\s|\s\$.$|\d$/s,
+    // Dollars after their amounts, as in `5$, 10$`.
+    /^\d\$[.,;/)–-][^\\]*\d\$.$/s,
+    // An amount, then a dollar just inside a bracket, emphasis or a link's target, as in
+    // `$5 for **$n$**`.
+    /^.\$\d[^\\]*(?:[([]|\s[*_~"]+|\]\([^()]*)\$.$/s,
+    // An amount, then a formula, in a script that puts no space before it.
+    /^.\$\d[^\\]*[\u3000-\u9fff\uff00-\uffef]\$[a-z\\]$/is,
+    // Two variables, as in `${a}/${b}` or `$HOME/$USER`.
+    /^.\$(?:\{.*\$\{|[A-Z_]{2,}[/:]\$[A-Z])$/s
+]
+
+/**
+ * Whether the dollars at `first` and `second` are prices or variables, and not a formula's marks.
+ */
+function arePlainDollars(text, first, second) {
+    const before = text[first - 1] ?? ' '
+    const after = text[second + 1] ?? ' '
+    const candidate = before + text.slice(first, second + 1) + after
+    return PLAIN_DOLLARS.some((pattern) => pattern.test(candidate))
 }
 
 /** Where `closer` next stands, or -1 if a code span or another `opener` comes first. */
@@ -33,7 +53,9 @@ function findCloser(text, from, end, opener, closer) {
     return -1
 }
 
-const hasLinesOfItsOwn = (text, from, to) => (text[from - 1] ?? '\n') === '\n' && (text[to] ?? '\n') === '\n'
+function hasLinesOfItsOwn(text, from, to) {
+    return (text[from - 1] ?? '\n') === '\n' && (text[to] ?? '\n') === '\n'
+}
 
 function delimitedFormulaAt(text, from, end) {
     const opener = matchAt(OPENER, text, from)?.[0]
@@ -54,8 +76,9 @@ function delimitedFormulaAt(text, from, end) {
 }
 
 /**
- * The formula that starts at `at` in a paragraph's text, as `{ from, to, opener, closer, tex, isDisplay }`,
- * or null. After a `$$` that opens nothing, skip both dollars, or the second would open a formula.
+ * The formula that starts at `at` in a paragraph's text, as
+ * `{ from, to, opener, closer, tex, isDisplay }`, or null. After a `$$` that opens nothing, skip
+ * both dollars, or the second would open a formula.
  */
 export function formulaAt(text, at, end = text.length) {
     if (text[at] !== '$' && text[at] !== '\\') return null
@@ -74,8 +97,8 @@ function blockOpenedBy(line) {
     if (opener === '$$' || opener === '\\[') {
         return { opener, closer: CLOSERS[opener], start: opener, end: CLOSERS[opener] }
     }
-    const environment = BARE_ENVIRONMENT.exec(line)
-    return environment && { opener: '', closer: '', start: environment[0], end: `\\end{${environment[1]}}` }
+    const [start, name] = BARE_ENVIRONMENT.exec(line) ?? []
+    return start && { opener: '', closer: '', start, end: `\\end{${name}}` }
 }
 
 /** The lines down to the one that the block's `end` finishes, without its marks, or null. */
@@ -110,11 +133,12 @@ function hasBlanksOnlyInEnvironments(tex) {
 }
 
 /**
- * The formula that has lines of its own, as `{ lineCount, opener, closer, tex, hasBlankLine }`, or null.
- * `lineAt(index)` counts from its first line. It gives a line without its indent or quote marks,
- * or undefined past the end of the note, quote or list item.
+ * The formula that has lines of its own, as `{ lineCount, opener, tex, hasBlankLine }`, or
+ * null. `lineAt(index)` counts from its first line. It gives a line without its indent or quote
+ * marks, or undefined past the end of the note, quote or list item.
  *
- * A blank line may stand only at a formula's edge or in an environment, so an unclosed one swallows nothing.
+ * A blank line may stand only at a formula's edge or in an environment, so an unclosed one swallows
+ * nothing.
  */
 export function formulaBlockAt(lineAt) {
     const block = blockOpenedBy(lineAt(0) ?? '')
@@ -129,5 +153,5 @@ export function formulaBlockAt(lineAt) {
         const fromLast = (index) => lineAt(lines.length - 1 + index)
         if (fromLast(0).startsWith('$$') && readLines(fromLast, block, false)) return null
     }
-    return { lineCount: lines.length, opener: block.opener, closer: block.closer, tex, hasBlankLine }
+    return { lineCount: lines.length, opener: block.opener, tex, hasBlankLine }
 }

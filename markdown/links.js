@@ -1,9 +1,9 @@
 // Where a note's links and pictures are written. The parser knows what is a link, but not where it
 // stands. So a quick scan finds all that may be one, and the preview's parser is asked about those.
 import { parseDocument, stringify, visit } from 'yaml'
-import { FRONT_MATTER_LINES, frontMatterAt } from './front-matter'
 import { md, parseBlocks, parseInline } from './parser'
 import { footnoteKey } from './rules/footnotes'
+import { FRONT_MATTER_LINES, frontMatterAt } from './rules/front-matter'
 import { wikiLinkAt } from './wiki-links'
 
 /** How a target is written: `(a.md)`, `(<a.md>)`, `href="a.md"`, `[[a]]`, or `up: "[[a]]"`. */

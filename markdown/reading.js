@@ -1,8 +1,9 @@
 // A note as the editor needs to know it: each line's block, the containers around that, and the
 // marks that they put at the line's start. Nothing is parsed until it is asked for.
 import { countColumn } from '@codemirror/state'
+import { matchAt } from './rules/lines'
 import { calloutMarkerOf, taskBoxOf } from './rules/markers'
-import { cellsIn } from './rules/table-bars'
+import { cellsIn } from './rules/tables'
 import { BLOCK, readStretch } from './stretches'
 
 export { BLOCK }
@@ -34,12 +35,10 @@ const PROSE = [BLOCK.paragraph, BLOCK.heading, BLOCK.term, BLOCK.table]
 
 // Until it is written in, an item under a line of text would be that line's underline.
 const EMPTY_ITEM = /^[ \t>]*(?:[-+*]|\d+[.)])[ \t]+$/
-const LONGEST_PARSED_LINE = 10_000
+/** The rest of a longer line is not parsed. */
+const LONGEST_LINE = 10_000
 
-function matchAt(pattern, text, at) {
-    pattern.lastIndex = at
-    return pattern.exec(text)?.[0]
-}
+const spacesAt = (text, at) => matchAt(SPACES, text, at)[0]
 
 /** One of BLOCK. `markup` is its fence, underline or opening mark, and `info` follows a fence. */
 class Block {
@@ -108,7 +107,7 @@ class Line {
         for (let each = innermost; each; each = each.parent) containers.unshift(each)
         this.marks = []
         let [at, prefix, opened] = [0, '', null]
-        let indent = matchAt(SPACES, text, at)
+        let indent = spacesAt(text, at)
 
         // An empty line, or a paragraph's later line, may leave out the marks of its containers.
         const mayBeLazy = !block || (block.kind === BLOCK.paragraph && block.firstLine < number)
@@ -119,11 +118,11 @@ class Line {
                 return mayBeLazy && columnsOf(margin) < columnsOf(container.inside)
             }
             const { pattern, below } = MARKS[kind] ?? NO_MARK
-            const mark = matchAt(pattern, text, at + indent.length)
+            const mark = matchAt(pattern, text, at + indent.length)?.[0]
             if (mark === undefined) return true
             const from = this.from + at + indent.length
             at += indent.length + mark.length
-            indent = matchAt(SPACES, text, at)
+            indent = spacesAt(text, at)
             prefix = margin + below(mark)
             opened = kind === BLOCK.quote ? null : container
             this.marks.push({ from, to: this.from + at, text: mark, depth, margin, inside: prefix })
@@ -178,7 +177,9 @@ class Line {
     /** The ranges that marks such as `**` can go in: its words, or each of its cells. */
     get prose() {
         if (!this.isProse) return []
-        return this.block?.kind === BLOCK.table ? this.cells : [{ from: this.textFrom, to: this.to }]
+        return this.block?.kind === BLOCK.table
+            ? this.cells
+            : [{ from: this.textFrom, to: this.to }]
     }
 
     /** The nearest of those to a position, if there is any. */
@@ -215,10 +216,11 @@ export class Reading {
         return new Reading(doc, this.#stretches.slice(0, kept), typed)
     }
 
-    /** The same text, with the blocks that it would have if `text` were typed at a position. */
-    onTyping(position, text) {
-        const { number, from } = this.doc.lineAt(position)
-        return this.after(this.doc, number, { number, at: position - from, text })
+    /** The same text, with the blocks that it would have if something were typed at a position. */
+    onTyping(position, typed) {
+        const { number, from, text: before } = this.doc.lineAt(position)
+        const text = before.slice(0, position - from) + typed + before.slice(position - from)
+        return this.after(this.doc, number, { number, text })
     }
 
     lineAt(position) {
@@ -258,9 +260,10 @@ export class Reading {
         }
     }
 
-    #textsToParse = (first, last) => [...this.doc.iterLines(first, last + 1)].map((written, index) => {
-        const { number, at, text: typed } = this.#typed ?? {}
-        const text = number === first + index ? written.slice(0, at) + typed + written.slice(at) : written
-        return EMPTY_ITEM.test(text) ? `${text}x` : text.slice(0, LONGEST_PARSED_LINE)
-    })
+    #textsToParse = (first, last) => {
+        const texts = [...this.doc.iterLines(first, last + 1)]
+        const { number, text: typed } = this.#typed ?? {}
+        if (first <= number && number <= last) texts[number - first] = typed
+        return texts.map((text) => text.slice(0, LONGEST_LINE).replace(EMPTY_ITEM, '$&x'))
+    }
 }

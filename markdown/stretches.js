@@ -112,7 +112,9 @@ function leadInto(innermost, nextLine, textsOf) {
         const { kind, firstLine: number, isLeaf } = block
         if (number >= (lead[0]?.number ?? nextLine)) continue
         const [text, below] = textsOf(number, number + 1)
-        if (kind === BLOCK.table && number + 1 < nextLine) lead.push({ number: number + 1, text: below })
+        if (kind === BLOCK.table && number + 1 < nextLine) {
+            lead.push({ number: number + 1, text: below })
+        }
         const isWhole = isLeaf || kind === BLOCK.terms || kind === BLOCK.admonition
         lead.unshift({ number, text: isWhole ? text : `${CONTAINER_MARKS.exec(`${text} `)[0]}#` })
     }
@@ -139,7 +141,9 @@ export function readStretch(previous, lineCount, textsOf) {
         if (last < lineCount && !restart && env.lookedTo >= end) continue
 
         const blocks = blocksByLine(tops, texts, numberOf)
-        if (last === lineCount) return { first, blocks: blocks.slice(lead.length), lastRead: Infinity }
+        if (last === lineCount) {
+            return { first, blocks: blocks.slice(lead.length), lastRead: Infinity }
+        }
         return {
             first,
             blocks: blocks.slice(lead.length, end),

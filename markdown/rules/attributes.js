@@ -7,7 +7,10 @@ const PARTS = new RegExp(String.raw`([#.])([^\s{}]+)|([\w-]+)=(${VALUE})`, 'g')
 
 export const unquote = (text) => text.replace(/^(["'])(.*)\1$/, '$2')
 
-/** The list that starts at `at`, as `{ to, id, classes, values }`, or null. A set such as `{1, 2}` is none. */
+/**
+ * The list that starts at `at`, as `{ to, id, classes, values }`, or null. A set such as `{1, 2}`
+ * is none.
+ */
 export function attributesAt(text, at) {
     LIST.lastIndex = at
     const list = LIST.exec(text)?.[0]

@@ -1,8 +1,67 @@
-// Obsidian's `%%comments%%`. One may start and end anywhere, and hold any blocks.
-import { findCommentEnd, MARK, nextMarkIn, opensAt } from './comment-ends'
-import { firstCharacterOf, isIndentedAsCode, lineAt, lookAt, pushLeaf } from './lines'
+// Obsidian's `%%comments%%`. One may start and end anywhere, and hold any blocks. Only the marks
+// that follow can tell a long comment from a half-typed one.
+import { followFence, lineAt, lookAt, matchAt, pushLeaf, startsWithOneOf } from './lines'
 
 const MAX_LINES_ABOVE = 50
+const MARK = '%%'
+
+// Neither a longer run of signs, nor a doubled one as in `100%%`.
+const OPENER = /(?<![\d%])%%(?!%)/y
+const MARK_OR_CODE = /%%|`[^`]*`/g
+const QUOTE_MARKS = /^[>\s]+/
+
+const opensAt = (text, at) => matchAt(OPENER, text, at) !== null
+
+/** Where the first mark from `from` on is, passing over code. -1 if there is none. */
+function nextMarkIn(text, from) {
+    MARK_OR_CODE.lastIndex = from
+    for (let match; (match = MARK_OR_CODE.exec(text));) {
+        if (match[0] === MARK) return match.index
+    }
+    return -1
+}
+
+/**
+ * Each mark from a line on, as `{ line, text, at }`. Those in a fence are code, or Mermaid's own
+ * comments.
+ */
+function* marksFrom(state, firstLine) {
+    let fence = null
+    for (let line = firstLine; line < state.bMarks.length; line++) {
+        lookAt(state, line)
+        const text = lineAt(state, line).trimEnd()
+        fence = followFence(fence, text.replace(QUOTE_MARKS, ''))
+        if (fence) continue
+        for (let at = nextMarkIn(text, 0); at >= 0; at = nextMarkIn(text, at + MARK.length)) {
+            yield { line, text, at }
+        }
+    }
+}
+
+function looksLikeOpener(state, { line, text, at }) {
+    if (nextMarkIn(text, at + MARK.length) >= 0) return true
+    if (text !== MARK) return at === 0 || /^\s%%\S/.test(text.slice(at - 1))
+    lookAt(state, line + 1)
+    return state.isEmpty(line - 1) && line + 1 < state.bMarks.length && !state.isEmpty(line + 1)
+}
+
+/** Whether these marks end an open comment, and then every comment that they start. */
+function closeAll(marks) {
+    let isOpen = true
+    for (const { text, at } of marks) isOpen = !isOpen && opensAt(text, at)
+    return !isOpen
+}
+
+/**
+ * The `{ line, at }` of the mark that ends a comment which is open above `firstLine`, or null.
+ * A mark that looks like the start of another comment counts only if none is left open in the note.
+ */
+function findCommentEnd(state, firstLine) {
+    const [mark] = marksFrom(state, firstLine)
+    if (!mark || !looksLikeOpener(state, mark)) return mark ?? null
+    state.env.areCommentsClosed ??= closeAll(marksFrom(state, firstLine))
+    return state.env.areCommentsClosed ? mark : null
+}
 
 function inlineComment(state, silent) {
     const { src, pos, env } = state
@@ -28,14 +87,14 @@ function blankOut(state, firstLine, end) {
 
 /** Whether the paragraph that is being read has an open comment above this line. */
 function isInComment(state, line) {
-    const above = state.src.slice(state.bMarks[Math.max(state.line, line - MAX_LINES_ABOVE)], state.bMarks[line])
+    const first = Math.max(state.line, line - MAX_LINES_ABOVE)
+    const above = state.src.slice(state.bMarks[first], state.bMarks[line])
     return above.split(MARK).length % 2 === 0
 }
 
 /** A comment that starts a line, and ends in a later one. */
 function blockComment(state, startLine, endLine, silent) {
-    if (firstCharacterOf(state, startLine) !== '%' || isIndentedAsCode(state, startLine)) return false
-    if (state.env.readsComments) return false
+    if (!startsWithOneOf(state, startLine, '%') || state.env.readsComments) return false
     const text = lineAt(state, startLine)
     if (!opensAt(text, 0) || nextMarkIn(text, MARK.length) >= 0) return false
     // In a paragraph, this mark may close a comment that began in mid-line.
@@ -56,7 +115,9 @@ function findOpenComment(md, content) {
     return openAt
 }
 
-/** Takes out a comment that starts in the text of the block just read, and ends below that block. */
+/**
+ * Takes out a comment that starts in the text of the block just read, and ends below that block.
+ */
 function cutOpenComment(state, inline) {
     const openAt = findOpenComment(state.md, inline.content)
     if (openAt < 0) return
@@ -69,8 +130,9 @@ function cutOpenComment(state, inline) {
 }
 
 export function comments(md) {
+    const alt = ['paragraph', 'reference', 'blockquote']
     md.inline.ruler.before('escape', 'comment', inlineComment)
-    md.block.ruler.before('table', 'comment', blockComment, { alt: ['paragraph', 'reference', 'blockquote'] })
+    md.block.ruler.before('table', 'comment', blockComment, { alt })
 
     // Every kind of block adds its closing token straight after its text.
     md.block.State = class extends md.block.State {

@@ -1,6 +1,7 @@
-// A term on one line, then `: its definition`. Each term is a list of its own, so a long glossary is many blocks.
-// markdown-it-deflist would make it one, and would take a `~` that means "about" for a marker.
-import { firstCharacterOf, isIndentedAsCode, lineAt, parseInner } from './lines'
+// A term on one line, then `: its definition`. Each term is a list of its own, so a long glossary
+// is many blocks. markdown-it-deflist would make it one, and would take a `~` that means "about"
+// for a marker.
+import { lineAt, parseInner, startsWithOneOf } from './lines'
 
 const MARKER = /^:[ \t]+(?=[^\s)(])/
 const BODY_INDENT = 2
@@ -8,8 +9,7 @@ const BODY_INDENT = 2
 const WIDEST_MARKER = 4
 
 function startsDefinition(state, line, endLine) {
-    if (line >= endLine || firstCharacterOf(state, line) !== ':') return false
-    return !isIndentedAsCode(state, line) && MARKER.test(lineAt(state, line))
+    return line < endLine && startsWithOneOf(state, line, ':') && MARKER.test(lineAt(state, line))
 }
 
 function pushDefinition(state, line, endLine) {
@@ -35,15 +35,19 @@ function endsDefinition(state, line, endLine) {
 
 function definitionList(state, startLine, endLine, silent) {
     if (silent) return endsDefinition(state, startLine, endLine)
-    const isNext = (line) => startsDefinition(state, line, endLine) && state.sCount[line] >= state.blkIndent
+    const isNext = (line) => {
+        return startsDefinition(state, line, endLine) && state.sCount[line] >= state.blkIndent
+    }
     const firstLine = state.isEmpty(startLine + 1) ? startLine + 2 : startLine + 1
-    if (state.afterReference || !isNext(firstLine) || startsDefinition(state, startLine, endLine)) return false
+    if (state.afterReference || !isNext(firstLine)) return false
+    if (startsDefinition(state, startLine, endLine)) return false
 
     const opening = state.push('dl_open', 'dl', 1)
     opening.attrSet('dir', 'auto')
     const map = [startLine, startLine + 1]
     state.push('dt_open', 'dt', 1).map = map
-    Object.assign(state.push('inline', '', 0), { content: lineAt(state, startLine).trim(), map, children: [] })
+    const content = lineAt(state, startLine).trim()
+    Object.assign(state.push('inline', '', 0), { content, map, children: [] })
     state.push('dt_close', 'dt', -1)
     for (state.line = firstLine; isNext(state.line);) pushDefinition(state, state.line, endLine)
     state.push('dl_close', 'dl', -1)

@@ -1,6 +1,5 @@
-import { followFence } from '../fences'
 import { formulaAt, formulaBlockAt } from '../formulas'
-import { firstCharacterOf, isIndentedAsCode, lineAt, linesFrom, pushLeaf } from './lines'
+import { followFence, lineAt, linesFrom, pushLeaf, startsWithOneOf } from './lines'
 
 // The indent by which markdown-it knows a line that can only go on with its paragraph.
 const CONTINUES_PARAGRAPH = -1
@@ -9,7 +8,9 @@ function inlineFormula(state, silent) {
     const formula = formulaAt(state.src, state.pos, state.posMax)
     if (formula) {
         const { tex, isDisplay, to } = formula
-        if (!silent) Object.assign(state.push('formula', '', 0), { content: tex, meta: { isDisplay } })
+        if (!silent) {
+            Object.assign(state.push('formula', '', 0), { content: tex, meta: { isDisplay } })
+        }
         state.pos = to
         return true
     }
@@ -19,7 +20,10 @@ function inlineFormula(state, silent) {
     return true
 }
 
-/** Makes these lines part of the paragraph above, so that `+ b` starts no list and `=` makes no heading. */
+/**
+ * Makes these lines part of the paragraph above, so that `+ b` starts no list and `=` makes no
+ * heading.
+ */
 function joinToParagraph(state, startLine, lineCount) {
     state.sCount.fill(CONTINUES_PARAGRAPH, startLine + 1, startLine + lineCount)
 }
@@ -28,7 +32,9 @@ function hasLoneDollars(text) {
     return text.includes('$$') && text.replace(/`[^`]*`|\\./g, '').split('$$').length % 2 === 0
 }
 
-/** Matches nothing. When a paragraph's line leaves a `$$` open, the paragraph goes on to its closer. */
+/**
+ * Matches nothing. When a paragraph's line leaves a `$$` open, the paragraph goes on to its closer.
+ */
 function keepFormulaTogether(state, startLine, endLine) {
     if (!hasLoneDollars(lineAt(state, startLine))) return false
     const lines = linesFrom(state, startLine, endLine)
@@ -42,22 +48,26 @@ function keepFormulaTogether(state, startLine, endLine) {
 }
 
 function blockFormula(state, startLine, endLine, silent) {
-    const first = firstCharacterOf(state, startLine)
-    if ((first !== '$' && first !== '\\') || isIndentedAsCode(state, startLine)) return false
+    if (!startsWithOneOf(state, startLine, '$\\')) return false
     const formula = formulaBlockAt(linesFrom(state, startLine, endLine))
     if (!formula) return false
     const { tex, opener, lineCount, hasBlankLine } = formula
-    if (!silent) return pushLeaf(state, 'formula_block', startLine, lineCount, { content: tex, markup: opener })
+    if (!silent) {
+        const fields = { content: tex, markup: opener }
+        return pushLeaf(state, 'formula_block', startLine, lineCount, fields)
+    }
 
     // Chat assistants write a formula under a list item with no indent. It stays in that item.
-    const isUnderItem = state.parentType === 'paragraph' && state.sCount[startLine] < state.blkIndent
+    const isUnderItem = state.parentType === 'paragraph'
+        && state.sCount[startLine] < state.blkIndent
     if (!isUnderItem || !opener || hasBlankLine) return true
     joinToParagraph(state, startLine, lineCount)
     return false
 }
 
 export function formulas(md) {
+    const alt = ['paragraph', 'reference', 'blockquote']
     md.inline.ruler.before('escape', 'formula', inlineFormula)
-    md.block.ruler.before('table', 'formula_block', blockFormula, { alt: ['paragraph', 'reference', 'blockquote'] })
+    md.block.ruler.before('table', 'formula_block', blockFormula, { alt })
     md.block.ruler.before('lheading', 'formula_lines', keepFormulaTogether, { alt: ['paragraph'] })
 }

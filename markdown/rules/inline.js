@@ -1,6 +1,7 @@
 // Small additions to a paragraph's text. Each leaves ordinary punctuation as it is.
 import cjkEmphasis from 'markdown-it-cjk-friendly'
 import marks from 'markdown-it-mark'
+import { matchAt } from './lines'
 
 // As in `a==b`, `===` or `==>`.
 const COMPARISON = /={3,}|(?<=[A-Za-z\d])==(?=[A-Za-z\d])|(?<=<)==|==(?=>)/y
@@ -10,8 +11,7 @@ const BLOCK_ID = /(?<=^|\s|\]\])\^(?!\d{1,4}$)[A-Za-z\d-]+$/y
 /** Keeps these signs from the rule for `==marks==`. */
 function comparison(state, silent) {
     if (state.src[state.pos] !== '=') return false
-    COMPARISON.lastIndex = state.pos
-    const signs = COMPARISON.exec(state.src)?.[0]
+    const signs = matchAt(COMPARISON, state.src, state.pos)?.[0]
     if (!signs) return false
     if (!silent) state.pending += signs
     state.pos += signs.length
@@ -21,14 +21,16 @@ function comparison(state, silent) {
 /** Obsidian's `^block-id`, which ends the paragraph that it names. */
 function blockId(state, silent) {
     if (state.src[state.pos] !== '^' || state.posMax < state.src.length) return false
-    BLOCK_ID.lastIndex = state.pos
-    if (!BLOCK_ID.test(state.src)) return false
+    if (!matchAt(BLOCK_ID, state.src, state.pos)) return false
     if (!silent) state.push('block_id', '', 0).content = state.src.slice(state.pos)
     state.pos = state.posMax
     return true
 }
 
-/** Links `www.` addresses. Linkify's own guessing would also link `notes.md`, since `.md` is a domain. */
+/**
+ * Links `www.` addresses. Linkify's own guessing would also link `notes.md`, since `.md` is a
+ * domain.
+ */
 function linkWww(linkify) {
     const plain = new linkify.constructor()
     linkify.add('www.', {

@@ -1,21 +1,48 @@
-// What the block rules share for reading markdown-it's lines.
+// What the rules share for reading a note's text, and markdown-it's lines.
 
-/** A container closes within this many lines, or its opening line is text. */
-export const MAX_ENCLOSED_LINES = 2000
+const FENCE_OPENER = /^(?:`{3,}(?=[^`]*$)|~{3,})/
+const FENCE_CLOSER = /^(`{3,}|~{3,})\s*$/
+
+/** What a sticky pattern matches at a position, or null. */
+export function matchAt(pattern, text, at) {
+    pattern.lastIndex = at
+    return pattern.exec(text)
+}
+
+/**
+ * The marker of the code fence that is open after a line, or null.
+ * `marker` is the one that was open before it, and `line` comes without its indent.
+ */
+export function followFence(marker, line) {
+    if (!marker) return FENCE_OPENER.exec(line)?.[0] ?? null
+    return FENCE_CLOSER.test(line) && line.startsWith(marker) ? null : marker
+}
 
 export const firstCharacterOf = (state, line) => state.src[state.bMarks[line] + state.tShift[line]]
 
 /** A line without its indent and quote marks. */
-export const lineAt = (state, line) => state.src.slice(state.bMarks[line] + state.tShift[line], state.eMarks[line])
+export function lineAt(state, line) {
+    return state.src.slice(state.bMarks[line] + state.tShift[line], state.eMarks[line])
+}
 
-export const isIndentedAsCode = (state, line) => state.sCount[line] - state.blkIndent >= 4
+const isIndentedAsCode = (state, line) => state.sCount[line] - state.blkIndent >= 4
 
-/** Keeps in `env.lookedTo` the last line that a rule has read. What is parsed so far depends on it. */
+/** Whether a line starts with one of some characters, and is no indented code. */
+export function startsWithOneOf(state, line, characters) {
+    return characters.includes(firstCharacterOf(state, line)) && !isIndentedAsCode(state, line)
+}
+
+/**
+ * Keeps in `env.lookedTo` the last line that a rule has read. What is parsed so far depends on it.
+ */
 export function lookAt(state, line) {
     state.env.lookedTo = Math.max(state.env.lookedTo ?? 0, line)
 }
 
-/** Gives `lineAt(index)` for the lines from `startLine` on. It is undefined outside their quote or list item. */
+/**
+ * Gives `lineAt(index)` for the lines from `startLine` on. It is undefined outside their quote or
+ * list item.
+ */
 export function linesFrom(state, startLine, endLine) {
     const indent = Math.min(state.blkIndent, state.sCount[startLine])
     return (index) => {
@@ -29,7 +56,8 @@ export function linesFrom(state, startLine, endLine) {
 /** Parses the blocks from `startLine` on that are indented by `indent` or more. */
 export function parseInner(state, startLine, endLine, indent) {
     const { blkIndent, lineMax, parentType } = state
-    Object.assign(state, { blkIndent: indent, lineMax: endLine, parentType: 'container', line: startLine })
+    state.line = startLine
+    Object.assign(state, { blkIndent: indent, lineMax: endLine, parentType: 'container' })
     state.md.block.tokenize(state, startLine, endLine)
     Object.assign(state, { blkIndent, lineMax, parentType })
 }

@@ -1,15 +1,18 @@
-// Markers that stand in a block's text and say what the block is: a callout, a task, a heading with an id,
-// or a table that runs from right to left. The published plugins for them need the whole note at once.
+// Markers that stand in a block's text and say what the block is: a callout, a task, a heading with
+// an id, or a table that runs from right to left. The published plugins for them need the whole
+// note at once.
 import { attributesAt } from './attributes'
 import { FOLD, makeCallout } from './callouts'
 
 // As in GitHub's `> [!NOTE]` and Obsidian's `> [!tip|wide]- Title`.
-const CALLOUT = /^\[!(?<kind>[^\s[\]|]+)(?:\|[^\]\n]*)?\](?![([])(?<sign>[+-]?)[ \t]*(?<title>.*)\n?/
+const CALLOUT
+    = /^\[!(?<kind>[^\s[\]|]+)(?:\|[^\]\n]*)?\](?![([])(?<sign>[+-]?)[ \t]*(?<title>.*)\n?/
 // As in `>? NOTE: Title`, which MkDocs' own pages use.
 const FOLDED_CALLOUT = /^(?<sign>[?!]) (?<kind>[A-Z]{3,}):[ \t]*(?<title>.*)\n?/
 const FOLDS = { '+': FOLD.open, '-': FOLD.closed, '!': FOLD.open, '?': FOLD.closed }
 
-// Other signs are Obsidian's further states. A letter or digit is left alone, since `[1]` may be a citation.
+// Other signs are Obsidian's further states. A letter or digit is left alone, since `[1]` may be a
+// citation.
 const TASK = /^\[([ xX/?!<>*"~=+-])\](?:[ \t\n]+|$)/
 // A task's box, from the start of its line of source.
 const BEFORE_TASK_STATE = /^(?:[\s>:*+-]|\d+[.)]|\[\^[^\]]+\]:)*\[(?=.\])/
@@ -58,9 +61,10 @@ function markTable(tokens, tableAt) {
 function markQuote(opening, closing, inline) {
     const marker = CALLOUT.exec(inline.content) ?? FOLDED_CALLOUT.exec(inline.content)
     if (!marker) return []
-    const { kind, sign, title } = marker.groups
+    const { kind, sign } = marker.groups
+    const title = marker.groups.title.trim() || undefined
     inline.content = inline.content.slice(marker[0].length)
-    return makeCallout(opening, closing, { kind, title: title.trim() || undefined, fold: FOLDS[sign] })
+    return makeCallout(opening, closing, { kind, title, fold: FOLDS[sign] })
 }
 
 /** Takes each marker out of its text, and gives the tokens with what the markers mean. */

@@ -1,5 +1,7 @@
-// A picture's size, as `![alt|100x50](a.png)`, `![alt](a.png =100x50)` or `![alt](a.png){width=100}`.
+// A picture's size, as `![alt|100x50](a.png)`, `![alt](a.png =100x50)` or
+// `![alt](a.png){width=100}`.
 import { attributesAt } from './attributes'
+import { matchAt } from './lines'
 
 const SIZE_AFTER_BAR = /\|\s*(\d+)(?:x(\d+))?\s*$/
 const SIZE_IN_TARGET = / +=(?=x?\d)(\d+%?)?(?:x(\d+%?)?)?( +"[^"\n]*")? *\)/y
@@ -32,11 +34,6 @@ function takeSizesFromAltTexts({ tokens }) {
     }
 }
 
-function matchAt(pattern, text, at) {
-    pattern.lastIndex = at
-    return pattern.exec(text)
-}
-
 /** Runs where markdown-it has found no picture. */
 function pictureWithSizeInTarget(state, silent) {
     const { src, pos, posMax, md } = state
@@ -54,7 +51,8 @@ function pictureWithSizeInTarget(state, silent) {
     if (plain.length !== 1 || plain[0].type !== 'image') return false
     if (!silent) {
         const { attrs, children, content } = plain[0]
-        setSize(Object.assign(state.push('image', 'img', 0), { attrs, children, content }), width, height)
+        const image = Object.assign(state.push('image', 'img', 0), { attrs, children, content })
+        setSize(image, width, height)
     }
     state.pos = sizeAt + written.length
     return true
@@ -63,18 +61,24 @@ function pictureWithSizeInTarget(state, silent) {
 // What an attribute list may follow directly.
 const TAKES_ATTRIBUTES = new Set(['image', 'link_close', 'code_inline', 'softbreak'])
 
-/** Takes the attribute list that follows a picture or another element. Only an id and a picture's size are used. */
+/**
+ * Takes the attribute list that follows a picture or another element. Only an id and a picture's
+ * size are used.
+ */
 function attributeList(state, silent) {
     const { src, pos, pending } = state
     if (silent || src[pos] !== '{' || pending) return false
     const last = state.tokens.at(-1)
     // Emphasis is still only its marks here.
-    const followsElement = TAKES_ATTRIBUTES.has(last?.type) || (last?.type === 'text' && /^[*_]$/.test(last.content))
+    const followsElement = TAKES_ATTRIBUTES.has(last?.type)
+        || (last?.type === 'text' && /^[*_]$/.test(last.content))
     const attributes = followsElement && attributesAt(src, pos)
     if (!attributes || attributes.to > state.posMax) return false
     if (last.type === 'softbreak' && src[pos + 1] !== ':') return false
 
-    if (last.type === 'image') setSize(last, attributes.values.get('width'), attributes.values.get('height'))
+    if (last.type === 'image') {
+        setSize(last, attributes.values.get('width'), attributes.values.get('height'))
+    }
     if (attributes.id) state.push('anchor', '', 0).content = attributes.id
     state.pos = attributes.to
     return true

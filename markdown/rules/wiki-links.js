@@ -1,4 +1,5 @@
-// A wiki link becomes an ordinary `link_open` or `image` token, whose `meta.wiki` is the link as it was read.
+// A wiki link becomes an ordinary `link_open` or `image` token, whose `meta.wiki` is the link as it
+// was read.
 import { wikiLinkAt } from '../wiki-links'
 import { takeSize } from './pictures'
 
@@ -31,7 +32,10 @@ function pushLink(state, link) {
     state.push('link_close', 'a', -1)
 }
 
-/** To CommonMark, `[[label]]` and `[[text]][label]` are ordinary links if the note defines that label. */
+/**
+ * To CommonMark, `[[label]]` and `[[text]][label]` are ordinary links if the note defines that
+ * label.
+ */
 function isReferenceLink({ src, env, md }, { nameFrom, to }) {
     if (!env.references) return false
     const isDefined = (label) => env.references[md.utils.normalizeReference(label)] !== undefined
@@ -43,7 +47,8 @@ function isReferenceLink({ src, env, md }, { nameFrom, to }) {
 function wikiLink(state, silent) {
     const first = state.src[state.pos]
     const link = (first === '[' || first === '!') && wikiLinkAt(state.src, state.pos)
-    if (!link || link.to > state.posMax || isReferenceLink(state, link) || CONTENTS.test(state.src)) return false
+    if (!link || link.to > state.posMax || isReferenceLink(state, link)) return false
+    if (CONTENTS.test(state.src)) return false
     const isPicture = link.isEmbed && PICTURE.test(link.name)
     // Within another link's text, these are only brackets.
     if (!isPicture && (silent || state.linkLevel > 0)) return false

@@ -1,6 +1,9 @@
-// What the formatting bar offers, by the file's language and by what the caret is in. The most used come first.
-// A key is `{ name, values, command, text }` and its face: an `icon`, a `sign` or, for a choice, a `caption`.
-// `name` and `values` are those of its label under `format` in the translations.
+// What the formatting bar offers, by the file's language and by what the caret is in. The most used
+// come first. A key is `{ name, values, command, text }` and its face: an `icon`, a `sign` or, for
+// a choice, a `caption`.
+//
+// A new button has one name in five places: a list below, EDITOR_COMMAND in messages.js, COMMANDS
+// in pages/editor/commands/index.js, src/icons/glyphs.js, and `format` in the translations.
 import { LANGUAGE } from '@/text'
 import { DIAGRAM_STARTERS } from './diagram-starters'
 import { CONTEXT, EDITOR_COMMAND } from './messages'
@@ -16,7 +19,9 @@ function symbol(text) {
 
 const tex = (name, text, face) => ({ name, ...face, command: EDITOR_COMMAND.insertTex, text })
 
-const choice = (caption, command, text) => ({ name: 'complete', values: { caption }, caption, command, text })
+const choice = (caption, command, text) => {
+    return { name: 'complete', values: { caption }, caption, command, text }
+}
 
 /** It opens the system's picker, and so has no command. */
 export const PICTURE_KEY = { name: 'picture', icon: 'picture' }
@@ -31,7 +36,8 @@ const CODE_SYMBOLS = [...'<>/="\'{}()[];:#`_|&\\'].map(symbol)
 const PROSE = [
     ...['bold', 'formula', 'list', 'task', 'heading', 'code', 'link', 'numberedList'].map(button),
     PICTURE_KEY,
-    ...['table', 'diagram', 'indent', 'outdent', 'italic', 'quote', 'strikethrough', 'redo'].map(button),
+    ...['table', 'diagram', 'indent', 'outdent'].map(button),
+    ...['italic', 'quote', 'strikethrough', 'redo'].map(button),
     ...['[[', ...'|\\^_{}'].map(symbol)
 ]
 
@@ -56,7 +62,8 @@ const FIRST_IN = {
 const WAY_ON = { [CONTEXT.formula]: button('nextSlot'), [CONTEXT.table]: button('nextCell') }
 
 const STARTERS = Object.keys(DIAGRAM_STARTERS).map((name) => {
-    return { name: `starters.${name}`, isCaptioned: true, command: EDITOR_COMMAND.startDiagram, text: name }
+    const command = EDITOR_COMMAND.startDiagram
+    return { name: `starters.${name}`, isCaptioned: true, command, text: name }
 })
 
 const texChoice = ({ name, tex: text, symbol: sign }) => ({
@@ -86,7 +93,8 @@ function scrollingKeys(language, { kind, offersStarters, texChoices }, noteNames
 
 /**
  * The `keys` that scroll, and the one that is `pinned` at the bar's end, if any.
- * `context` is the page's last message of that type, and `noteNames` are the answers to its `noteQuery`.
+ * `context` is the page's last message of that type, and `noteNames` are the answers to its
+ * `noteQuery`.
  */
 export function barKeys({ language, context, noteNames, hasKeyboard }) {
     const pinned = WAY_ON[context.kind] ?? (hasKeyboard ? HIDE_KEYBOARD : null)

@@ -1,4 +1,5 @@
-// Ways into and out of a block: code, a formula, a diagram, a table, or other text that is no prose.
+// Ways into and out of a block: code, a formula, a diagram, a table, or other text that is no
+// prose.
 import { BLOCK } from '@markdown/reading'
 import { blockContext, contextAt } from '../markdown/context'
 import { caretLine, hasText, lineOf, selectedLines } from '../markdown/lines'
@@ -38,11 +39,13 @@ function writtenPart(state, { marks: [opening, closing], to }) {
     return { from: opening.to, to: Math.max(opening.to, line.to) }
 }
 
-export const isEmptyBlock = (state, context) => !/\S/.test(textOf(state, writtenPart(state, context)))
+export function isEmptyBlock(state, context) {
+    return !/\S/.test(textOf(state, writtenPart(state, context)))
+}
 
 /** Closes a block right under its last line of text. One that has none goes. */
 function leaveMarkedBlock(state, context) {
-    const { marks: [opening, closing], block, from, to } = context
+    const { marks: [, closing], block, from, to } = context
     if (isEmptyBlock(state, context)) return rewrite({ from, to }, '')
     const written = writtenPart(state, context)
     const goOn = (end) => (next) => goOnBelow(lineOf(next, from).block, lineOf(next, end))
@@ -50,7 +53,7 @@ function leaveMarkedBlock(state, context) {
 
     const isClosedThere = closing && lineOf(state, closing.from).from === written.to + 1
     if (isClosedThere) return goOn(to)(state)
-    const ending = `\n${block.margin}${closing ? textOf(state, closing) : block.markup || textOf(state, opening)}`
+    const ending = `\n${block.margin}${closing ? textOf(state, closing) : block.markup}`
     const close = () => rewrite({ from: written.to, to }, ending)
     return inTurn(close, goOn(written.to + ending.length))(state)
 }
@@ -73,7 +76,7 @@ const leaving = (mustLeave) => (state) => {
     const { from, to, empty } = state.selection.main
     const context = blockAtCaret(state)
     const isOneBlock = lines.every((line) => line.block === block)
-    const isWhole = !empty && lines.length > 1 && from <= block?.first.marginTo && to >= block.last.to
+    const isWhole = lines.length > 1 && from <= block?.first.marginTo && to >= block.last.to
     const isLiteral = empty && context?.marks.length > 0
     if (!isLiteral && (!isOneBlock || isWhole || !mustLeave(lines[0]))) return fitEmptyLine(state)
     return inTurn(() => moveTo(empty ? from : lines.at(-1).to), leaveBlock)(state)
@@ -125,6 +128,7 @@ export function placeBlock(state, text, { standsApart = false } = {}) {
         const start = `${line.item ? '' : blank}\n${margin}${before}`
         return rewrite({ from: last.to, to: last.to }, start, after + gapBelow)
     }
-    const gapAbove = standsApart && line.isEmpty && hasText(line.above) ? `${margin.trimEnd()}\n` : ''
+    const needsGap = standsApart && line.isEmpty && hasText(line.above)
+    const gapAbove = needsGap ? `${margin.trimEnd()}\n` : ''
     return rewrite(line, gapAbove + (line.isEmpty ? margin : line.text) + before, after + gapBelow)
 }

@@ -22,9 +22,10 @@ function wrapLines(state, marksFor) {
     const [opening, closing] = marksFor(lines)
     const block = first.path[depth]
     const margin = block?.firstLine === first.number ? block.margin : first.prefix
-    const above = { from: indentOf(first, depth, columnsOf(margin)).to, insert: `${opening}\n${margin}` }
+    const from = indentOf(first, depth, columnsOf(margin)).to
+    const above = { from, insert: `${opening}\n${margin}` }
     const { anchor, head } = state.selection.main
-    const shift = (at) => Math.min(Math.max(at, above.from), last.to) + above.insert.length
+    const shift = (at) => Math.min(Math.max(at, from), last.to) + above.insert.length
     return {
         changes: [above, { from: last.to, insert: `\n${margin}${closing}` }],
         selection: EditorSelection.range(shift(anchor), shift(head))
@@ -40,7 +41,9 @@ const fence = (info) => (lines) => {
 
 /** Removes a block's marks, and with them each line that holds nothing else. */
 function unwrap({ marks: [opening, closing], block: { first, last, margin, depth } }) {
-    const isAlone = (mark, line) => mark.from === line.marginTo && mark.to >= line.from + line.text.trimEnd().length
+    const isAlone = (mark, line) => {
+        return mark.from === line.marginTo && mark.to >= line.from + line.text.trimEnd().length
+    }
     const textFrom = first === last ? first.to : indentOf(first.below, depth, columnsOf(margin)).to
     const start = isAlone(opening, first) ? { from: opening.from, to: textFrom } : opening
     const end = closing && isAlone(closing, last) ? { from: last.from - 1, to: last.to } : closing
@@ -57,7 +60,8 @@ function selectedBlock(state) {
 /** A formula with nothing in it would show as its dollars. */
 export function dropEmptyFormula(state) {
     const context = contextAt(state)
-    const isClosed = context?.kind === CONTEXT.formula && context.block && context.marks.length === 2
+    const isClosed = context?.kind === CONTEXT.formula && context.block
+        && context.marks.length === 2
     return isClosed && isEmptyBlock(state, context) ? leaveBlock(state) : null
 }
 

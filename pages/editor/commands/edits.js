@@ -1,9 +1,11 @@
-// An edit is a function from a state to `{ changes, selection }`, or to null if it has nothing to do there.
+// An edit is a function from a state to `{ changes, selection }`, or to null if it has nothing to
+// do there.
 import { isolateHistory } from '@codemirror/commands'
 import { StateField } from '@codemirror/state'
 import { isMarkdown } from '../markdown'
 
 const PLACED_BY = { typing: 'typing', command: 'command' }
+const TYPING_EVENTS = ['input.type', 'input.paste', 'input.complete', 'delete']
 
 /** Which of PLACED_BY left the caret where it is, or null if the user has moved it since. */
 export const caretPlacedBy = StateField.define({
@@ -11,10 +13,11 @@ export const caretPlacedBy = StateField.define({
     update(placedBy, transaction) {
         const isEvent = (name) => transaction.isUserEvent(name)
         if (isEvent('delete.dedent')) return placedBy
-        if (['input.type', 'input.paste', 'input.complete', 'delete'].some(isEvent)) return PLACED_BY.typing
+        if (TYPING_EVENTS.some(isEvent)) return PLACED_BY.typing
         if (isEvent('input')) return PLACED_BY.command
-        const hasMoved = transaction.newSelection.main.head !== transaction.startState.selection.main.head
-        return transaction.docChanged || hasMoved ? null : placedBy
+        const { newSelection, startState, docChanged } = transaction
+        const hasMoved = newSelection.main.head !== startState.selection.main.head
+        return docChanged || hasMoved ? null : placedBy
     }
 })
 
@@ -58,12 +61,13 @@ export const moveTo = (anchor) => ({ selection: { anchor } })
 
 /** Puts `before` and `after` in a range's place, with the caret between them. */
 export function rewrite({ from, to }, before, after = '') {
-    return { changes: { from, to, insert: before + after }, selection: { anchor: from + before.length } }
+    return { changes: { from, to, insert: before + after }, ...moveTo(from + before.length) }
 }
 
 /** Changes to the marks that start lines. A caret at such a change ends up behind it. */
 export function keepingCaret(state, spec) {
     const changes = state.changes(spec)
-    const { anchor, head } = state.selection.main
-    return { changes, selection: { anchor: changes.mapPos(anchor, 1), head: changes.mapPos(head, 1) } }
+    const { main } = state.selection
+    const [anchor, head] = [main.anchor, main.head].map((position) => changes.mapPos(position, 1))
+    return { changes, selection: { anchor, head } }
 }

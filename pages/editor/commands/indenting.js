@@ -21,7 +21,9 @@ function indentInFence(state, isMore) {
     return keepingCaret(state, lines.map((line) => {
         const from = indentOf(line, block.depth, columnsOf(block.margin)).to
         const [spaces] = /^(?:\t| *)/.exec(state.sliceDoc(from, line.to))
-        return isMore ? { from, insert: unit } : { from, to: from + Math.min(spaces.length, unit.length) }
+        return isMore
+            ? { from, insert: unit }
+            : { from, to: from + Math.min(spaces.length, unit.length) }
     }))
 }
 
@@ -31,7 +33,9 @@ function doesHarm(state, moved) {
     if (more.length > 0) return false
     const [before, after] = [line, caretLine(moved)].map(({ block }) => block?.kind)
     const showsMarks = after === BLOCK.indentedCode && after !== before && HAS_MARKS.test(line.text)
-    const mayMove = PLAIN.includes(before) ? !showsMarks : KEEPS_INDENT.includes(before) && before === after
+    const mayMove = PLAIN.includes(before)
+        ? !showsMarks
+        : KEEPS_INDENT.includes(before) && before === after
     if (line.marks.length > 0 || !mayMove) return true
     const below = (line.block?.last ?? line).written('below')
     return !line.isEmpty && below !== null && !keepsShape(below, moved)

@@ -28,14 +28,15 @@ const typing = (edit) => commandOf(edit, { userEvent: 'input.type' })
 function insertSymbol(view, text) {
     const { state } = view
     const { from, to } = state.selection.main
-    const typed = () => state.update(state.replaceSelection(text), { userEvent: 'input.type', scrollIntoView: true })
+    const asKey = { userEvent: 'input.type', scrollIntoView: true }
+    const typed = () => state.update(state.replaceSelection(text), asKey)
     if (state.readOnly) return false
-    const isHandled = state.facet(EditorView.inputHandler).some((handle) => handle(view, from, to, text, typed))
-    if (!isHandled) view.dispatch(typed())
+    const handles = (handler) => handler(view, from, to, text, typed)
+    if (!state.facet(EditorView.inputHandler).some(handles)) view.dispatch(typed())
     return true
 }
 
-/** One for each of EDITOR_COMMAND. */
+/** One for each of EDITOR_COMMAND. src/editor/bar-keys.js says how to add a key. */
 export const COMMANDS = {
     undo,
     redo,
@@ -76,13 +77,11 @@ export const COMMANDS = {
 
 export const enter = commandOf((state) => (isMarkdown(state) ? newLine(state) : keepIndent(state)))
 
-const tab = (view) => {
-    return [typing(completeTexWithFirst), COMMANDS.nextSlot, COMMANDS.nextCell, indent].some((command) => command(view))
-}
+const TAB_COMMANDS = [typing(completeTexWithFirst), COMMANDS.nextSlot, COMMANDS.nextCell, indent]
 
 const keys = keymap.of([
     { key: 'Enter', run: enter, shift: commandOf(keepIndent) },
-    { key: 'Tab', run: tab, shift: outdent },
+    { key: 'Tab', run: (view) => TAB_COMMANDS.some((command) => command(view)), shift: outdent },
     // Left to itself, the browser would put its own <b> and <i> into the text.
     { key: 'Mod-b', run: COMMANDS.bold, preventDefault: true },
     { key: 'Mod-i', run: COMMANDS.italic, preventDefault: true },
@@ -91,7 +90,9 @@ const keys = keymap.of([
     ...defaultKeymap
 ])
 
-export const pasteText = formatting((state, text) => linkOnPaste(state, text) ?? pasteInCell(state, text))
+export const pasteText = formatting((state, text) => {
+    return linkOnPaste(state, text) ?? pasteInCell(state, text)
+})
 
 const pasting = EditorView.domEventHandlers({
     paste: ({ clipboardData }, view) => pasteText(view, clipboardData?.getData('text/plain') ?? '')

@@ -8,7 +8,9 @@ import { expandTabs, indentOf, indentTo, keepingNeighbours, setApart, wholeBlock
 const DEEPEST_HEADING = 3
 const UNDERLINE_LEVELS = { '=': 1, '-': 2 }
 
-const underlinedLevel = ({ block }) => block?.kind === BLOCK.heading && UNDERLINE_LEVELS[block.markup]
+function underlinedLevel({ block }) {
+    return block?.kind === BLOCK.heading && UNDERLINE_LEVELS[block.markup]
+}
 
 function stepHeadings(state) {
     const lines = linesToMark(state).filter(({ isProse }) => isProse)

@@ -17,9 +17,12 @@ function asAddress(text) {
     return escaped.replace(/^www\./i, 'https://$&')
 }
 
-const unlink = ({ marks: [opening], label, to }) => [opening, { from: label.to, to }]
+const unlink = ({ marks: [opening], to }, wordsTo) => [opening, { from: wordsTo, to }]
 
-/** From a link's words to its address while that is still to be typed, and otherwise out of the link. */
+/**
+ * From a link's words to its address while that is still to be typed, and otherwise out of the
+ * link.
+ */
 function walkThrough(state) {
     const link = spansAround(state).find(isLink)
     if (!link) return null
@@ -28,12 +31,14 @@ function walkThrough(state) {
     return hasWords && needsAddress ? moveTo(link.address.from) : leaveSpan(state, link)
 }
 
-export const stepThroughLink = inTurn(leaveSpansWhile(([innermost]) => !isLink(innermost)), walkThrough)
+const leaveToLink = leaveSpansWhile(([innermost]) => !isLink(innermost))
+
+export const stepThroughLink = inTurn(leaveToLink, walkThrough)
 
 function pressInside(state, link) {
     const isAtEnd = isAtEndOf(state, link) || state.selection.main.head === link.label.to
     if (isTyping(state) || isAtEnd) return stepThroughLink(state)
-    return link.isPicture ? moveTo(link.to) : { changes: unlink(link) }
+    return link.isPicture ? moveTo(link.to) : { changes: unlink(link, link.label.to) }
 }
 
 function linkTargets(state) {
@@ -41,11 +46,13 @@ function linkTargets(state) {
     const unlinked = targets.filter(({ inside }) => !(inside?.marks.length > 2))
     const [first] = targets
     const [bracketed] = nodeFinder(state)(['Autolink'], first)
-    if (bracketed && targets.length === 1) return rewrite(bracketed, '[', `](${textOf(state, bracketed).slice(1, -1)})`)
+    if (bracketed && targets.length === 1) {
+        return rewrite(bracketed, '[', `](${textOf(state, bracketed).slice(1, -1)})`)
+    }
     const holdsLink = first.name && /\]\(|\]\]/.test(textOf(state, first))
     if (holdsLink) return startApart(state, '[', ']()')
     if (unlinked.length === 0) {
-        return { changes: targets.map(({ inside }) => unlink({ ...inside, label: { to: inside.marks[1].from } })) }
+        return { changes: targets.map(({ inside }) => unlink(inside, inside.marks[1].from)) }
     }
     const [only] = unlinked.length === 1 ? unlinked : []
     const text = only ? textOf(state, only) : ''
@@ -54,7 +61,9 @@ function linkTargets(state) {
     return text ? { ...linked, ...moveTo(only.to + '[]('.length) } : linked
 }
 
-/** A new link leaves the caret in the part that is still to be typed. Removing one keeps its words. */
+/**
+ * A new link leaves the caret in the part that is still to be typed. Removing one keeps its words.
+ */
 export function link(state) {
     const own = spansAround(state).find(isLink)
     return own ? pressInside(state, own) : inTurn(leaveLiterals, linkTargets)(state)
@@ -70,5 +79,7 @@ export function linkOnPaste(state, pasted) {
     const taken = nodeFinder(state)([...LITERALS, 'Link', 'Image', 'URL', 'HTMLTag'], main)
     const isProse = caretLine(state).isProse
         && !taken.some(({ from, to }) => from < main.to && to > main.from)
-    return isProse && words && !WEB_ADDRESS.test(words) ? rewrite(target, `[${words}](${asAddress(address)})`) : null
+    return isProse && words && !WEB_ADDRESS.test(words)
+        ? rewrite(target, `[${words}](${asAddress(address)})`)
+        : null
 }

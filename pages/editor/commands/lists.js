@@ -11,8 +11,11 @@ const isNumbered = (bullet = '') => /^\d/.test(bullet)
 
 /** `-` follows `-`, and `10.` follows `9.`. */
 function nextBullet(bullet) {
-    return bullet.replace(/\d+/, (digits) => String(Number(digits) + 1).padStart(digits.length, '0'))
+    const plusOne = (digits) => String(Number(digits) + 1).padStart(digits.length, '0')
+    return bullet.replace(/\d+/, plusOne)
 }
+
+const restarted = (bullet) => bullet.replace(/\d+/, '1')
 
 /** Gives the bullet that follows another in an item's list. `1. 1. 1.` is a style too. */
 function stepIn(item) {
@@ -25,7 +28,9 @@ const bulletAfter = (item) => stepIn(item)(item.bullet)
 
 /** The next item, if its number counts on from this one's. */
 function nextInCount(item) {
-    return isNumbered(item.bullet) && item.next?.bullet === nextBullet(item.bullet) ? item.next : null
+    return isNumbered(item.bullet) && item.next?.bullet === nextBullet(item.bullet)
+        ? item.next
+        : null
 }
 
 const gapOf = ({ mark, bullet }) => mark.text.slice(bullet.length) || ' '
@@ -101,7 +106,7 @@ function selectedItems(state) {
 /** Puts items after a `sibling`, or else first in a new list. It also gives the last's bullet. */
 function placeItems(items, sibling, margin) {
     const step = stepIn(sibling ?? items[0])
-    const bullets = [sibling ? step(sibling.bullet) : items[0].bullet.replace(/\d+/, '1')]
+    const bullets = [sibling ? step(sibling.bullet) : restarted(items[0].bullet)]
     while (bullets.length < items.length) bullets.push(step(bullets.at(-1)))
     const changes = items.map((item, index) => rewriteItem(item, bullets[index], margin))
     return { changes, lastBullet: bullets.at(-1) }
@@ -115,8 +120,8 @@ export function nestItems(state) {
     const sibling = lastChildOf(above)?.bullet ? lastChildOf(above) : null
     const indented = above.margin + indentString(state, getIndentUnit(state))
     const beyond = columnsOf(indented) - columnsOf(above.inside)
-    const margin = sibling?.margin ?? (beyond >= 0 && beyond < CODE_INDENT ? indented : above.inside)
-    const { changes } = placeItems(items, sibling, margin)
+    const margin = beyond >= 0 && beyond < CODE_INDENT ? indented : above.inside
+    const { changes } = placeItems(items, sibling, sibling?.margin ?? margin)
     return keepingCaret(state, [changes, renumber(nextInCount(items.at(-1)), items[0].bullet)])
 }
 
@@ -124,7 +129,7 @@ function numberFollowers(state) {
     const last = selectedItems(state).at(-1)
     if (!isNumbered(last.next?.bullet)) return null
     const child = lastChildOf(last)
-    const first = isNumbered(child?.bullet) ? bulletAfter(child) : last.next.bullet.replace(/\d+/, '1')
+    const first = isNumbered(child?.bullet) ? bulletAfter(child) : restarted(last.next.bullet)
     return keepingCaret(state, renumber(last.next, first))
 }
 
@@ -166,7 +171,8 @@ function byDepth(lines, change) {
     const depths = [...new Set(lines.map(depthOf))].sort((a, b) => b - a)
     return inTurn(...depths.map((depth) => (state) => {
         const own = lines.filter((line) => depthOf(line) === depth)
-        return keepingCaret(state, change(own.map(({ number }) => readingOf(state).line(number)), depth))
+            .map(({ number }) => readingOf(state).line(number))
+        return keepingCaret(state, change(own, depth))
     }))
 }
 
@@ -210,49 +216,52 @@ function firstBullet(line, depth, numbered) {
     const below = endOf(line).neighbour('below', depth)
     const fits = (block) => block?.bullet && isNumbered(block.bullet) === numbered
     if (fits(above)) return bulletAfter(above)
-    return [line.item, below].find(fits)?.bullet.replace(/^\d+/, '1') ?? (numbered ? '1.' : '-')
+    return restarted([line.item, below].find(fits)?.bullet ?? (numbered ? '1.' : '-'))
 }
 
-/** The changes that make lines of one depth into items. A task keeps the bullet that it has. */
-function markItems(lines, depth, { numbered = false, box = '' }) {
-    const bullets = []
+/** Makes lines of one depth into plain items, and puts right the numbers of those below. */
+const markItems = (numbered) => (lines, depth) => {
+    let bullet
     const changes = lines.map((line, index) => {
-        const { item, marginTo, task, textFrom, path } = line
+        const { item, marginTo, task: box, path } = line
         const goesOn = index > 0 && lines[index - 1].path[depth - 1] === path[depth - 1]
-        const wanted = goesOn ? nextBullet(bullets.at(-1)) : firstBullet(line, depth, numbered)
-        const keepsBullet = item && (box || (!numbered && !isNumbered(item.bullet)))
-        bullets.push(keepsBullet && !box ? item.bullet : wanted)
-        // Behind a box, a heading's marks would be text.
-        const marker = { from: marginTo, to: box ? textFrom : marginTo + task.length }
-        if (!item) return { ...marker, insert: `${wanted} ${box}` }
-        return [keepsBullet ? [] : rewriteItem(item, wanted), box && task ? [] : { ...marker, insert: box }]
+        bullet = goesOn ? nextBullet(bullet) : firstBullet(line, depth, numbered)
+        if (!item) return { from: marginTo, insert: `${bullet} ` }
+        if (!numbered && !isNumbered(item.bullet)) bullet = item.bullet
+        return [rewriteItem(item, bullet), { from: marginTo, to: marginTo + box.length }]
     })
-    const last = lines.at(-1)
-    const below = endOf(last).neighbour('below', depth)
-    if (box || !isNumbered(below?.bullet)) return changes
-    if (!numbered) return [changes, last.item ? renumber(nextInCount(last.item), lines[0].item?.bullet) : []]
-    return [changes, stepIn(below) === nextBullet ? renumber(below, nextBullet(bullets.at(-1))) : []]
+    const below = endOf(lines.at(-1)).neighbour('below', depth)
+    if (!isNumbered(below?.bullet) || stepIn(below) !== nextBullet) return changes
+    const next = numbered ? nextBullet(bullet) : lines[0].item?.bullet
+    return isNumbered(next) ? [changes, renumber(below, next)] : changes
+}
+
+/** A task keeps the bullet that it has. Behind a box, a heading's marks would be text. */
+function markTasks(lines, depth) {
+    const bullet = firstBullet(lines[0], depth, false)
+    return lines.filter((line) => !line.task).map(({ item, marginTo, textFrom }) => {
+        return { from: marginTo, to: textFrom, insert: item ? EMPTY_BOX : `${bullet} ${EMPTY_BOX}` }
+    })
 }
 
 /** The marks go if every line has them. Otherwise each line becomes that kind of item. */
-function itemButton(hasMarks, marks, takeOff) {
+function itemButton(hasMarks, mark, takeOff) {
     return (state) => {
         const lines = linesToMark(state)
         if (lines.length === 0) return null
-        const edit = lines.every(hasMarks)
-            ? takeOff
-            : byDepth(lines, (own, depth) => markItems(own, depth, marks))
+        const edit = lines.every(hasMarks) ? takeOff : byDepth(lines, mark)
         return keepingNeighbours(state, lines[0], endOf(lines.at(-1)), edit)
     }
 }
 
 function dropBoxes(state) {
-    const boxes = linesToMark(state).map(({ marginTo, textFrom }) => ({ from: marginTo, to: textFrom }))
-    return keepingCaret(state, boxes)
+    const boxOf = ({ marginTo, textFrom }) => ({ from: marginTo, to: textFrom })
+    return keepingCaret(state, linesToMark(state).map(boxOf))
 }
 
-const isPlainItem = (numbered) => ({ item, task }) => item && !task && isNumbered(item.bullet) === numbered
+const isBulletItem = (line) => line.item && !line.task && !isNumbered(line.item.bullet)
+const isNumberedItem = (line) => !line.task && isNumbered(line.item?.bullet)
 
-export const list = itemButton(isPlainItem(false), {}, endItems)
-export const numberedList = itemButton(isPlainItem(true), { numbered: true }, endItems)
-export const task = itemButton((line) => line.task, { box: EMPTY_BOX }, dropBoxes)
+export const list = itemButton(isBulletItem, markItems(false), endItems)
+export const numberedList = itemButton(isNumberedItem, markItems(true), endItems)
+export const task = itemButton((line) => line.task, markTasks, dropBoxes)

@@ -80,27 +80,27 @@ const STANDS_ALONE = [BLOCK.heading, BLOCK.title, BLOCK.boxEnd]
 
 /** Empty lines around some lines, without which they would join the blocks beside them. */
 export function setApart(first, last, container) {
+    const [{ above }, { below }] = [first, last]
     const blank = container?.inside.trimEnd() ?? ''
     const isClose = (line) => hasText(line) && !STANDS_ALONE.includes(line.block?.kind)
-    const isOutAlready = last.below?.block === last.block && last.below.path.length < last.path.length
-    const isFirst = container?.firstLine === first.number
-    return [
-        isClose(first.above) && !isFirst ? { from: first.above.to, insert: `\n${blank}` } : [],
-        isClose(last.below) && !isOutAlready
-            ? { from: last.below.from, insert: `${emptyLineBelow(last, blank)}\n` }
-            : []
-    ]
-}
-
-/** The line below may be outside some of the quotes that the line above is in. */
-function emptyLineBelow(line, blank) {
-    const outer = emptyLineAbove(line.below)
-    return outer.length < blank.length ? outer : blank
+    const changes = []
+    if (isClose(above) && container?.firstLine !== first.number) {
+        changes.push({ from: above.to, insert: `\n${blank}` })
+    }
+    const isOutAlready = below?.block === last.block && below.path.length < last.path.length
+    if (isClose(below) && !isOutAlready) {
+        // The line below may be outside some of the quotes.
+        const gap = emptyLineAbove(below).slice(0, blank.length)
+        changes.push({ from: below.from, insert: `${gap}\n` })
+    }
+    return changes
 }
 
 const startsBlock = (line) => line.block?.firstLine === line.number
 
-const shapeOf = (line) => [line.path.map(({ kind }) => kind), startsBlock(line), line.callout].join()
+function shapeOf(line) {
+    return [line.path.map(({ kind }) => kind), startsBlock(line), line.callout].join()
+}
 
 /** Whether a line below an edit is read as it was, once the caret's line has been written in. */
 export function keepsShape(line, edited) {
@@ -120,7 +120,8 @@ export function keepingNeighbours(state, first, last, edit) {
     function partAbove(edited) {
         const line = readingOf(edited).line(first.number)
         const hasJoined = startsBlock(first) && line.block?.firstLine < line.number
-        return hasJoined && { changes: { from: line.from - 1, insert: `\n${emptyLineAbove(first)}` } }
+        const insert = `\n${emptyLineAbove(first)}`
+        return hasJoined && { changes: { from: line.from - 1, insert } }
     }
 
     function partBelow(edited) {
@@ -149,7 +150,9 @@ export function fitEmptyLine(state) {
     return state.selection.main.head < line.to ? moveTo(line.to) : null
 }
 
-/** A paragraph's later line may have any indent, but a mark at its start counts only with little. */
+/**
+ * A paragraph's later line may have any indent, but a mark at its start counts only with little.
+ */
 export function dropDeepIndent(state) {
     const [line, ...more] = selectedLines(state)
     if (more.length > 0 || line.block?.kind !== BLOCK.paragraph || startsBlock(line)) return null

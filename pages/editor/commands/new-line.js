@@ -7,7 +7,9 @@ import { inTurn, moveTo, rewrite } from './edits'
 import { stepThroughLink } from './links'
 import { endItems, liftItems, startNextItem } from './lists'
 import { emptyLineAbove, keepingNeighbours } from './margins'
-import { EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf } from './open-spans'
+import {
+    EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf
+} from './open-spans'
 import { enterInTable } from './tables'
 import { isInFormula } from './tex'
 
@@ -31,7 +33,8 @@ function stepOut(state, line) {
     const afterBlank = `${margin.trimEnd()}\n${margin}`
     if (goesOn || hasText(line.above)) return rewrite(line, afterBlank)
     const isUnderStrayMark = line.above?.text.trimEnd().length > margin.trimEnd().length
-    return isUnderStrayMark ? rewrite({ from: line.above.from, to: line.to }, afterBlank) : rewrite(line, margin)
+    if (isUnderStrayMark) return rewrite({ from: line.above.from, to: line.to }, afterBlank)
+    return rewrite(line, margin)
 }
 
 function continueProse(state) {
@@ -42,10 +45,13 @@ function continueProse(state) {
         return liftItems(state) ?? keepingNeighbours(state, line, item.last, endItems)
     }
     if (main.empty && line.isEmpty && !block && line.length > 0) return stepOut(state, line)
-    if (block?.kind === BLOCK.frontMatter) return breakLine(state, YAML_ITEM.exec(line.text)?.[0] ?? line.prefix)
+    if (block?.kind === BLOCK.frontMatter) {
+        return breakLine(state, YAML_ITEM.exec(line.text)?.[0] ?? line.prefix)
+    }
 
     // An item's text may run over several lines.
-    const endsItemText = block?.kind === BLOCK.paragraph && main.to === line.to && line.below?.block !== block
+    const endsItemText = block?.kind === BLOCK.paragraph && main.to === line.to
+        && line.below?.block !== block
     const continued = item ?? (endsItemText && block.first.item)
     if (!continued) return breakLine(state, line.prefix)
     // An empty item ends at an empty line, so what follows one would fall out of the list.
@@ -79,7 +85,8 @@ function passMarks(state) {
 /** How many empty lines end a block, down to the caret's. It is 0 if that is not the last line. */
 function emptyLastLines(state, { marks: [opening, closing], block }) {
     const line = caretLine(state)
-    if (line.number !== block.last.number - (closing ? 1 : 0) || !state.selection.main.empty) return 0
+    const last = closing ? block.last.above : block.last
+    if (line !== last || !state.selection.main.empty) return 0
     let above = line
     while (above.from > opening.to && above.isEmpty) above = above.above
     return line.number - above.number
@@ -100,7 +107,8 @@ function dropEmptyLine(state) {
 /** Code may hold an empty line, so it takes two to leave it. One would already break a formula. */
 function continueBlock(state, context) {
     const { isEmpty, prefix } = caretLine(state)
-    if (isEmpty && emptyLastLines(state, context) >= (context.isFenced ? 2 : 1)) return leaveBlock(state)
+    const linesToLeave = context.isFenced ? 2 : 1
+    if (isEmpty && emptyLastLines(state, context) >= linesToLeave) return leaveBlock(state)
     if (wouldPartFormula(state, context)) return inTurn(dropEmptyLine, leaveBlock)(state)
     const { margin } = context.block
     return breakLine(state, prefix.length > margin.length ? prefix : margin)
@@ -132,11 +140,14 @@ const leaveWhatCannotSplit = leaveSpansWhile((spans, state) => {
     return spans.some(({ name }) => !EMPHASES.includes(name)) || isAtEndOf(state, spans[0])
 })
 
-/** In a link that is being written, Enter goes on to its address, and then to the rest of the line. */
+/**
+ * In a link that is being written, Enter goes on to its address, and then to the rest of the line.
+ */
 function enterInLink(state) {
     const link = spansAround(state).find(({ name }) => name === 'Link')
     if (!link) return null
-    const needsAddress = textOf(state, link.address) === '' && /[\p{L}\d]/u.test(textOf(state, link.label))
+    const needsAddress = textOf(state, link.address) === ''
+        && /[\p{L}\d]/u.test(textOf(state, link.label))
     const isMidLine = /[^\s*_~]/.test(state.sliceDoc(link.to, caretLine(state).to))
     if (!(isInAddress(state, link) ? isMidLine : needsAddress)) return null
     return stepThroughLink(state)
@@ -145,7 +156,8 @@ function enterInLink(state) {
 function enterInBlock(state) {
     const context = contextAt(state)
     const hasMarks = context?.block && (context.isFenced || isInFormula(state))
-    return hasMarks ? inTurn(passClosingBraces, (next) => continueBlock(next, context))(state) : null
+    if (!hasMarks) return null
+    return inTurn(passClosingBraces, (next) => continueBlock(next, context))(state)
 }
 
 export function newLine(state) {

@@ -17,7 +17,9 @@ function placePicture(state, { words, address, isLate }) {
     if (isText && block.first === line && state.selection.main.head <= textFrom && textFrom < to) {
         return rewrite({ from: textFrom, to: textFrom }, picture + gap)
     }
-    if (isInItem && (isText || !block)) return rewrite({ from: to, to }, (textFrom < to ? gap : '') + picture)
+    if (isInItem && (isText || !block)) {
+        return rewrite({ from: to, to }, (textFrom < to ? gap : '') + picture)
+    }
 
     const place = (before) => placeBlock(before, picture + CARET, { standsApart: !isInItem })
     const goOn = (after) => !isInItem && !isLate && goOnBelow(caretLine(after).block)

@@ -1,4 +1,5 @@
-// Bold, italic, strikethrough, inline code and formulas: marks around the text of each selected line.
+// Bold, italic, strikethrough, inline code and formulas: marks around the text of each selected
+// line.
 import { EditorSelection } from '@codemirror/state'
 import { caretLine, selectedLines } from '../markdown/lines'
 import { nodeFinder } from '../markdown/syntax'
@@ -10,12 +11,14 @@ import {
 const MARKED = [...EMPHASES, ...LITERALS, 'Link', 'Image', 'Autolink']
 
 // Where no spaces part the words, a run of letters is a whole clause.
-const UNSPACED = String.raw`[\p{scx=Hani}\p{scx=Hira}\p{scx=Kana}\p{sc=Thai}\p{sc=Lao}\p{sc=Khmr}\p{sc=Mymr}]`
-const LETTERS = String.raw`(?:(?!(?=\P{sc=Inherited})${UNSPACED})[\p{L}\p{M}\p{N}_\\])+`
+const UNSPACED = ['Han', 'Hiragana', 'Katakana', 'Thai', 'Lao', 'Khmer', 'Myanmar']
+    .map((script) => String.raw`\p{scx=${script}}`).join('')
+const LETTERS = String.raw`(?:(?![${UNSPACED}])[\p{L}\p{N}_\\]\p{M}*)+`
 const BARE_ADDRESS = String.raw`(?:https?://|mailto:|www\.)[^\s<>]*[^\s<>.,;:!?'"*_~|)\]\x60]`
 const FOOTNOTE_OR_TAG = String.raw`\[\^[^\s\]]+\]|</?[a-z][^<>]*>`
-/** Those two, or letters with what joins them, as in `don't`, `3.14` and `x^2`. */
-const WORD = new RegExp(`${FOOTNOTE_OR_TAG}|${BARE_ADDRESS}|${LETTERS}(?:[-'’./^=+]${LETTERS})*`, 'giu')
+// As in `don't`, `3.14` and `x^2`.
+const JOINED_LETTERS = `${LETTERS}(?:[-'’ʼ./^=+]${LETTERS})*`
+const WORD = new RegExp(`${FOOTNOTE_OR_TAG}|${BARE_ADDRESS}|${JOINED_LETTERS}`, 'giu')
 const WORD_REACH = 2000
 
 /** The selected part of a range, less the spaces that would void an emphasis. */
@@ -70,15 +73,20 @@ export function findTargets(state, nodeName) {
     const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))
     return targets.map((target) => {
         const touches = find([nodeName], target)
-        const inside = touches.find((node) => hasOnlyMarks(target.from, node.from) && hasOnlyMarks(node.to, target.to))
+        const inside = touches.find(({ from, to }) => {
+            return hasOnlyMarks(target.from, from) && hasOnlyMarks(to, target.to)
+        })
         return { ...target, inside, touches }
     })
 }
 
-/** Puts marks around ranges. The selection stays on the text between them, and a caret at its end goes on. */
+/**
+ * Puts marks around ranges. The selection stays on the text between them, and a caret at its end
+ * goes on.
+ */
 export function wrap(state, ranges, before, after, removals = []) {
-    const marks = ranges.flatMap(({ from, to }) => [{ from, insert: before }, { from: to, insert: after }])
-    const changes = state.changes([marks, removals])
+    const marksAround = ({ from, to }) => [{ from, insert: before }, { from: to, insert: after }]
+    const changes = state.changes([ranges.map(marksAround), removals])
     const { head, empty } = state.selection.main
     const [first, last] = [ranges[0], ranges.at(-1)]
     const start = first.from + before.length
@@ -89,42 +97,56 @@ export function wrap(state, ranges, before, after, removals = []) {
 }
 
 /**
- * The marks right beside a range, which the parser misses where they do not count: around nothing, or in code.
- * `***` is both `*` and `**`.
+ * The marks right beside a range, which the parser misses where they do not count: around nothing,
+ * or in code. `***` is both `*` and `**`.
  */
 function marksBeside(state, { from, to }, mark) {
     const hasRun = (size) => {
         const run = mark[0].repeat(size)
-        return from >= size && state.sliceDoc(from - size, from) === run && state.sliceDoc(to, to + size) === run
+        return from >= size && state.sliceDoc(from - size, from) === run
+            && state.sliceDoc(to, to + size) === run
     }
     if (![mark.length, 3].includes([3, 2, 1].find(hasRun))) return null
     return [{ from: from - mark.length, to: from }, { from: to, to: to + mark.length }]
 }
 
-/** Lines that share a node name its marks twice, and CodeMirror is slow with changes that overlap. */
+/**
+ * Lines that share a node name its marks twice, and CodeMirror is slow with changes that overlap.
+ */
 const onceEach = (ranges) => [...new Map(ranges.map((range) => [range.from, range])).values()]
 
 /** A target that has grown to take in the nodes that it touches. */
 function widen({ from, to, touches }) {
-    return { from: Math.min(from, touches[0]?.from ?? from), to: Math.max(to, touches.at(-1)?.to ?? to) }
+    if (touches.length === 0) return { from, to }
+    return { from: Math.min(from, touches[0].from), to: Math.max(to, touches.at(-1).to) }
 }
 
 /** A new, empty pair of marks, a space after the caret. */
-export const startApart = (state, opening, closing) => rewrite(state.selection.main, ` ${opening}`, closing)
+export function startApart(state, opening, closing) {
+    return rewrite(state.selection.main, ` ${opening}`, closing)
+}
 
-/** The marks go if every target has them. Otherwise the others get them, in place of any that they hold in part. */
+/**
+ * The marks go if every target has them. Otherwise the others get them, in place of any that they
+ * hold in part.
+ */
 function toggleMarks(state, nodeName, mark) {
     const targets = findTargets(state, nodeName)
-    const marksOf = (target) => (!target.name && marksBeside(state, target, mark)) || target.inside?.marks
+    const marksOf = (target) => {
+        return (!target.name && marksBeside(state, target, mark)) || target.inside?.marks
+    }
     const unmarked = targets.filter((target) => !marksOf(target))
     if (unmarked.length === 0) return { changes: onceEach(targets.flatMap(marksOf)) }
     // As code or a formula, marked text would show its marks.
     if (LITERALS.includes(nodeName) && unmarked[0].name) return startApart(state, mark, mark)
-    const innerMarks = onceEach(unmarked.flatMap(({ touches }) => touches.flatMap((node) => node.marks)))
-    return wrap(state, unmarked.map(widen), mark, mark, innerMarks)
+    const innerMarks = unmarked.flatMap(({ touches }) => touches.flatMap((node) => node.marks))
+    return wrap(state, unmarked.map(widen), mark, mark, onceEach(innerMarks))
 }
 
-/** In `***text***` either pair can be taken as the inner one. This gives the outer pair in the inner's place. */
+/**
+ * In `***text***` either pair can be taken as the inner one. This gives the outer pair in the
+ * inner's place.
+ */
 function asInnerPair(state, inner, outer) {
     const [opening, closing] = outer.marks
     const isOneRun = opening.to === inner.from && inner.to === closing.from
@@ -136,7 +158,10 @@ function asInnerPair(state, inner, outer) {
     return { name: outer.name, from: start - size, to: end + size, marks }
 }
 
-/** Inside its own marks, a button steps out of them, unless the caret was put in their middle to remove them. */
+/**
+ * Inside its own marks, a button steps out of them, unless the caret was put in their middle to
+ * remove them.
+ */
 function pressInside(state, spans, span) {
     if (!isTyping(state) && !isAtEndOf(state, span)) return { changes: span.marks }
     const swapped = spans[1] === span && asInnerPair(state, spans[0], span)
@@ -144,12 +169,16 @@ function pressInside(state, spans, span) {
     return leaveSpansWhile((left) => left.some(({ name }) => name === span.name))(state)
 }
 
-/** A caret that has left one pair of `***text***` stands in a run of stars. Its text is what a button means. */
+/**
+ * A caret that has left one pair of `***text***` stands in a run of stars. Its text is what a
+ * button means.
+ */
 function backToText(state) {
     const { head } = state.selection.main
     const [stars] = /(?<=[^\s*])\*+$/.exec(state.sliceDoc(caretLine(state).from, head)) ?? []
     const [span] = stars ? spansAround(state) : []
-    const isInRun = span?.marks[1].from === head && span.marks[0].to < head && state.sliceDoc(head, head + 1) === '*'
+    const isInRun = span?.marks[1].from === head && span.marks[0].to < head
+        && state.sliceDoc(head, head + 1) === '*'
     return isInRun ? moveTo(head - stars.length) : null
 }
 
@@ -158,7 +187,8 @@ function toggleSpan(nodeName, mark) {
         const spans = spansAround(state)
         const own = spans.find(({ name }) => name === nodeName)
         if (own) return pressInside(state, spans, own)
-        return inTurn(leaveLiterals, backToText, (outside) => toggleMarks(outside, nodeName, mark))(state)
+        const toggle = (outside) => toggleMarks(outside, nodeName, mark)
+        return inTurn(leaveLiterals, backToText, toggle)(state)
     }
 }
 

@@ -56,7 +56,9 @@ export const addColumn = inTable((state, row, caretColumn) => {
         const cell = cells[column]
         const added = isProse ? EMPTY_CELL : DELIMITER_CELL
         if (!cell) return []
-        return cell.to < to ? { from: cell.to + 1, insert: added } : { from: to, insert: ` |${added}` }
+        return cell.to < to
+            ? { from: cell.to + 1, insert: added }
+            : { from: to, insert: ` |${added}` }
     }))
     const { cells, to } = row.isProse && row.cells[column] ? row : row.block.first
     const edge = cells[column].to
@@ -83,7 +85,9 @@ export function enterInTable(state) {
     return hasRowBelow(row) ? addRow(state) : null
 }
 
-/** Lines that are pasted into a cell stay in it. Whole rows pasted at a row's end are left alone. */
+/**
+ * Lines that are pasted into a cell stay in it. Whole rows pasted at a row's end are left alone.
+ */
 export function pasteInCell(state, pasted) {
     const { main } = state.selection
     const row = caretLine(state)
@@ -98,5 +102,6 @@ const placeTable = (state) => placeBlock(state, NEW_TABLE, { standsApart: true }
 /** Starts a table, or leaves the one that the caret is in. */
 export function table(state) {
     if (isRow(caretLine(state))) return leaveBlock(state)
-    return inTurn(() => moveTo(state.selection.main.from), goToPlainLine, leaveSpans, placeTable)(state)
+    const deselect = () => moveTo(state.selection.main.from)
+    return inTurn(deselect, goToPlainLine, leaveSpans, placeTable)(state)
 }

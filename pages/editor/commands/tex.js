@@ -5,7 +5,12 @@ import { leaveBlock } from './block-edges'
 import { moveTo, rewrite } from './edits'
 import { leaveLiterals, textOf } from './open-spans'
 
-const EMPTY_SLOT = /(?<=\{)(?=\})|(?<=\\sqrt\[)(?=\])|(?<=\\begin\{[a-zA-Z*]+\} )(?= \\end)|(?<=\\left\S )(?= \\right)/
+const EMPTY_SLOT = new RegExp([
+    /(?<=\{)(?=\})/,
+    /(?<=\\sqrt\[)(?=\])/,
+    /(?<=\\begin\{[a-zA-Z*]+\} )(?= \\end)/,
+    /(?<=\\left\S )(?= \\right)/
+].map(({ source }) => source).join('|'))
 /** What ends a slot, with the start of the next if one follows. */
 const SLOT_END = /(?<!\\)\}\{?|\\right[)\]]/
 
@@ -34,5 +39,7 @@ export function nextSlot(state) {
     const end = SLOT_END.exec(ahead)
     if (end) return moveTo(head + end.index + end[0].length)
     if (block) return leaveBlock(state)
-    return marks.length === 2 ? leaveLiterals(state) : rewrite({ from: head, to: head }, textOf(state, marks[0]))
+    return marks.length === 2
+        ? leaveLiterals(state)
+        : rewrite({ from: head, to: head }, textOf(state, marks[0]))
 }

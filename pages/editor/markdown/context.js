@@ -1,7 +1,7 @@
 // What the caret is in. It is asked at every key, so plain prose is told without parsing its words.
 import { CONTEXT } from '@/editor/messages'
-import { followFence } from '@markdown/fences'
 import { BLOCK } from '@markdown/reading'
+import { followFence } from '@markdown/rules/lines'
 import { LONG_LINE } from '../on-screen'
 import { hasText, isMarkdown, lineOf, readingOf } from './lines'
 import { nodesOnTyping } from './syntax'
@@ -64,6 +64,8 @@ function textAbove(line, head) {
     return line.reading.doc.sliceString(first.from, head)
 }
 
+const isInlineFormula = ({ name }) => name === 'InlineMath'
+
 function formulaContext(state, line, head) {
     const before = textAbove(line, head)
     const lineBefore = line.text.slice(0, head - line.from)
@@ -75,8 +77,9 @@ function formulaContext(state, line, head) {
     function onTyping(closer) {
         const { block } = readingOf(state).onTyping(head, `x${closer}`).lineAt(head)
         if (block?.kind === BLOCK.formula) return blockContext(block, !closer)
-        const node = nodesOnTyping(state, head, `x${closer}`).find(({ name }) => name === 'InlineMath')
-        return node && { ...node, kind: CONTEXT.formula, marks: node.marks.slice(0, closer ? 1 : 2) }
+        const node = nodesOnTyping(state, head, `x${closer}`).find(isInlineFormula)
+        const marks = node?.marks.slice(0, closer ? 1 : 2)
+        return node && { ...node, kind: CONTEXT.formula, marks }
     }
     // One that is being typed by hand has no closing mark yet.
     const isOpenBlock = lineAfter === '' && before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1

@@ -2,6 +2,7 @@
 // and redoes a whole table or list at each key, which stalls typing in a big one.
 import { Decoration } from '@codemirror/view'
 import { highlightTree } from '@lezer/highlight'
+import { fenceLanguage } from '@markdown/parser'
 import { BLOCK } from '@markdown/reading'
 import { CODE_LANGUAGES } from '../code-files'
 import { mark, parsableRanges, tokenClasses, visibleMarks } from '../on-screen'
@@ -12,7 +13,7 @@ const QUIET = 'token-quiet'
 const STRONG = 'token-strong'
 const FRONT_MATTER_KEY = /^[\p{L}\d_-]+(?=:| *=)/u
 const TEX_LINE = /^(\$\$|\\\[|).*?((?:\$\$|\\\])\s*|)$/s
-const FENCE_LANGUAGES = new Map(Object.entries({ ...CODE_LANGUAGES, javascript: CODE_LANGUAGES.js }))
+const FENCE_LANGUAGES = new Map(Object.entries(CODE_LANGUAGES)).set('javascript', CODE_LANGUAGES.js)
 
 /** The tokens of each text on screen, so that a key parses only the block that it changes. */
 let parsedNow = new Map()
@@ -33,7 +34,7 @@ function screenPainter() {
             highlightTree(parser.parse(text), tokenClasses, (...token) => parsed.tokens.push(token))
         }
         parsedNow.set(text, parsed)
-        for (const [start, end, className] of parsed.tokens) paint(className, from + start, from + end)
+        for (const [start, end, name] of parsed.tokens) paint(name, from + start, from + end)
     }
 
     return { marks, paint, parse }
@@ -73,7 +74,9 @@ function paintLine(painter, line) {
             return paint(QUIET, textFrom, to)
     }
     const isEdge = block && (line.number === block.firstLine || line.below?.block !== block)
-    if (isEdge && block.isFenced && words.startsWith(block.markup)) return paint(QUIET, textFrom, to)
+    if (isEdge && block.isFenced && words.startsWith(block.markup)) {
+        return paint(QUIET, textFrom, to)
+    }
     if (block?.kind !== BLOCK.formula) return
     const [, opening, closing] = TEX_LINE.exec(words)
     paint(QUIET, textFrom, textFrom + opening.length)
@@ -84,9 +87,10 @@ function paintLine(painter, line) {
 /** The parser for a line's words, if they take one together with the lines around them. */
 function parserFor({ block, isProse, text, marginTo, from }) {
     if (block?.kind === BLOCK.html) return htmlParser
-    if (block?.kind !== BLOCK.fence) return block && isProse && block.kind !== BLOCK.table && inlineParser
+    if (block && isProse) return block.kind !== BLOCK.table && inlineParser
+    if (block?.kind !== BLOCK.fence) return null
     const isFenceLine = text.startsWith(block.markup, marginTo - from)
-    return !isFenceLine && FENCE_LANGUAGES.get(block.info.trim().split(/\s/)[0].toLowerCase())?.parser
+    return !isFenceLine && FENCE_LANGUAGES.get(fenceLanguage(block).toLowerCase())?.parser
 }
 
 export const highlighting = visibleMarks((view) => {

@@ -34,7 +34,8 @@ function parseWikiLink(cx, _, at) {
 
 export const htmlParser = CODE_LANGUAGES.html.parser.configure({ dialect: 'noMatch' })
 
-export const inlineParser = commonmark.configure([Strikethrough, Autolink, parseCode({ htmlParser }), {
+export const inlineParser = commonmark.configure([Strikethrough, Autolink, {
+    ...parseCode({ htmlParser }),
     remove: [
         'LinkReference', 'IndentedCode', 'FencedCode', 'Blockquote', 'HorizontalRule',
         'BulletList', 'OrderedList', 'ATXHeading', 'HTMLBlock', 'SetextHeading'
@@ -66,7 +67,8 @@ function proseAt(line, position) {
         return { from, text: line.text.slice(from - line.from, to - line.from) }
     }
     const isNear = (other) => {
-        return other?.block === line.block && other.to - line.to < REACH && line.from - other.from < REACH
+        return other?.block === line.block && other.to - line.to < REACH
+            && line.from - other.from < REACH
     }
     let [first, last] = [line, line]
     while (isNear(first.above)) first = first.above
@@ -112,6 +114,8 @@ export function nodesOnTyping(state, position, typed) {
     const tree = inlineParser.parse(text.slice(0, caret) + typed + text.slice(caret))
     const inNote = (at) => from + (at <= caret ? at : Math.max(caret, at - typed.length))
     const nodes = []
-    for (let node = tree.resolve(caret, 1); node; node = node.parent) nodes.push(describe(node, inNote))
+    for (let node = tree.resolve(caret, 1); node; node = node.parent) {
+        nodes.push(describe(node, inNote))
+    }
     return nodes
 }

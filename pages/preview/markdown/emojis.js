@@ -4,9 +4,13 @@ const SHORTCODE = /:([a-z\d_+-]+):(?![A-Za-z\d])/y
 // As in `10:100:5` or `std::x::y`.
 const JOINS_COLON = /[A-Za-z\d:]/
 
-/** GitHub's `:tada:`. markdown-it-emoji's own rule would search all text for each of its 1,900 names. */
+/**
+ * GitHub's `:tada:`. markdown-it-emoji's own rule would search all text for each of its 1,900
+ * names.
+ */
 function emoji(state, silent) {
-    if (silent || state.src[state.pos] !== ':' || JOINS_COLON.test(state.pending.at(-1) ?? '')) return false
+    if (silent || state.src[state.pos] !== ':') return false
+    if (JOINS_COLON.test(state.pending.at(-1) ?? '')) return false
     SHORTCODE.lastIndex = state.pos
     const name = SHORTCODE.exec(state.src)?.[1]
     if (!name) return false

@@ -5,7 +5,9 @@ const SKIPPED = String.raw`<!--[^]*?(?:-->|$)|<(script|style|textarea)\b[^]*?(?:
 const HEADING = String.raw`(<h([1-6])(?:\s(?:"[^"]*"|'[^']*'|[^<>"'])*)?)>([^]*?)(?=<\/?h[1-6]\b|$)`
 const SKIPPED_OR_HEADING = new RegExp(`${SKIPPED}|${HEADING}`, 'gi')
 
-export const mayHaveRawHeading = ({ type, content }) => type === 'html_block' && /<h[1-6]/i.test(content)
+export function mayHaveRawHeading({ type, content }) {
+    return type === 'html_block' && /<h[1-6]/i.test(content)
+}
 
 function wordsOf(html) {
     const text = html.replace(/<br\b[^<>]*>/gi, ' ').replace(/<!--[^]*?-->|<[a-z/][^<>]*>/gi, '')

@@ -1,10 +1,14 @@
-// Tokens to HTML. Formulas and diagrams come out as their source, in an element that the view fills.
+// Tokens to HTML. Formulas and diagrams come out as their source, in an element that the view
+// fills.
 import hljs from 'highlight.js/lib/common'
 import { fenceLanguage, makeToken, md, parseInline } from '@markdown/parser'
 import { emojis } from './emojis'
 import { rawHeadingsIn } from './raw-headings'
 
-/** Starts every id, as the sanitiser does for raw HTML, so that a heading named "Title" hides no DOM property. */
+/**
+ * Starts every id, as the sanitiser does for raw HTML, so that a heading named "Title" hides no DOM
+ * property.
+ */
 export const ID_PREFIX = 'user-content-'
 
 // No heading's slug has a colon.
@@ -30,14 +34,18 @@ function highlight(code, label) {
 
 function renderCode(token, language) {
     const name = language ? ` class="language-${escapeHtml(language)}"` : ''
-    const title = token.attrGet('data-cut-start') === null && CODE_TITLE.exec(token.info)?.slice(1).join('')
+    const title = token.attrGet('data-cut-start') === null
+        && CODE_TITLE.exec(token.info)?.slice(1).join('')
     const caption = title ? `<p class="code-title">${escapeHtml(title)}</p>` : ''
-    return `${caption}<pre${attributes(token)}><code${name}>${highlight(token.content, language)}</code></pre>\n`
+    const code = `<code${name}>${highlight(token.content, language)}</code>`
+    return `${caption}<pre${attributes(token)}>${code}</pre>\n`
 }
 
 function renderCalloutKind({ content }, { phrases }) {
     const kind = content.toLowerCase()
-    const name = Object.hasOwn(phrases.alerts, kind) ? phrases.alerts[kind] : kind.replaceAll('-', ' ')
+    const name = Object.hasOwn(phrases.alerts, kind)
+        ? phrases.alerts[kind]
+        : kind.replaceAll('-', ' ')
     return escapeHtml(name[0].toUpperCase() + name.slice(1))
 }
 
@@ -50,7 +58,8 @@ function renderFolded(title, content) {
 
 function renderCall(token, env) {
     const call = env.calls.shift()
-    const link = `<a id="${ID_PREFIX}${callAnchor(call)}" href="#${footnoteAnchor(call.number)}">[${call.number}]</a>`
+    const id = ID_PREFIX + callAnchor(call)
+    const link = `<a id="${id}" href="#${footnoteAnchor(call.number)}">[${call.number}]</a>`
     return `<sup class="footnote-call">${link}</sup>`
 }
 
@@ -60,20 +69,23 @@ function renderFootnoteStart(token, { number }) {
 
 function renderWayBack(token, { number, phrases }) {
     const href = `#${callAnchor({ number, repeat: 0 })}`
-    return `<a class="footnote-back" href="${href}" aria-label="${escapeHtml(phrases.backToText)}">\u21a9\ufe0e</a>`
+    const label = escapeHtml(phrases.backToText)
+    return `<a class="footnote-back" href="${href}" aria-label="${label}">\u21a9\ufe0e</a>`
 }
 
 /** `data-task` counts the block's tasks from 0. */
 function renderCheckbox({ meta: { task } }, env) {
     const isDone = task !== ' '
-    const state = (isDone ? ' checked' : '') + (/[ xX]/.test(task) ? '' : ` data-state="${escapeHtml(task)}"`)
+    const sign = /[ xX]/.test(task) ? '' : ` data-state="${escapeHtml(task)}"`
+    const state = `data-task="${env.tasks++}"${isDone ? ' checked' : ''}${sign}`
     const label = escapeHtml(isDone ? env.phrases.taskDone : env.phrases.taskOpen)
-    return `<input type="checkbox" disabled data-task="${env.tasks++}"${state} aria-label="${label}"> `
+    return `<input type="checkbox" disabled ${state} aria-label="${label}"> `
 }
 
 function renderWidget(tag, className, kind, token) {
     const source = escapeHtml(kind === 'formula' ? token.content.trim() : token.content)
-    return `<${tag} class="${className}" data-widget="${kind}"${attributes(token)}>${source}</${tag}>`
+    const opening = `${tag} class="${className}" data-widget="${kind}"${attributes(token)}`
+    return `<${opening}>${source}</${tag}>`
 }
 
 const RENDERERS = {
@@ -85,9 +97,14 @@ const RENDERERS = {
     emoji: ({ content }) => content,
     anchor: ({ content }) => `<a name="${ID_PREFIX}${escapeHtml(content)}"></a>`,
     block_id: ({ content }) => `<a class="block-id" name="${ID_PREFIX}${content}">${content}</a>`,
-    front_matter: ({ content, meta }, env) => renderFolded(`${env.phrases.properties} · ${meta.keyCount}`, content),
+    front_matter: ({ content, meta }, { phrases }) => {
+        return renderFolded(`${phrases.properties} · ${meta.keyCount}`, content)
+    },
     module_lines: ({ content, markup }) => renderFolded(markup, content),
-    formula: (token) => renderWidget('span', token.meta.isDisplay ? 'formula display' : 'formula', 'formula', token),
+    formula: (token) => {
+        const className = token.meta.isDisplay ? 'formula display' : 'formula'
+        return renderWidget('span', className, 'formula', token)
+    },
     formula_block: (token) => `${renderWidget('div', 'formula display', 'formula', token)}\n`,
     diagram: (token) => `${renderWidget('div', 'diagram', 'diagram', token)}\n`,
     footnote_call: renderCall,

@@ -34,8 +34,11 @@ function fitRow(row, columns) {
 /** The ranges of a row's cells, in a table of so many `columns`. The outer bars may be left out. */
 export function cellsIn(row, columns = Infinity) {
     const bars = [...fitRow(row, columns).matchAll(BAR)].map(({ index }) => index)
-    const cells = [...bars, row.length].map((to, index) => ({ from: (bars[index - 1] ?? -1) + 1, to }))
-    const isOutside = ({ from, to }) => (from === 0 || to === row.length) && !row.slice(from, to).trim()
+    const edges = [-1, ...bars, row.length]
+    const cells = edges.slice(1).map((to, index) => ({ from: edges[index] + 1, to }))
+    const isOutside = ({ from, to }) => {
+        return (from === 0 || to === row.length) && !row.slice(from, to).trim()
+    }
     return cells.filter((cell) => !isOutside(cell))
 }
 
