@@ -8,19 +8,23 @@ import { sha1 } from './platform'
 
 // expo-file-system's errors have no kind, so only a full disk is told by its words. The rest is
 // checked beforehand.
-const kindOf = (error) => /ENOSPC|enough space|out of space/i.test(error.message) ? FAILURE.noSpace : FAILURE.failed
+const FULL_DISK = /ENOSPC|enough space|out of space/i
+const kindOf = (error) => FULL_DISK.test(error.message) ? FAILURE.noSpace : FAILURE.failed
 
 function entryOf(item) {
     // iOS stores a typed `é` as two characters and finds it by either form. It is listed as it was
     // typed.
     const name = Platform.OS === 'ios' ? item.name.normalize('NFC') : item.name
     if (item instanceof Directory) return { name, isDir: true, size: 0, modifiedAt: null }
-    return { name, isDir: false, size: item.size, modifiedAt: new Date(item.modificationTime).toISOString() }
+    const modifiedAt = new Date(item.modificationTime).toISOString()
+    return { name, isDir: false, size: item.size, modifiedAt }
 }
 
 // Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses
 // the URI.
-export const documentsUriOf = (relPath) => Paths.document.uri + segmentsOf(relPath).map(encodeURIComponent).join('/')
+export function documentsUriOf(relPath) {
+    return Paths.document.uri + segmentsOf(relPath).map(encodeURIComponent).join('/')
+}
 
 /**
  * The file-access interface over a folder in the app's own documents, which is made when it is
@@ -86,7 +90,8 @@ export function createAppFolder(name) {
 
         move(from, to) {
             const item = need(from)
-            return item.move(item instanceof Directory ? new Directory(freeUri(to)) : new File(freeUri(to)))
+            const Kind = item instanceof Directory ? Directory : File
+            return item.move(new Kind(freeUri(to)))
         },
 
         remove: (relPath) => need(relPath).delete()

@@ -58,7 +58,8 @@ export function createFinder(root) {
 
         /** A file or a folder. */
         async item(relPath) {
-            return relPath === '' ? root : childOf(await directory(parentOf(relPath)), nameOf(relPath))
+            if (relPath === '') return root
+            return childOf(await directory(parentOf(relPath)), nameOf(relPath))
         }
     }
 }

@@ -104,7 +104,9 @@ async function takeSteps(id, root, route) {
     }
 
     try {
-        for (const [index, to] of route.slice(1).entries()) await takeStep({ from: route[index], to })
+        for (let at = 1; at < route.length; at++) {
+            await takeStep({ from: route[at - 1], to: route[at] })
+        }
     } catch (error) {
         const stuckAt = await putBack(root, steps)
         throw stuckAt && hasMovedAny ? await partlyMoved(root, route[0], stuckAt, error) : error

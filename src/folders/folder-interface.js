@@ -9,7 +9,7 @@ function needInside(relPath) {
     if (!isInside) throw new FolderError(FAILURE.outside, relPath)
 }
 
-const withoutMark = (result) => result.text?.startsWith('\ufeff') ? { text: result.text.slice(1) } : result
+const withoutMark = (read) => read.text?.startsWith('\ufeff') ? { text: read.text.slice(1) } : read
 
 /**
  * The file-access interface, made of a platform's bare `calls` and the rules that all platforms
@@ -23,7 +23,8 @@ export function createFolderInterface(calls, kindOf) {
         try {
             return await call(relPath, ...rest)
         } catch (error) {
-            throw error instanceof FolderError ? error : new FolderError(await kindOf(error), relPath, error)
+            if (error instanceof FolderError) throw error
+            throw new FolderError(await kindOf(error), relPath, error)
         }
     }
 

@@ -16,7 +16,9 @@ export function extensionOf(relPath) {
 }
 
 /** True for `folder` itself and for everything below it. */
-export const isWithin = (relPath, folder) => folder === '' || relPath === folder || relPath.startsWith(`${folder}/`)
+export function isWithin(relPath, folder) {
+    return folder === '' || relPath === folder || relPath.startsWith(`${folder}/`)
+}
 
 /**
  * Follows a decoded `reference` from `folder` (from the root if it starts with `/`). Null if it

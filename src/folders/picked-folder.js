@@ -6,11 +6,13 @@ import { nameOf, parentOf, segmentsOf } from './paths'
 export const kindOfNativeError = (error) => FAILURE[error.code] ?? FAILURE.failed
 
 // These are told before anything is moved, or after it has been put back.
-const REFUSALS = [FAILURE.exists, FAILURE.notFound, FAILURE.refusedName, FAILURE.sameName, FAILURE.outside]
+const REFUSALS = [
+    FAILURE.exists, FAILURE.notFound, FAILURE.refusedName, FAILURE.sameName, FAILURE.outside
+]
 
 function entryOf({ name, isDir, size, modified, needsDownload }) {
-    const entry = { name, isDir, size, modifiedAt: modified > 0 ? new Date(modified).toISOString() : null }
-    return needsDownload ? { ...entry, needsDownload } : entry
+    const modifiedAt = modified > 0 ? new Date(modified).toISOString() : null
+    return { name, isDir, size, modifiedAt, ...needsDownload && { needsDownload } }
 }
 
 // The native side counts in whole numbers, which Infinity is not.
@@ -55,7 +57,8 @@ export function createPickedFolder(bookmark) {
         remove: (relPath) => PickedFolders.remove(bookmark, segmentsOf(relPath)),
 
         read(relPath, start, end = Infinity) {
-            return PickedFolders.read(bookmark, segmentsOf(relPath), start, wholeNumber(end - start))
+            const length = wholeNumber(end - start)
+            return PickedFolders.read(bookmark, segmentsOf(relPath), start, length)
         },
 
         readBase64(relPath, length) {
@@ -63,11 +66,13 @@ export function createPickedFolder(bookmark) {
         },
 
         readMany(relPaths, { maxBytes, allowDownload }) {
-            return PickedFolders.readTexts(bookmark, relPaths.map(segmentsOf), wholeNumber(maxBytes), allowDownload)
+            const paths = relPaths.map(segmentsOf)
+            return PickedFolders.readTexts(bookmark, paths, wholeNumber(maxBytes), allowDownload)
         },
 
         write(relPath, bytes, { expectedHash, allowInPlace }) {
-            return PickedFolders.write(bookmark, segmentsOf(relPath), bytes, expectedHash, allowInPlace)
+            const names = segmentsOf(relPath)
+            return PickedFolders.write(bookmark, names, bytes, expectedHash, allowInPlace)
         }
     }, kindOfNativeError)
 }

@@ -11,7 +11,8 @@ import { fillSample, SAMPLE } from './sample'
 const PROVIDERS = [
     ['icloud', /\/Mobile Documents\/|\/CloudStorage\/iCloud/],
     ['drive', /\/LiveFiles\//],
-    ['device', /\/Containers\/Data\/Application\/|^com\.android\.(externalstorage|providers\.downloads)\./],
+    ['device', /\/Containers\/Data\/Application\//],
+    ['device', /^com\.android\.(externalstorage|providers\.downloads)\./],
     ['googleDrive', /\/CloudStorage\/GoogleDrive|^com\.google\.android\.apps\.docs\./],
     ['dropbox', /\/CloudStorage\/Dropbox|^com\.dropbox\./],
     ['oneDrive', /\/CloudStorage\/OneDrive|^com\.microsoft\.skydrive\./],
@@ -67,13 +68,17 @@ export const folderProvider = {
      * The file-access interface. Once access is lost, each of its calls fails as `stale` or
      * `denied`.
      */
-    open: (bookmark) => isSample(bookmark) ? createAppFolder(SAMPLE.name) : createPickedFolder(bookmark),
+    open(bookmark) {
+        return isSample(bookmark) ? createAppFolder(SAMPLE.name) : createPickedFolder(bookmark)
+    },
 
     /**
      * Checks access. Gives the bookmark to keep, which may be a new one, or fails as `stale` or
      * `denied`.
      */
-    renew: async (bookmark) => isSample(bookmark) ? bookmark : PickedFolders.renew(bookmark).catch(rethrow),
+    async renew(bookmark) {
+        return isSample(bookmark) ? bookmark : PickedFolders.renew(bookmark).catch(rethrow)
+    },
 
     /**
      * The relPath of the `inner` folder within the `outer` one, which is '' for the same folder:
@@ -83,7 +88,7 @@ export const folderProvider = {
         if (outer === inner) return ''
         // Only iOS shows the sample folder in its picker.
         if (Platform.OS !== 'ios' && [outer, inner].some(isSample)) return null
-        const names = await PickedFolders.locate(locationOf(outer), locationOf(inner)).catch(rethrow)
+        const names = await PickedFolders.locate(...[outer, inner].map(locationOf)).catch(rethrow)
         return names ? names.join('/') : null
     },
 

@@ -11,24 +11,25 @@ const handles = createStore('folders', 'handles')
 
 const ACCESS = { mode: 'readwrite' }
 
-async function sampleHandle() {
-    return (await navigator.storage.getDirectory()).getDirectoryHandle(SAMPLE.name, { create: true })
-}
-
-const handleOf = (bookmark) => bookmark === SAMPLE.bookmark ? sampleHandle() : get(bookmark, handles)
-
-// By bookmark. Every call to a folder needs its handle, and reading one from the store costs more
-// than the call.
+// By bookmark. Each call to a folder needs its handle, and the store is slower than the call.
 const readHandles = new Map()
 
-async function grantedRoot(bookmark) {
-    if (bookmark === SAMPLE.bookmark) return sampleHandle()
+async function handleOf(bookmark) {
+    if (bookmark === SAMPLE.bookmark) {
+        const storage = await navigator.storage.getDirectory()
+        return storage.getDirectoryHandle(SAMPLE.name, { create: true })
+    }
     if (!readHandles.has(bookmark)) readHandles.set(bookmark, await get(bookmark, handles))
-    const handle = readHandles.get(bookmark)
+    return readHandles.get(bookmark)
+}
+
+async function grantedRoot(bookmark) {
+    const handle = await handleOf(bookmark)
+    if (bookmark === SAMPLE.bookmark) return handle
     // Unless told to remember its grant, a browser is back at `prompt` on the next visit.
     const permission = await handle?.queryPermission(ACCESS)
-    if (permission !== 'granted') throw new FolderError(permission === 'denied' ? FAILURE.denied : FAILURE.stale, '')
-    return handle
+    if (permission === 'granted') return handle
+    throw new FolderError(permission === 'denied' ? FAILURE.denied : FAILURE.stale, '')
 }
 
 const partlyMoved = createEmitter()
@@ -54,7 +55,7 @@ async function openRoot(bookmark) {
     return root
 }
 
-/** The browser's twin of provider.js, which describes each call. */
+/** The browser's version of provider.js, which describes each call. */
 export const folderProvider = {
     async pick() {
         if (!window.showDirectoryPicker) throw new FolderError(FAILURE.noPicker, '')
@@ -74,7 +75,8 @@ export const folderProvider = {
 
     async askAgain(bookmark) {
         const handle = await handleOf(bookmark)
-        if (refused.has(bookmark) || await handle?.queryPermission(ACCESS) !== 'prompt') return false
+        const mayAsk = !refused.has(bookmark) && await handle?.queryPermission(ACCESS) === 'prompt'
+        if (!mayAsk) return false
         if (await handle.requestPermission(ACCESS) === 'granted') return true
         refused.add(bookmark)
         return false

@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react'
 import { failureOf } from '@/folders/errors'
-import { ACCESS_STATE } from '@/workspaces'
+import { hasAccess } from '@/workspaces'
 import { useFileLists } from './use-parts'
 import { useWorkspace } from './use-workspaces'
 
@@ -11,7 +11,7 @@ import { useWorkspace } from './use-workspaces'
  */
 export function useListing(workspaceId, relPath, isShown = true) {
     const fileLists = useFileLists()
-    const hasAccess = useWorkspace(workspaceId)?.accessState === ACCESS_STATE.ok
+    const isAllowed = hasAccess(useWorkspace(workspaceId))
     const [listing, setListing] = useState(null)
     const [round, setRound] = useState(0)
 
@@ -36,7 +36,7 @@ export function useListing(workspaceId, relPath, isShown = true) {
             latest = null
             stop()
         }
-    }, [fileLists, workspaceId, relPath, isShown, hasAccess, round])
+    }, [fileLists, workspaceId, relPath, isShown, isAllowed, round])
 
     const isListed = listing?.workspaceId === workspaceId && listing?.relPath === relPath
     return {

@@ -23,11 +23,14 @@ export function useFolderSearch(workspaceId, query, isShown) {
         results,
         isDone: results.isDone && results.query === query,
         retry: () => search.find(query),
-        download: search.download
+        onDownload: search.download
     }
 }
 
-/** The `notes` that link to a file and what was `skipped`, or a `failure`. It has neither while it loads. */
+/**
+ * The `notes` that link to a file and what was `skipped`, or a `failure`. It has neither while it
+ * loads.
+ */
 export function useLinkingNotes(workspaceId, relPath) {
     const notebook = useNotebook()
     const fileLists = useFileLists()

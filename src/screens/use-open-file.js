@@ -5,8 +5,9 @@ import { go } from '@/navigation'
 import { opensInViewer } from '@/preview'
 
 /**
- * Gives `open({ relPath }, target)` for a list of files: a picture goes to the viewer, and any other
- * file to the editor. A file that is still on its way when the user leaves the list stays closed.
+ * Gives `open({ relPath }, target)` for a list of files: a picture goes to the viewer, and any
+ * other file to the editor. A file that is still on its way when the user leaves the list stays
+ * closed.
  */
 export function useOpenFile(workspaceId) {
     const place = usePlace()

@@ -9,9 +9,10 @@ const MAX_NAME_BYTES = 255
 
 // Text formats that have no standard media type.
 const SOURCE_EXTENSIONS = new Set(`
-    adoc astro base bash bat bib c canvas cc cfg cpp cs cts d2 dart diff dot env ex exs fish go gradle graphql h hbs
-    hpp hs ipynb java jl jsonc jsonl kt kts liquid lock lua m mermaid mmd mts nix njk org patch php pl properties
-    ps1 puml py r rb rs rst sass scala scss sh sty svelte swift tex tf todo ts tsx typ vim vue zig zsh
+    adoc astro base bash bat bib c canvas cc cfg cpp cs cts d2 dart diff dot env ex exs fish go
+    gradle graphql h hbs hpp hs ipynb java jl jsonc jsonl kt kts liquid lock lua m mermaid mmd mts
+    nix njk org patch php pl properties ps1 puml py r rb rs rst sass scala scss sh sty svelte swift
+    tex tf todo ts tsx typ vim vue zig zsh
 `.trim().split(/\s+/))
 
 // It has a letter and no blank, so `2027.01.06` and `v1.2 notes` have none.
@@ -22,7 +23,9 @@ const USUAL_EXTENSION = /^\.([a-z\d]{1,5}|[A-Z\d]{1,5})$/
 
 function isKnown(ending) {
     const name = `a${ending.toLowerCase()}`
-    return languageOf(name) !== LANGUAGE.plain || mime.getType(name) !== null || SOURCE_EXTENSIONS.has(name.slice(2))
+    return languageOf(name) !== LANGUAGE.plain
+        || mime.getType(name) !== null
+        || SOURCE_EXTENSIONS.has(name.slice(2))
 }
 
 /**
@@ -57,7 +60,9 @@ export function withExtension(name, extension = '.md') {
  * What an item is called after `name` is typed for it. A file keeps its extension unless a known
  * one is typed.
  */
-export const renamed = (item, name) => item.isDir ? name : withExtension(name, splitName(item.name)[1])
+export function renamed(item, name) {
+    return item.isDir ? name : withExtension(name, splitName(item.name)[1])
+}
 
 /** The sibling that has `name`, in any letter case or Unicode form. */
 export function findNamesake(name, siblings) {
@@ -80,7 +85,9 @@ export function freeName(name, siblings) {
     const [stem, extension] = splitName(name)
     const taken = new Set(siblings.map(foldName))
     let candidate = name
-    for (let number = 2; taken.has(foldName(candidate)); number++) candidate = `${stem} ${number}${extension}`
+    for (let number = 2; taken.has(foldName(candidate)); number++) {
+        candidate = `${stem} ${number}${extension}`
+    }
     return candidate
 }
 
@@ -89,7 +96,7 @@ export function freeName(name, siblings) {
  */
 export function nameForToday(siblings, now = new Date()) {
     const twoDigits = (number) => String(number).padStart(2, '0')
-    const date = [now.getFullYear(), twoDigits(now.getMonth() + 1), twoDigits(now.getDate())].join('-')
+    const date = [now.getFullYear(), now.getMonth() + 1, now.getDate()].map(twoDigits).join('-')
     return splitName(freeName(`${date}.md`, siblings))[0]
 }
 

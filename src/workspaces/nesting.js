@@ -2,7 +2,7 @@ import { FolderError } from '@/folders/errors'
 import { foldName, isWithin, joinPath, segmentsOf } from '@/folders/paths'
 import { within } from '@/utils/timing'
 
-// A drive that is asleep must not hold up the opening of a file elsewhere.
+// A drive that is asleep must not delay the opening of a file elsewhere.
 const LOCATE_WAIT_MS = 2000
 
 const pairOf = (outerId, innerId) => `${outerId} ${innerId}`
@@ -19,8 +19,8 @@ export function createNesting({ list, folderProvider, clock }) {
     async function locate(outer, inner) {
         try {
             const relPath = await folderProvider.locate(outer.bookmark, inner.bookmark)
-            const isCurrent = [outer, inner].every(({ id, bookmark }) => list.find(id)?.bookmark === bookmark)
-            if (isCurrent) paths.set(pairOf(outer.id, inner.id), relPath)
+            const isCurrent = ({ id, bookmark }) => list.find(id)?.bookmark === bookmark
+            if (isCurrent(outer) && isCurrent(inner)) paths.set(pairOf(outer.id, inner.id), relPath)
         } catch (error) {
             // A folder that is out of reach is taken to be where it last was.
             if (!(error instanceof FolderError)) throw error
@@ -30,8 +30,10 @@ export function createNesting({ list, folderProvider, clock }) {
     /** Asks anew, since folders may have moved. */
     function locateAll() {
         const all = list.getSnapshot()
-        const pairs = all.flatMap((outer) => all.filter((inner) => inner !== outer).map((inner) => [outer, inner]))
-        located = within(clock, LOCATE_WAIT_MS, Promise.all(pairs.map((pair) => locate(...pair))))
+        const locating = all.flatMap((outer) => {
+            return all.filter((inner) => inner !== outer).map((inner) => locate(outer, inner))
+        })
+        located = within(clock, LOCATE_WAIT_MS, Promise.all(locating))
         return located
     }
 
@@ -74,7 +76,8 @@ export function createNesting({ list, folderProvider, clock }) {
          * itself.
          */
         pathBelow(file, item) {
-            return joinPath(...segmentsOf(pathIn(file, item.workspaceId)).slice(segmentsOf(item.relPath).length))
+            const names = segmentsOf(pathIn(file, item.workspaceId))
+            return joinPath(...names.slice(segmentsOf(item.relPath).length))
         },
 
         /**

@@ -1,6 +1,8 @@
 const foldersFirst = (a, b) => Number(b.isDir) - Number(a.isDir)
 
-const compare = (a, b) => a < b ? -1 : Number(a > b)
+export const compare = (a, b) => a < b ? -1 : Number(a > b)
+
+export const newestFirst = (a, b) => compare(b.modifiedAt ?? '', a.modifiedAt ?? '')
 
 /** Folders first, then by name as the locale orders words, and numbers by their value. */
 export function sortByName(entries, locale) {
@@ -14,5 +16,5 @@ export function sortByName(entries, locale) {
 
 /** Folders first, then the newest. Entries of one date, or of none, keep their order. */
 export function sortByDate(entries) {
-    return [...entries].sort((a, b) => foldersFirst(a, b) || compare(b.modifiedAt ?? '', a.modifiedAt ?? ''))
+    return [...entries].sort((a, b) => foldersFirst(a, b) || newestFirst(a, b))
 }

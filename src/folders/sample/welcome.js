@@ -1,6 +1,7 @@
 export const WELCOME = `# Welcome
 
-This note is a plain file. Change a word and the preview follows. **Save** writes it back where it lies.
+This note is a plain file. Change a word and the preview follows. **Save** writes it back \
+where it lies.
 
 ## Diagrams
 
@@ -20,7 +21,8 @@ $$
 T = 2\\pi \\sqrt{\\frac{L}{g}}
 $$
 
-In Edit, tap inside that formula and type. The **lens**, a card above the bar, draws it at every key.
+In Edit, tap inside that formula and type. The **lens**, a card above the bar, draws it \
+at every key.
 It does the same for the diagram and for this table:
 
 | Length | Period |

@@ -22,7 +22,11 @@ export function Breadcrumb({ workspace, relPath, onPress, children }) {
             >
                 {names.slice(0, -1).map((name, depth) => (
                     <Fragment key={depth}>
-                        <Tappable role='link' style={styles.crumb} onPress={() => onPress(pathAt(depth))}>
+                        <Tappable
+                            role='link'
+                            style={styles.crumb}
+                            onPress={() => onPress(pathAt(depth))}
+                        >
                             <Label size='small' color='muted'>{name}</Label>
                         </Tappable>
                         <Label aria-hidden size='small' color='muted'>/</Label>

@@ -5,10 +5,12 @@ const CODE = [LANGUAGE.html, LANGUAGE.css, LANGUAGE.js, LANGUAGE.json]
 const PICTURES = ['png', 'jpg', 'jpeg', 'gif', 'webp', 'svg', 'heic', 'avif']
 const UNITS = ['bytes', 'kilobytes', 'megabytes', 'gigabytes']
 
-// Limits count in 1,024s too. Sizes are rounded up, so a file over a limit never shows as within it.
+// Limits count in 1,024s too. Sizes are rounded up, so a file over a limit never shows as within
+// it.
 const STEP = 1024
 
-const dates = new Intl.DateTimeFormat(undefined, { day: 'numeric', month: 'short', year: 'numeric' })
+const DATE_STYLE = { day: 'numeric', month: 'short', year: 'numeric' }
+const dates = new Intl.DateTimeFormat(undefined, DATE_STYLE)
 const numbers = new Intl.NumberFormat(undefined, { maximumFractionDigits: 1 })
 
 function describeSize(t, size) {
@@ -24,8 +26,8 @@ function describeSize(t, size) {
 
 /** An entry's size and date, as far as they are known: `2.1 KB · Jan 6, 2027`. */
 export function describeEntry(t, { isDir, size, modifiedAt }) {
-    const parts = [!isDir && describeSize(t, size), modifiedAt && dates.format(new Date(modifiedAt))]
-    return parts.filter(Boolean).join(' · ')
+    const date = modifiedAt && dates.format(new Date(modifiedAt))
+    return [!isDir && describeSize(t, size), date].filter(Boolean).join(' · ')
 }
 
 export function iconFor({ isDir, name }) {

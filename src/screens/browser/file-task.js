@@ -33,7 +33,7 @@ function RenamePrompt({ entry, onClose }) {
     const fileActions = useFileActions()
     const notebook = useNotebook()
     const { workspaceId, relPath } = entry
-    const siblings = useNamesIn(workspaceId, parentOf(relPath)).filter((name) => name !== entry.name)
+    const siblings = useNamesIn(workspaceId, parentOf(relPath))
     const [stem, extension] = entry.isDir ? [entry.name, ''] : splitName(entry.name)
 
     async function rename(name, signal, isWarned) {
@@ -51,7 +51,7 @@ function RenamePrompt({ entry, onClose }) {
             stem={stem}
             extension={extension}
             complete={(name) => renamed(entry, name)}
-            siblings={siblings}
+            siblings={siblings.filter((name) => name !== entry.name)}
             onSubmit={rename}
             onClose={onClose}
         />
@@ -84,11 +84,12 @@ function NewFilePrompt({ workspaceId, relPath, onOpen, onClose }) {
     )
 }
 
-function NewFolderPrompt({ workspaceId, relPath, onClose }) {
+function NewFolderPrompt(props) {
+    const { workspaceId, relPath } = props
     const fileActions = useFileActions()
     const create = (name, signal) => fileActions.newFolder(workspaceId, relPath, name, { signal })
 
-    return <NamePrompt kind='newFolder' workspaceId={workspaceId} onSubmit={create} onClose={onClose} />
+    return <NamePrompt kind='newFolder' {...props} onSubmit={create} />
 }
 
 const DIALOGS = {
@@ -99,7 +100,10 @@ const DIALOGS = {
     newFolder: NewFolderPrompt
 }
 
-/** The sheet or dialog for what the user is doing in the folder at `relPath`. A task is `{ kind, entry }`. */
+/**
+ * The sheet or dialog for what the user is doing in the folder at `relPath`. A task is
+ * `{ kind, entry }`.
+ */
 export function FileTask({ task: { kind, entry }, ...props }) {
     const Dialog = DIALOGS[kind]
 

@@ -2,20 +2,24 @@ import { useMemo } from 'react'
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { FlatList, StyleSheet } from 'react-native'
-import { column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Spinner } from '@/components'
+import {
+    column, EmptyState, EntryRow, IconAction, MAIN_ACTION_ROOM, MainAction, Pill, Spinner
+} from '@/components'
 import { useListing, useSettingValues } from '@/hooks'
-import { ACCESS_STATE, sortByDate } from '@/workspaces'
+import { hasAccess, sortByDate } from '@/workspaces'
 import { NoAccess } from '../no-access'
 import { describeEntry, iconFor } from './describe-entry'
 
 export function FolderContents({ workspace, relPath, onOpen, onTask }) {
     const { t } = useTranslation()
-    const isFocused = useIsFocused()
-    const { entries: byName, areNamesOnly, failure, refresh } = useListing(workspace.id, relPath, isFocused)
+    const listing = useListing(workspace.id, relPath, useIsFocused())
+    const { entries: byName, areNamesOnly, failure, refresh } = listing
     const isByDate = useSettingValues(({ sortBy }) => sortBy === 'date')
-    const entries = useMemo(() => byName && isByDate ? sortByDate(byName) : byName, [byName, isByDate])
+    const entries = useMemo(() => {
+        return byName && isByDate ? sortByDate(byName) : byName
+    }, [byName, isByDate])
 
-    if (workspace.accessState !== ACCESS_STATE.ok) return <NoAccess workspace={workspace} />
+    if (!hasAccess(workspace)) return <NoAccess workspace={workspace} />
     if (failure) {
         return (
             <EmptyState title={t('browser.failed')} text={t(`failure.${failure}`)}>
@@ -23,28 +27,34 @@ export function FolderContents({ workspace, relPath, onOpen, onTask }) {
             </EmptyState>
         )
     }
-    if (!entries || (areNamesOnly && isByDate)) return <EmptyState><Spinner size='large' /></EmptyState>
+    // Rows with no dates would jump when the dates came.
+    const isWaiting = !entries || (areNamesOnly && isByDate)
+    if (isWaiting) return <EmptyState><Spinner size='large' /></EmptyState>
 
     function renderEntry({ item: entry, index }) {
         const showMenu = () => onTask({ kind: 'menu', entry })
+        const menuLabel = t('common.actionsFor', { name: entry.name })
+        const isSizeToCome = areNamesOnly && !entry.isDir
         return (
             <EntryRow
                 icon={iconFor(entry)}
                 name={entry.name}
-                detail={areNamesOnly && !entry.isDir ? t('browser.noSizeYet') : describeEntry(t, entry)}
+                detail={isSizeToCome ? t('browser.noSizeYet') : describeEntry(t, entry)}
                 isFirst={index === 0}
                 isLast={index === entries.length - 1}
                 onPress={() => onOpen(entry)}
                 onLongPress={showMenu}
             >
-                <IconAction icon='more' label={t('common.actionsFor', { name: entry.name })} onPress={showMenu} />
+                <IconAction icon='more' label={menuLabel} onPress={showMenu} />
             </EntryRow>
         )
     }
 
     return (
         <>
-            {entries.length === 0 && <EmptyState title={t('browser.emptyTitle')} text={t('browser.emptyText')} />}
+            {entries.length === 0 && (
+                <EmptyState title={t('browser.emptyTitle')} text={t('browser.emptyText')} />
+            )}
             {entries.length > 0 && (
                 <FlatList
                     data={entries}

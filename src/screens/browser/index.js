@@ -5,7 +5,7 @@ import { IconAction, Screen } from '@/components'
 import { nameOf, parentOf } from '@/folders/paths'
 import { useWorkspace } from '@/hooks'
 import { go, ROUTE } from '@/navigation'
-import { ACCESS_STATE } from '@/workspaces'
+import { hasAccess } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { LinkBanners } from '../links/link-banners'
 import { ServerButton } from '../server'
@@ -14,7 +14,6 @@ import { Breadcrumb } from './breadcrumb'
 import { FileTask } from './file-task'
 import { FolderContents } from './folder-contents'
 import { SortMenu } from './sort-menu'
-import { useGoUp } from './use-go-up'
 
 export function BrowserScreen() {
     const { t } = useTranslation()
@@ -23,7 +22,6 @@ export function BrowserScreen() {
     const isFocused = useIsFocused()
     const openFile = useOpenFile(workspaceId)
     const workspace = useWorkspace(workspaceId)
-    const goUpTo = useGoUp(workspaceId)
     const [task, setTask] = useState(null)
 
     useEffect(() => {
@@ -32,7 +30,19 @@ export function BrowserScreen() {
 
     if (!workspace) return null
 
+    const find = () => go.toFind(workspaceId)
     const open = (entry) => entry.isDir ? go.toFolder(workspaceId, entry.relPath) : openFile(entry)
+    const folder = { relPath, onOpen: open, onTask: setTask }
+
+    /** Back to that folder's screen, or to a new one if a reload has left it none. */
+    function goUpTo(above) {
+        const { routes } = navigation.getState()
+        const index = routes.findIndex(({ name, params }) => name === ROUTE.browser
+            && params.workspaceId === workspaceId
+            && (params.relPath ?? '') === above)
+        if (index >= 0) navigation.pop(routes.length - 1 - index)
+        else navigation.replace(ROUTE.browser, { workspaceId, relPath: above })
+    }
 
     return (
         <Screen
@@ -41,12 +51,12 @@ export function BrowserScreen() {
             actions={(
                 <>
                     <OpenTabsButton />
-                    <IconAction icon='search' label={t('find.title')} onPress={() => go.toFind(workspaceId)} />
+                    <IconAction icon='search' label={t('find.title')} onPress={find} />
                     <ServerButton workspaceId={workspaceId} relPath={relPath} />
                     <IconAction
                         icon='newFolder'
                         label={t('browser.newFolder')}
-                        disabled={workspace.accessState !== ACCESS_STATE.ok}
+                        disabled={!hasAccess(workspace)}
                         onPress={() => setTask({ kind: 'newFolder' })}
                     />
                 </>
@@ -56,10 +66,8 @@ export function BrowserScreen() {
             <Breadcrumb workspace={workspace} relPath={relPath} onPress={goUpTo}>
                 <SortMenu />
             </Breadcrumb>
-            <FolderContents workspace={workspace} relPath={relPath} onOpen={open} onTask={setTask} />
-            {task && isFocused && (
-                <FileTask task={task} workspaceId={workspaceId} relPath={relPath} onTask={setTask} onOpen={open} />
-            )}
+            <FolderContents workspace={workspace} {...folder} />
+            {task && isFocused && <FileTask task={task} workspaceId={workspaceId} {...folder} />}
         </Screen>
     )
 }

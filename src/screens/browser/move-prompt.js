@@ -4,8 +4,7 @@ import { FolderChooser, Label } from '@/components'
 import { FAILURE, failureOf } from '@/folders/errors'
 import { isWithin, nameOf, parentOf } from '@/folders/paths'
 import { useFileActions, useWorkspace } from '@/hooks'
-import { SubmissionState } from './submission-state'
-import { useSubmission } from './use-submission'
+import { SubmissionState, useSubmission } from './submission'
 
 /** Asks where `entry` should go, and stays open until it is there. */
 export function MovePrompt({ entry, onClose }) {
@@ -14,10 +13,11 @@ export function MovePrompt({ entry, onClose }) {
     const fileActions = useFileActions()
     const workspace = useWorkspace(workspaceId)
     const [target, setTarget] = useState(parentOf(relPath))
-    const submission = useSubmission((to, signal) => fileActions.move(workspaceId, relPath, to, { signal }), onClose)
+    const move = (to, signal) => fileActions.move(workspaceId, relPath, to, { signal })
+    const submission = useSubmission(move, onClose)
 
-    function walkTo(place) {
-        setTarget(place.relPath)
+    function walkTo(folder) {
+        setTarget(folder.relPath)
         submission.clearError()
     }
 
@@ -39,11 +39,11 @@ export function MovePrompt({ entry, onClose }) {
             start={{ workspaceId, relPath: parentOf(relPath) }}
             isBusy={submission.isBusy}
             onWalk={walkTo}
-            onChoose={(place) => submission.submit(place.relPath)}
+            onChoose={(folder) => submission.submit(folder.relPath)}
             onDismiss={onClose}
         >
             {problem && <Label role='alert' size='small' color='accentText'>{problem}</Label>}
-            <SubmissionState submission={submission} busyText={t('browser.busy.move')} workspaceId={workspaceId} />
+            <SubmissionState submission={submission} kind='move' workspaceId={workspaceId} />
         </FolderChooser>
     )
 }

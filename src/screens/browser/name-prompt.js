@@ -3,15 +3,16 @@ import { useTranslation } from 'react-i18next'
 import { Field, Pill, Prompt } from '@/components'
 import { FAILURE, failureOf } from '@/folders/errors'
 import { isLikelyAccepted } from '@/workspaces'
-import { selectStart } from './select-start'
-import { SubmissionState } from './submission-state'
-import { useSubmission } from './use-submission'
+import { SubmissionState, useSubmission } from './submission'
 
 /**
- * Asks for a name, and stays open with the reason when `onSubmit(name, signal)` refuses it. `kind` picks its words.
- * The field starts with `stem`, selected, and `extension`. `complete(name)` gives the name that would be used.
+ * Asks for a name, and stays open with the reason when `onSubmit(name, signal)` refuses it. `kind`
+ * picks its words. The field starts with `stem`, selected, and `extension`. `complete(name)` gives
+ * the name that would be used.
  */
-export function NamePrompt({ kind, workspaceId, stem = '', extension = '', complete, siblings, onSubmit, onClose }) {
+export function NamePrompt({
+    kind, workspaceId, stem = '', extension = '', complete, siblings, onSubmit, onClose
+}) {
     const { t } = useTranslation()
     const input = useRef(null)
     const [name, setName] = useState(stem + extension)
@@ -25,7 +26,12 @@ export function NamePrompt({ kind, workspaceId, stem = '', extension = '', compl
     const typed = name.trim()
     const completed = typed && complete ? complete(typed) : typed
     const hasHint = completed !== typed && isLikelyAccepted(typed, completed, siblings)
-    const isUntouched = name === stem + extension
+
+    function selectStem() {
+        // A phone's field has the first, and a browser's the second.
+        const select = input.current.setSelection ?? input.current.setSelectionRange
+        if (name === stem + extension) select.call(input.current, 0, stem.length)
+    }
 
     function change(text) {
         setName(text)
@@ -54,11 +60,11 @@ export function NamePrompt({ kind, workspaceId, stem = '', extension = '', compl
                 returnKeyType='done'
                 submitBehavior='submit'
                 blurOnSubmit={false}
-                onFocus={() => isUntouched && selectStart(input.current, stem.length)}
+                onFocus={selectStem}
                 onChangeText={change}
                 onSubmitEditing={submit}
             />
-            <SubmissionState submission={submission} busyText={t(`browser.busy.${kind}`)} workspaceId={workspaceId} />
+            <SubmissionState submission={submission} kind={kind} workspaceId={workspaceId} />
         </Prompt>
     )
 }

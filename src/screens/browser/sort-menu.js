@@ -13,6 +13,7 @@ function SortChoices({ onClose }) {
     const palette = usePalette()
     const settings = useSettings()
     const sortBy = useSettingValues((values) => values.sortBy)
+    const colors = { backgroundColor: palette.raised, borderColor: palette.line }
 
     function choose(choice) {
         onClose()
@@ -27,12 +28,19 @@ function SortChoices({ onClose }) {
             anchorPosition='bottom'
             anchor={<View style={styles.anchor} />}
             overlayAccessibilityLabel={t('common.dismiss')}
-            contentStyle={[styles.menu, { backgroundColor: palette.raised, borderColor: palette.line }]}
+            contentStyle={[styles.menu, colors]}
             onDismiss={onClose}
         >
             {SETTING_RULES.sortBy.choices.map((choice) => (
-                <Tappable key={choice} selected={choice === sortBy} style={styles.row} onPress={() => choose(choice)}>
-                    <Label caps size='small' strong={choice === sortBy}>{t(`browser.sortBy.${choice}`)}</Label>
+                <Tappable
+                    key={choice}
+                    selected={choice === sortBy}
+                    style={styles.row}
+                    onPress={() => choose(choice)}
+                >
+                    <Label caps size='small' strong={choice === sortBy}>
+                        {t(`browser.sortBy.${choice}`)}
+                    </Label>
                     <View style={choice !== sortBy && styles.unseen}><Icon name='check' /></View>
                 </Tappable>
             ))}
@@ -45,11 +53,16 @@ export function SortMenu() {
     const { t } = useTranslation()
     const [isOpen, setIsOpen] = useState(false)
 
-    // Paper's menu stays shut for good if it is opened just after it mounts or closes, so each opening gets a new one.
+    // Paper's menu stays shut for good if it is opened just after it mounts or closes, so each
+    // opening gets a new one.
     return (
         <View>
             <IconAction icon='sort' label={t('browser.sort')} onPress={() => setIsOpen(true)} />
-            {isOpen && <View style={StyleSheet.absoluteFill}><SortChoices onClose={() => setIsOpen(false)} /></View>}
+            {isOpen && (
+                <View style={StyleSheet.absoluteFill}>
+                    <SortChoices onClose={() => setIsOpen(false)} />
+                </View>
+            )}
         </View>
     )
 }

@@ -9,11 +9,13 @@ function Count({ results: { files, searched, matchCount, fileCount }, isDone }) 
     const { t } = useTranslation()
     if (isDone) {
         const inFiles = t('find.inFiles', { count: fileCount })
-        return <GroupTitle role='status'>{t('find.matches', { count: matchCount, inFiles })}</GroupTitle>
+        const matches = t('find.matches', { count: matchCount, inFiles })
+        return <GroupTitle role='status'>{matches}</GroupTitle>
     }
     const isUnderWay = searched > 0 && searched < files.length
     const percent = isUnderWay && Math.floor(100 * searched / files.length)
-    return <GroupTitle>{t(isUnderWay ? 'find.progress' : 'find.searching', { percent })}</GroupTitle>
+    const key = isUnderWay ? 'find.progress' : 'find.searching'
+    return <GroupTitle>{t(key, { percent })}</GroupTitle>
 }
 
 function Summary({ query, results, isDone, onOpen, onDownload }) {

@@ -3,7 +3,8 @@ import { StyleSheet, View } from 'react-native'
 import { GroupTitle, Label } from '@/components'
 import { SPACE } from '@/constants'
 import { useLinkingNotes } from '@/hooks'
-import { FileGroup, SkippedFiles } from '../find'
+import { FileGroup } from '../find/groups'
+import { SkippedFiles } from '../find/skipped-files'
 
 const FIRST_ROWS = 20
 

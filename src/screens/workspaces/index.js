@@ -12,9 +12,8 @@ import { go } from '@/navigation'
 import { OpenTabsButton } from '../editor/open-tabs-button'
 import { later } from '../later'
 import { LinkBanners } from '../links/link-banners'
-import { FadeIn } from './fade-in'
 import { LastNote } from './last-note'
-import { WorkspaceCard } from './workspace-card'
+import { FadeIn, WorkspaceCard } from './workspace-card'
 
 const ActionSheet = later('ActionSheet')
 
@@ -34,16 +33,22 @@ export function WorkspacesScreen() {
     const addFolder = () => grants.addFolder().then(browse)
     const addSample = () => grants.addSample().then(browse)
     const hasSample = workspaces.some(({ bookmark }) => bookmark === SAMPLE.bookmark)
+    const showMenu = () => navigation.openDrawer()
     const remove = (workspace) => grants.removeWorkspace(workspace.id)
+    const removal = { icon: 'close', label: t('workspaces.removeFromList') }
 
     return (
         <Screen
             title={t('workspaces.title')}
-            leading={<IconAction icon='menu' label={t('common.menu')} onPress={() => navigation.openDrawer()} />}
+            leading={<IconAction icon='menu' label={t('common.menu')} onPress={showMenu} />}
             actions={(
                 <>
                     <OpenTabsButton />
-                    <IconAction icon='settings' label={t('settings.title')} onPress={go.toSettings} />
+                    <IconAction
+                        icon='settings'
+                        label={t('settings.title')}
+                        onPress={go.toSettings}
+                    />
                 </>
             )}
         >
@@ -58,7 +63,9 @@ export function WorkspacesScreen() {
                 <>
                     <ScrollView contentContainerStyle={[column, styles.list]}>
                         <LastNote />
-                        <GroupTitle>{t('workspaces.count', { count: workspaces.length })}</GroupTitle>
+                        <GroupTitle>
+                            {t('workspaces.count', { count: workspaces.length })}
+                        </GroupTitle>
                         {workspaces.map((workspace) => (
                             <FadeIn key={workspace.id}>
                                 <WorkspaceCard
@@ -70,7 +77,11 @@ export function WorkspacesScreen() {
                             </FadeIn>
                         ))}
                         {!hasSample && (
-                            <Pill label={t('workspaces.sample')} style={styles.sample} onPress={addSample} />
+                            <Pill
+                                label={t('workspaces.sample')}
+                                style={styles.sample}
+                                onPress={addSample}
+                            />
                         )}
                     </ScrollView>
                     <MainAction label={t('workspaces.add')} onPress={addFolder} />
@@ -79,7 +90,7 @@ export function WorkspacesScreen() {
             {menuFor && (
                 <ActionSheet
                     title={menuFor.name}
-                    actions={[{ icon: 'close', label: t('workspaces.removeFromList'), run: () => remove(menuFor) }]}
+                    actions={[{ ...removal, run: () => remove(menuFor) }]}
                     onClose={() => setMenuFor(null)}
                 />
             )}

@@ -12,13 +12,20 @@ export function LastNote() {
 
     if (!tab) return null
 
-    const place = folderLabelOf(tab)
-    const detail = tab.isDirty ? `${place} · ${t('editor.unsaved')}` : place
+    const folder = folderLabelOf(tab)
+    const detail = tab.isDirty ? `${folder} · ${t('editor.unsaved')}` : folder
 
     return (
         <>
             <GroupTitle>{t('workspaces.lastOpen')}</GroupTitle>
-            <EntryRow isFirst isLast icon='file' name={nameOf(tab.relPath)} detail={detail} onPress={go.toEditor} />
+            <EntryRow
+                isFirst
+                isLast
+                icon='file'
+                name={nameOf(tab.relPath)}
+                detail={detail}
+                onPress={go.toEditor}
+            />
         </>
     )
 }

@@ -6,7 +6,9 @@ import { Label, Tappable } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
 import { usePalette } from '@/hooks'
 
-/** Lets a workspace's card slide aside, to show a Remove button. `onSwipe` gets the new `isSwiped`. */
+/**
+ * Lets a workspace's card slide aside, to show a Remove button. `onSwipe` gets the new `isSwiped`.
+ */
 export function SwipeToRemove({ name, isSwiped, onSwipe, onRemove, children }) {
     const { t } = useTranslation()
     const palette = usePalette()

@@ -47,9 +47,7 @@ export function createFileLists({ folderOf, onFiles, onMissing, clock = Date }) 
         /** For a caller that needs the workspace as it is now. */
         expire: (workspaceId) => caches.get(workspaceId)?.expire(),
 
-        /**
-         * Expires everything, and has all who show files ask again: the user was in another app.
-         */
+        /** The user is back from another app: everything expires, and is asked for again. */
         refresh() {
             for (const cache of caches.values()) cache.expire()
             changes.emit()

@@ -1,9 +1,9 @@
 import * as fc from 'fast-check'
 import { FolderError } from '@/folders/errors'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import RENAMING from '../../../e2e/cases/renaming.json'
 import { settle } from '../../../test/documents/clock'
 import { Device, never, relaunch } from '../../../test/documents/device'
+import { createMemoryFolder } from '../../../test/folders/memory-folder'
 import { PROVIDER_WAIT_MS } from '../access'
 
 const manyNotes = (count, text) => Object.fromEntries(

@@ -2,9 +2,10 @@ import { failureOf } from '@/folders/errors'
 import { searchPattern } from '@/text'
 import { createStore } from '@/utils/store'
 import { countSkipped, mayBeText } from '../files/file-texts'
+import { compare, newestFirst } from '../sorting'
 import { countMatches } from './matching-lines'
 
-// A listed file holds on to its text. Files beyond these limits are only counted.
+// A listed file keeps its text. Files beyond these limits are only counted.
 const MAX_LISTED = { files: 1000, characters: 16_000_000 }
 
 const MAX_RECENT = 20
@@ -30,16 +31,14 @@ const NOTHING = {
     failure: null
 }
 
-const newestFirstByTree = new WeakMap()
+const sortedByTree = new WeakMap()
 
-function newestFirst(tree) {
-    if (!newestFirstByTree.has(tree)) {
-        const order = (a, b) => Number(a > b) - Number(a < b)
-        newestFirstByTree.set(tree, [...tree.files].sort((a, b) => {
-            return order(b.modifiedAt ?? '', a.modifiedAt ?? '') || order(a.relPath, b.relPath)
-        }))
+function newestFilesOf(tree) {
+    if (!sortedByTree.has(tree)) {
+        const inOrder = (a, b) => newestFirst(a, b) || compare(a.relPath, b.relPath)
+        sortedByTree.set(tree, [...tree.files].sort(inOrder))
     }
-    return newestFirstByTree.get(tree)
+    return sortedByTree.get(tree)
 }
 
 /** Names that start with the query come first, then shorter ones. A `/` searches whole paths. */
@@ -63,14 +62,14 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
     function recentFiles(tree) {
         const viewed = viewedPaths().map((relPath) => tree.at(relPath))
             .filter((file) => file?.isDir === false)
-        const changed = newestFirst(tree).filter(mayBeText).slice(0, MAX_RECENT)
+        const changed = newestFilesOf(tree).filter(mayBeText).slice(0, MAX_RECENT)
         return [...new Set([...viewed, ...changed])].slice(0, MAX_RECENT)
     }
 
     async function search(query, signal, progress) {
         const tree = await fileLists.lastTreeOf(workspaceId)
         if (signal.aborted) return
-        const files = newestFirst(tree)
+        const files = newestFilesOf(tree)
         progress.files = files
         if (query === '') {
             progress.names = recentFiles(tree)

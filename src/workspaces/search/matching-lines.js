@@ -64,7 +64,8 @@ export function matchingLines(text, pattern, limit) {
         const lineEnd = endOfLine()
         const whole = text.slice(lineStart, lineEnd)
         const excerpt = excerptOf(whole, from, to)
-        lines.push({ line, from, to, excerpt, spoken: whole.length > MAX_SPOKEN ? excerpt : whole.trim() })
+        const spoken = whole.length > MAX_SPOKEN ? excerpt : whole.trim()
+        lines.push({ line, from, to, excerpt, spoken })
         pattern.lastIndex = lineEnd + 1
     }
     return { lines, hasMore: false }

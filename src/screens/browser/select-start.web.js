@@ -1,1 +1,0 @@
-export const selectStart = (input, length) => input.setSelectionRange(0, length)
