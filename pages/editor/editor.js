@@ -19,8 +19,9 @@ const LEAVE_FOCUS = [
     EDITOR_COMMAND.blur
 ]
 
-// On Android, CodeMirror would take input through Chrome's EditContext, which hides "Select all" and can scroll
-// to the top on a long press (codemirror/dev issues 1451 and 1676). Without it, every platform types the same way.
+// On Android, CodeMirror would take input through Chrome's EditContext, which hides "Select all"
+// and can scroll to the top on a long press (codemirror/dev issues 1451 and 1676). Without it,
+// every platform types the same way.
 EditorView.EDIT_CONTEXT = false
 
 /** The one CodeMirror view, in which the open tabs take turns. */
@@ -42,7 +43,8 @@ export class Editor {
             show: (tab) => this.#show(tab),
             update: (transactions) => this.#update(transactions)
         })
-        this.view = new EditorView({ parent, dispatchTransactions: (transactions) => this.tabs.apply(transactions) })
+        const dispatchTransactions = (transactions) => this.tabs.apply(transactions)
+        this.view = new EditorView({ parent, dispatchTransactions })
         this.scroller = new Scroller(this.view, (fields) => this.#scrolled(fields))
         parent.addEventListener('paste', (event) => this.#pastePictures(event), { capture: true })
     }
@@ -79,9 +81,11 @@ export class Editor {
 
     search(search) {
         this.shared.search = withSearch(searchFor(search))
-        // Selecting the first match before the view hears of either spares the app a count with no current match.
+        // Selecting the first match before the view hears of either spares the app a count with no
+        // current match.
         const transactions = [this.view.state.update({ effects: this.shared.search })]
-        firstMatch({ state: transactions[0].state, dispatch: (selecting) => transactions.push(selecting) })
+        const dispatch = (selecting) => transactions.push(selecting)
+        firstMatch({ state: transactions[0].state, dispatch })
         this.reported.delete(FROM_EDITOR.matches)
         this.view.dispatch(transactions)
     }
@@ -127,7 +131,9 @@ export class Editor {
         const hadFocus = view.hasFocus
         view.contentDOM.blur()
         // Chromium sends no such event for a composition whose text an edit has replaced.
-        if (view.compositionStarted) view.contentDOM.dispatchEvent(new CompositionEvent('compositionend'))
+        if (view.compositionStarted) {
+            view.contentDOM.dispatchEvent(new CompositionEvent('compositionend'))
+        }
         if (hadFocus) view.focus()
     }
 
@@ -140,7 +146,8 @@ export class Editor {
     }
 
     #update(transactions) {
-        if (transactions.some((transaction) => transaction.annotation(Transaction.userEvent))) this.scroller.letGo()
+        const isByUser = transactions.some((each) => each.annotation(Transaction.userEvent))
+        if (isByUser) this.scroller.letGo()
         this.view.update(transactions)
         this.#reportState()
         this.#sendPositionAtRest()
