@@ -152,7 +152,8 @@ test('a double tap on a folder goes down one level', async () => {
     launch()
     await press('Add folder')
     const row = await screen.findByRole('button', { name: /^docs/ })
-    for (let tap = 0; tap < 2; tap++) await act(async () => fireEvent.press(row))
+    const finger = { nativeEvent: { pageX: 100, pageY: 200 } }
+    for (let tap = 0; tap < 2; tap++) await act(async () => fireEvent.press(row, finger))
     await act(async () => go.back())
     expect(await screen.findByRole('heading', { name: 'Notes' })).toBeTruthy()
 })
