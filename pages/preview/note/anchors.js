@@ -1,16 +1,12 @@
-// Finds the place that a link's `#fragment` means.
+// Finds the block that a link's `#fragment` means.
 import { slug } from 'github-slugger'
 import { md } from '@markdown/parser'
 import { callAnchor, footnoteAnchor, ID_PREFIX } from '../markdown/renderer'
 
 const MAY_HAVE_ANCHOR = /\^|\{[^{}]*#|\s(?:id|name)\s*=/i
 
-/** Each tool drops or replaces other signs when it links to a heading, but all keep its letters and digits. */
+/** Tools differ in which signs of a heading they drop, but all keep its letters and digits. */
 const lettersOf = (text) => text.normalize('NFKD').toLowerCase().replace(/[^\p{L}\p{N}]/gu, '')
-
-function addFirst(map, key, value) {
-    if (!map.has(key)) map.set(key, value)
-}
 
 /** Lists the anchors of `blocks`. `contextOf` and `factsOf` give a block's cross references. */
 export function listAnchors(blocks, { contextOf, factsOf }) {
@@ -19,10 +15,10 @@ export function listAnchors(blocks, { contextOf, factsOf }) {
     for (const block of blocks) {
         const { ids, calls, number } = contextOf(block)
         const mayHaveAnchor = block.tokens.some(({ content }) => MAY_HAVE_ANCHOR.test(content))
-        const names = [...ids, ...mayHaveAnchor ? factsOf(block).anchors : [], ...calls.map(callAnchor)]
+        const names = ids.concat(mayHaveAnchor ? factsOf(block).anchors : [], calls.map(callAnchor))
         if (number) names.push(footnoteAnchor(number))
-        for (const name of names) addFirst(byName, name, block)
-        ids.forEach((name, at) => headings.push({ name, block, heading: factsOf(block).headings[at] }))
+        for (const name of names) byName.set(name, byName.get(name) ?? block)
+        ids.forEach((name, at) => headings.push({ ...factsOf(block).headings[at], name, block }))
     }
     return { byName, headings }
 }
@@ -34,7 +30,7 @@ function findHeading(headings, path) {
         const letters = lettersOf(written)
         const after = at
         at = headings.findIndex((each, index) => {
-            each.letters ??= lettersOf(each.heading.text)
+            each.letters ??= lettersOf(each.text)
             return index > after && each.letters === letters
         })
         if (at < 0 || !letters) return null
@@ -42,11 +38,12 @@ function findHeading(headings, path) {
     return { name: headings[at].name, block: headings[at].block }
 }
 
-/** Gives `{ name, block }`, or null. An element of the block has `ID_PREFIX + name` as its id or name. */
+/** Gives `{ name, block }`, or null. `ID_PREFIX + name` is the id or name of an element in it. */
 export function findAnchor({ byName, headings }, fragment) {
     const written = md.utils.lib.mdurl.decode(fragment, '').replace(ID_PREFIX, '')
-    const slugs = written.startsWith('^') ? [] : [written, written.normalize('NFC'), written.normalize('NFD')]
-    const name = [written, ...slugs.map((each) => slug(each))].find((each) => byName.has(each))
+    const isBlockId = written.startsWith('^')
+    const forms = isBlockId ? [] : [written, written.normalize('NFC'), written.normalize('NFD')]
+    const name = [written, ...forms.map((form) => slug(form))].find((each) => byName.has(each))
     if (name !== undefined) return { name, block: byName.get(name) }
-    return written.startsWith('^') ? null : findHeading(headings, written)
+    return isBlockId ? null : findHeading(headings, written)
 }

@@ -1,9 +1,9 @@
-// What a block's text says to the rest of its note. It is read when first asked for, and kept with the block.
+// What a block says to the rest of its note. It is read when first needed, and kept with the block.
 import { slug } from 'github-slugger'
 import { parseInline } from '@markdown/parser'
 import { rawHeadingsIn } from '../markdown/raw-headings'
-import { createInlineFootnote } from './block'
-import { mayReachOn } from './tex-scope'
+import { createInlineFootnote } from './blocks'
+import { mayChangeScope } from './tex-scope'
 
 const RAW_ANCHOR = /\s(?:id|name)\s*=\s*(?:"([^"]*)"|'([^']*)'|([^\s>]+))/gi
 const COMMENT_MARK = /<!(?=--)|-->/g
@@ -32,11 +32,12 @@ function readFacts(block, definitions) {
             facts.calls.push(meta.key ?? createInlineFootnote(meta.text, block))
         } else if (type === 'block_id' || type === 'anchor') {
             facts.anchors.push(content)
-        } else if (type.startsWith('formula') && !isInComment && mayReachOn(content)) {
-            facts.formulas.push({ tex: content.trim(), displayMode: type === 'formula_block' || meta.isDisplay })
+        } else if (type.startsWith('formula') && !isInComment && mayChangeScope(content)) {
+            const displayMode = type === 'formula_block' || meta.isDisplay
+            facts.formulas.push({ tex: content.trim(), displayMode })
         } else if (type.startsWith('html_')) {
             for (const [mark] of content.matchAll(COMMENT_MARK)) isInComment = mark !== '-->'
-            for (const [, ...forms] of content.matchAll(RAW_ANCHOR)) facts.anchors.push(forms.join(''))
+            for (const [, ...ids] of content.matchAll(RAW_ANCHOR)) facts.anchors.push(ids.join(''))
         }
     }
 
@@ -48,7 +49,8 @@ function readFacts(block, definitions) {
         const { content } = token
         // What text means depends on which labels are defined, and on nothing else outside it.
         if (content.includes('[')) facts.labels = definitions.labels
-        const children = MARKUP.test(content) ? parseInline(token, definitions) : [{ type: 'text', content }]
+        const isPlain = !MARKUP.test(content)
+        const children = isPlain ? [{ type: 'text', content }] : parseInline(token, definitions)
         children.forEach(read)
         const parent = block.tokens[at - 1]
         if (parent.type === 'heading_open') facts.headings.push(readHeading(parent, children))
@@ -57,11 +59,12 @@ function readFacts(block, definitions) {
 }
 
 /**
- * A block's `headings`, its `anchors`, the `formulas` that may change the TeX scope, and its `calls`.
+ * A block's `headings`, `anchors` and `calls`, and the `formulas` that may change the TeX scope.
  * A call is a footnote's key, or the block of a footnote that is written in place.
  */
 export function factsOf(block, definitions) {
-    const isCurrent = block.facts && (!block.facts.labels || block.facts.labels === definitions.labels)
+    const { facts } = block
+    const isCurrent = facts && (!facts.labels || facts.labels === definitions.labels)
     if (!isCurrent) block.facts = readFacts(block, definitions)
     return block.facts
 }

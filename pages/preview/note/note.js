@@ -1,10 +1,8 @@
 import { ChangeSet, Text } from '@codemirror/state'
 import { columnOfTask } from '@markdown/rules/markers'
 import { renderBlock } from '../markdown/renderer'
-import { lineInNote } from './block'
+import { countUpTo, lineInNote, passOnSlots, resplit, splitBlocks } from './blocks'
 import { createCrossReferences } from './cross-references'
-import { countUpTo, passOnSlots, resplit } from './resplit'
-import { splitBlocks } from './split'
 
 // More edits than this at once, as from replacing every match, are parsed as one stretch.
 const MAX_SEPARATE_EDITS = 50
@@ -19,12 +17,14 @@ function guessDefinitions(source) {
     return splitBlocks(text, 0, text.lines)
 }
 
+const footnotesOf = (blocks) => blocks.flatMap((block) => block.footnotes)
+
 function hasLine(footnote, line) {
     const isAbove = (mapLine) => lineInNote(footnote, mapLine) <= line
     return footnote.tokens.some(({ map }) => map && isAbove(map[0]) && !isAbove(map[1]))
 }
 
-/** A Markdown text as blocks, kept up to date through edits. It knows no DOM. Lines count from 0. */
+/** A Markdown text as blocks, kept up to date through edits. It has no DOM. Lines count from 0. */
 export function createNote(source) {
     let text = Text.of(source.split('\n'))
     let blocks = []
@@ -36,23 +36,22 @@ export function createNote(source) {
         const old = blocks.slice(from, to)
         const isAppended = from === blocks.length
         crossReferences.update(old.concat(fresh), { isAppended, isRead: isRead() })
-        if (old.length > 0) {
-            passOnSlots(old, fresh)
-            passOnSlots(old.flatMap((block) => block.footnotes), fresh.flatMap((block) => block.footnotes))
-        }
-        if (isAppended) fresh.forEach((block) => blocks.push(block))
-        else blocks = blocks.slice(0, from).concat(fresh, blocks.slice(to))
+        if (isAppended) return fresh.forEach((block) => blocks.push(block))
+        passOnSlots(old, fresh)
+        passOnSlots(footnotesOf(old), footnotesOf(fresh))
+        blocks = blocks.slice(0, from).concat(fresh, blocks.slice(to))
     }
 
-    /** Parses at least up to `line`. A long note is read in steps, so that its first screen comes soon. */
+    /** Parses at least up to `line`. A long note's first screen does not wait for the rest. */
     function readTo(line) {
         for (let beyond = LINES_BEYOND; linesRead < Math.min(line + 1, text.lines); beyond *= 4) {
             const to = Math.ceil(line) + beyond
             const parsed = splitBlocks(text, linesRead, to)
             // Whatever follows the last restart may go on below `to`.
-            const end = to < text.lines ? parsed.findLastIndex((block) => block.isRestart) : parsed.length
+            const isLast = to >= text.lines
+            const end = isLast ? parsed.length : parsed.findLastIndex((block) => block.isRestart)
             if (end < 0) continue
-            if (to >= text.lines) linesRead = text.lines
+            if (isLast) linesRead = text.lines
             else if (end > 0) linesRead = parsed[end].line
             replaceBlocks(blocks.length, blocks.length, parsed.slice(0, end))
         }
@@ -81,17 +80,18 @@ export function createNote(source) {
     return {
         readTo,
 
-        /** Reads on until `isOver()`, and does ahead of time what showing those lines would need. */
+        /** Reads on until `isOver()`, and scans it all, so that a jump there has little to do. */
         readAhead(isOver) {
             do readTo(linesRead)
             while (!isRead() && !isOver())
-            crossReferences.catchUp()
+            const last = crossReferences.shownBlocks().at(-1)
+            if (last) crossReferences.scanDownTo(last)
         },
 
-        /** The block that shows a line. For a footnote's line it is at the end, so the whole note is read. */
+        /** The block that shows a line. A footnote is shown at the end, so it needs all read. */
         blockAt(line) {
             readTo(line)
-            const host = blocks.findLast((block) => block.line <= line && block.footnotes.length > 0)
+            const host = blocks.findLast((each) => each.line <= line && each.footnotes.length > 0)
             const footnote = host?.footnotes.find((each) => hasLine(each, line))
             if (footnote) readTo(Infinity)
             const shown = crossReferences.shownBlocks()
@@ -106,7 +106,7 @@ export function createNote(source) {
         /** A new object whenever an edit may have changed blocks that it did not touch. */
         get crossReferences() { return crossReferences.version },
 
-        /** What is shown, in order: the blocks that are more than definitions, then the footnotes. */
+        /** What is shown: the blocks that are more than definitions, and then the footnotes. */
         get blocks() { return crossReferences.shownBlocks() },
 
         /** The headings that have been read, each as `{ level, text, line }`. */
@@ -116,19 +116,18 @@ export function createNote(source) {
         edit(json) {
             const changes = ChangeSet.fromJSON(json)
             const edits = []
-            changes.iterChanges((fromA, toA, fromB, toB, inserted) => edits.push({ fromA, toA, fromB, toB, inserted }))
+            changes.iterChanges((from, to, _, end, insert) => edits.push({ from, to, end, insert }))
+            const [first, last] = [edits[0], edits.at(-1)]
             if (edits.length > MAX_SEPARATE_EDITS) {
-                const [{ fromA }, { toA, toB }] = [edits[0], edits.at(-1)]
-                replaceText(fromA, toA, changes.apply(text).slice(fromA, toB))
+                replaceText(first.from, last.to, changes.apply(text).slice(first.from, last.end))
             } else {
-                for (const { fromA, toA, inserted } of [...edits].reverse()) replaceText(fromA, toA, inserted)
+                for (const { from, to, insert } of edits.reverse()) replaceText(from, to, insert)
             }
-            return text.lineAt(edits.at(-1)?.toB ?? 0).number - 1
+            return text.lineAt(last?.end ?? 0).number - 1
         },
 
         render: (block, phrases) => renderBlock(block, crossReferences.contextOf(block), phrases),
-
-        scopeAt: crossReferences.scopeAt,
+        scopeAt: (block) => crossReferences.scanDownTo(block).scope,
 
         /** The `{ name, block }` that the part of a link after `#` means, or null. */
         findAnchor(fragment) {
@@ -136,7 +135,7 @@ export function createNote(source) {
             return crossReferences.findAnchor(fragment)
         },
 
-        /** For a box's `data-task`, gives `{ from, isDone }` with the place of its one character, or null. */
+        /** For a box's `data-task`: `{ from, isDone }`, where `from` is its character, or null. */
         findTask(block, index) {
             const task = block.tokens.filter((token) => token.meta?.task)[index]
             if (!task) return null

@@ -5,7 +5,7 @@ import { anyNote, anySteps, fitEdits } from '../../../test/preview/edits'
 import { describeDom, renderByBlocks, renderWhole } from '../../../test/preview/render'
 import english from '@/translations/en.json'
 import { createNote } from './note'
-import { macroNames } from './tex-scope'
+import { typeset } from './tex-scope'
 
 const RUNS = { seed: 4, numRuns: 200 }
 
@@ -106,8 +106,9 @@ test('an edit replaces only the block that it is in, and leaves the cross refere
 })
 
 test('a macro inside an HTML comment serves nothing, and one after it does', () => {
-    const note = createNote('<div><!--\n\n$\\def\\a{1}$\n\n</p>--></div>\n\n$\\def\\b{2}$\n\nEnd')
-    expect(macroNames(note.scopeAt(note.blocks.at(-1)))).toEqual(['\\b'])
+    const note = createNote('<div><!--\n\n$\\def\\one{1}$\n\n</p>--></div>\n\n$\\def\\two{2}$\n\nEnd')
+    const scope = note.scopeAt(note.blocks.at(-1))
+    expect(['\\one', '\\two'].filter((name) => typeset(name, false, scope).html)).toEqual(['\\two'])
 })
 
 describe('a huge block', () => {

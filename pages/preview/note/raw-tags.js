@@ -1,4 +1,4 @@
-// Follows the raw HTML tags of a note, so that blocks between an opening tag and its closing one stay together.
+// Follows a note's raw HTML tags, so that the blocks between two that match stay together.
 import { parseInline } from '@markdown/parser'
 
 const words = (list) => new Set(list.split(' '))
@@ -8,13 +8,15 @@ const NEVER_OPEN = words('area base br col embed hr img input link meta param so
     + 'body caption colgroup dd dt head html li option p rp rt tbody td tfoot th thead tr '
     + 'iframe noembed noframes noscript plaintext script style textarea title xmp')
 
-// The end of a paragraph closes any other tag that was opened in it, such as the one in `List<String>`.
-const OUTLIVE_PARAGRAPH = words('a b big code em font i s small strike strong tt u article aside blockquote '
-    + 'center details div dl figure footer h1 h2 h3 h4 h5 h6 header nav ol pre section summary table ul')
+// The end of a paragraph closes any other tag that was opened in it, as in `List<String>`.
+const OUTLIVE_PARAGRAPH = words('a b big code em font i s small strike strong tt u '
+    + 'article aside blockquote center details div dl figure footer h1 h2 h3 h4 h5 h6 header nav '
+    + 'ol pre section summary table ul')
 
 const SKIPPED = String.raw`<!(?=--)[^]*?(?:-->|$)|<(script|style|textarea)\b[^]*?(?:<\/\1|$)`
-// The commonest tags that are never open are passed over here, which is much quicker in a huge table.
-const TAG = String.raw`<(\/?)(?!(?:t[dhr]|br|li|p)[\s/>])([a-z][\w-]*)(?=[\s/>])(?:"[^"<]*"|'[^'<]*'|[^<>"'])*>`
+// Passing over the commonest tags that are never open is much quicker in a huge table.
+const NAME = String.raw`(?!(?:t[dhr]|br|li|p)[\s/>])([a-z][\w-]*)(?=[\s/>])`
+const TAG = String.raw`<(\/?)${NAME}(?:"[^"<]*"|'[^'<]*'|[^<>"'])*>`
 const SKIPPED_OR_TAG = new RegExp(`${SKIPPED}|${TAG}`, 'gi')
 const OUTLIVING_TAG = new RegExp(`<(?:!|(?:${[...OUTLIVE_PARAGRAPH].join('|')})[\\s/>])`, 'i')
 const ESCAPE_CODE_OR_COMMENT = /\\.|`[^`]*`|<!(?=--)(?:[^<]*?-->)?/g

@@ -1,7 +1,7 @@
-// KaTeX limits how often macros expand, but not how much: `\def\a#1{\a{#1#1}}` would fill the memory first.
-// It has no option for that, so its macro expander is made to count the tokens that it handles.
+// KaTeX limits how often macros expand, but not how much: `\def\a#1{\a{#1#1}}` would fill the
+// memory first. It has no option for that, so its macro expander is made to count its tokens.
 
-// Required and not imported, so that mhchem, which is evaluated on first use, extends this same copy.
+// Required and not imported, so that mhchem, which is loaded on first use, extends this same copy.
 const katex = require('katex')
 
 const TOKENS_A_FORMULA = 100_000
@@ -23,7 +23,8 @@ function countTokensOf(expander) {
     }
     // An argument is paid for each time that a macro's body uses it.
     prototype.consumeArgs = function (...wanted) {
-        return new Proxy(consumeArgs.apply(this, wanted), { get: (args, index) => spend(args[index]) })
+        const args = consumeArgs.apply(this, wanted)
+        return new Proxy(args, { get: (_, index) => spend(args[index]) })
     }
     return ''
 }

@@ -1,7 +1,8 @@
 // Counts a formula's equation numbers as KaTeX gives them, without the cost of typesetting it.
 
 const NUMBERED = /^(?:equation|align|alignat|gather)$/
-const MARKS = /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|[{}]/g
+const MARKS =
+    /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|[{}]/g
 const ENDS_ROW = new Set(['\\\\', '\\cr'])
 const DROPS_NUMBER = new Set(['\\nonumber', '\\notag'])
 
@@ -12,27 +13,30 @@ const createRow = () => ({ hasNumber: true, tag: undefined, labels: [] })
  * Gives the new count of `equations`, and those that are `labelled` as `{ label, number }`.
  */
 export function numberEquations(tex, before) {
-    const result = { equations: before, labelled: [] }
+    const labelled = []
+    let equations = before
     // The environment whose rows are being counted, and how many other groups are open.
     let environment = null
     let depth = 0
     let row = createRow()
 
     function endRow() {
-        const isCounted = environment && NUMBERED.test(environment) && row.hasNumber && row.tag === undefined
-        const number = isCounted ? String(++result.equations) : row.tag
-        for (const label of number === undefined ? [] : row.labels) result.labelled.push({ label, number })
+        const isCounted = NUMBERED.test(environment ?? '') && row.hasNumber && row.tag === undefined
+        const number = isCounted ? String(++equations) : row.tag
+        if (number !== undefined) row.labels.forEach((label) => labelled.push({ label, number }))
         row = createRow()
     }
 
     for (const [mark, command, argument] of tex.matchAll(MARKS)) {
         // An environment within braces is the body of a macro that is being defined.
-        if (command === 'begin' && !environment && depth === 0 && NUMBERED.test(argument.replace('*', ''))) {
+        const isOutermost = command === 'begin' && !environment && depth === 0
+        const hasRows = depth === 0 && environment && !environment.startsWith('equation')
+        if (isOutermost && NUMBERED.test(argument.replace('*', ''))) {
             environment = argument
         } else if (command === 'end' && argument === environment) {
             endRow()
             environment = null
-        } else if (ENDS_ROW.has(mark) && depth === 0 && environment && !environment.startsWith('equation')) {
+        } else if (ENDS_ROW.has(mark) && hasRows) {
             endRow()
         } else if (command === 'label') {
             row.labels.push(argument.trim())
@@ -48,5 +52,5 @@ export function numberEquations(tex, before) {
     }
     environment = null
     endRow()
-    return result
+    return { equations, labelled }
 }

@@ -1,6 +1,6 @@
 import * as fc from 'fast-check'
 import { createNote } from './note'
-import { citedNumbers, createScope, macroNames, scopeAfter, typeset } from './tex-scope'
+import { citedNumbers, createScope, scopeAfter, typeset } from './tex-scope'
 
 const wordsOf = ({ html }) => html.replace(/<annotation[^]*|<[^>]*>/g, '')
 
@@ -38,12 +38,14 @@ test('each scope keeps the macros that it had, however many follow', () => {
     }
     scopes.slice(1).forEach((scope, index) => {
         expect(wordsOf(typeset('\\last\\mx', false, scope))).toBe(String(index + 1))
-        expect(macroNames(scope)).toHaveLength(index + 2)
+        const isDefined = (count) => Boolean(typeset(`\\m${'x'.repeat(count)}`, false, scope).html)
+        expect([isDefined(index + 1), isDefined(index + 2)]).toEqual([true, false])
     })
 })
 
 test('a broken formula defines nothing', () => {
-    expect(macroNames(scopeAfter(createScope(), '\\def\\a{1} \\frac{', false))).toEqual([])
+    const scope = scopeAfter(createScope(), '\\def\\one{1} \\frac{', false)
+    expect(typeset('\\one', false, scope).error).toContain('Undefined control sequence')
 })
 
 test('chemistry is typeset, also from a macro', () => {
