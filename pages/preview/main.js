@@ -7,7 +7,7 @@ import { FROM_PREVIEW, TO_PREVIEW } from '@/preview/messages'
 import { watchShortcuts } from '@/utils/shortcuts'
 import { listen, send } from '../bridge'
 import { createExport } from './export'
-import { createLens } from './lens'
+import { createLensView } from './lens'
 import { createNote } from './note/note'
 import { createReader } from './reader'
 import { nextTask, readWhole } from './steps'
@@ -23,7 +23,7 @@ const copies = new Map()
 const exportsById = new Map()
 
 const reader = createReader(document.querySelector('main'))
-const lens = createLens()
+const lens = createLensView()
 
 const load = ({ id, text, revision }) => copies.set(id, { id, note: createNote(text), revision })
 const noteOf = (id) => copies.get(id).note
@@ -34,7 +34,7 @@ listen({
         nextTask().then(() => copies.size === 0 && warmUp())
     },
     [TO_PREVIEW.show](message) {
-        lens.makeWay()
+        lens.showNote()
         if (message.text !== undefined) load(message)
         reader.show(copies.get(message.id), message)
     },

@@ -1,22 +1,37 @@
-// The editor's part in the lens: it tells the app what the caret is in, and where a card would not cover the caret.
+// Tells the app what the caret is in, and where the lens's card would not cover the caret.
 //
-// Typing never takes the caret further down into the card's room, so a card that appears has nothing to push away.
-// Nor does it lift a caret that the user has put there, which would make the text jump.
+// Typing never takes the caret further down into the card's room, so a new card pushes nothing
+// away. Nor does it lift a caret that the user has put there, which would make the text jump.
 import { EditorView, ViewPlugin } from '@codemirror/view'
 import { SIZE, SPACE } from '@/constants/tokens'
 import { finishedPosition } from '../commands/unfinished'
 import { texChoices } from '../completion'
 import { isMarkdown } from '../markdown'
-import { placeCard, tallestCard } from './room'
 import { subjectAt } from './subject'
 
 // CodeMirror leaves this much under the caret, beyond any scroll margin.
 const CARET_GAP = 5
+const LINES_KEPT = 6
 const NOTHING = JSON.stringify({ subject: null })
+
+/** The height of the tallest card, or 0 if a card and the caret cannot both fit in the editor. */
+export function tallestCard(editorHeight, lineHeight) {
+    if (editorHeight < 2 * SIZE.lens + lineHeight) return 0
+    const besideLines = editorHeight - LINES_KEPT * lineHeight - SPACE.near
+    const share = Math.min(SIZE.tallLens, Math.max(2 * SIZE.lens, editorHeight / 3))
+    return Math.floor(Math.max(SIZE.lens, Math.min(share, besideLines)))
+}
+
+/** A card stays under the caret, shorter if need be. With no room there, it goes to the top. */
+export function placeCard(tallest, underCaret) {
+    const isAtTop = underCaret < SIZE.lens
+    return { isAtTop, maxHeight: isAtTop ? tallest : Math.min(tallest, underCaret) }
+}
 
 /** A subject as it stands in the app's text, where the marks at the caret are finished. */
 function forApp(state, subject) {
-    const [from, to, head] = ['from', 'to', 'head'].map((end) => finishedPosition(state, subject[end]))
+    const ends = [subject.from, subject.to, subject.head]
+    const [from, to, head] = ends.map((position) => finishedPosition(state, position))
     return { ...subject, from, to, head, isCompleting: texChoices(state).length > 0 }
 }
 
@@ -34,19 +49,20 @@ class LensReporter {
         this.send = send
         this.resizing = new ResizeObserver(() => this.#resized())
         this.resizing.observe(view.scrollDOM)
-        // The tab's place is put back before a resize is seen, and near the end it needs the card's room.
+        // A tab's place is put back before any resize, and near the end it needs the card's room.
         this.measureSoon()
     }
 
     update({ docChanged, selectionSet, focusChanged, transactions }) {
+        const anyHas = (field) => transactions.some((transaction) => transaction[field])
         // A key may come before a tapped caret is measured, and must not lift it.
-        const isTapped = selectionSet && !docChanged && !transactions.some(({ scrollIntoView }) => scrollIntoView)
+        const isTapped = selectionSet && !docChanged && !anyHas('scrollIntoView')
         if (isTapped) this.underCaret = 0
         // A key does not wait for the layout.
         if (docChanged) this.#report({ isNewText: true })
         const hasMoved = docChanged ? this.underCaret < this.tallest : selectionSet || focusChanged
         if (isTapped) this.measureNow()
-        else if (hasMoved || transactions.some(({ reconfigured }) => reconfigured)) this.measureSoon()
+        else if (hasMoved || anyHas('reconfigured')) this.measureSoon()
     }
 
     destroy() {
@@ -84,7 +100,8 @@ class LensReporter {
         this.#measureEditor()
         const { bottom } = view.scrollDOM.getBoundingClientRect()
         const caret = view.hasFocus ? view.coordsAtPos(view.state.selection.main.head) : null
-        const clear = caret && caret.top < bottom ? Math.floor(bottom - caret.bottom - CARET_GAP) : Infinity
+        const isInSight = caret && caret.top < bottom
+        const clear = isInSight ? Math.floor(bottom - caret.bottom - CARET_GAP) : Infinity
         const isAsBefore = clear < this.tallest && Math.abs(clear - this.underCaret) <= CARET_GAP
         if (!isAsBefore) this.underCaret = Math.max(0, Math.min(this.tallest, clear))
         this.#report()
@@ -99,7 +116,7 @@ class LensReporter {
         this.tallest = tallest
     }
 
-    /** The text moves anyway when the keyboard comes up, so the caret is given the whole room again. */
+    /** The text moves anyway when the keyboard comes up, so the caret gets the whole room again. */
     #resized() {
         this.#measureEditor()
         this.underCaret = this.tallest
@@ -108,7 +125,8 @@ class LensReporter {
 
     #report({ isNewText } = {}) {
         const { state, hasFocus } = this.view
-        const subject = hasFocus && this.tallest > 0 && !this.isDestroyed ? subjectAt(state) : null
+        const isOn = hasFocus && this.tallest > 0 && !this.isDestroyed
+        const subject = isOn ? subjectAt(state) : null
         const room = { ...placeCard(this.tallest, this.underCaret), width: this.width }
         const fields = subject ? { subject: forApp(state, subject), room } : { subject }
         const json = JSON.stringify(fields)

@@ -1,5 +1,5 @@
 import { createState } from '../state'
-import { placeCard, tallestCard } from './room'
+import { placeCard, tallestCard } from './index'
 import { subjectAt } from './subject'
 
 function subjectOf(marked) {
@@ -33,6 +33,10 @@ test('above the keyboard of a phone, six lines stay in view at each font size th
         const lineHeight = 1.65 * fontSize
         expect(editorHeight - tallestCard(editorHeight, lineHeight)).toBeGreaterThanOrEqual(6 * lineHeight)
     }
+})
+
+test('with the system\'s text at 200%, a card above the keyboard has room for a sum', () => {
+    expect(tallestCard(300, 1.65 * 28)).toBe(128)
 })
 
 test('a card never covers the caret, at any height of the editor', () => {

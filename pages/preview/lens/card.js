@@ -2,7 +2,6 @@
 import morphdom from 'morphdom'
 import { SIZE, SPACE } from '@/constants/tokens'
 import { createElement } from '../view/dom'
-import { fitInto } from './fit'
 
 // By kind: the scale under which it cannot be read, and the room above and below it.
 const FITTING = {
@@ -13,6 +12,26 @@ const FITTING = {
 
 const PATCH = { onBeforeElUpdated: (current, next) => !current.isEqualNode(next) }
 
+/** How far to move something of `size`: to the middle of its `room`, or so that `focus` shows. */
+function offsetFor(size, room, focus) {
+    if (size <= room) return (room - size) / 2
+    return Math.max(room - size, Math.min(0, room / 2 - focus * size))
+}
+
+/**
+ * Puts `content` in `room` as `{ scale, x, y }`. It shrinks to fit, down to `leastScale`.
+ * What is still too large shows the part around `focus`, whose `x` and `y` run from 0 to 1.
+ */
+export function fitInto(content, room, focus, leastScale) {
+    const whole = Math.min(room.width / content.width, room.height / content.height)
+    const scale = Math.max(leastScale, Math.min(1, whole))
+    return {
+        scale,
+        x: offsetFor(content.width * scale, room.width, focus.x),
+        y: offsetFor(content.height * scale, room.height, focus.y)
+    }
+}
+
 /** Where the middle of `part` lies in `whole`, from 0 to 1. */
 function placeWithin(whole, part) {
     const [outer, inner] = [whole.getBoundingClientRect(), part.getBoundingClientRect()]
@@ -22,7 +41,7 @@ function placeWithin(whole, part) {
     }
 }
 
-/** A card for one formula, diagram or table. It only ever grows, so that it stays still while keys come. */
+/** A card for one formula, diagram or table. It only grows, so that it is still while keys come. */
 export function createCard(kind) {
     const { leastScale, margin } = FITTING[kind]
     const picture = createElement('div', 'lens-picture')
@@ -33,23 +52,17 @@ export function createCard(kind) {
     let focus = null
     let hasGoodPicture = false
 
-    function say(words, tone) {
-        line.textContent = words ?? ''
-        line.dataset.tone = tone
-    }
-
     return {
         element,
 
         get drawn() { return picture.firstElementChild },
 
-        /** Takes a drawing, as index.js describes it. */
+        /** Takes a drawing, as drawings.js describes it. */
         show({ element: drawn, fill, findFocus: find, reason, warning, hint, isWaiting }) {
             const keepsPicture = Boolean(reason || isWaiting) && hasGoodPicture
             picture.classList.toggle('is-stale', keepsPicture)
-            if (reason) say(reason, 'reason')
-            else if (hint) say(hint, 'hint')
-            else say(warning, 'warning')
+            line.textContent = reason ?? hint ?? warning ?? ''
+            line.dataset.tone = (reason && 'reason') || (hint ? 'hint' : 'warning')
             if (keepsPicture) return
             // A key changes little of a formula, and the rest then keeps its style and layout.
             const formulaBefore = kind === 'formula' && picture.firstElementChild
@@ -60,22 +73,25 @@ export function createCard(kind) {
             hasGoodPicture = Boolean(drawn) && !reason
         },
 
-        /** Gives the card's height. `progress` is how far through its source the caret is, from 0 to 1. */
-        fit({ width, maxHeight, progress }) {
+        /** Gives the card's height. */
+        fit({ from, to, head, width, maxHeight }) {
             const content = { width: picture.offsetWidth || 1, height: picture.offsetHeight || 1 }
             const roomWidth = width - 2 * SPACE.near
             const scaleForWidth = Math.max(leastScale, Math.min(1, roomWidth / content.width))
-            wantedHeight = Math.max(wantedHeight, Math.ceil(content.height * scaleForWidth) + 2 * margin)
+            const fullHeight = Math.ceil(content.height * scaleForWidth) + 2 * margin
+            wantedHeight = Math.max(wantedHeight, fullHeight)
             const height = Math.min(wantedHeight, maxHeight)
 
             if (!picture.classList.contains('is-stale')) {
                 const part = findFocus?.()
+                const progress = (head - from) / (to - from || 1)
                 focus = part ? placeWithin(picture, part) : { x: progress, y: progress }
             }
             const inset = Math.min(margin, SPACE.near)
             const room = { width: roomWidth, height: height - 2 * inset }
             const { scale, x, y } = fitInto(content, room, focus, leastScale)
-            picture.style.transform = `translate(${x + SPACE.near}px, ${y + inset}px) scale(${scale})`
+            const shift = `translate(${x + SPACE.near}px, ${y + inset}px)`
+            picture.style.transform = `${shift} scale(${scale})`
             Object.assign(element.style, { width: `${width}px`, height: `${height}px` })
             return height
         }

@@ -1,8 +1,8 @@
 // Counts a formula's equation numbers as KaTeX gives them, without the cost of typesetting it.
 
 const NUMBERED = /^(?:equation|align|alignat|gather)$/
-const MARKS =
-    /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|[{}]/g
+const MARKS
+    = /\\(begin|end|label|tag)\*?\s*\{((?:[^{}]|\{[^{}]*\})*)\}|\\(?:[a-zA-Z]+|[^])|%.*|[{}]/g
 const ENDS_ROW = new Set(['\\\\', '\\cr'])
 const DROPS_NUMBER = new Set(['\\nonumber', '\\notag'])
 

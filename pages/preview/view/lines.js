@@ -1,6 +1,6 @@
 // Turns a source line into a distance from the top of its block, and back.
 // Footnotes are shown at the end, so each counts as one more line after the last.
-import { countUpTo } from '../note/resplit'
+import { countUpTo } from '../note/blocks'
 
 const FENCE = /```|~~~/
 export const HEADINGS = 'h1, h2, h3, h4, h5, h6'

@@ -1,4 +1,4 @@
-import { fitInto } from './fit'
+import { fitInto } from './card'
 
 const ROOM = { width: 300, height: 100 }
 const fit = (width, height, x = 0, y = 0) => fitInto({ width, height }, ROOM, { x, y }, 0.5)
