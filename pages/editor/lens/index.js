@@ -11,13 +11,14 @@ import { subjectAt } from './subject'
 
 // CodeMirror leaves this much under the caret, beyond any scroll margin.
 const CARET_GAP = 5
-const LINES_KEPT = 6
 const NOTHING = JSON.stringify({ subject: null })
 
 /** The height of the tallest card, or 0 if a card and the caret cannot both fit in the editor. */
 export function tallestCard(editorHeight, lineHeight) {
     if (editorHeight < 2 * SIZE.lens + lineHeight) return 0
-    const besideLines = editorHeight - LINES_KEPT * lineHeight - SPACE.near
+    // Six lines of large text would leave no room for a formula of that size.
+    const linesKept = lineHeight > 34 ? 3 : 6
+    const besideLines = editorHeight - linesKept * lineHeight - SPACE.near
     const share = Math.min(SIZE.tallLens, Math.max(2 * SIZE.lens, editorHeight / 3))
     return Math.floor(Math.max(SIZE.lens, Math.min(share, besideLines)))
 }
