@@ -39,7 +39,7 @@ async function bundle(entry) {
 /** A script as text that the page can read but does not run. */
 async function dormantScript(id, entry) {
     const { script } = await bundle(entry)
-    return `<script type="application/json" id="${id}">${JSON.stringify(script).replaceAll('</', '<\\/')}</script>`
+    return `<script type="text/plain" id="${id}">${script}</script>`
 }
 
 async function buildPage(name, { title, viewport = '', policy = '', extra = '' }) {

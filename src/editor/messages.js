@@ -71,9 +71,9 @@ export const FROM_EDITOR = {
     picture: 'picture',
     /**
      * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula,
-     * diagram or table, and with a null `subject` when it leaves. `subject` is `{ kind, from, to,
-     * head, isDisplay, cellIndex, isCompleting }`, and `room` is `{ isAtTop, width, maxHeight }`:
-     * where a card leaves the caret in sight.
+     * diagram or table, and with a null `subject` when it leaves or the focus comes elsewhere.
+     * `subject` is `{ kind, from, to, head, isDisplay, cellIndex, isCompleting }`, and `room` is
+     * `{ isAtTop, width, maxHeight }`: where a card leaves the caret in sight.
      */
     lens: 'lens',
     /** `{ name }`, one of APP_SHORTCUT. */

@@ -18,7 +18,7 @@ export const TO_PREVIEW = {
      * top. Without `keepsStill`, an edit just off the screen comes into sight.
      */
     change: 'change',
-    /** `{ id, text, revision }`. The page takes a note without showing it. */
+    /** `{ id, text, revision }`. The page takes a note and reads it, without showing it. */
     load: 'load',
     /** `{ id }`. The page lets go of its copy of a note. */
     forget: 'forget',

@@ -26,7 +26,7 @@ let worker = null
 
 /** Mermaid ships in the page as text, and is first evaluated here. */
 function startWorker() {
-    const readScript = () => JSON.parse(document.getElementById('diagram-worker').textContent)
+    const readScript = () => document.getElementById('diagram-worker').textContent
     scriptUrl ??= URL.createObjectURL(new Blob([readScript()], { type: 'text/javascript' }))
     return new Worker(scriptUrl)
 }
