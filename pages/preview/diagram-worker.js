@@ -1,11 +1,13 @@
-// The one file that knows Mermaid. It runs in a worker, so that no diagram can hold up scrolling or typing.
+// The one file that knows Mermaid. It runs in a worker, so that no diagram can hold up scrolling or
+// typing.
 import { parse, registerPlugins, render } from 'mermaid'
 import { PALETTES } from '@/constants/tokens'
 import { withPlainLabels } from './diagram-labels'
 
 let formulaBoxes = []
 
-// Mermaid has no DOM here. It leaves room for each formula that the page has measured, and the page fills it.
+// Mermaid has no DOM here. It leaves room for each formula that the page has measured, and the page
+// fills it.
 const formulaRoom = {
     open: '$$',
     close: '$$',
@@ -45,11 +47,15 @@ function appLook(theme) {
     }
 }
 
-/** A diagram that names a theme or colours of its own keeps them, on the `paper` that they were made for. */
+/**
+ * A diagram that names a theme or colours of its own keeps them, on the `paper` that they were made
+ * for.
+ */
 async function draw(id, source, theme) {
     const { config: own } = await parse(source)
     const hasOwnLook = own.theme ? own.theme !== 'auto' : Boolean(own.themeVariables)
-    const { svg, width } = await render(id, source, { config: hasOwnLook ? CONFIG : { ...CONFIG, ...appLook(theme) } })
+    const config = hasOwnLook ? CONFIG : { ...CONFIG, ...appLook(theme) }
+    const { svg, width } = await render(id, source, { config })
     const isDark = own.theme?.includes('dark') || own.themeVariables?.darkMode
     return { svg, width, paper: hasOwnLook ? PALETTES[isDark ? 'dark' : 'light'].raised : '' }
 }
