@@ -41,20 +41,19 @@ test.describe('in split view', () => {
         await expect.poll(() => referrers).toEqual({ '/plain': null, '/raw': null })
     })
 
-    test('a web link opens outside, and neither the app nor the preview navigates', async ({ app, page, context }) => {
+    test('a web link opens outside, and a link to a heading moves both panes', async ({ app, page, context }) => {
         await context.route('https://pages.test/', (route) => route.fulfill({ body: 'Outside' }))
-        await app.addFolder({ 'a.md': '[web](https://pages.test/)' })
+        await app.addFolder({
+            'a.md': '[web](https://pages.test/)\n\n[on](book.md#part-150)',
+            'book.md': BOOK
+        })
         await app.open('a.md')
         const opened = context.waitForEvent('page')
         await inPreview(app, 'web').click()
         await expect(await opened).toHaveURL('https://pages.test/')
         expect(page.url()).toContain(app.url)
         await expect(inPreview(app, 'web')).toBeVisible()
-    })
 
-    test('a link to a heading of another note opens a tab on it', async ({ app }) => {
-        await app.addFolder({ 'a.md': '[on](book.md#part-150)', 'book.md': BOOK })
-        await app.open('a.md')
         await inPreview(app, 'on').click()
         await expect(app.tab('book.md')).toBeVisible()
         await expect(inPreview(app, 'Part 150')).toBeInViewport()

@@ -1,13 +1,16 @@
-// What the app and the editor page say to each other. A message is `{ type, ...fields }`.
-// Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a fraction.
-// `topLine` is such a line, the one at the top, so that it holds at any width and font size.
-// A tab's `revision` is 0 at `open` and rises by one with each change. `loadId` is new at each `open`.
+// What the app and the editor page say to each other, over src/utils/channel.js.
+// Text has `\n` only, `changes` is `ChangeSet.toJSON()`, and lines count from 0 and may have a
+// fraction. Each `open` gives a tab a new `loadId` and the `revision` 0, which each change raises.
 import { PAGE_STATE } from '@/constants/page-states'
 
 export const TO_EDITOR = {
-    /** `{ theme, fontSize, tabWidth, wrap, label, lens, spelling }`. `label` is the text area's accessible name. */
+    /**
+     * `{ theme, fontSize, tabWidth, wrap, label, lens, spelling }`. `label` names the text area.
+     */
     configure: 'configure',
-    /** `{ tabId, loadId, text, language, readOnly, cursor, topLine }`. Makes the tab anew, with no undo history. */
+    /**
+     * `{ tabId, loadId, text, language, readOnly, cursor, topLine }`. Starts a new undo history.
+     */
     open: 'open',
     /** `{ tabId }`. Shows an opened tab, or nothing for null. */
     show: 'show',
@@ -16,41 +19,42 @@ export const TO_EDITOR = {
     /** `{ tabId, language }`, after a rename. */
     setLanguage: 'setLanguage',
     /**
-     * A request, `{ tabId, loadId, revision, changes }`. One undo step that the page applies only if the tab is
-     * at `revision` and no composition is under way. It counts as a revision, but is not echoed as a `change`.
-     * With `isDetour`, a second step and revision take the changes back at once. Answer: `{ applied }`.
+     * A request, `{ tabId, loadId, revision, changes }`. One undo step that the page applies only
+     * if the tab is at `revision` and no composition is under way. It counts as a revision, but is
+     * not echoed as a `change`. With `isDetour`, a second step and revision take the changes back
+     * at once. Answer: `{ applied }`.
      */
     replace: 'replace',
-    /** A request. Sends what is still unsent. Answer: `{ revisions: { [tabId]: { loadId, revision } } }`. */
+    /** A request for all that is unsent. Answer: `{ revisions }`, by tab `{ loadId, revision }`. */
     collect: 'collect',
     /** `{ tabId, loadId }`. The app has missed a change: the page sends `whole`. */
     resend: 'resend',
-    /** `{ name, text }`. Runs one of EDITOR_COMMAND in the shown tab; `text` is what it writes, if it needs one. */
+    /** `{ name, text }`. Runs an EDITOR_COMMAND in the shown tab. Some write their `text`. */
     command: 'command',
     /** `{ tabId, spotId }`. Marks that tab's caret as a picture's spot, which follows the edits. */
     markSpot: 'markSpot',
     /** A request, `{ tabId, spotId, words, address }`. Links a picture. Answer: `{ applied }`. */
     linkPicture: 'linkPicture',
-    /** `{ query, caseSensitive }`. Marks the literal query in whichever tab is shown; '' ends the search. */
+    /** `{ query, caseSensitive }`. Marks the literal query in any shown tab; '' ends that. */
     search: 'search',
-    /** `{ line, isAtEnd }`. Puts that line at the top, or goes to the end, and does not report it. */
+    /** `{ line, isAtEnd }`. Puts that line at the top, or goes to the end, with no report. */
     scrollTo: 'scrollTo',
-    /** `{ line, from, to, leavesFocus }`. Shows that line, with the caret on it or its columns selected. */
+    /** `{ line, from, to, leavesFocus }`. Shows that line, and selects those columns. */
     goToLine: 'goToLine'
 }
 
 export const FROM_EDITOR = {
-    /** The page has started, and holds no tab. */
+    /** The page has started, and has no tab. */
     ready: 'ready',
     stopped: PAGE_STATE.stopped,
     /**
-     * `{ tabId, loadId, revision, changes, history }`. Takes the text from `revision - 1` to `revision`. Sent at once.
-     * `history` is 'undo' or 'redo' when the change is one.
+     * `{ tabId, loadId, revision, changes, history }`. Takes the text from `revision - 1` to
+     * `revision`. Sent at once. `history` is 'undo' or 'redo' when the change is one.
      */
     change: 'change',
     /** `{ tabId, loadId, revision, text }`, in reply to `resend`. */
     whole: 'whole',
-    /** `{ tabId, loadId, cursor, topLine }`, once they are at rest, and before `show` and a `collect` answer. */
+    /** `{ tabId, loadId, cursor, topLine }`, at rest, and before a `show` or `collect` is done. */
     position: 'position',
     /**
      * `{ tabId, line, isAtEnd, isArrival }`. The line at the top, after the user has scrolled or
@@ -63,11 +67,15 @@ export const FROM_EDITOR = {
      */
     matches: 'matches',
     /**
-     * `{ kind, offersStarters, texChoices, noteQuery }`, when any of them changes. `kind` is what the caret is in:
-     * one of CONTEXT, or null. `texChoices` are `{ name, tex, symbol }`, and `noteQuery` is what follows `[[`, or null.
+     * `{ kind, offersStarters, texChoices, noteQuery }`, when any of them changes. `kind` is what
+     * the caret is in: one of CONTEXT, or null. `texChoices` are `{ name, tex, symbol }`, and
+     * `noteQuery` is what follows `[[`, or null.
      */
     context: 'context',
-    /** `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size, spotId }`, with a `data:` address. */
+    /**
+     * `{ tabId, source }`. A picture was pasted: `source` is `{ uri, type, name, size, spotId }`,
+     * with a `data:` address.
+     */
     picture: 'picture',
     /**
      * `{ tabId, loadId, revision, subject, room }`, at each key while the caret is in a formula,

@@ -70,6 +70,17 @@ describe.each(['list', 'read'])('a link whose %s is slow', (call) => {
         expect([app.tab.id, app.shownOutside, app.questions, app.notices]).toEqual([laterId, [], [], []])
     })
 
+    test('yields to a later link within the note', async () => {
+        const { app, device, page, tapLink } = await start(FILES)
+        const answer = device.hold(call)
+        await tapLink('more/b.md')
+        page.tell('leaving')
+        await settle()
+        answer()
+        await settle()
+        expect(app.tab.relPath).toBe('docs/a.md')
+    })
+
     test('yields to a later link', async () => {
         const { app, device, tapLink } = await start(FILES)
         const answer = device.hold(call)

@@ -98,7 +98,10 @@ export function createPreviewSession({
         },
         [FROM_PREVIEW.scrolled]: (message) => place.report(PANE.preview, message.id, message),
         [FROM_PREVIEW.link]: aboutShown((link) => links.follow(notes.shown, link)),
-        [FROM_PREVIEW.leaving]: aboutShown(trail.leavePlace),
+        [FROM_PREVIEW.leaving]: aboutShown(() => {
+            documents.cancelOpening()
+            trail.leavePlace()
+        }),
         [FROM_PREVIEW.missingAnchor]: aboutShown(explainMissingAnchor),
         [FROM_PREVIEW.goToLine]: aboutShown(editAt),
         [FROM_PREVIEW.tick]: ticker.tick,

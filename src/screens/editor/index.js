@@ -4,7 +4,6 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { BundledPage, Screen } from '@/components'
 import { RADIUS, ROOMY_HEIGHT, SIZE, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
-import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
 import { useEditorPane, useFront, useKeyboardHeight, usePreview, useSnapshot } from '@/hooks'
 import { NoteMenu, useNoteMenu } from '../note-menu'
@@ -29,7 +28,7 @@ export function EditorScreen() {
     const editorPage = useEditorPage(view, { isFocused, isViewing })
     const search = useSearch(view, isFocused)
     const goBack = useBack({ search, isFocused, isViewing })
-    const noteMenu = useNoteMenu(tab, { onOpen: () => editor.run(EDITOR_COMMAND.blur) })
+    const noteMenu = useNoteMenu(tab)
     const hasToggle = view.modes.length === 2
     const pageStyle = hasToggle && styles.aboveToggle
     const canReplace = view.showsEditor && !tab.readOnly

@@ -6,8 +6,9 @@ import { ActionSheet } from '@/components/action-sheet'
 import { Sheet, SheetDialog } from '@/components/sheet'
 import { SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
+import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
-import { usePlace, usePreview, useSharing, useTrail } from '@/hooks'
+import { useDocuments, useEditorPane, usePlace, usePreview, useSharing, useTrail } from '@/hooks'
 import { EXPORT_FORMAT } from '@/sharing'
 import { LANGUAGE } from '@/text'
 import { LinkedFrom } from '../links/linked-from'
@@ -79,13 +80,16 @@ export function NoteMenu({ tab, onClose }) {
 }
 
 /** The screen's `titleMenu`, and whether the menu `isOpen`. It is never open for another tab. */
-export function useNoteMenu(tab, { onOpen }) {
+export function useNoteMenu(tab) {
     const { t } = useTranslation()
+    const documents = useDocuments()
+    const editorPane = useEditorPane()
     const [openTabId, setOpenTabId] = useState(null)
     const isReady = tab?.status === TAB_STATUS.ready
 
     function open() {
-        onOpen()
+        documents.cancelOpening()
+        editorPane.run(EDITOR_COMMAND.blur)
         Keyboard.dismiss()
         setOpenTabId(tab.id)
     }
