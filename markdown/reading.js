@@ -1,7 +1,7 @@
 // A note as the editor needs to know it: each line's block, the containers around that, and the
 // marks that they put at the line's start. Nothing is parsed until it is asked for.
 import { countColumn } from '@codemirror/state'
-import { matchAt } from './rules/lines'
+import { followFence, matchAt } from './rules/lines'
 import { calloutMarkerOf, taskBoxOf } from './rules/markers'
 import { cellsIn } from './rules/tables'
 import { BLOCK, readStretch } from './stretches'
@@ -9,7 +9,9 @@ import { BLOCK, readStretch } from './stretches'
 export { BLOCK }
 
 /** Markdown counts a tab as four columns, however wide it is drawn. */
-export const columnsOf = (text) => countColumn(text, 4)
+export const TAB_COLUMNS = 4
+
+export const columnsOf = (text) => countColumn(text, TAB_COLUMNS)
 
 export const blanked = (marks) => marks.replace(/\S/g, ' ')
 
@@ -82,6 +84,21 @@ class Block {
     get bullet() { return this.kind === BLOCK.item ? this.mark.text.trimEnd() : undefined }
 
     get isFenced() { return /^[`~]/.test(this.markup) }
+
+    /** The ranges of a fence's or a formula's opening mark and, if it has one, its closing mark. */
+    get edges() {
+        const { kind, markup, first } = this
+        if (!this.isFenced && kind !== BLOCK.formula) return []
+        const { last } = this
+        const from = first.marginTo
+        if (!this.isFenced) {
+            const to = last.from + last.text.trimEnd().length
+            return [{ from, to: from + markup.length }, { from: to - markup.length, to }]
+        }
+        const opening = { from, to: first.to }
+        const isClosed = last !== first && !followFence(markup, last.words)
+        return isClosed ? [opening, { from: last.marginTo, to: last.to }] : [opening]
+    }
 }
 
 /**
@@ -139,7 +156,7 @@ class Line {
     #readMarkers() {
         const { kind, firstLine, markup, parent } = this.block ?? {}
         const rest = this.text.slice(this.marginTo - this.from)
-        const startsParagraph = kind === BLOCK.paragraph && firstLine === this.number
+        const startsParagraph = kind === BLOCK.paragraph && this.startsBlock
         const mayBeTitle = startsParagraph && parent?.kind === BLOCK.quote
         this.task = startsParagraph && this.item ? taskBoxOf(rest) : ''
         this.callout = mayBeTitle && parent.type === 'callout_open' ? calloutMarkerOf(rest) : ''
@@ -155,6 +172,16 @@ class Line {
 
     get above() { return this.reading.line(this.number - 1) }
     get below() { return this.reading.line(this.number + 1) }
+
+    get words() { return this.text.slice(this.textFrom - this.from) }
+
+    get startsBlock() { return this.block?.firstLine === this.number }
+
+    /** Its innermost container that starts above it. */
+    get outer() { return this.containers.findLast(({ firstLine }) => firstLine < this.number) }
+
+    /** An empty line that can stand above it without ending any of its quotes. */
+    get gapAbove() { return this.outer?.inside.trimEnd() ?? '' }
 
     /** The nearest line that is not empty, 'above' or 'below'. */
     written(side) {

@@ -1,11 +1,12 @@
 // Ways into and out of a block: code, a formula, a diagram, a table, or other text that is no
 // prose.
+import { hasText } from '@markdown/margins'
 import { BLOCK } from '@markdown/reading'
 import { blockContext, contextAt } from '../markdown/context'
-import { caretLine, hasText, lineOf, selectedLines } from '../markdown/lines'
+import { caretLine, lineOf, selectedLines } from '../markdown/lines'
 import { inTurn, moveTo, rewrite } from './edits'
 import { startNextItem } from './lists'
-import { emptyLineAbove, fitEmptyLine } from './margins'
+import { fitEmptyLine } from './neighbours'
 import { leaveSpans, textOf } from './open-spans'
 
 /** Marks the caret's place in the text of a new block. */
@@ -24,7 +25,7 @@ export function goOnBelow({ parent, margin, last: ownLast }, last = ownLast) {
     const { below } = last
     const isFree = below?.isEmpty && below.below?.text === margin && !hasText(below.below.below)
     if (isFree) return moveTo(below.below.to)
-    const gapBelow = hasText(below) ? `\n${emptyLineAbove(below)}` : ''
+    const gapBelow = hasText(below) ? `\n${below.gapAbove}` : ''
     return rewrite(end, `\n${margin.trimEnd()}\n${margin}`, gapBelow)
 }
 
@@ -123,7 +124,7 @@ export function placeBlock(state, text, { standsApart = false } = {}) {
     const margin = line.block?.margin ?? line.prefix
     const blank = `\n${margin.trimEnd()}`
     const [before, after] = text.replaceAll('\n', `\n${margin}`).split(CARET)
-    const gapBelow = standsApart && hasText(last.below) ? `\n${emptyLineAbove(last.below)}` : ''
+    const gapBelow = standsApart && hasText(last.below) ? `\n${last.below.gapAbove}` : ''
     if (line.marginTo < line.to) {
         const start = `${line.item ? '' : blank}\n${margin}${before}`
         return rewrite({ from: last.to, to: last.to }, start, after + gapBelow)

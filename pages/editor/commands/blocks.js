@@ -2,14 +2,13 @@
 import { EditorSelection } from '@codemirror/state'
 import { DIAGRAM_STARTERS } from '@/editor/diagram-starters'
 import { CONTEXT } from '@/editor/messages'
-import { columnsOf } from '@markdown/reading'
+import { hasText, sharedDepth, startBehind, wholeBlocks } from '@markdown/margins'
 import { blockContext, contextAt } from '../markdown/context'
-import { caretLine, hasText, lineOf, selectedLines } from '../markdown/lines'
+import { caretLine, lineOf, selectedLines } from '../markdown/lines'
 import {
     CARET, blockAtCaret, goToPlainLine, goToProse, isEmptyBlock, leaveBlock, placeBlock
 } from './block-edges'
 import { inTurn, keepingCaret, rewrite } from './edits'
-import { indentOf, wholeBlocks } from './margins'
 import { leaveSpans } from './open-spans'
 import { inlineCode, inlineFormula } from './spans'
 
@@ -17,12 +16,13 @@ const LONGEST_STARTER = 1000
 
 /** The marks line up with the text, so that a block in a list item or a quote stays in it. */
 function wrapLines(state, marksFor) {
-    const { depth, lines } = wholeBlocks(selectedLines(state))
+    const depth = sharedDepth(selectedLines(state))
+    const lines = wholeBlocks(selectedLines(state), depth)
     const [first, last] = [lines[0], lines.at(-1)]
     const [opening, closing] = marksFor(lines)
     const block = first.path[depth]
     const margin = block?.firstLine === first.number ? block.margin : first.prefix
-    const from = indentOf(first, depth, columnsOf(margin)).to
+    const from = startBehind(first, { depth, margin })
     const above = { from, insert: `${opening}\n${margin}` }
     const { anchor, head } = state.selection.main
     const shift = (at) => Math.min(Math.max(at, from), last.to) + above.insert.length
@@ -40,11 +40,10 @@ const fence = (info) => (lines) => {
 }
 
 /** Removes a block's marks, and with them each line that holds nothing else. */
-function unwrap({ marks: [opening, closing], block: { first, last, margin, depth } }) {
-    const isAlone = (mark, line) => {
-        return mark.from === line.marginTo && mark.to >= line.from + line.text.trimEnd().length
-    }
-    const textFrom = first === last ? first.to : indentOf(first.below, depth, columnsOf(margin)).to
+function unwrap({ marks: [opening, closing], block }) {
+    const { first, last } = block
+    const isAlone = ({ from, to }, line) => to - from >= line.words.trimEnd().length
+    const textFrom = first === last ? first.to : startBehind(first.below, block)
     const start = isAlone(opening, first) ? { from: opening.from, to: textFrom } : opening
     const end = closing && isAlone(closing, last) ? { from: last.from - 1, to: last.to } : closing
     return { changes: [start, end ?? []] }

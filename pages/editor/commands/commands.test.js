@@ -80,6 +80,7 @@ test.each([
     ['heading', '## Ti‸tle', '### Ti‸tle'],
     ['heading', '- [ ] a‸', '- # a‸'],
     ['heading', '### Ti‸tle', 'Ti‸tle'],
+    ['heading', 'a\n### b‸\nc', 'a\n\nb‸\n\nc'],
     ['heading', '#ta‸g', '# #ta‸g'],
     ['list', '«1. a\n- [x] b»', '«- a\n- b»'],
     ['list', '«a\n  b»', '- «a\n  - b»'],

@@ -1,11 +1,12 @@
 import { indentLess, indentMore } from '@codemirror/commands'
 import { indentUnit } from '@codemirror/language'
-import { BLOCK, columnsOf } from '@markdown/reading'
+import { startBehind } from '@markdown/margins'
+import { BLOCK } from '@markdown/reading'
 import { contextAt, isMarkdown } from '../markdown'
 import { caretLine, selectedLines } from '../markdown/lines'
 import { formatting, keepingCaret } from './edits'
 import { liftItems, nestItems } from './lists'
-import { indentOf, keepsShape } from './margins'
+import { keepsShape } from './neighbours'
 
 const HAS_MARKS = /[*~`$[#>|]/
 const PLAIN = [undefined, BLOCK.paragraph, BLOCK.indentedCode]
@@ -19,7 +20,7 @@ function indentInFence(state, isMore) {
     const unit = state.facet(indentUnit)
     const lines = selectedLines(state).filter((line) => !closing || line.to < closing.from)
     return keepingCaret(state, lines.map((line) => {
-        const from = indentOf(line, block.depth, columnsOf(block.margin)).to
+        const from = startBehind(line, block)
         const [spaces] = /^(?:\t| *)/.exec(state.sliceDoc(from, line.to))
         return isMore
             ? { from, insert: unit }

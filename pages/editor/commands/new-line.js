@@ -1,12 +1,13 @@
 // Enter. It keeps the line in its containers, and continues lists, tasks and tables.
+import { hasText } from '@markdown/margins'
 import { BLOCK } from '@markdown/reading'
 import { contextAt } from '../markdown'
-import { caretLine, hasText } from '../markdown/lines'
+import { caretLine } from '../markdown/lines'
 import { leaveBlock } from './block-edges'
 import { inTurn, moveTo, rewrite } from './edits'
 import { stepThroughLink } from './links'
 import { endItems, liftItems, startNextItem } from './lists'
-import { emptyLineAbove, keepingNeighbours } from './margins'
+import { keepingBelow } from './neighbours'
 import {
     EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf
 } from './open-spans'
@@ -42,7 +43,7 @@ function continueProse(state) {
     const line = caretLine(state)
     const { block, item } = line
     if (main.empty && item && line.textFrom === line.to && !line.heading) {
-        return liftItems(state) ?? keepingNeighbours(state, line, item.last, endItems)
+        return liftItems(state) ?? keepingBelow(state, item.last, endItems)
     }
     if (main.empty && line.isEmpty && !block && line.length > 0) return stepOut(state, line)
     if (block?.kind === BLOCK.frontMatter) {
@@ -68,7 +69,7 @@ function pushLineDown(state) {
         ? head <= line.marginTo
         : head < line.marginTo + line.task.length
     if (!empty || !isBeforeText || line.isEmpty) return null
-    const insert = `${emptyLineAbove(line)}\n`
+    const insert = `${line.gapAbove}\n`
     return { changes: { from: line.from, insert }, ...moveTo(head + insert.length) }
 }
 

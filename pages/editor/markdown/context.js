@@ -1,9 +1,9 @@
 // What the caret is in. It is asked at every key, so plain prose is told without parsing its words.
 import { CONTEXT } from '@/editor/messages'
+import { hasText } from '@markdown/margins'
 import { BLOCK } from '@markdown/reading'
-import { followFence } from '@markdown/rules/lines'
 import { LONG_LINE } from '../on-screen'
-import { hasText, isMarkdown, lineOf, readingOf } from './lines'
+import { isMarkdown, lineOf, readingOf } from './lines'
 import { nodesOnTyping } from './syntax'
 
 const KINDS = {
@@ -18,18 +18,6 @@ const KINDS = {
 const UNCLOSED_TEX = /\$(?![\s\d$])[^$]*[\\^][^$]*$|\$\\$/
 const MOST_LINES_ABOVE = 40
 
-function marksOf({ kind, markup, isFenced, first, last }) {
-    const from = first.marginTo
-    if (isFenced) {
-        const closer = last.text.slice(last.marginTo - last.from)
-        const isClosed = last !== first && !followFence(markup, closer)
-        return [{ from, to: first.to }, ...isClosed ? [{ from: last.marginTo, to: last.to }] : []]
-    }
-    if (kind !== BLOCK.formula) return []
-    const to = last.from + last.text.trimEnd().length
-    return [{ from, to: from + markup.length }, { from: to - markup.length, to }]
-}
-
 /** The context of a block, or null. Its end is looked for only when asked, as it may be far off. */
 export function blockContext(block, isClosed = true) {
     if (!KINDS[block?.kind]) return null
@@ -39,7 +27,7 @@ export function blockContext(block, isClosed = true) {
         isFenced: block.isFenced,
         from: block.first.marginTo,
         get to() { return block.last.to },
-        get marks() { return marksOf(block).slice(0, isClosed ? 2 : 1) }
+        get marks() { return block.edges.slice(0, isClosed ? 2 : 1) }
     }
 }
 

@@ -40,11 +40,16 @@ function screenPainter() {
     return { marks, paint, parse }
 }
 
+function isFenceLine({ block, startsBlock, below, words }) {
+    const isEdge = startsBlock || below?.block !== block
+    return block?.isFenced && isEdge && words.startsWith(block.markup)
+}
+
 function paintRow({ paint, parse }, line) {
     let barFrom = line.marginTo
     for (const { from, to } of line.isProse ? line.cells : []) {
         paint(QUIET, barFrom, from)
-        if (line.number === line.block.firstLine) paint(STRONG, from, to)
+        if (line.startsBlock) paint(STRONG, from, to)
         parse(inlineParser, from, line.text.slice(from - line.from, to - line.from))
         barFrom = to
     }
@@ -53,8 +58,7 @@ function paintRow({ paint, parse }, line) {
 
 function paintLine(painter, line) {
     const { paint } = painter
-    const { block, marginTo, textFrom, to } = line
-    const words = line.text.slice(textFrom - line.from)
+    const { block, marginTo, textFrom, to, words } = line
     for (const each of line.marks) paint(QUIET, each.from, each.from + each.text.trimEnd().length)
     paint(line.task ? 'token-number' : QUIET, marginTo, textFrom)
 
@@ -73,10 +77,7 @@ function paintLine(painter, line) {
         case BLOCK.other:
             return paint(QUIET, textFrom, to)
     }
-    const isEdge = block && (line.number === block.firstLine || line.below?.block !== block)
-    if (isEdge && block.isFenced && words.startsWith(block.markup)) {
-        return paint(QUIET, textFrom, to)
-    }
+    if (isFenceLine(line)) return paint(QUIET, textFrom, to)
     if (block?.kind !== BLOCK.formula) return
     const [, opening, closing] = TEX_LINE.exec(words)
     paint(QUIET, textFrom, textFrom + opening.length)
@@ -85,12 +86,12 @@ function paintLine(painter, line) {
 }
 
 /** The parser for a line's words, if they take one together with the lines around them. */
-function parserFor({ block, isProse, text, marginTo, from }) {
+function parserFor(line) {
+    const { block, isProse } = line
     if (block?.kind === BLOCK.html) return htmlParser
     if (block && isProse) return block.kind !== BLOCK.table && inlineParser
-    if (block?.kind !== BLOCK.fence) return null
-    const isFenceLine = text.startsWith(block.markup, marginTo - from)
-    return !isFenceLine && FENCE_LANGUAGES.get(fenceLanguage(block).toLowerCase())?.parser
+    if (block?.kind !== BLOCK.fence || isFenceLine(line)) return null
+    return FENCE_LANGUAGES.get(fenceLanguage(block).toLowerCase())?.parser
 }
 
 export const highlighting = visibleMarks((view) => {

@@ -36,5 +36,3 @@ export function selectedLines(state) {
     const { to, empty } = state.selection.main
     return caretLine(state).downTo(lineOf(state, empty ? to : to - 1))
 }
-
-export const hasText = (line) => line !== null && !line.isEmpty

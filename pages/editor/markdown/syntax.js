@@ -53,8 +53,7 @@ export const inlineParser = commonmark.configure([Strikethrough, Autolink, {
 
 /** Some lines as one text, with spaces in place of the marks that start them. */
 export function wordsOf(lines) {
-    const words = ({ text, from, textFrom }) => text.slice(textFrom - from).padStart(text.length)
-    return lines.map(words).join('\n')
+    return lines.map(({ words, length }) => words.padStart(length)).join('\n')
 }
 
 /** The `{ from, text }` of the cell or the paragraph at a position in a line. */
