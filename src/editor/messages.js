@@ -21,8 +21,9 @@ export const TO_EDITOR = {
     /**
      * A request, `{ tabId, loadId, revision, changes }`. One undo step that the page applies only
      * if the tab is at `revision` and no composition is under way. It counts as a revision, but is
-     * not echoed as a `change`. With `isDetour`, a second step and revision take the changes back
-     * at once. Answer: `{ applied }`.
+     * not echoed as a `change`. With `isQuiet` it is no undo step, and `isOutsideEdit` marks it as
+     * another program's. With `isForUndo`, a second step and revision take the changes back at
+     * once. Answer: `{ applied }`.
      */
     replace: 'replace',
     /** A request for all that is unsent. Answer: `{ revisions }`, by tab `{ loadId, revision }`. */
