@@ -100,7 +100,7 @@ module.exports = {
             // Mermaid uses lookbehind in regular expressions, which WebKit has had since 16.4.
             // An app built with Xcode 27 stops at launch without UIKit's scene life cycle.
             ios: { deploymentTarget: '16.4', enableSceneSupport: true },
-            // Android cannot name a range of addresses, and the LAN address is not known beforehand.
+            // Android cannot name a range of addresses, and the LAN address is not yet known.
             android: { usesCleartextTraffic: true }
         }],
         withoutWebViewMetrics,

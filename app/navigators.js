@@ -41,7 +41,7 @@ function FilesStack() {
     )
 }
 
-// The editor is a drawer screen so that it stays mounted: its WebView holds each tab's undo history.
+// The editor is a drawer screen so that it stays mounted: its WebView has the undo history.
 function FilesAndEditor() {
     return (
         <Drawer.Navigator drawerContent={drawerMenu} screenOptions={DRAWER_OPTIONS}>

@@ -1,5 +1,7 @@
 import { useEffect, useMemo, useRef, useState } from 'react'
-import { BottomSheetBackdrop, BottomSheetModal, BottomSheetModalProvider } from '@gorhom/bottom-sheet'
+import {
+    BottomSheetBackdrop, BottomSheetModal, BottomSheetModalProvider
+} from '@gorhom/bottom-sheet'
 import { StyleSheet, useWindowDimensions, View } from 'react-native'
 import { Portal } from 'react-native-paper'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
@@ -8,7 +10,12 @@ import { useBackButton, usePalette } from '@/hooks'
 import { useModalFocus } from '@/hooks/use-modal-focus'
 
 // The library's own parts announce themselves as sliders, in English; these stay silent.
-const SILENT = { accessible: false, accessibilityRole: null, accessibilityLabel: null, accessibilityHint: null }
+const SILENT = {
+    accessible: false,
+    accessibilityRole: null,
+    accessibilityLabel: null,
+    accessibilityHint: null
+}
 
 const SLIDE = { duration: 180 }
 
@@ -43,10 +50,10 @@ function Grip() {
 /** What a Sheet holds, as a screen reader and a keyboard should meet it. */
 export function SheetDialog({ title, style, children }) {
     const ref = useModalFocus()
-    const { bottom } = useSafeAreaInsets()
+    const inset = { marginBottom: useSafeAreaInsets().bottom }
 
     return (
-        <View ref={ref} role='dialog' aria-modal aria-label={title} style={[style, { marginBottom: bottom }]}>
+        <View ref={ref} role='dialog' aria-modal aria-label={title} style={[style, inset]}>
             {children}
         </View>
     )

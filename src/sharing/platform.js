@@ -27,12 +27,13 @@ function newFile(name) {
     outbox().create({ idempotent: true })
     const folder = new Directory(outbox(), `${randomUUID()}/`)
     folder.create()
-    // Escaped here, because expo-file-system leaves `[` and `|` as they are, and Android then refuses the URI.
+    // expo-file-system would leave `[` and `|` as they are, and Android then refuses the URI.
     const file = new File(folder.uri + encodeURIComponent(name))
     const discard = () => folder.delete()
 
-    // The file stays until the next launch, because the call ends too early on both platforms. On Android it ends
-    // once an app is chosen, which may read much later. On iOS it ends when one is cancelled, with the sheet still up.
+    // The file stays until the next launch, because the call ends too early on both platforms. On
+    // Android it ends once an app is chosen, which may read much later. On iOS it ends when one is
+    // cancelled, with the sheet still up.
     async function send() {
         await shareAsync(file.uri, { mimeType: mime.getType(name) ?? undefined }).catch((error) => {
             discard()
@@ -42,7 +43,7 @@ function newFile(name) {
     return { file, send, discard }
 }
 
-/** `writeFile` and `printToFile` give a file that is ready, on which to call `send()` or `discard()`. */
+/** `writeFile` and `printToFile` give a file on which to call `send()` or `discard()`. */
 export const outlet = {
     /** `content` is text or bytes. */
     async writeFile(name, content) {

@@ -1,17 +1,19 @@
-// The browser's twin of platform.js: a file is downloaded, and a PDF comes from the print dialog.
+// The browser's platform.js: a file is downloaded, and a PDF comes from the print dialog.
 import mime from 'mime/lite'
 
 let printFrame = null
 
 function download(name, content) {
-    const href = URL.createObjectURL(new Blob([content], { type: mime.getType(name) ?? 'application/octet-stream' }))
+    const type = mime.getType(name) ?? 'application/octet-stream'
+    const href = URL.createObjectURL(new Blob([content], { type }))
     Object.assign(document.createElement('a'), { href, download: name }).click()
     URL.revokeObjectURL(href)
 }
 
 /** The frame runs no script. It has the app's origin only so that the app may print it. */
 async function loadForPrinting(name, html) {
-    const frame = Object.assign(document.createElement('iframe'), { title: name, srcdoc: html, inert: true })
+    const frame = document.createElement('iframe')
+    Object.assign(frame, { title: name, srcdoc: html, inert: true })
     frame.sandbox = 'allow-same-origin allow-modals'
     frame.style.cssText = 'position:fixed;top:0;width:50rem;visibility:hidden'
     printFrame?.remove()

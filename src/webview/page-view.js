@@ -6,7 +6,7 @@ import { EDITOR_COMMAND, TO_EDITOR } from '@/editor/messages'
 import { createJoiner, postInPieces } from '@/utils/message-pieces'
 import { assetOfPage } from './page-assets'
 import { useRevival } from './use-revival'
-import { SHARED_PROPS } from './web-view-props'
+import { WEB_VIEW_PROPS } from './view-props'
 
 const EDITOR_PROPS = {
     // CodeMirror scrolls itself, and the app has its own bar above the keyboard.
@@ -22,7 +22,7 @@ function takesFocus({ type, name, leavesFocus }) {
     return type === TO_EDITOR.command && name === EDITOR_COMMAND.focus
 }
 
-// The system may spell the folders on the way differently (`/private/var`), but the file's name stays.
+// The system may spell the folders differently (`/private/var`), but the file's name stays.
 const fileOf = (url) => url.startsWith('file:') ? url.split('#')[0].split('/').pop() : null
 
 /** One run of a page, until the system kills it. */
@@ -53,7 +53,7 @@ function PageRun({ ref, page, title, onMessage, onFailure, onKilled }) {
     return (
         <WebView
             ref={webView}
-            {...SHARED_PROPS}
+            {...WEB_VIEW_PROPS}
             {...page === 'editor' && EDITOR_PROPS}
             source={{ uri }}
             accessibilityLabel={title}
@@ -74,9 +74,10 @@ function PageRun({ ref, page, title, onMessage, onFailure, onKilled }) {
 }
 
 /**
- * Shows one of the app's own pages, `editor` or `preview`. `ref.current.send(message)` sends it an object, and
- * `onMessage` gets its objects. What is sent before the page says `ready` is lost. A page that is killed is
- * reported as `stopped`, and says `ready` again. `onFailure` gets the error if the page's file cannot be unpacked.
+ * Shows one of the app's own pages, `editor` or `preview`. `ref.current.send(message)` sends it an
+ * object, and `onMessage` gets its objects. What is sent before the page says `ready` is lost. A
+ * page that is killed is reported as `stopped`, and says `ready` again. `onFailure` gets the error
+ * if the page's file cannot be unpacked.
  */
 export function PageView(props) {
     const { generation, revive } = useRevival()

@@ -1,18 +1,18 @@
 import { useImperativeHandle, useLayoutEffect, useRef } from 'react'
 import { StyleSheet, View } from 'react-native'
-import { FRAME_STYLE } from './frame-style'
+import { FRAME_STYLE } from './view-props'
 import { assetOfPage } from './page-assets'
 
 // The preview shows users' markup, so it gets no origin. The editor keeps the app's, because
 // frames without one share a thread, and a busy preview would then hold up typing.
 const SANDBOX = { editor: 'allow-scripts allow-same-origin', preview: 'allow-scripts' }
 
-/** A posted message waits behind the keys that are typed meanwhile, which would land in the tab that was left. */
+/** A posted message would wait behind new keys, which would land in the tab that was left. */
 function deliverAtOnce(pageWindow, data) {
     pageWindow.dispatchEvent(new MessageEvent('message', { data, source: window }))
 }
 
-/** The browser's twin of page-view.js. */
+/** The browser's version of page-view.js. */
 export function PageView({ ref, page, title, onMessage }) {
     const frame = useRef(null)
     // The preview offers one as it starts. See pages/bridge.js.
@@ -39,7 +39,13 @@ export function PageView({ ref, page, title, onMessage }) {
 
     return (
         <View style={styles.fill}>
-            <iframe ref={frame} title={title} src={assetOfPage(page).uri} sandbox={SANDBOX[page]} style={FRAME_STYLE} />
+            <iframe
+                ref={frame}
+                title={title}
+                src={assetOfPage(page).uri}
+                sandbox={SANDBOX[page]}
+                style={FRAME_STYLE}
+            />
         </View>
     )
 }

@@ -2,11 +2,11 @@ import { useEffect, useRef } from 'react'
 import { Linking } from 'react-native'
 import { WebView } from 'react-native-webview'
 import { useRevival } from './use-revival'
-import { SHARED_PROPS } from './web-view-props'
+import { WEB_VIEW_PROPS } from './view-props'
 
 const isWebAddress = ({ url }) => /^(https?|about|blob|data):/i.test(url)
 
-/** The start of a web address, up to and with the slash after its host. Undefined for any other address. */
+/** A web address as far as the slash after its host. Undefined for any other address. */
 const siteOf = (url) => /^https?:\/\/[^/]*\/?/i.exec(url)?.[0]
 
 export const SITE_CAN_DOWNLOAD = false
@@ -17,11 +17,13 @@ function Site({ url, title, loadCount, onDownload }) {
     const hasLoaded = useRef(false)
     const { generation, revive } = useRevival()
 
-    // A new WebView for every pause in typing would be slow, and would flash. But a page that has not
-    // finished loading may be stuck in a loop, and only a new view gets a new process.
+    const runInPage = (script) => webView.current.injectJavaScript(script)
+
+    // A new WebView for every pause in typing would be slow, and would flash. But a page that has
+    // not finished loading may be stuck in a loop, and only a new view gets a new process.
     useEffect(() => {
         if (shownCount.current === loadCount) return
-        if (hasLoaded.current) webView.current.injectJavaScript(`location.replace(${JSON.stringify(url)})`)
+        if (hasLoaded.current) runInPage(`location.replace(${JSON.stringify(url)})`)
         else revive()
         shownCount.current = loadCount
         hasLoaded.current = false
@@ -29,7 +31,7 @@ function Site({ url, title, loadCount, onDownload }) {
 
     function openWindow({ nativeEvent: { targetUrl } }) {
         const site = siteOf(targetUrl)
-        if (site === siteOf(url)) webView.current.injectJavaScript(`location.assign(${JSON.stringify(targetUrl)})`)
+        if (site === siteOf(url)) runInPage(`location.assign(${JSON.stringify(targetUrl)})`)
         else if (site) Linking.openURL(targetUrl).catch(console.warn)
     }
 
@@ -41,7 +43,7 @@ function Site({ url, title, loadCount, onDownload }) {
         <WebView
             key={generation}
             ref={webView}
-            {...SHARED_PROPS}
+            {...WEB_VIEW_PROPS}
             source={{ uri: url }}
             accessibilityLabel={title}
             allowFileAccess={false}
@@ -59,7 +61,8 @@ function Site({ url, title, loadCount, onDownload }) {
 }
 
 /**
- * Shows a user's own HTML from `url`, and loads it again at each new `loadCount`. `onDownload` hears of a file
- * that it cannot show. It has no `onMessage`, which keeps the bridge from its scripts, and it can read no file.
+ * Shows a user's own HTML from `url`, and loads it again at each new `loadCount`. `onDownload`
+ * hears of a file that it cannot show. It has no `onMessage`, which keeps the bridge from its
+ * scripts, and it can read no file.
  */
 export const SiteView = (props) => <Site key={props.url} {...props} />

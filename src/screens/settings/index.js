@@ -5,11 +5,9 @@ import { SPACE } from '@/constants'
 import { useSettings, useSettingValues } from '@/hooks'
 import { SETTING_RULES } from '@/settings'
 import { About } from './about'
-import { Stepper } from './stepper'
-import { SwitchRow } from './switch-row'
-import { ThemeSwatch } from './theme-swatch'
+import { Stepper, SwitchRow, ThemeSwatch } from './controls'
 
-const everyValue = ({ min, max }) => Array.from({ length: max - min + 1 }, (_, index) => min + index)
+const everyValue = ({ min, max }) => Array.from({ length: max - min + 1 }, (_, at) => min + at)
 
 const FONT_SIZES = everyValue(SETTING_RULES.fontSize)
 const AUTOSAVE_SECONDS = [1, 2, 5, 10, 30, 60]
