@@ -1,7 +1,11 @@
 const { getDefaultConfig } = require('expo/metro-config')
+const { version, extra } = require('./app.config')
 
 const config = getDefaultConfig(__dirname)
 const { assetExts, sourceExts } = config.resolver
+
+// The browser build has these written into a module, which the cache would keep as it was.
+config.cacheVersion = JSON.stringify([config.cacheVersion, version, extra])
 
 // Icons compile to components; the browser's SQLite is a wasm asset.
 config.transformer.babelTransformerPath = require.resolve('react-native-svg-transformer/expo')
