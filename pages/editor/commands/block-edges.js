@@ -63,6 +63,7 @@ function leaveBlockItself(state) {
     const context = blockAtCaret(state)
     if (context?.marks.length > 0) return leaveMarkedBlock(state, context)
     const { block } = caretLine(state)
+    if (!block) return null
     // A term cannot be parted from its definitions, nor a box from its end.
     return goOnBelow([BLOCK.term, BLOCK.boxEnd].includes(block.kind) ? block.parent : block)
 }

@@ -96,6 +96,7 @@ test.each([
     ['numberedList', '1. a\n1. b\n- [ ] c‸', '1. a\n1. b\n1. c‸'],
     ['numberedList', '1. a\n2. b‸\n3. c', '1. a\n\nb‸\n\n2. c'],
     ['task', 'a‸', '- [ ] a‸'],
+    ['task', '[‸]()\n\n: a', '- [ ] ‸\n\n: a'],
     ['bold', '我们明天去北京‸', '我们明天去北京**‸**'],
     ['bold', 'コーヒー‸', 'コーヒー**‸**'],
     ['bold', '北京abc‸', '北京**abc**‸'],

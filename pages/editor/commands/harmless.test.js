@@ -34,17 +34,16 @@ function findHarmed(state, after, name) {
     const left = drawnBlocks(finishedText(after).toString())
     const own = before.findLast(isOwn)
 
-    // These take an item's children along, and Quote whatever it cannot come between.
+    // These take an item's children along, or a footnote's or a callout's.
     const endsItem = countItems(left.find(({ content }) => content === own?.content)) < countItems(own)
     const movesItem = endsItem || ['quote', 'indent', 'outdent'].includes(name)
-    const isMoved = ({ containers }) => containers.some((each) => {
-        return each.line === line && movesItem
-    })
-    // A line that leaves the middle of a quote leaves a plain quote below it.
-    const isQuote = (look) => look.startsWith('>') || look === 'blockquote'
-    const placeOf = ({ containers }) => containers.map(({ look }) => look)
-        .filter((look) => name !== 'quote' || !isQuote(look) || own?.containers.every((each) => !isQuote(each.look)))
-        .join()
+    const isMoved = ({ containers }) => movesItem && containers.some((each) => each.line === line)
+    // Quote takes the caret's line out of its quote, which parts that in two.
+    const isQuote = ({ look }) => look.startsWith('>') || look === 'blockquote'
+    const endsQuote = name === 'quote' && own?.containers.some(isQuote)
+    const placeOf = ({ containers }) => containers
+        .filter((each) => !endsQuote || !isQuote(each))
+        .map(({ look }) => look).join()
 
     return before.filter((block) => !isOwn(block)).find((block) => {
         const at = left.findIndex(({ type, content }) => type === block.type && content === block.content)
@@ -80,7 +79,7 @@ test('in notes of nested containers, an action changes no other block', () => {
         const word = words[index % words.length].index
         const state = start(withCaret(note, isAtEnd ? note.indexOf('\n', word) : word + 1), { tabWidth })
         expectOnlyMarks(state, expectHarmless(state, name), name)
-    }), { seed: 21, numRuns: Number(process.env.RUNS ?? 2000) })
+    }), { seed: 21, numRuns: 2000 })
 })
 
 test.each(places)('in $name, each button leaves the blocks in their containers', ({ note }) => {
