@@ -1,5 +1,4 @@
-// Ways into and out of a block: code, a formula, a diagram, a table, or other text that is no
-// prose.
+// Ways into and out of a block: code, a formula, a diagram, a table, HTML or front matter.
 import { hasText } from '@markdown/margins'
 import { BLOCK } from '@markdown/reading'
 import { blockContext, contextAt } from '../markdown/context'
@@ -71,7 +70,7 @@ function leaveBlockItself(state) {
 /** Takes the caret out of its spans and its block, to where writing goes on. */
 export const leaveBlock = (state) => inTurn(leaveSpans, leaveBlockItself)(state)
 
-/** Leaves a block if the selection is within it and `mustLeave(line)`, then fits the new line. */
+/** Leaves the caret's block if `mustLeave(line)`, unless all of it, or more, is selected. */
 const leaving = (mustLeave) => (state) => {
     const lines = selectedLines(state)
     const [{ block }] = lines
@@ -79,6 +78,7 @@ const leaving = (mustLeave) => (state) => {
     const context = blockAtCaret(state)
     const isOneBlock = lines.every((line) => line.block === block)
     const isWhole = lines.length > 1 && from <= block?.first.marginTo && to >= block.last.to
+    // A half-typed formula is still prose to the parser.
     const isLiteral = empty && context?.marks.length > 0
     if (!isLiteral && (!isOneBlock || isWhole || !mustLeave(lines[0]))) return fitEmptyLine(state)
     return inTurn(() => moveTo(empty ? from : lines.at(-1).to), leaveBlock)(state)
@@ -106,7 +106,7 @@ export function leaveCalloutTitle(state) {
     return line.callout && selectedLines(state).length === 1 ? goOnBelow(line.block, line) : null
 }
 
-/** The last line that a block must not come between the caret's line and. */
+/** A new block goes below a heading's underline, and below lines that have no margin. */
 function lastKeptWith(line) {
     if (line.block?.kind === BLOCK.heading) return line.block.last
     const isLazy = (other) => other?.block === line.block && other.path.length <= line.block.depth
