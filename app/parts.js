@@ -5,8 +5,8 @@ import { go } from '@/navigation'
 import { createPictureAdder } from '@/pictures/pictures'
 import { photoLibrary as library } from '@/pictures/platform'
 import { canSplit } from '@/preview'
-import { createSharing } from '@/sharing'
 import { outlet } from '@/sharing/platform'
+import { createSharing } from '@/sharing/sharing'
 import { buzzFor } from './buzz'
 import { connectParts } from './connect'
 import { connectPages } from './connect-pages'
@@ -28,7 +28,7 @@ export function createParts() {
         openUrl: (url) => Linking.openURL(url),
         showPicture: go.toPicture
     })
-    const { front, editorPane } = pageParts
+    const { front, editorPane, preview } = pageParts
     const measure = ({ screen, window }) => front.setWide(canSplit(screen, window))
     measure({ screen: Dimensions.get('screen'), window: Dimensions.get('window') })
     Dimensions.addEventListener('change', measure)
@@ -36,7 +36,7 @@ export function createParts() {
     const pictures = createPictureAdder({ library, documents, editor, folderOf, notify })
     editorPane.on(FROM_EDITOR.picture, ({ tabId, source }) => pictures.paste(tabId, source))
     const sharing = createSharing({
-        documents, folderOf, outlet, clock: platform.clock, ask, notify
+        documents, folderOf, preview, outlet, clock: platform.clock, ask, notify
     })
     const siteParts = connectSites({ workspaces, documents, fileLists, newId: platform.newId })
 

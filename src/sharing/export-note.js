@@ -25,9 +25,9 @@ export async function inExportTime(clock, promise) {
 /**
  * Has the preview page make `note`, which is `{ workspaceId, relPath, title, text }`, into one
  * HTML file. `paper` is what `outlet.describePaper()` gives, if the file is to be printed.
- * Gives `{ html, broken }`, or null as soon as `isWanted()` is false.
+ * Gives `{ html, broken }`, or null as soon as `job.isWanted()` is false.
  */
-export async function exportNote(note, { paper, askPage, clock, onProgress, isWanted }) {
+export async function exportNote(note, { paper, job, preview, clock }) {
     const { workspaceId, relPath, title, text } = note
     const { maxBytes = Infinity, textScale = 1 } = paper ?? {}
     const exportId = ++lastExportId
@@ -35,7 +35,7 @@ export async function exportNote(note, { paper, askPage, clock, onProgress, isWa
 
     async function request(type, fields) {
         try {
-            return await inExportTime(clock, askPage(type, { exportId, ...fields }))
+            return await inExportTime(clock, preview.request(type, { exportId, ...fields }))
         } catch (error) {
             const hasStopped = error instanceof PageStoppedError
             isPageLost = hasStopped || error.kind === FAILURE.noAnswer
@@ -45,13 +45,13 @@ export async function exportNote(note, { paper, askPage, clock, onProgress, isWa
 
     async function collectParts() {
         const parts = []
-        while (isWanted()) {
+        while (job.isWanted()) {
             const { html, head, progress, broken, size } = await request(TO_PREVIEW.exportNext)
             if (size > maxBytes) throw new FolderError(FAILURE.tooLargeToPrint, relPath)
             if (size > MAX_EXPORT) throw new FolderError(FAILURE.tooLarge, relPath)
             parts.push(html)
             if (head) return { html: head + parts.join(''), broken }
-            onProgress(progress)
+            job.show(Math.floor(progress * 100))
         }
         return null
     }

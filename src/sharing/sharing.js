@@ -6,31 +6,34 @@ import { exportNote, inExportTime } from './export-note'
 
 export const EXPORT_FORMAT = { pdf: 'pdf', html: 'html' }
 
-export const MAX_SHARED_BYTES = 50 * 1024 * 1024
+const MAX_SHARED_BYTES = 50 * 1024 * 1024
 
 const stemOf = (name) => name.replace(/(?<=.)\.[^.]*$/, '')
 
 /**
- * Hands a note or a file to another app. `outlet` is platform.js. The snapshot is the work under way, as
- * `{ name, percent }`, or null. `percent` is null while there is no telling.
+ * Hands a note or a file to another app. `outlet` is platform.js. The snapshot is the work under
+ * way, as `{ name, percent }`, or null. `percent` is null while there is no telling.
  */
-export function createSharing({ documents, folderOf, outlet, clock, ask, notify }) {
+export function createSharing({ documents, folderOf, preview, outlet, clock, ask, notify }) {
     const work = createStore(null)
     let current = null
     attempt(notify, { kind: NOTICE.actionFailed }, outlet.removeLeftovers)
 
-    /** Runs `task(job)` in place of any other. It goes on to its next step only while `job.isWanted()`. */
+    /** Runs `task(job)` in place of any other. It takes a next step only if `job.isWanted()`. */
     async function run(name, failureKind, task) {
+        const isWanted = () => current === job
         const job = {
-            isWanted: () => current === job,
+            isWanted,
             show(percent) {
-                if (job.isWanted() && work.getSnapshot()?.percent !== percent) work.set({ name, percent })
+                const isNew = work.getSnapshot()?.percent !== percent
+                if (isWanted() && isNew) work.set({ name, percent })
             },
-            hide: () => job.isWanted() && work.set(null)
+            hide: () => isWanted() && work.set(null)
         }
         current = job
         work.set(null)
-        await attempt((notice) => job.isWanted() && notify(notice), { kind: failureKind, name }, () => task(job))
+        const notifyIfWanted = (notice) => isWanted() && notify(notice)
+        await attempt(notifyIfWanted, { kind: failureKind, name }, () => task(job))
         job.hide()
     }
 
@@ -48,7 +51,7 @@ export function createSharing({ documents, folderOf, outlet, clock, ask, notify 
     }
 
     /** False if the user wants the unsaved text in the file, and it is not there. */
-    async function offerToSave(file) {
+    async function askToSave(file) {
         const tabId = documents.tabIdOf(file)
         if (!documents.getSnapshot().tabs.find(({ id }) => id === tabId)?.isDirty) return true
         const answer = await ask({ kind: QUESTION.saveBeforeSharing, file })
@@ -56,8 +59,7 @@ export function createSharing({ documents, folderOf, outlet, clock, ask, notify 
     }
 
     async function readBytes({ workspaceId, relPath }) {
-        const folder = await folderOf(workspaceId)
-        const bytes = await folder.read(relPath, { start: 0, end: MAX_SHARED_BYTES + 1 })
+        const bytes = await folderOf(workspaceId).read(relPath, { end: MAX_SHARED_BYTES + 1 })
         if (bytes.length > MAX_SHARED_BYTES) throw new FolderError(FAILURE.tooLarge, relPath)
         return bytes
     }
@@ -66,25 +68,22 @@ export function createSharing({ documents, folderOf, outlet, clock, ask, notify 
         getSnapshot: work.getSnapshot,
         subscribe: work.subscribe,
 
-        /**
-         * Exports a tab's text as it stands now. `askPage` asks the preview page.
-         * Nothing is asked or sent until the promise `menuClosed` is kept.
-         */
-        exportTab({ id, workspaceId, relPath }, format, { askPage, menuClosed }) {
+        /** Exports a tab's text as it is now. Nothing is asked or sent until `menuClosed`. */
+        exportTab({ id, workspaceId, relPath }, format, menuClosed) {
             const name = nameOf(relPath)
-            const note = { workspaceId, relPath, title: stemOf(name), text: documents.textOf(id) }
+            const file = { workspaceId, relPath }
+            const note = { ...file, title: stemOf(name), text: documents.textOf(id) }
+            const paper = format === EXPORT_FORMAT.pdf ? outlet.describePaper() : null
+            const makeFile = paper ? outlet.printToFile : outlet.writeFile
+
             return run(name, NOTICE.exportFailed, async (job) => {
-                const onProgress = (progress) => job.show(Math.floor(progress * 100))
-                onProgress(0)
-                const paper = format === EXPORT_FORMAT.pdf ? outlet.describePaper() : null
-                const { isWanted } = job
-                const result = await exportNote(note, { paper, askPage, clock, onProgress, isWanted })
+                job.show(0)
+                const result = await exportNote(note, { paper, job, preview, clock })
                 await menuClosed
-                if (!job.isWanted() || !await acceptsBroken(job, { workspaceId, relPath }, result.broken)) return
+                if (!job.isWanted() || !await acceptsBroken(job, file, result.broken)) return
                 job.show(null)
-                const prepare = paper ? outlet.printToFile : outlet.writeFile
-                const preparing = prepare(`${note.title}.${format}`, result.html)
-                await send(job, await inExportTime(clock, preparing))
+                const making = makeFile(`${note.title}.${format}`, result.html)
+                await send(job, await inExportTime(clock, making))
             })
         },
 
@@ -92,7 +91,7 @@ export function createSharing({ documents, folderOf, outlet, clock, ask, notify 
         shareFile(file) {
             const name = nameOf(file.relPath)
             return run(name, NOTICE.shareFailed, async (job) => {
-                if (!await offerToSave(file)) return
+                if (!await askToSave(file)) return
                 job.show(null)
                 await send(job, await outlet.writeFile(name, await readBytes(file)))
             })

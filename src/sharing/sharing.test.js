@@ -37,6 +37,7 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
             }
         },
         folderOf: () => folder,
+        preview: { request },
         outlet,
         clock: { setTimeout, clearTimeout },
         ask: async (question) => heard.questions.push(question) && answer,
@@ -45,7 +46,7 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
     sharing.subscribe(() => heard.percents.push(sharing.getSnapshot()?.percent))
 
     let next = 0
-    async function askPage(name, fields) {
+    async function request(name, fields) {
         heard.page.push({ name, ...fields })
         if (name !== 'exportNext') return {}
         const html = await parts[next++]
@@ -53,7 +54,7 @@ function setUp({ source = 'unsaved', parts = ['one', 'two'], broken = NONE_BROKE
         const head = next === parts.length ? '<head>' : ''
         return { html, head, broken, progress: next / parts.length, size: parts.slice(0, next).join('').length }
     }
-    return { sharing, outlet, heard, exportAs: (format) => sharing.exportTab(TAB, format, { askPage }) }
+    return { sharing, outlet, heard, exportAs: (format) => sharing.exportTab(TAB, format) }
 }
 
 test.each([['html', 'file'], ['pdf', 'print']])('an export as %s is of the text in the tab', async (format, way) => {

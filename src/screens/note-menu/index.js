@@ -8,8 +8,8 @@ import { SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { EDITOR_COMMAND } from '@/editor/messages'
 import { nameOf } from '@/folders/paths'
-import { useDocuments, useEditorPane, usePlace, usePreview, useSharing, useTrail } from '@/hooks'
-import { EXPORT_FORMAT } from '@/sharing'
+import { useDocuments, useEditorPane, usePlace, useSharing, useTrail } from '@/hooks'
+import { EXPORT_FORMAT } from '@/sharing/sharing'
 import { LANGUAGE } from '@/text'
 import { LinkedFrom } from '../links/linked-from'
 import { OutlineList, useNoteFacts } from './outline'
@@ -25,7 +25,6 @@ function createSignal() {
 function NoteSheet({ tab, onClose }) {
     const { t } = useTranslation()
     const place = usePlace()
-    const preview = usePreview()
     const trail = useTrail()
     const sharing = useSharing()
     const outline = useNoteFacts(tab.id)
@@ -35,8 +34,7 @@ function NoteSheet({ tab, onClose }) {
     function drawContent(choose, isUp) {
         // An export starts while the sheet slides away.
         const exportAs = (format) => () => {
-            const options = { askPage: preview.request, menuClosed: closing.promise }
-            sharing.exportTab(tab, format, options)
+            sharing.exportTab(tab, format, closing.promise)
             choose()
         }
         const share = () => choose(() => sharing.shareFile(tab))

@@ -1,1 +1,0 @@
-export { createSharing, EXPORT_FORMAT } from './sharing'
