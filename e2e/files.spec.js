@@ -49,8 +49,12 @@ test('Back goes up one level and the breadcrumb goes up several, after a reload 
     await expect(app.row('b.md')).toBeVisible()
 })
 
-test('a refused name says why, and stays in its field', async ({ app }) => {
-    await app.addFolder({ 'Taken.md': 'kept' })
+test('a refused name says why and stays in its field, and any name is shown as it is', async ({ app }) => {
+    const markup = '<b>{{name}} $t(common.back) $&.md'
+    await app.addFolder({ 'Taken.md': 'kept', [markup]: Buffer.from([0xff]) })
+    await app.row(markup).click()
+    await expect(app.page.getByRole('alert')).toContainText(`Could not open ${markup}`)
+
     await app.press('New file')
     const refusals = [
         [' ', 'Type a name'],
@@ -64,7 +68,7 @@ test('a refused name says why, and stays in its field', async ({ app }) => {
         await expect(app.dialog.getByRole('alert')).toContainText(reason)
         await expect(app.dialog.getByRole('textbox')).toHaveValue(name)
     }
-    expect(await app.disk.list('notes')).toEqual(['Taken.md'])
+    expect(await app.disk.list('notes')).toEqual([markup, 'Taken.md'])
     expect(await app.disk.read('notes/Taken.md')).toBe('kept')
 })
 
@@ -113,7 +117,7 @@ test('typing replaces a suggested date or a stem, and home leads back to the not
     await expect(app.tab('Call Dr.Smith.md')).toBeVisible()
 })
 
-test('Move says what stands in its way, shows that it is at work, and can be cancelled', async ({ app, page }) => {
+test('Move says what stands in its way, can be cancelled, and says where it got stuck', async ({ app, page }) => {
     await app.addFolder({ 'docs/a.md': 'one', 'old/Docs/b.md': '', 'other/c.md': '' })
     const problem = app.dialog.getByRole('alert')
     await actOn(app, 'docs', 'Move')
@@ -142,6 +146,14 @@ test('Move says what stands in its way, shows that it is at work, and can be can
     await expect.poll(() => app.disk.list('notes/other')).toEqual(['c.md'])
     expect(await app.disk.read('notes/docs/a.md')).toBe('one')
     await expect(page.getByRole('dialog', { name: 'New folder' })).toBeVisible()
+    await app.answer('Cancel')
+
+    await app.disk.write('notes/docs/b.md', '')
+    await app.disk.fail({ call: 'move', after: 1 })
+    await app.rename('docs', 'papers')
+    await expect(page.getByText('Some files of “docs” are now in “papers”')).toBeVisible()
+    await expect(app.row('docs')).toBeVisible()
+    await expect(app.row('papers')).toBeVisible()
 })
 
 test('a folder that refuses a write can be granted again from the dialog', async ({ app }) => {
@@ -231,13 +243,6 @@ test('swiping a workspace away leaves its files', async ({ app, page }) => {
     expect(await app.disk.read('notes/a.md')).toBe('kept')
 })
 
-test('a name that looks like markup or a placeholder is shown as it is', async ({ app }) => {
-    const name = '<b>{{name}} $t(common.back) $&.md'
-    await app.addFolder({ [name]: Buffer.from([0xff]) })
-    await app.row(name).click()
-    await expect(app.page.getByRole('alert')).toContainText(`Could not open ${name}`)
-})
-
 test('a big folder shows its names before its sizes, and a file left behind stays closed', async ({ app }) => {
     await app.addFolder({ 'many/a.md': 'one', 'b.md': '' })
     await app.page.evaluate(() => Promise.all(Array.from({ length: 200 }, (_, index) => {
@@ -257,13 +262,4 @@ test('a big folder shows its names before its sizes, and a file left behind stay
     await opening.end()
     await app.open('b.md')
     await expect(app.page.getByRole('tab')).toHaveCount(1)
-})
-
-test('a folder move that is stuck half way says where its files are', async ({ app, page }) => {
-    await app.addFolder({ 'docs/a.md': '', 'docs/b.md': '' })
-    await app.disk.fail({ call: 'move', after: 1 })
-    await app.rename('docs', 'papers')
-    await expect(page.getByText('Some files of “docs” are now in “papers”')).toBeVisible()
-    await expect(app.row('docs')).toBeVisible()
-    await expect(app.row('papers')).toBeVisible()
 })

@@ -1,6 +1,6 @@
 import { Text } from '@codemirror/state'
-import { createMemoryFolder } from '@/folders/memory-folder'
 import { PageStoppedError } from '@/preview'
+import { createMemoryFolder } from '../../test/folders/memory-folder'
 import { LONGEST_WAIT_SECONDS, MAX_EXPORT, MAX_NOTE } from './export-note'
 import { createSharing } from './sharing'
 

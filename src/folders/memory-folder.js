@@ -1,1 +1,0 @@
-export { createMemoryFolder } from '../../test/folders/memory-folder'
