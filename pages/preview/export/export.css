@@ -158,7 +158,7 @@ main.exported {
         break-after: avoid;
     }
 
-    /* WebKit ignores `break-after: avoid`. There, this makes a heading need room for three more lines. */
+    /* WebKit ignores `break-after: avoid`, so a heading is made to need three more lines. */
     .exported :is(h1, h2, h3, h4, h5, h6)::after {
         content: '';
         display: block;
