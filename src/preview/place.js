@@ -9,6 +9,17 @@ function lineAfterChanges(line, changes, before, after) {
     return line + after.lineAt(changes.mapPos(from)).number - number
 }
 
+/** A result may be older than its file, so the nearest line that reads `source` counts. */
+function findIn(text, { source, ...target }) {
+    const reads = (line) => line >= 0 && line < text.lines && text.line(line + 1).text === source
+    const reach = source === undefined ? 0 : Math.max(text.lines, target.line + 1)
+    for (let away = 0; away < reach; away++) {
+        const line = [target.line + away, target.line - away].find(reads)
+        if (line !== undefined) return { ...target, line }
+    }
+    return target
+}
+
 /** Only the preview knows which heading an anchor names, and only the editor takes keys. */
 function panesThatFind({ line, anchor }) {
     if (anchor !== undefined) return [PANE.preview]
@@ -60,10 +71,13 @@ export function createPlace({ documents, front }) {
     /** A tab that was open is shown before its file is checked, but the target is in the file. */
     async function goToInFile(tabId, target, choice) {
         const text = documents.textOf(tabId)
-        goTo(tabId, target)
+        if (!text) return
+        const found = findIn(text, target)
+        goTo(tabId, found)
         await documents.whenChecked(tabId)
-        const isStillWanted = choice.isLatest() && jumps.get(tabId)?.target === target
-        if (isStillWanted && !documents.textOf(tabId).eq(text)) goTo(tabId, target)
+        if (!choice.isLatest() || jumps.get(tabId)?.target !== found) return
+        const checked = documents.textOf(tabId)
+        if (!checked.eq(text)) goTo(tabId, findIn(checked, target))
     }
 
     // An edit above the place moves its line. Each pane keeps its text still, so neither is told.
@@ -89,8 +103,8 @@ export function createPlace({ documents, front }) {
         goTo,
 
         /**
-         * Opens a file, at `target` if there is one. `options` are those of `documents.openFile`.
-         * Gives the tab's id, or null if it did not open.
+         * Opens a file, at `target` if there is one, which may have the `source` of its line.
+         * `options` are those of `documents.openFile`. Gives the tab's id, or null.
          */
         async openAt({ workspaceId, relPath }, target, options = {}) {
             const choice = options.choice ?? documents.noteChoice()

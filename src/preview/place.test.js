@@ -82,6 +82,19 @@ test('a match in the changed file of a background tab is found in the new text',
     expect(documents.textOf(b).line(place.lineOf(b) + 1).text).toBe('line 10')
 })
 
+test.each([
+    ['gained', `new\nnew\n${NOTE}`, 12],
+    ['lost', NOTE.slice(NOTE.indexOf('line 7')), 3],
+    ['lost all its', 'new', 10]
+])('a result for a file that has since %s lines follows its line', async (_, text, line) => {
+    const { device, place, follow, workspaceId, b } = await start()
+    await device.write('b.md', text)
+    const target = { line: 10, source: 'line 10', from: 0, to: 4 }
+    await place.openAt({ workspaceId, relPath: 'b.md' }, target)
+    await settle()
+    expect(follow(PANE.editor, b)).toEqual([{ line, target: { line, from: 0, to: 4 } }])
+})
+
 test('whatever the user does, each pane in sight shows the line that they last chose in its tab', async () => {
     const step = fc.record({
         kind: fc.constantFrom('show', 'hide', 'report', 'goTo', 'addLine'),

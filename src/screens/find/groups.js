@@ -84,7 +84,7 @@ export const FileGroup = memo(function FileGroup({ title, files, firstRows, onOp
 export const HitGroup = memo(function HitGroup({ hit: { file, text }, pattern, onOpen }) {
     const [limit, showMore] = useRowLimit()
     const { lines, hasMore } = matchingLines(text, pattern, limit)
-    const openAt = ({ line, from, to }) => onOpen(file, { line, from, to })
+    const openAt = ({ line, source, from, to }) => onOpen(file, { line, source, from, to })
 
     return (
         <Group>

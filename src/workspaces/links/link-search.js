@@ -14,11 +14,12 @@ import { leadsToFile, mayLeadTo, plainPathOf, resolveLink } from './resolve-link
 const isNote = ({ relPath }) => languageOf(relPath) === LANGUAGE.markdown
 const byName = (a, b) => a.name.localeCompare(b.name) || a.relPath.localeCompare(b.relPath)
 
-/** Where a link stands: its `line` from 0, and the columns `from` and `to` of its target. */
+/** Where a link stands: its `line` from 0, that line's `source`, and the columns of its target. */
 function rangeOf({ from, to }, text) {
     const linesAbove = text.slice(0, from).split('\n')
     const column = linesAbove.pop().length
-    return { line: linesAbove.length, from: column, to: column + to - from }
+    const [source] = text.slice(from - column).split('\n', 1)
+    return { line: linesAbove.length, source, from: column, to: column + to - from }
 }
 
 /** Where a note's links lead into folders, such as `.assets`, that are listed only on demand. */

@@ -364,12 +364,14 @@ describe('the search for links', () => {
             const { notes } = await app.notebook.linkingNotes({ workspaceId, relPath }, {})
             return notes.map((note) => [note.relPath, note.range])
         }
+        const source = '`[[two words]]` [[two WORDS|x]] [x](docs/) [[far/other]]'
         expect(await linking('docs/Two words.md')).toEqual([
-            ['a.md', { line: 0, from: 6, to: 20 }],
-            ['b.md', { line: 2, from: 18, to: 27 }],
-            ['docs/README.md', { line: 0, from: 4, to: 22 }]
+            ['a.md', { line: 0, source: '[x]: <docs/Two words>', from: 6, to: 20 }],
+            ['b.md', { line: 2, source, from: 18, to: 27 }],
+            ['docs/README.md', { line: 0, source: '[x](Two%20words.md#top)', from: 4, to: 22 }]
         ])
-        expect(await linking('docs/README.md')).toEqual([['b.md', { line: 2, from: 36, to: 41 }]])
+        expect(await linking('docs/README.md'))
+            .toEqual([['b.md', { line: 2, source, from: 36, to: 41 }]])
     })
 
     test.each([

@@ -40,8 +40,8 @@ function excerptOf(line, from, to) {
 }
 
 /**
- * The first `limit` lines that match, as `{ line, from, to, excerpt, spoken }`, and whether more
- * do. Lines count from 0, and `from` and `to` are the columns of the line's first match.
+ * The first `limit` lines that match, as `{ line, source, from, to, excerpt, spoken }`, and whether
+ * more do. Lines count from 0, and `from` and `to` are the columns of the line's first match.
  */
 export function matchingLines(text, pattern, limit) {
     const lines = []
@@ -65,7 +65,7 @@ export function matchingLines(text, pattern, limit) {
         const whole = text.slice(lineStart, lineEnd)
         const excerpt = excerptOf(whole, from, to)
         const spoken = whole.length > MAX_SPOKEN ? excerpt : whole.trim()
-        lines.push({ line, from, to, excerpt, spoken })
+        lines.push({ line, source: whole, from, to, excerpt, spoken })
         pattern.lastIndex = lineEnd + 1
     }
     return { lines, hasMore: false }
