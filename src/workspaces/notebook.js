@@ -34,7 +34,7 @@ export function createNotebook({
     function unsavedTextsOf(workspaceId) {
         const texts = new Map()
         for (const tab of documents.getSnapshot().tabs) {
-            const text = tab.isDirty && documents.textOf(tab.id)
+            const text = documents.unsavedTextOf(tab)
             const relPath = pathIn(tab, workspaceId)
             if (!text || relPath === null) continue
             if (!strings.has(text)) strings.set(text, text.toString())

@@ -11,6 +11,7 @@ function edit(sim, change) {
     const tab = snapshot.tabs.find(({ id }) => id === page.shownId)
     if (!tab || !page.shown) return
     const before = linesOf(page.text)
+    sim.noteEdit(tab)
     change(page, sim.ledger.newLine(nameOf(tab.relPath)[0]))
     sim.ledger.giveUp(without(before, linesOf(page.text)))
 }
@@ -33,7 +34,12 @@ const redo = (sim) => edit(sim, (page) => page.redo())
 
 const save = (sim) => sim.spawn(sim.app.documents.save(sim.app.snapshot.activeTabId))
 
-const switchTab = (sim) => sim.spawn(sim.app.documents.activate(anyTabId(sim)))
+function switchTab(sim) {
+    const tabId = anyTabId(sim)
+    if (!tabId) return
+    sim.spawn(sim.app.documents.activate(tabId))
+    sim.noteChoice()
+}
 
 const closeTab = (sim) => sim.spawn(sim.app.documents.closeTab(anyTabId(sim)))
 
@@ -47,11 +53,15 @@ async function anyFile(sim, accepts = () => true) {
 }
 
 /** A form shows its FolderError to the user. */
-const fromForm = (sim, promise) => sim.spawn(promise.catch((error) => error.kind || Promise.reject(error)))
+export const fromForm = (sim, promise) => sim.spawn(promise.catch((error) => error.kind || Promise.reject(error)))
 
 async function open(sim) {
     const file = await anyFile(sim)
-    if (file) sim.spawn(sim.app.documents.openFile(file.workspaceId, file.relPath))
+    if (!file) return
+    const { documents } = sim.app
+    let openedId = null
+    sim.spawn(documents.openFile(file.workspaceId, file.relPath).then((tabId) => openedId = tabId))
+    sim.noteChoice(() => openedId ?? documents.tabIdOf(file))
 }
 
 async function rename(sim) {
@@ -83,7 +93,7 @@ async function remove(sim) {
 function regrant(sim) {
     sim.device.nextPick = sim.device.nest(sim.pick(['sub', 'sub', 'other', '']))
     sim.regrants++
-    sim.mayHaveTwins = true
+    sim.mayShareFile = true
     sim.spawn(sim.app.grants.regrant(sim.workspaceIds[1]).then(() => sim.regrants--))
 }
 
@@ -133,13 +143,23 @@ const killPage = (sim) => sim.app.startPage()
 
 const killApp = (sim) => sim.launch()
 
-const WEIGHTS = [
+/** Takes `[weight, actions]` pairs, and gives a list to pick from. */
+export const weighted = (pairs) => pairs.flatMap(([weight, actions]) => (
+    actions.flatMap((action) => Array(weight).fill(action))
+))
+
+export const SAVING_ACTIONS = weighted([
     [10, [type]],
     [8, [save]],
     [4, [editOutside]],
     [3, [retype, wait, changeFaults]],
     [2, [undo, switchTab, open, returnToApp, closeTab, endHang]],
     [1, [redo, rename, reuseName, remove, regrant, leaveApp, killPage, killApp]]
-]
+])
 
-export const ACTIONS = WEIGHTS.flatMap(([weight, actions]) => actions.flatMap((action) => Array(weight).fill(action)))
+/** Those that suit a life with less typing and fewer faults. */
+export const CALMER_ACTIONS = weighted([
+    [4, [switchTab, open, editOutside]],
+    [2, [type, save, closeTab, wait, endHang]],
+    [1, [undo, returnToApp, changeFaults, killPage, killApp]]
+])

@@ -1,3 +1,4 @@
+import { answersTo } from '@/inbox'
 import { linesOf, without } from './ledger'
 
 const ANSWERS = {
@@ -8,13 +9,15 @@ const ANSWERS = {
     conflict: ['overwrite', 'reload', 'keepBoth', 'merge', 'merge', null],
     delete: ['delete', 'delete', null],
     otherFolder: ['useFolder', null],
-    alreadyListed: [null]
+    alreadyListed: [null],
+    createNote: [null],
+    brokenLinks: ['update', 'update', 'update', 'leave', null]
 }
 
-function chooseAnswer(sim, { kind, canMerge, hasDrafts }) {
-    const answer = sim.isCalm ? null : sim.pick(ANSWERS[kind])
-    const isOnOffer = (answer !== 'merge' || canMerge) && (answer !== 'leave' || hasDrafts)
-    return isOnOffer ? answer : null
+function chooseAnswer(sim, question) {
+    const answer = sim.isCalm ? null : sim.pick(ANSWERS[question.kind])
+    const hasButton = question.kind === 'brokenLinks' || answersTo(question).answers.includes(answer)
+    return hasButton ? answer : null
 }
 
 /** Answers a question as a user might, and notes what that answer gives up. */
@@ -27,6 +30,8 @@ export async function answerQuestion(sim, question, filesWhenAsked) {
     sim.trace.push(`  answer ${answer}`)
 
     if (answer === 'discard' || answer === 'reload') ledger.giveUp(without(mine, await sim.linesOnDisk()))
+    // If that save fails, its tab comes to the front.
+    if (answer === 'save' || answer === 'finish') sim.choice = null
     if (answer === 'overwrite') {
         ledger.see(theirs)
         ledger.giveUp(without(theirs, mine))

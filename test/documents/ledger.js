@@ -37,7 +37,7 @@ export class Ledger {
         const present = new Set([...lines, ...inSpares])
         const lost = [...this.kept].filter((line) => !present.has(line) && !this.givenUp.has(line))
         if (lost.length > 0) throw new Error(`Saved or drafted text was lost: ${lost}`)
-        // A line in a spare may also be in a stump that is about to be mended. No save has promised it yet.
+        // A line in a spare may also be in a half-written file that is about to be mended. No save has promised it yet.
         for (const line of without(lines, inSpares)) {
             if (!isOutside(line)) this.kept.add(line)
         }

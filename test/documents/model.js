@@ -5,10 +5,19 @@ import { build } from 'esbuild'
 
 const root = path.resolve(__dirname, '../..')
 
-const programFor = (sequences) => `
+// Real time must not reach a run, or its seed would not repeat it. Each file's date is a new one.
+const programFor = (life, sequences) => `
+    import { NotebookSimulation } from './test/documents/notebook-simulation'
     import { Simulation } from './test/documents/simulation'
+    let lastDate = 0
+    globalThis.setInterval = () => {}
+    globalThis.Date = class extends Date {
+        static now = () => 0
+        constructor(time = ++lastDate) { super(time) }
+    }
+    const Life = { saving: Simulation, notebook: NotebookSimulation }.${life}
     async function runAll() {
-        for (let seed = 1; seed <= ${sequences}; seed++) await new Simulation(seed).run()
+        for (let seed = 1; seed <= ${sequences}; seed++) await new Life(seed).run()
     }
     runAll().then(() => require('node:worker_threads').parentPort.postMessage(${sequences}))
 `
@@ -23,12 +32,13 @@ function mutate({ file, code, replacement }) {
 }
 
 /**
- * Runs the simulations on the real source, or on a mutation of it, and gives how many ran. Rejects at the first
- * broken promise, with its seed and last steps. They run in a worker, as Jest's sandbox slows them down.
+ * Runs the 'saving' or the 'notebook' simulations on the real source, or on a mutation of it, and gives how many
+ * ran. Rejects at the first broken promise, with its seed and last steps.
+ * They run in a worker, as Jest's sandbox slows them down.
  */
-export async function runModel(sequences, mutation) {
+export async function runModel(life, sequences, mutation) {
     const { outputFiles } = await build({
-        stdin: { contents: programFor(sequences), resolveDir: root },
+        stdin: { contents: programFor(life, sequences), resolveDir: root },
         bundle: true,
         platform: 'node',
         packages: 'external',

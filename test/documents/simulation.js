@@ -1,6 +1,6 @@
 import { FolderError } from '@/folders/errors'
 import { joinPath } from '@/folders/paths'
-import { ACTIONS } from './actions'
+import { SAVING_ACTIONS } from './actions'
 import { answerQuestion } from './answers'
 import { settle } from './clock'
 import { Device, relaunch } from './device'
@@ -9,7 +9,7 @@ import { Ledger, linesOf } from './ledger'
 
 const STEPS = 250
 
-const FOLDER_CALLS = ['renew', 'list', 'stat', 'read', 'write', 'createFile', 'move', 'remove']
+const FOLDER_CALLS = ['renew', 'list', 'stat', 'read', 'readMany', 'write', 'createFile', 'move', 'remove']
 
 const isSpare = (relPath) => /\.new\d*$/.test(relPath)
 
@@ -18,26 +18,31 @@ const isSpare = (relPath) => /\.new\d*$/.test(relPath)
  * the hash, the page or the user waits in `waiting`, so an action, a fault or a crash can come between any two.
  */
 export class Simulation {
+    actions = SAVING_ACTIONS
+
     constructor(seed) {
         this.seed = seed
         this.ledger = new Ledger()
-        const line = (letter) => this.ledger.newLine(letter)
-        this.device = new Device({
-            'a.md': `${line('a')}\n${line('a')}\n`,
-            'a0.md': `${line('a')}\n`,
-            'sub/b.md': `${line('b')}\r\n${line('b')}\n`,
-            'other/b.md': `${line('b')}\n`
-        })
+        this.device = new Device(this.firstFiles((letter) => this.ledger.newLine(letter)))
         this.device.isAtomic = seed % 4 === 0
         this.faults = { access: false, folderFull: false, databaseFull: false }
         this.waiting = []
         /** Writes that hang, as `{ relPath, letGo }`. `relPath` is null for one that has not touched its file. */
         this.hung = []
         /** A launch or another folder may show two tabs to be one file's, and the app needs a moment to part them. */
-        this.mayHaveTwins = false
+        this.mayShareFile = false
         this.regrants = 0
         this.isCalm = false
         this.trace = []
+    }
+
+    firstFiles(line) {
+        return {
+            'a.md': `${line('a')}\n${line('a')}\n`,
+            'a0.md': `${line('a')}\n`,
+            'sub/b.md': `${line('b')}\r\n${line('b')}\n`,
+            'other/b.md': `${line('b')}\n`
+        }
     }
 
     get app() {
@@ -71,7 +76,10 @@ export class Simulation {
         for (const folder of ['', 'sub', 'other']) {
             for (const { name, isDir } of await this.device.folder.list(folder)) {
                 const path = joinPath(folder, name)
-                if (!isDir && (withSpares || !isSpare(path))) files[path] = await this.device.read(path)
+                if (isDir || (isSpare(path) && !withSpares)) continue
+                // A call of the app's may be moving it just now.
+                const [{ value: text }] = await Promise.allSettled([this.device.read(path)])
+                if (text !== undefined) files[path] = text
             }
         }
         return files
@@ -93,7 +101,7 @@ export class Simulation {
     }
 
     launch() {
-        Object.assign(this, { waiting: [], hung: [], regrants: 0, mayHaveTwins: true })
+        Object.assign(this, { waiting: [], hung: [], regrants: 0, mayShareFile: true, choice: null })
         const app = this.device.launch()
         this.spawn(app.started)
         app.startPage()
@@ -119,12 +127,30 @@ export class Simulation {
         this.ledger.giveUp([...linesOf((await this.files())[path] ?? ''), ...this.linesOfTabsAt(path)])
     }
 
+    /** The user is about to change this tab's text. */
+    noteEdit() {}
+
+    /** The user has tapped. From now on only the tab in front, or the one that `findTabId` gives, may be there. */
+    noteChoice(findTabId = () => null) {
+        this.choice = { findTabId, tabIds: new Set([this.app.snapshot.activeTabId]) }
+    }
+
+    checkFront() {
+        if (!this.choice) return
+        const { tabs, activeTabId } = this.app.snapshot
+        const { tabIds, findTabId } = this.choice
+        const isClosed = (tabId) => tabId && !tabs.some(({ id }) => id === tabId)
+        tabIds.add(findTabId())
+        if ([...tabIds].some(isClosed)) this.choice = null
+        else if (!tabIds.has(activeTabId)) throw new Error('A late answer changed the tab in front')
+    }
+
     checkTabs() {
         const { isReady, tabs } = this.app.snapshot
         const paths = tabs.map((tab) => this.pathOf(tab))
-        const hasTwins = new Set(paths).size < paths.length
-        if (hasTwins && !this.mayHaveTwins) throw new Error(`One file has two tabs: ${paths}`)
-        if (!hasTwins && isReady && this.regrants === 0) this.mayHaveTwins = false
+        const sharesFile = new Set(paths).size < paths.length
+        if (sharesFile && !this.mayShareFile) throw new Error(`One file has two tabs: ${paths}`)
+        if (!sharesFile && isReady && this.regrants === 0) this.mayShareFile = false
     }
 
     /** The app reports a fault of its own as it does a folder's. */
@@ -146,22 +172,33 @@ export class Simulation {
         if (this.waiting.length > 0 && this.random(10) < 8) {
             this.waiting.splice(this.random(this.waiting.length), 1)[0]()
         } else {
-            const action = this.pick(ACTIONS)
+            const action = this.pick(this.actions)
             this.trace.push(action.name)
             await action(this)
         }
         await settle()
         if (this.error) throw this.error
+        await this.check()
+    }
+
+    async check() {
         this.checkNotices()
+        this.checkFront()
         this.checkTabs()
         await this.checkRecoverable(this.device.drafts().map(({ content }) => content))
     }
 
-    /** Ends the faults, and lets everything under way finish. The app must then hold just what the page shows. */
-    async calmDown() {
+    /** Ends the faults, and lets everything under way finish. */
+    async finishAll() {
         Object.assign(this, { isCalm: true, faults: {} })
-        for (const letGo of [...this.waiting, ...this.hung.map((write) => write.letGo)]) letGo()
+        for (const letGo of this.waiting.splice(0)) letGo()
+        for (const { letGo } of this.hung.splice(0)) letGo()
         await settle()
+    }
+
+    /** At rest, the app must have just what the page shows. */
+    async calmDown() {
+        await this.finishAll()
         await this.app.lifecycle.enterForeground()
         await this.app.lifecycle.enterBackground()
         await settle()
@@ -171,14 +208,14 @@ export class Simulation {
             if (!isSame) throw new Error(`The app's text is not the page's: ${JSON.stringify(state.doc)}`)
         }
         if (snapshot.opening || snapshot.tabs.some(({ isSaving }) => isSaving)) throw new Error('The app is stuck')
-        this.mayHaveTwins = false
+        this.mayShareFile = false
         this.checkTabs()
     }
 
     /** Kills the app and restores every draft, as a user would. All that was promised must be there. */
     async recover() {
         this.device.intercept = (call, question) => {
-            if (call === 'ask' && question.kind !== 'conflict') this.app.answers.push('restore')
+            if (call === 'ask' && question.draftedAt) this.app.answers.push('restore')
         }
         const { documents, snapshot } = await relaunch(this.device)
         await this.checkRecoverable(snapshot.tabs.map(({ id }) => documents.textOf(id)))
