@@ -24,7 +24,7 @@ test('tabs come back after a relaunch with their caret, scroll and mode', async 
     expect(await app.disk.read('notes/a.md')).toBe(`${long.slice(0, -1)}X9`)
 })
 
-test('a killed editor comes back with its unsaved text', async ({ app }) => {
+test('unsaved text outlives a killed editor, and is restored over another screen', async ({ app, page }) => {
     await openNote(app)
     await app.type(' two')
     await expect(app.tab('a.md, unsaved')).toBeVisible()
@@ -34,6 +34,12 @@ test('a killed editor comes back with its unsaved text', async ({ app }) => {
     }))
     await expectLines(app, ['one two'])
     await app.type(' three')
+
+    await leaveAndRelaunch(app)
+    await page.goto(`${app.url}settings`)
+    await app.answer('Restore draft')
+    await expect(app.tab('a.md, unsaved')).toBeVisible()
+    await expect(page.locator('iframe[title=Editor]')).toHaveCount(1)
     await app.save()
     expect(await app.disk.read('notes/a.md')).toBe('one two three')
 })
@@ -78,16 +84,6 @@ test('a double tap on Discard gives up one draft, not the next one too', async (
     await page.clock.resume()
     await app.answer('Restore draft')
     await expectLines(app, ['bee more'])
-})
-
-test('a draft that is restored over another screen goes to the one editor', async ({ app, page }) => {
-    await openNote(app)
-    await app.type(' two')
-    await leaveAndRelaunch(app)
-    await page.goto(`${app.url}settings`)
-    await app.answer('Restore draft')
-    await expect(app.tab('a.md, unsaved')).toBeVisible()
-    await expect(page.locator('iframe[title=Editor]')).toHaveCount(1)
 })
 
 test('a 21st tab asks which one to close', async ({ app, page }) => {

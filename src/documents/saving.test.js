@@ -134,7 +134,7 @@ describe.each([['a crash', never], ['a failure', diskFull]])('after %s in the mi
         return device
     }
 
-    test.each([0, 1, 3, 8])('the next launch finishes the save over a stump of %i bytes', async (length) => {
+    test.each([0, 1, 3, 8])('the next launch finishes the save over a file cut to %i bytes', async (length) => {
         const device = await interrupt(length)
         const app = await relaunch(device, 'finish')
         expect(app.questions).toMatchObject([{ kind: 'finishSave', file: { relPath: 'a.md' } }])
@@ -151,7 +151,7 @@ describe.each([['a crash', never], ['a failure', diskFull]])('after %s in the mi
     })
 })
 
-test('the stump is known even when the draft has moved on since the write began', async () => {
+test('a file that was cut short is known even when the draft has moved on since the write began', async () => {
     const { device, app } = await setUp()
     await app.type('two')
     cutNextWrite(device, 6, never)

@@ -36,7 +36,7 @@ test('a save in place with no draft leaves no spare file behind, and touches no 
     expect(await filesOf(device)).toEqual({ 'a.md': 'one\ntwo', 'a.md.new': 'theirs' })
 })
 
-test('a crash in the middle of it leaves the whole text beside the stump', async () => {
+test('a crash in the middle of it leaves the whole text beside the file', async () => {
     const { device, app } = await setUpUnsafe()
     cutWrites(device, 'a.md', never)
     app.save()
@@ -124,7 +124,7 @@ describe('a new file', () => {
     })
 })
 
-test('closing or removing says so when Discard would leave only a stump', async () => {
+test('closing or removing says so when Discard would leave the file cut short', async () => {
     const { device, app, documents, grants, workspaceId, tabId } = await setUp()
     await app.type('two')
     await documents.closeTab(tabId)

@@ -51,6 +51,7 @@ export const FROM_EDITOR = {
     /**
      * `{ tabId, loadId, revision, changes, history }`. Takes the text from `revision - 1` to
      * `revision`. Sent at once. `history` is 'undo' or 'redo' when the change is one.
+     * `outsideEditsUndone`, here and in `whole`, is how many `isOutsideEdit` steps stand undone.
      */
     change: 'change',
     /** `{ tabId, loadId, revision, text }`, in reply to `resend`. */

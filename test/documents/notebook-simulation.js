@@ -9,6 +9,10 @@ const NOTES = ['a.md', 'a0.md', 'sub/b.md', 'other/c.md', 'other/d.md']
 // Longer than the typing pause and than any wait before a second look at the disk.
 const REST_MS = 2000
 
+const LINK_BUTTONS = {
+    broken: ['update'], writing: ['cancel'], updated: ['update', 'undo'], checkFailed: ['checkAndAsk']
+}
+
 const tasksIn = (text, box) => [...text.matchAll(RegExp(`\\[${box}\\] (task-\\w+)`, 'g'))].map(([, name]) => name)
 
 /** A note's copies, and what it is renamed to, keep its first letter. */
@@ -53,8 +57,7 @@ async function rename(sim) {
 
 function pressLinkButton(sim) {
     const [{ job, stage } = {}] = sim.app.notebook.linkUpdates.getSnapshot()
-    const buttons = { broken: ['update'], writing: ['cancel'], updated: ['update', 'undo'], checkFailed: ['checkAndAsk'] }
-    const button = sim.pick(buttons[stage] ?? [])
+    const button = sim.pick(LINK_BUTTONS[stage] ?? [])
     sim.trace.push(`  ${button}`)
     if (button) sim.spawn(Promise.resolve(job[button]()))
 }
@@ -138,7 +141,9 @@ export class NotebookSimulation extends Simulation {
         const { snapshot, documents, page } = this.app
         const hasKeysOnTheirWay = ({ id }) => page.tabs.get(id)?.state.doc.eq(documents.textOf(id)) === false
         const unsaved = snapshot.tabs.filter((tab) => tab.isDirty || hasKeysOnTheirWay(tab))
-        for (const { relPath } of [...unsaved, ...this.device.drafts()]) this.lastMove?.unsavedLetters.add(letterOf(relPath))
+        for (const { relPath } of [...unsaved, ...this.device.drafts()]) {
+            this.lastMove?.unsavedLetters.add(letterOf(relPath))
+        }
     }
 
     async check() {
@@ -214,7 +219,7 @@ export class NotebookSimulation extends Simulation {
         const path = await addNote(this)
         this.app.previewPage.tapLink(linkFrom(tab.relPath, path))
         await this.app.clock.advance(REST_MS)
-        if (this.pathOf(this.app.tab) !== path) throw new Error('A link to a note that has just arrived did not open it')
+        if (this.pathOf(this.app.tab) !== path) throw new Error('A link to a new note did not open it')
     }
 
     async calmDown() {
