@@ -159,7 +159,7 @@ test('an edit that another app makes between our check and our write is not over
 
 describe('while the editor page holds its answers back', () => {
     async function holdAnswersDuring({ device, app }, action) {
-        const letGo = device.hold('fromPage')
+        const letGo = device.pause('fromPage')
         const done = action()
         await app.clock.advance(5 * EDITOR_WAIT_MS)
         await done
@@ -191,7 +191,7 @@ describe('while the editor page holds its answers back', () => {
         ['merge', 'one!\ntwo\nthree\nfour\n']
     ])('%s is still done, with its Undo, if the page then dies', async (answer, text) => {
         const { device, app } = await setUpConflict()
-        device.once('ask', () => void device.hold('fromPage'))
+        device.once('ask', () => void device.pause('fromPage'))
         app.save(answer)
         await app.clock.advance(5 * EDITOR_WAIT_MS)
         app.startPage()
@@ -203,7 +203,7 @@ describe('while the editor page holds its answers back', () => {
 
     test('an edit from outside the editor is not reported as refused and then made', async () => {
         const { device, app, documents, tabId } = await setUp()
-        const letGo = device.hold('fromPage')
+        const letGo = device.pause('fromPage')
         const text = documents.textOf(tabId)
         const edited = documents.editText(tabId, text, ChangeSet.of({ from: 0, insert: 'x' }, text.length))
         await app.clock.advance(5 * EDITOR_WAIT_MS)
@@ -213,7 +213,7 @@ describe('while the editor page holds its answers back', () => {
 
     test('Delete asks at once', async () => {
         const { device, app, fileActions, workspaceId } = await setUp()
-        device.hold('fromPage')
+        device.pause('fromPage')
         fileActions.remove(workspaceId, 'a.md')
         await app.clock.advance(200)
         expect(app.questions).toMatchObject([{ kind: 'delete' }])

@@ -36,7 +36,7 @@ test('a new interval applies to text that is already waiting', async () => {
 test('leaving the foreground drafts at once, and again for a keystroke that was in flight', async () => {
     const { device, app, documents } = await setUp()
     await app.type('two')
-    const letGo = device.hold('fromPage')
+    const letGo = device.pause('fromPage')
     app.page.type(' three')
     documents.enterBackground()
     await settle()

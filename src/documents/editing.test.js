@@ -80,7 +80,7 @@ test('a write that fails leaves a clean tab as it was', async () => {
 
 test('a write that hangs holds up neither another file nor the closing of its tab', async () => {
     const parts = await setUp(FILES)
-    parts.device.hold('write')
+    parts.device.pause('write')
     edit(parts, 'a.md')
     await settle()
     await edit(parts, 'b.md')

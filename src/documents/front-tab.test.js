@@ -9,7 +9,7 @@ describe('a file that is slow to open', () => {
     async function setUpSlow() {
         const parts = await setUp(FILES)
         await parts.app.open('c.md')
-        const letGo = parts.device.hold('read')
+        const letGo = parts.device.pause('read')
         const opened = parts.app.open('b.md')
         await settle()
         return { ...parts, letGo, opened }
@@ -42,7 +42,7 @@ test.each(['b.md', 'c.md'])('a link to %s that is slow to look up yields to a la
 
 test('a key from before the tap does not count as a later choice', async () => {
     const { device, app } = await setUp(FILES)
-    const [deliverKey, deliverFile] = [device.hold('fromPage'), device.hold('read')]
+    const [deliverKey, deliverFile] = [device.pause('fromPage'), device.pause('read')]
     app.page.type('x')
     const opened = app.open('b.md')
     await settle()
@@ -96,7 +96,7 @@ describe('at a launch with drafts', () => {
         let saved
         device.intercept = (call, { file } = {}) => {
             if (call !== 'ask' || file.relPath !== 'b.md') return
-            device.hold('sql')
+            device.pause('sql')
             setImmediate(() => {
                 saved = [device.app.tab.relPath, device.app.tab.status]
             })
@@ -110,7 +110,7 @@ describe('at a launch with drafts', () => {
 
     test('a slow file does not keep the next offer back until the user is at work', async () => {
         const device = await setUpDrafts('c.md')
-        device.hold('read')
+        device.pause('read')
         const app = device.launch('restore', 'restore')
         await settle()
         expect(app.questions.map(({ file }) => file.relPath)).toEqual(['a.md', 'b.md'])

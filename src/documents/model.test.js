@@ -55,7 +55,7 @@ test.each([
     {
         guard: 'revision check',
         file: 'editor/tab-view.js',
-        code: 'revision === this.revision + 1',
+        code: 'message.revision === this.revision + 1',
         replacement: 'true',
         fault: 'The app\'s text is not the page\'s'
     },

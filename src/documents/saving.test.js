@@ -82,7 +82,7 @@ test('undoing to the old text during a save leaves that text dirty and drafted',
 test('a second save waits for the first', async () => {
     const { device, app } = await setUp()
     await app.type('two')
-    const letGo = device.hold('write')
+    const letGo = device.pause('write')
     const first = app.save()
     await settle()
     await app.type(' three')

@@ -94,7 +94,7 @@ test('"A save there has not finished" ends when it has', async () => {
 test('a copy to a folder that never answers gives up, and frees the tab', async () => {
     const { device, app, documents, workspaceId, tabId } = await setUp()
     await app.type('two')
-    device.hold('createFile')
+    device.pause('createFile')
     documents.saveCopy(tabId, workspaceId, '')
     await app.clock.advance(PROVIDER_WAIT_MS)
     expect([app.tab, app.banners()]).toMatchObject([{ relPath: 'a.md', isSaving: false }, [{ failure: 'unavailable' }]])

@@ -100,7 +100,7 @@ test('closing the tab in front shows the next one, or else the one before', asyn
 
 test('a slow file shows the spinner, which can be cancelled, and fails in the end', async () => {
     const { device, app, documents } = await setUp(TWO_FILES)
-    const letGo = device.hold('read')
+    const letGo = device.pause('read')
     const cancelled = app.open('b.md')
     await settle()
     expect(app.snapshot.opening).toMatchObject({ relPath: 'b.md' })
@@ -108,7 +108,7 @@ test('a slow file shows the spinner, which can be cancelled, and fails in the en
     letGo()
     expect([await cancelled, app.snapshot.opening, app.notices]).toEqual([null, null, []])
 
-    device.hold('read')
+    device.pause('read')
     const failed = app.open('b.md')
     await app.clock.advance(PROVIDER_WAIT_MS)
     expect(await failed).toBeNull()
@@ -119,7 +119,7 @@ test('a slow check holds up neither a save nor a close', async () => {
     const { device, app, documents, tabId } = await setUp()
     await app.type('two')
     for (const act of [documents.save, documents.closeTab]) {
-        device.hold('read')
+        device.pause('read')
         documents.enterForeground()
         await settle()
         expect(await act(tabId)).toBe(true)
@@ -161,7 +161,7 @@ describe('the editor page', () => {
     test('is not waited for once it is known to be dead', async () => {
         const { device, app, documents, tabId } = await setUp()
         await app.type('two')
-        device.hold('toPage')
+        device.pause('toPage')
         const onSaved = jest.fn()
         documents.save(tabId).then(onSaved)
         app.attachment.receive({ type: 'stopped' })
@@ -171,7 +171,7 @@ describe('the editor page', () => {
 
     test('lands a late change in its own tab', async () => {
         const { device, app, documents, tabId } = await setUp(TWO_FILES)
-        const letGo = device.hold('fromPage')
+        const letGo = device.pause('fromPage')
         app.page.type('two')
         const otherId = await app.open('b.md')
         letGo()
@@ -190,7 +190,7 @@ describe('the editor page', () => {
     test('does not hold a save up for long when it hangs', async () => {
         const { device, app } = await setUp()
         await app.type('two')
-        device.hold('toPage')
+        device.pause('toPage')
         const saved = app.save()
         await app.clock.advance(EDITOR_WAIT_MS)
         expect([await saved, await device.read('a.md')]).toEqual([true, 'one\ntwo'])

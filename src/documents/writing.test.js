@@ -108,7 +108,7 @@ describe('a new file', () => {
     test('is not left empty by a kill, and the next one clears up', async () => {
         const parts = await setUp({ 'a.md': '' })
         const { device } = parts
-        device.hold('write')
+        device.pause('write')
         create(parts)
         await settle()
         const { documents } = await relaunch(device)

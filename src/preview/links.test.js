@@ -62,7 +62,7 @@ describe.each(['list', 'read'])('a link whose %s is slow', (call) => {
         const { app, device, documents, tapLink } = await start(FILES)
         const laterId = await app.open('docs/c.md')
         await app.open('docs/a.md')
-        const answer = device.hold(call)
+        const answer = device.pause(call)
         await tapLink(`more/${call === 'read' ? 'b.md' : name}`)
         documents.activate(laterId)
         answer()
@@ -72,7 +72,7 @@ describe.each(['list', 'read'])('a link whose %s is slow', (call) => {
 
     test('yields to a later link within the note', async () => {
         const { app, device, page, tapLink } = await start(FILES)
-        const answer = device.hold(call)
+        const answer = device.pause(call)
         await tapLink('more/b.md')
         page.tell('leaving')
         await settle()
@@ -83,7 +83,7 @@ describe.each(['list', 'read'])('a link whose %s is slow', (call) => {
 
     test('yields to a later link', async () => {
         const { app, device, tapLink } = await start(FILES)
-        const answer = device.hold(call)
+        const answer = device.pause(call)
         await tapLink('more/b.md')
         await tapLink('c.md')
         answer()
@@ -105,7 +105,7 @@ test('a link finds a heading that another app has added to the file of a backgro
         if (page.text.includes('# New')) found.push(note.target.anchor)
         else page.tell('missingAnchor', note.target)
     }
-    const answer = device.hold('read')
+    const answer = device.pause('read')
     await tapLink('b.md#new')
     answer()
     await settle()

@@ -72,7 +72,7 @@ test.each([
 test('a match in the changed file of a background tab is found in the new text', async () => {
     const { device, documents, place, follow, workspaceId, b } = await start()
     await device.write('b.md', `new\nnew\n${NOTE}`)
-    const answer = device.hold('read')
+    const answer = device.pause('read')
     const target = { line: 12, from: 0, to: 7 }
     await place.openAt({ workspaceId, relPath: 'b.md' }, target)
     const editor = follow(PANE.editor, b)

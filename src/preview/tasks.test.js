@@ -19,7 +19,7 @@ test('quick taps all count, before the page has seen any of them', async () => {
 
 test('a tap on a text that has since been replaced does nothing', async () => {
     const { app, device, documents, page } = await setUpPreview({ 'a.md': LIST })
-    const deliverTap = device.hold('fromPreview')
+    const deliverTap = device.pause('fromPreview')
     page.tick('one')
     await device.write('a.md', 'ten, six and seven')
     await documents.enterForeground()
@@ -30,7 +30,7 @@ test('a tap on a text that has since been replaced does nothing', async () => {
 
 test('a tap that arrives after a change of tabs ticks the note that was tapped', async () => {
     const { app, device, documents, page, tabId } = await setUpPreview({ 'a.md': LIST, 'b.md': LIST })
-    const deliverTap = device.hold('fromPreview')
+    const deliverTap = device.pause('fromPreview')
     page.tick('one')
     const otherId = await app.open('b.md')
     deliverTap()
@@ -54,7 +54,7 @@ test('however the text has moved on, a tap ticks its own task or, if that is gon
 
     await fc.assert(fc.asyncProperty(anySteps, fc.constantFrom(...names), async (steps, name) => {
         const { app, device, page } = await setUpPreview({ 'a.md': list })
-        const deliverTap = device.hold('fromPreview')
+        const deliverTap = device.pause('fromPreview')
         page.tick(name)
         for (const { line, isDeleted, isSent } of steps) {
             const lineLength = '- [ ] aa\n'.length

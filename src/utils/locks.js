@@ -16,19 +16,3 @@ export function createLocks() {
         return result
     }
 }
-
-/**
- * Wraps `action` so that a call which repeats one under way, as a double tap does, shares its
- * result.
- */
-export function sharingRepeats(action) {
-    const underWay = new Map()
-
-    return (...values) => {
-        const key = JSON.stringify(values)
-        if (!underWay.has(key)) {
-            underWay.set(key, action(...values).finally(() => underWay.delete(key)))
-        }
-        return underWay.get(key)
-    }
-}

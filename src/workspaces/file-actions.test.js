@@ -18,7 +18,7 @@ test('a listing has folders first, then names in natural order', async () => {
 test('the last listing is at hand until its folder goes, and a burst of requests lists only twice', async () => {
     const { app, device, fileActions, workspaceId } = await setUp(FILES)
     const list = jest.spyOn(device.folder, 'list')
-    const letGo = device.hold('list')
+    const letGo = device.pause('list')
     const first = app.fileLists.list(workspaceId, 'docs')
     await settle()
     const later = [1, 2, 3].map(() => app.fileLists.list(workspaceId, 'docs'))
@@ -131,7 +131,7 @@ test('tabs and drafts follow a rename or a move, of a parent too, but not of a l
 test('a rename waits for a save under way', async () => {
     const { device, app, fileActions, workspaceId } = await setUp(FILES)
     await app.type('two')
-    const letGo = device.hold('write')
+    const letGo = device.pause('write')
     const both = Promise.all([app.save(), fileActions.rename(workspaceId, 'docs', 'moved')])
     await settle()
     letGo()

@@ -17,7 +17,7 @@ export const asText = (bytes) => Buffer.from(bytes).toString()
 
 /**
  * What outlives the app: folders by bookmark, and a database. Before each of the app's calls to them, and
- * each message to or from its page, it waits for `intercept(call, ...values)`, which may hold it back or throw.
+ * each message to or from its page, it waits for `intercept(call, ...values)`, which may delay it or throw.
  * If that gives false, the call is skipped.
  */
 export class Device {
@@ -83,13 +83,13 @@ export class Device {
         }
     }
 
-    /** Holds the next call with this name back, and gives the function that lets it go. */
-    hold(name) {
+    /** Pauses the next call with this name, and gives the function that lets it go. */
+    pause(name) {
         let letGo
-        const held = new Promise((resolve) => {
+        const paused = new Promise((resolve) => {
             letGo = resolve
         })
-        this.once(name, () => held)
+        this.once(name, () => paused)
         return letGo
     }
 

@@ -145,6 +145,14 @@ export class Simulation {
         else if (!tabIds.has(activeTabId)) throw new Error('A late answer changed the tab in front')
     }
 
+    /** At one revision there is one text. */
+    checkRevisions() {
+        for (const { ids, revision, state } of this.app.page.tabs.values()) {
+            const isSame = this.app.editor.textAt({ ...ids, revision })?.eq(state.doc) ?? true
+            if (!isSame) throw new Error(`The app's text is not the page's: ${JSON.stringify(state.doc)}`)
+        }
+    }
+
     checkTabs() {
         const { isReady, tabs } = this.app.snapshot
         const paths = tabs.map((tab) => this.pathOf(tab))
@@ -184,6 +192,7 @@ export class Simulation {
     async check() {
         this.checkNotices()
         this.checkFront()
+        this.checkRevisions()
         this.checkTabs()
         await this.checkRecoverable(this.device.drafts().map(({ content }) => content))
     }

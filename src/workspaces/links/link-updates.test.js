@@ -124,7 +124,7 @@ describe('the question', () => {
     test('is only a banner for someone who has gone on typing', async () => {
         const { app, device, rename, banner } = await setUp(FILES)
         await app.open('b.md')
-        const letGo = device.hold('readMany')
+        const letGo = device.pause('readMany')
         await rename('a.md', 'c.md')
         await app.type('x')
         letGo()

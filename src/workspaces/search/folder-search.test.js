@@ -141,7 +141,7 @@ test('a new query shows what is known at once, and then what another app has cha
     await disk.createFile('new.md')
     await device.write('new.md', 'seal')
 
-    const letGo = device.hold('list')
+    const letGo = device.pause('list')
     await hitPaths('se')
     await app.clock.advance(RECHECK_AFTER_MS)
     expect(await hitPaths('seal')).toEqual(['a.md', 'b.md'])
