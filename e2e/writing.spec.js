@@ -128,7 +128,7 @@ test('a key straight after a tap on a tab lands there, and a double tap closes o
     await expect(page.getByRole('tab')).toHaveText(['b.md', 'c.md'])
 })
 
-test('each bar action is one undo step, Undo stays under the finger, and the keyboard can go', async ({ app, page }) => {
+test('a bar action is one undo step, Undo stays in place, and the keyboard can go', async ({ app, page }) => {
     await openFile(app, 'a.md', 'word')
     await app.text.tap()
     const results = { Italic: '*word*', Strikethrough: '~~word~~', Quote: '> word', Code: '`word`', Link: '[word]()' }
