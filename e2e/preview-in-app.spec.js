@@ -3,7 +3,7 @@ import { BOOK, partInEditor, partInPreview, wheel } from './support/book'
 import { fence, PIXEL } from './support/preview'
 
 const inPreview = (app, text) => app.preview.getByText(text, { exact: true })
-const inEditor = (app, text) => app.text.getByText(text, { exact: true })
+const headingInEditor = (app, text) => app.text.getByText(`## ${text}`, { exact: true })
 const widthOf = (image) => image.evaluate(({ naturalWidth }) => naturalWidth)
 
 test.describe('in split view', () => {
@@ -57,7 +57,7 @@ test.describe('in split view', () => {
         await inPreview(app, 'on').click()
         await expect(app.tab('book.md')).toBeVisible()
         await expect(inPreview(app, 'Part 150')).toBeInViewport()
-        await expect(inEditor(app, 'Part 150')).toBeInViewport()
+        await expect(headingInEditor(app, 'Part 150')).toBeInViewport()
     })
 
     test('each pane follows the other\'s scrolling', async ({ app }) => {
@@ -79,7 +79,7 @@ test.describe('in split view', () => {
 test('on a phone, switching mode keeps the place both ways', async ({ app }) => {
     await app.addFolder({ 'book.md': BOOK })
     await app.open('book.md')
-    await inEditor(app, 'Part 0').waitFor()
+    await headingInEditor(app, 'Part 0').waitFor()
     await wheel(app, 'Editor', 9000)
     await expect.poll(() => partInEditor(app)).toBeGreaterThan(20)
     const written = await partInEditor(app)
