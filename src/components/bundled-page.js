@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react'
+import { memo, useEffect, useState } from 'react'
 import { useIsFocused } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { Platform, StyleSheet, View } from 'react-native'
@@ -66,8 +66,8 @@ function Attempt({ onMessage, onRetry, ...props }) {
  * A PageView that says so when its page cannot start. The tabs' text is not in the page, and is
  * safe.
  */
-export function BundledPage(props) {
+export const BundledPage = memo(function BundledPage(props) {
     const { generation, revive } = useRevival()
 
     return <Attempt key={generation} {...props} onRetry={revive} />
-}
+})

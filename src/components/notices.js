@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react'
+import { memo, useEffect, useState } from 'react'
 import { useRoute } from '@react-navigation/native'
 import { useInbox, useInboxState } from '@/hooks'
 import { NOTICE } from '@/inbox'
@@ -13,7 +13,7 @@ const SHOWN_AWAY_FROM_TAB = [NOTICE.saveFailed, NOTICE.setAside]
 const hasNoTab = ({ tabId }) => !tabId
 
 /** The banners of the screen in front. The editor shows each tab's notice with that tab. */
-export function Notices() {
+export const Notices = memo(function Notices() {
     const { retract } = useInbox()
     const notices = useInboxState((state) => state.notices)
     const isEditor = useRoute().name === ROUTE.editor
@@ -33,4 +33,4 @@ export function Notices() {
             <SharingProgress />
         </>
     )
-}
+})

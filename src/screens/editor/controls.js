@@ -1,31 +1,32 @@
+import { memo } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { IconAction, keepsFocus, Pill } from '@/components'
 import { RADIUS, SIZE, SPACE } from '@/constants'
-import { TAB_STATUS } from '@/documents'
+import { TAB_STATUS, VIEW_MODE } from '@/documents'
 import { useDocuments, useFront, useInboxState, usePalette } from '@/hooks'
 import { LANGUAGE } from '@/text'
 import { OpenPageButton } from '../page'
 import { ServerButton } from '../server'
 
 /** A tablet's three modes, in the header. */
-function ModePills({ view }) {
+const ModePills = memo(function ModePills({ current }) {
     const { t } = useTranslation()
     const { setMode } = useFront()
 
     return (
         <View style={styles.pills}>
-            {view.modes.map((mode) => (
+            {Object.values(VIEW_MODE).map((mode) => (
                 <Pill
                     key={mode}
                     label={t(`mode.${mode}`)}
-                    selected={mode === view.mode}
+                    selected={mode === current}
                     onPress={() => setMode(mode)}
                 />
             ))}
         </View>
     )
-}
+})
 
 /** A phone's switch between editing and the preview, beside the formatting bar. */
 export function ModeToggle({ view, style }) {
@@ -55,7 +56,7 @@ export function EditorActions({ view, onSearch }) {
 
     return (
         <>
-            {view.modes.length === 3 && <ModePills view={view} />}
+            {view.modes.length === 3 && <ModePills current={view.mode} />}
             {tab.language === LANGUAGE.html && isReady && <OpenPageButton tab={tab} />}
             <IconAction
                 icon='search'

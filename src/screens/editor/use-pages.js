@@ -1,5 +1,5 @@
 // Joins the two pages to their parts, and gives them the settings and the theme.
-import { useEffect, useRef } from 'react'
+import { useCallback, useEffect, useRef } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useTheme } from 'react-native-paper'
 import { VIEW_MODE } from '@/documents'
@@ -18,7 +18,8 @@ function useAttachment(part) {
         return attachment.current.detach
     }, [part])
 
-    return { ref, onMessage: (message) => attachment.current.receive(message) }
+    const onMessage = useCallback((message) => attachment.current.receive(message), [])
+    return { ref, onMessage }
 }
 
 export function useEditorPage(view, { isFocused, isViewing }) {

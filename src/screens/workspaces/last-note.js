@@ -1,13 +1,13 @@
+import { memo, useDeferredValue } from 'react'
 import { useTranslation } from 'react-i18next'
 import { EntryRow, GroupTitle } from '@/components'
 import { nameOf } from '@/folders/paths'
 import { useDocumentsState, useFolderLabel, useTab } from '@/hooks'
 import { go } from '@/navigation'
 
-/** The way back to the file that was in front last, also after a relaunch. */
-export function LastNote() {
+const LastNoteRow = memo(function LastNoteRow({ tabId }) {
     const { t } = useTranslation()
-    const tab = useTab(useDocumentsState((state) => state.activeTabId))
+    const tab = useTab(tabId)
     const folderLabelOf = useFolderLabel()
 
     if (!tab) return null
@@ -28,4 +28,12 @@ export function LastNote() {
             />
         </>
     )
+})
+
+/** The way back to the file that was in front last, also after a relaunch. */
+export function LastNote() {
+    // This screen lies under the editor, and a tab switch should not wait for it.
+    const tabId = useDeferredValue(useDocumentsState((state) => state.activeTabId))
+
+    return <LastNoteRow tabId={tabId} />
 }
