@@ -1,13 +1,11 @@
-// The one file that knows Mermaid. It runs in a worker, so that no diagram can hold up scrolling or
-// typing.
+// The one file that knows Mermaid. It runs in a worker, so that no diagram delays a key or scroll.
 import { parse, registerPlugins, render } from 'mermaid'
 import { PALETTES } from '@/constants/tokens'
 import { withPlainLabels } from './diagram-labels'
 
 let formulaBoxes = []
 
-// Mermaid has no DOM here. It leaves room for each formula that the page has measured, and the page
-// fills it.
+// Mermaid has no DOM here. It leaves room for each formula, which the page measures and fills.
 const formulaRoom = {
     open: '$$',
     close: '$$',
@@ -47,10 +45,7 @@ function appLook(theme) {
     }
 }
 
-/**
- * A diagram that names a theme or colours of its own keeps them, on the `paper` that they were made
- * for.
- */
+/** A diagram with a theme or colours of its own keeps them, on the `paper` that they suit. */
 async function draw(id, source, theme) {
     const { config: own } = await parse(source)
     const hasOwnLook = own.theme ? own.theme !== 'auto' : Boolean(own.themeVariables)
