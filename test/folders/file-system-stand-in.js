@@ -50,8 +50,12 @@ class FileSystemFile extends FileSystemPath {
         fs.writeFileSync(this.file, '', { flag: 'wx' })
     }
 
-    write(bytes) {
-        fs.writeFileSync(this.file, bytes)
+    write(content, { encoding } = {}) {
+        fs.writeFileSync(this.file, content, encoding)
+    }
+
+    async bytes() {
+        return Uint8Array.from(fs.readFileSync(this.file))
     }
 
     async base64() {
