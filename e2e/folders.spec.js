@@ -89,7 +89,7 @@ test('a browser folder keeps the contract of every folder', async ({ page }) => 
     }
 })
 
-test('a bookmark outlives a reload, and the release of its twin', async ({ page }) => {
+test('a bookmark outlives a reload, and the release of another for its folder', async ({ page }) => {
     const [first, again, other] = [await pick(page, 'Notes'), await pick(page, 'Notes'), await pick(page, 'Other')]
     await page.reload()
     expect(await provider(page, 'locate', first, again)).toBe('')

@@ -5,8 +5,7 @@ const CODE = [LANGUAGE.html, LANGUAGE.css, LANGUAGE.js, LANGUAGE.json]
 const PICTURES = ['png', 'jpg', 'jpeg', 'gif', 'webp', 'svg', 'heic', 'avif']
 const UNITS = ['bytes', 'kilobytes', 'megabytes', 'gigabytes']
 
-// Limits count in 1,024s too. Sizes are rounded up, so a file over a limit never shows as within
-// it.
+// As in the limits. Sizes are rounded up, so a file over a limit never shows as within it.
 const STEP = 1024
 
 const DATE_STYLE = { day: 'numeric', month: 'short', year: 'numeric' }
