@@ -52,6 +52,8 @@ export function createTrail({ documents, front, place }) {
 
         /** Opens a file in the present mode, at a target of `place` if there is one. */
         async follow(file, target, choice) {
+            // The link's own tab may have closed while the link was looked up.
+            if (!front.getSnapshot().tab) return place.openAt(file, target, { choice })
             const from = here()
             const inSameMode = target && { ...target, keepsMode: true }
             const tabId = await open(file, { target: inSameMode, viewMode: from.viewMode, choice })

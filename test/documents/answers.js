@@ -30,8 +30,8 @@ export async function answerQuestion(sim, question, filesWhenAsked) {
     sim.trace.push(`  answer ${answer}`)
 
     if (answer === 'discard' || answer === 'reload') ledger.giveUp(without(mine, await sim.linesOnDisk()))
-    // If that save fails, its tab comes to the front.
-    if (answer === 'save' || answer === 'finish') sim.choice = null
+    // A tab whose save fails comes to the front, and one that is left may be back at once.
+    if (['save', 'finish', 'leave'].includes(answer)) sim.choice = null
     if (answer === 'overwrite') {
         ledger.see(theirs)
         ledger.giveUp(without(theirs, mine))
