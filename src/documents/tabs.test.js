@@ -1,5 +1,5 @@
 import { ChangeSet } from '@codemirror/state'
-import { EDITOR_WAIT_MS } from '@/editor/page'
+import { EDITOR_WAIT_MS } from '@/editor/editor'
 import { PROVIDER_WAIT_MS } from '@/workspaces/access'
 import { settle } from '../../test/documents/clock'
 import { relaunch, setUp } from '../../test/documents/device'

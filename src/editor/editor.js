@@ -1,9 +1,13 @@
 import { PAGE_STATE } from '@/constants/page-states'
 import { changesBetween } from '@/text'
+import { createChannel } from '@/utils/channel'
 import { createEmitter } from '@/utils/emitter'
 import { TIMED_OUT, within } from '@/utils/timing'
 import { FROM_EDITOR, TO_EDITOR } from './messages'
-import { EDITOR_WAIT_MS, EditorPage } from './page'
+import { TabView } from './tab-view'
+
+/** How long the editor page may take to answer. */
+export const EDITOR_WAIT_MS = 2000
 
 const BRIEF_WAIT_MS = 200
 
@@ -11,15 +15,63 @@ const BRIEF_WAIT_MS = 200
 export function createEditor({ clock, newId }) {
     const attachments = createEmitter()
     const undoLosses = createEmitter()
+    /** A TabView for each tab that the page has, by the tab's id. */
+    const views = new Map()
     let followed = { tabs: [], activeTab: null }
     let attachment = null
-    let page = null
+    /** The way to the page, from its `ready` until it dies. */
+    let channel = null
+    /** The TabView on the screen, or null for none. Undefined until the page has been told. */
+    let shown
 
-    function setPage(next) {
-        page?.close()
-        for (const tabId of page?.tabIds ?? []) undoLosses.emit(tabId)
-        page = next
-        page?.follow(followed)
+    const inTime = (answer) => within(clock, EDITOR_WAIT_MS, answer)
+
+    function setChannel(next) {
+        channel?.close()
+        const lostIds = [...views.keys()]
+        views.clear()
+        channel = next
+        shown = undefined
+        lostIds.forEach(undoLosses.emit)
+        updatePage()
+    }
+
+    /** Sends whatever the page needs to hear in order to match the tabs. */
+    function updatePage() {
+        if (!channel) return
+        const { tabs, activeTab } = followed
+        for (const view of views.values()) {
+            if (tabs.includes(view.tab) && view.isCurrent) view.followLanguage()
+            else closeView(view)
+        }
+        const front = activeTab?.content ? views.get(activeTab.id) ?? openView(activeTab) : null
+        if (front === shown) return
+        shown = front
+        channel.send(TO_EDITOR.show, { tabId: front?.tab.id ?? null })
+    }
+
+    function openView(tab) {
+        const view = new TabView({ tab, loadId: newId(), channel })
+        views.set(tab.id, view)
+        view.open(function onRefused() {
+            closeView(view)
+            updatePage()
+        })
+        return view
+    }
+
+    function closeView(view) {
+        views.delete(view.tab.id)
+        view.close()
+    }
+
+    /** Waits for keys that are on their way. If one was lost, a second round brings the text. */
+    async function collect() {
+        const findLost = () => inTime(channel?.request(TO_EDITOR.collect, {}, ({ revisions }) => {
+            for (const [tabId, view] of views) view.compareWith(revisions?.[tabId])
+            return [...views.values()].some(({ isBehind }) => isBehind)
+        }))
+        if (views.size > 0 && await findLost() === true) await findLost()
     }
 
     /**
@@ -37,17 +89,18 @@ export function createEditor({ clock, newId }) {
             onApplied?.()
         }
 
-        if (!page?.has(tab)) {
+        const view = views.get(tab.id)
+        if (!view) {
             tab.undoRecord.setMissedStep(isQuiet ? null : { before, isOutsideEdit })
             apply()
             return true
         }
-        const view = page.viewOf(tab)
         if (await view.replace(changes, { isQuiet, isOutsideEdit }, apply)) return true
         return view.isLost && tab.content.text.eq(before.text) && replace(tab, content, options)
     }
 
     return {
+        collect,
         replace,
         isAttached: () => attachment !== null,
         onAttach: attachments.listen,
@@ -60,20 +113,20 @@ export function createEditor({ clock, newId }) {
             const mine = {
                 receive(message) {
                     if (attachment !== mine || !message) return
-                    const { type } = message
-                    if (type === FROM_EDITOR.ready) setPage(new EditorPage({ clock, newId, post }))
-                    else if (type === PAGE_STATE.stopped) setPage(null)
-                    else page?.receive(message)
+                    if (message.type === FROM_EDITOR.ready) return setChannel(createChannel(post))
+                    if (message.type === PAGE_STATE.stopped) return setChannel(null)
+                    channel?.receive(message)
+                    views.get(message.tabId)?.receive(message)
                 },
 
                 detach() {
                     if (attachment !== mine) return
                     attachment = null
-                    setPage(null)
+                    setChannel(null)
                 }
             }
             attachment = mine
-            setPage(null)
+            setChannel(null)
             attachments.emit()
             return mine
         },
@@ -81,41 +134,45 @@ export function createEditor({ clock, newId }) {
         /** Takes the open Tabs and the one in front, whenever any of them has changed. */
         follow(tabs, activeTab) {
             followed = { tabs, activeTab }
-            page?.follow(followed)
+            updatePage()
         },
 
         /** The text of a message's `{ tabId, loadId, revision }`, or null if it has moved on. */
-        textAt: (message) => page?.textAt(message) ?? null,
+        textAt({ tabId, loadId, revision }) {
+            const view = views.get(tabId)
+            const isSame = view && view.ids.loadId === loadId && view.revision === revision
+            return isSame ? view.tab.content.text : null
+        },
 
-        /** Waits for the keystrokes that are still on their way. */
-        collect: async () => page?.collect(),
-
-        /** The same where a last keystroke matters less than a quick answer. */
-        collectBriefly: () => within(clock, BRIEF_WAIT_MS, page?.collect()),
+        /** As `collect`, where a last key matters less than a quick answer. */
+        collectBriefly: () => within(clock, BRIEF_WAIT_MS, collect()),
 
         /** As `replace`, but true for a silent page too. `onApplied` then comes late or never. */
         async replaceInTime(tab, content, options) {
-            const outcome = await within(clock, EDITOR_WAIT_MS, replace(tab, content, options))
+            const outcome = await inTime(replace(tab, content, options))
             return outcome === TIMED_OUT || outcome
         },
 
         /** Marks a tab's caret as the spot for a picture that is still to be copied. */
-        markSpot: (tabId, spotId) => page?.channel.send(TO_EDITOR.markSpot, { tabId, spotId }),
+        markSpot: (tabId, spotId) => channel?.send(TO_EDITOR.markSpot, { tabId, spotId }),
 
         /** Writes `{ spotId, words, address }` as a picture. True once the page has done it. */
-        linkPicture: async (tabId, picture) => Boolean(await page?.linkPicture(tabId, picture)),
+        async linkPicture(tabId, picture) {
+            const answer = channel?.request(TO_EDITOR.linkPicture, { tabId, ...picture })
+            return Boolean((await inTime(answer))?.applied)
+        },
 
         /** Keeps the tab's text, and makes `content` what the next undo gives. True if it can. */
         async keepForUndo(tab, content) {
             const changes = changesBetween(tab.content.text, content.text)
             const apply = () => tab.undoRecord.noteForUndo(tab.content, content, changes)
-            if (page?.has(tab)) {
-                const replaced = page.viewOf(tab).replace(changes, { isForUndo: true }, apply)
-                return await within(clock, EDITOR_WAIT_MS, replaced) === true
+            const view = views.get(tab.id)
+            if (!view) {
+                tab.undoRecord.setMissedStep({ before: content })
+                apply()
+                return true
             }
-            tab.undoRecord.setMissedStep({ before: content })
-            apply()
-            return true
+            return await inTime(view.replace(changes, { isForUndo: true }, apply)) === true
         }
     }
 }
