@@ -35,6 +35,11 @@ module.exports = [
             'prefer-const': 'error'
         }
     },
+    {
+        files: ['app/**', 'markdown/**', 'pages/**', 'src/**'],
+        ignores: ['**/*.test.js'],
+        rules: { '@stylistic/max-len': ['warn', { code: 100 }] }
+    },
     ...layerRules,
     {
         files: ['app/**', 'markdown/**', 'modules/**', 'src/**'],

@@ -14,7 +14,12 @@ function Screens() {
     const { navigation: theme } = LIBRARY_THEMES[useTheme().name]
 
     return (
-        <NavigationContainer ref={navigationRef} theme={theme} linking={linking} documentTitle={KEEP_TITLE}>
+        <NavigationContainer
+            ref={navigationRef}
+            theme={theme}
+            linking={linking}
+            documentTitle={KEEP_TITLE}
+        >
             <RootStack />
             <Prompts />
         </NavigationContainer>

@@ -1,2 +1,2 @@
-// Gestures need no root in a browser, and importing it would bring the whole library into the launch.
+// Gestures need no root in a browser, and importing it would slow the launch.
 export { View as GestureRoot } from 'react-native'

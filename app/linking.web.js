@@ -1,13 +1,17 @@
 import { ROUTE } from '@/navigation'
 
-// React Navigation leaves out a value that reads `undefined`, which a folder may be called. A slash keeps it in.
+// React Navigation leaves out a value that reads `undefined`, which a folder may be called. A slash
+// keeps it in.
 const BROWSER = {
     path: 'browser',
     stringify: { relPath: (relPath) => `/${relPath}` },
     parse: { relPath: (inAddress) => inAddress.replace(/^\//, '') }
 }
 
-/** Each screen's address. `initialRouteName` is the screen that a reload puts beneath, for Back to return to. */
+/**
+ * Each screen's address. `initialRouteName` is the screen that a reload puts beneath, for Back to
+ * return to.
+ */
 export const linking = {
     prefixes: [],
     config: {

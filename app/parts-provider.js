@@ -4,7 +4,8 @@ import { watchAppState, watchWindowFocus } from '@/hooks'
 import { once } from '@/utils/once'
 import { createParts } from './parts'
 
-// Unsaved text must outlive React's tree, which a browser's history buttons and Android's activity can both rebuild.
+// Unsaved text must outlive React's tree, which a browser's history buttons and Android's activity
+// can both rebuild.
 export const getParts = once(createParts)
 
 export function PartsProvider({ children }) {
@@ -13,8 +14,12 @@ export function PartsProvider({ children }) {
 
     useEffect(() => {
         lifecycle.start()
-        // iOS gives only `inactive` before the app switcher can kill the app, so that counts as leaving too.
-        return watchAppState((state) => state === 'active' ? lifecycle.enterForeground() : lifecycle.enterBackground())
+        // iOS gives only `inactive` before the app switcher can kill the app, so that counts as
+        // leaving too.
+        return watchAppState((state) => {
+            if (state === 'active') lifecycle.enterForeground()
+            else lifecycle.enterBackground()
+        })
     }, [lifecycle])
 
     useEffect(() => {

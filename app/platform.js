@@ -13,5 +13,7 @@ const clock = {
 const loadLinkSearch = async () => (await loadContents()).linkSearch
 
 export const platform = {
-    openDatabase, setDatabaseAside, folderProvider, loadLinkSearch, hash: sha1, newId: randomUUID, clock
+    openDatabase, setDatabaseAside, folderProvider, loadLinkSearch, clock,
+    hash: sha1,
+    newId: randomUUID
 }

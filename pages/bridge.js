@@ -5,16 +5,16 @@
 import { handleMessage } from '@/utils/channel'
 import { createJoiner, postInPieces } from '@/utils/message-pieces'
 
-let hasOfferedPort = false
+let hasSentPort = false
 
 const dispatch = (target, data, source) => {
     target.dispatchEvent(new MessageEvent('message', { data, source }))
 }
 
 /** With its first message, a page with no origin gives the app a port to send through. */
-function offerPort() {
-    if (hasOfferedPort) return []
-    hasOfferedPort = true
+function portToSend() {
+    if (hasSentPort) return []
+    hasSentPort = true
     const { port1, port2 } = new MessageChannel()
     port1.onmessage = ({ data }) => dispatch(window, data, window.parent)
     return [port2]
@@ -25,7 +25,7 @@ export function send(type, fields) {
     const { ReactNativeWebView: phone, frameElement: isOnAppsOrigin, parent } = window
     if (phone) postInPieces(json, (piece) => phone.postMessage(piece))
     else if (isOnAppsOrigin) queueMicrotask(() => dispatch(parent, json, window))
-    else parent.postMessage(json, '*', offerPort())
+    else parent.postMessage(json, '*', portToSend())
 }
 
 /** Calls `handlers[type](fields)` for each message from the app. Its result answers a request. */

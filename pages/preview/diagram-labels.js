@@ -1,7 +1,9 @@
-// Mermaid 13 draws labels without HTML. It knows bold, italic, links and the like, and would print other tags
-// and the names of Font Awesome icons. Diagrams written for earlier versions are full of both.
+// Mermaid 13 draws labels without HTML. It knows bold, italic, links and the like, and would print
+// other tags and the names of Font Awesome icons. Diagrams written for earlier versions are full of
+// both.
 
-const INLINE_TAGS = 'abbr|big|center|cite|code|font|img|kbd|mark|ol|pre|small|span|table|tbody|td|th|thead|tt|ul'
+const INLINE_TAGS = 'abbr|big|center|cite|code|font|img|kbd|mark|ol|pre|small|span'
+    + '|table|tbody|td|th|thead|tt|ul'
 const LINE_TAGS = 'div|h[1-6]|hr|li|p|tr'
 // Doubled brackets are an annotation, as in `<<table>>`.
 const TAG = `(?<!<)</?(?:${INLINE_TAGS}|${LINE_TAGS})(?: [^<>\\n]*)?/?>`

@@ -6,7 +6,7 @@ const STACK_FRAME = /(https?:\/\/\S+?):(\d+):\d+/g
 const isOwn = (url) => url.startsWith(`${location.origin}/`)
 
 /** The innermost of the site's own places in a stack trace, after the first `skipped` frames. */
-function placeIn(stack, skipped = 0) {
+function sourceIn(stack, skipped = 0) {
     const frames = [...String(stack).matchAll(STACK_FRAME)].slice(skipped)
     const [, url, line] = frames.find(([, each]) => isOwn(each)) ?? []
     return { url, line: Number(line) }
@@ -55,14 +55,14 @@ export function watchForProblems(report) {
     }, true)
 
     addEventListener('unhandledrejection', ({ reason }) => {
-        reportOnce(REPORT.error, { text: describe(reason), ...placeIn(reason?.stack) })
+        reportOnce(REPORT.error, { text: describe(reason), ...sourceIn(reason?.stack) })
     })
 
     const logError = console.error
     console.error = (...values) => {
         // The first frame is this function's.
-        const place = placeIn(new Error().stack, 1)
-        reportOnce(REPORT.error, { text: values.map(describe).join(' '), ...place })
+        const source = sourceIn(new Error().stack, 1)
+        reportOnce(REPORT.error, { text: values.map(describe).join(' '), ...source })
         logError(...values)
     }
 }

@@ -3,7 +3,7 @@ import { foldName } from '@/folders/paths'
 import { LANGUAGE, languageOf } from '@/text'
 import { resolveLink } from '@/workspaces/links/resolve-link'
 
-const MOST_OFFERED = 12
+const MOST_CHOICES = 12
 // A wiki link cannot hold these.
 const UNLINKABLE = /[[\]|#^]/
 
@@ -14,7 +14,8 @@ const indexes = new WeakMap()
 /** A tree's files with their folded paths: notes before other files, and the last changed first. */
 function indexOf(tree) {
     if (!indexes.has(tree)) {
-        const entries = tree.files.filter(({ relPath, name }) => !UNLINKABLE.test(relPath) && !name.startsWith('.'))
+        const entries = tree.files
+            .filter(({ relPath, name }) => !UNLINKABLE.test(relPath) && !name.startsWith('.'))
             .map((file) => ({
                 file,
                 name: foldName(file.name),
@@ -22,7 +23,8 @@ function indexOf(tree) {
                 isNote: isNote(file.name),
                 changed: new Date(file.modifiedAt ?? 0).getTime()
             }))
-        indexes.set(tree, entries.sort((one, other) => other.isNote - one.isNote || other.changed - one.changed))
+        entries.sort((one, other) => other.isNote - one.isNote || other.changed - one.changed)
+        indexes.set(tree, entries)
     }
     return indexes.get(tree)
 }
@@ -31,15 +33,18 @@ function indexOf(tree) {
 function linkTextOf(tree, from, { name, relPath }) {
     return [name, relPath, `/${relPath}`]
         .flatMap((path) => (isNote(path) ? [path.slice(0, path.lastIndexOf('.')), path] : path))
-        .find((target) => resolveLink(tree, from, { target, isWiki: true }).file?.relPath === relPath)
+        .find((target) => {
+            return resolveLink(tree, from, { target, isWiki: true }).file?.relPath === relPath
+        })
 }
 
-/** What to write for the files whose name starts with the query, and then for those whose path holds it. */
+/** What to write for files whose name starts with the query, then for those whose path has it. */
 export function noteNamesFor(tree, { from, ownPath, query }) {
     const wanted = foldName(query.trim())
-    const matching = indexOf(tree).filter(({ path, file }) => path.includes(wanted) && file.relPath !== ownPath)
-    const starting = matching.filter(({ name }) => name.startsWith(wanted)).slice(0, MOST_OFFERED)
-    return [...new Set([...starting, ...matching.slice(0, MOST_OFFERED)])]
-        .slice(0, MOST_OFFERED)
+    const matching = indexOf(tree)
+        .filter(({ path, file }) => path.includes(wanted) && file.relPath !== ownPath)
+    const starting = matching.filter(({ name }) => name.startsWith(wanted)).slice(0, MOST_CHOICES)
+    return [...new Set([...starting, ...matching.slice(0, MOST_CHOICES)])]
+        .slice(0, MOST_CHOICES)
         .flatMap(({ file }) => linkTextOf(tree, from, file) ?? [])
 }

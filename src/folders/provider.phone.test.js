@@ -91,7 +91,7 @@ describe('a provider with habits of its own', () => {
     })
 
     test('has two items of one name listed once, and neither deleted', async () => {
-        setProviderHabits({ twins: ['a.md'] })
+        setProviderHabits({ doubled: ['a.md'] })
         expect(await folder.list('')).toHaveLength(1)
         await expect(folder.remove('a.md')).rejects.toMatchObject({ kind: 'sameName' })
     })

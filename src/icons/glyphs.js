@@ -21,7 +21,9 @@ export { default as italic } from '@material-symbols/svg-400/outlined/format_ita
 export { default as less } from '@material-symbols/svg-400/outlined/remove.svg'
 export { default as link } from '@material-symbols/svg-400/outlined/link.svg'
 export { default as list } from '@material-symbols/svg-400/outlined/format_list_bulleted.svg'
-export { default as numberedList } from '@material-symbols/svg-400/outlined/format_list_numbered.svg'
+export {
+    default as numberedList
+} from '@material-symbols/svg-400/outlined/format_list_numbered.svg'
 export { default as menu } from '@material-symbols/svg-400/outlined/menu.svg'
 export { default as more } from '@material-symbols/svg-400/outlined/more_vert.svg'
 export { default as move } from '@material-symbols/svg-400/outlined/drive_file_move.svg'

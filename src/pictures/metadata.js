@@ -1,4 +1,4 @@
-// Which pictures are known to hold no place, so that they can be passed on as they are.
+// Which pictures are known to have no location, so that they can be passed on as they are.
 
 const textAt = (bytes, at, length) => String.fromCharCode(...bytes.subarray(at, at + length))
 
@@ -6,7 +6,7 @@ const numberAt = (bytes, at, isLittleEndian) => {
     return new DataView(bytes.buffer, bytes.byteOffset).getUint32(at, isLittleEndian)
 }
 
-// These tell whether a file has no part that can hold a place (Exif, XMP or text), and nothing
+// These tell whether a file has no part that can keep a location (Exif, XMP or text), and nothing
 // after its last part. They step from part to part: reading every byte would freeze a phone.
 
 function isPlainPng(bytes) {

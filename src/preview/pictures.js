@@ -10,7 +10,7 @@ export const isPicture = (relPath) => mime.getType(relPath)?.startsWith('image/'
 export const opensInViewer = (relPath) => isPicture(relPath) && extensionOf(relPath) !== 'svg'
 
 /** The picture in a folder's `{ relPath, size }` entry, as a data URL. */
-export async function readPicture(folder, { relPath, size }) {
+async function readPicture(folder, { relPath, size }) {
     if (!isPicture(relPath)) throw new FolderError(FAILURE.notFound, relPath)
     if (size > MAX_PICTURE_BYTES) throw new FolderError(FAILURE.tooLarge, relPath)
     // A provider may not know a file's size until it is read.

@@ -95,7 +95,7 @@ test('a file is sent byte for byte, and an unknown kind is not guessed at', asyn
 })
 
 test('a shared subfolder is the root, and its neighbours are out of reach', async () => {
-    const folder = createMemoryFolder({ 'site/index.html': 'home', 'diary.md': 'private', 'Gone/a.txt': 'twin' })
+    const folder = createMemoryFolder({ 'site/index.html': 'home', 'diary.md': 'private', 'Gone/a.txt': 'other' })
     expect((await ask(folder, 'GET /', {}, 'site')).body).toBe('home')
     expect((await ask(folder, 'GET /../diary.md', {}, 'site')).status).toBe(403)
     expect((await ask(folder, 'GET /diary.md', {}, 'site')).status).toBe(404)

@@ -9,7 +9,7 @@ import { INDEX } from './site-folder'
 export const toUrlPath = (relPath) => `/${segmentsOf(relPath).map(encodeURIComponent).join('/')}`
 
 /** Null if the text is not well encoded. */
-export function decode(path) {
+export function tryDecode(path) {
     try {
         return decodeURIComponent(path)
     } catch (error) {
@@ -20,7 +20,7 @@ export function decode(path) {
 
 /** Decodes a URL's path once, reading `\` as `/` as browsers do. Null if it can name no file. */
 export function decodeUrlPath(path) {
-    const decoded = decode(path)
+    const decoded = tryDecode(path)
     return decoded === null || decoded.includes('\0') ? null : decoded.replace(/\\/g, '/')
 }
 
@@ -28,7 +28,7 @@ export function decodeUrlPath(path) {
 const UNSEEN = /[\x00-\x1f\x7f-\x9f\u200e\u200f\u2028-\u202e\u2066-\u2069]/g
 
 /** A URL's path as its author would write it. What cannot be seen or decoded stays encoded. */
-export const readablePath = (path) => (decode(path) ?? path).replace(UNSEEN, encodeURIComponent)
+export const readablePath = (path) => (tryDecode(path) ?? path).replace(UNSEEN, encodeURIComponent)
 
 // Fit for a header, and never another host.
 const ADDRESS = /^\/(?![/\\])[\x21-\x7e]*$/

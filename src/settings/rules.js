@@ -27,5 +27,7 @@ export const SETTING_RULES = {
 
 export function isValidSetting([name, value]) {
     const { choices, min, max } = SETTING_RULES[name] ?? {}
-    return choices ? choices.includes(value) : Number.isInteger(value) && value >= min && value <= max
+    return choices
+        ? choices.includes(value)
+        : Number.isInteger(value) && value >= min && value <= max
 }

@@ -15,7 +15,7 @@ function deliverAtOnce(pageWindow, data) {
 /** The browser's version of page-view.js. */
 export function PageView({ ref, page, title, onMessage }) {
     const frame = useRef(null)
-    // The preview offers one as it starts. See pages/bridge.js.
+    // The preview sends one as it starts. See pages/bridge.js.
     const port = useRef(null)
 
     useImperativeHandle(ref, () => ({

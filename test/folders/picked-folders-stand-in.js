@@ -12,7 +12,7 @@ const USUAL_HABITS = {
     /** Names of files that are not downloaded. */
     inCloud: [],
     /** Names that two items of one folder share. */
-    twins: [],
+    doubled: [],
     /** The provider's lists are still loading, or come with an error. */
     isListIncomplete: false,
     /** The code that a move fails with although it has worked. */
@@ -37,7 +37,7 @@ function needWhole(...numbers) {
 
 function existing(bookmark, names, isDir) {
     if (!fs.existsSync(bookmark)) fail('stale')
-    if (names.some((name) => habits.twins.includes(name))) fail('sameName')
+    if (names.some((name) => habits.doubled.includes(name))) fail('sameName')
     const file = path.join(bookmark, ...names)
     if (!fs.existsSync(file)) fail(habits.isListIncomplete ? 'unavailable' : 'notFound')
     if (isDir !== undefined && isDir !== fs.statSync(file).isDirectory()) fail('notFound')
@@ -46,7 +46,7 @@ function existing(bookmark, names, isDir) {
 
 function namesIn(folder) {
     if (habits.isListIncomplete) fail('unavailable')
-    return fs.readdirSync(folder).flatMap((name) => habits.twins.includes(name) ? [name, name] : name)
+    return fs.readdirSync(folder).flatMap((name) => habits.doubled.includes(name) ? [name, name] : name)
 }
 
 function vacant(bookmark, names) {

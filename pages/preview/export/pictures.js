@@ -1,4 +1,4 @@
-// An export holds copies of its pictures: about 1,600 pixels long, and with no place in them.
+// An export holds copies of its pictures: about 1,600 pixels long, and with no location in them.
 import { fromByteArray } from 'base64-js'
 import { formatOf } from '@/pictures/metadata'
 import { fetchPicture } from '../view/picture-files'

@@ -1,6 +1,6 @@
 import { FAILURE } from '../errors'
 import { PICTURE } from './picture'
-import { SITE_PAGE, SITE_SCRIPT, SITE_STYLE } from './site'
+import { SAMPLE_PAGE, SAMPLE_SCRIPT, SAMPLE_STYLE } from './site'
 import { WELCOME } from './welcome'
 
 /** The folder that the app brings along. Its name is also its name on disk. */
@@ -11,9 +11,9 @@ const FOLDERS = ['pictures', 'site']
 const SAMPLE_FILES = {
     'Welcome.md': WELCOME,
     'pictures/pendulum.svg': PICTURE,
-    'site/index.html': SITE_PAGE,
-    'site/style.css': SITE_STYLE,
-    'site/script.js': SITE_SCRIPT
+    'site/index.html': SAMPLE_PAGE,
+    'site/style.css': SAMPLE_STYLE,
+    'site/script.js': SAMPLE_SCRIPT
 }
 
 async function unlessTaken(create) {

@@ -1,4 +1,4 @@
-export const SITE_PAGE = `<!doctype html>
+export const SAMPLE_PAGE = `<!doctype html>
 <html lang="en">
 <head>
   <meta charset="utf-8">
@@ -22,7 +22,7 @@ export const SITE_PAGE = `<!doctype html>
 </html>
 `
 
-export const SITE_STYLE = `body {
+export const SAMPLE_STYLE = `body {
   margin: 0;
   background: #f0f2f1;
   color: #06080a;
@@ -70,7 +70,7 @@ input {
 }
 `
 
-export const SITE_SCRIPT = `const GRAVITY = 9.81
+export const SAMPLE_SCRIPT = `const GRAVITY = 9.81
 const slider = document.querySelector('input')
 const output = document.querySelector('output')
 

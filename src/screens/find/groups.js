@@ -5,14 +5,14 @@ import { Group, Label, Tappable } from '@/components'
 import { SPACE } from '@/constants'
 import { parentOf, segmentsOf } from '@/folders/paths'
 import { usePalette } from '@/hooks'
-import { markMatches, matchingLines } from '@/workspaces/search/matching-lines'
+import { cutAtMatches, matchingLines } from '@/workspaces/search/matching-lines'
 
 const FIRST_ROWS = 5
 const FURTHER_ROWS = 50
 
 /** A Label in which what `pattern` matches stands out. */
 function MarkedText({ text, pattern, ...props }) {
-    const parts = pattern ? markMatches(text, pattern) : [{ text }]
+    const parts = pattern ? cutAtMatches(text, pattern) : [{ text }]
 
     return (
         <Label {...props}>

@@ -22,7 +22,7 @@ const ALWAYS = {
     connection: 'close'
 }
 
-export const encode = (text) => new TextEncoder().encode(text)
+export const textBytes = (text) => new TextEncoder().encode(text)
 
 export function joinBytes(...parts) {
     const joined = new Uint8Array(parts.reduce((size, part) => size + part.length, 0))
@@ -39,7 +39,7 @@ export const bytesBody = (bytes) => ({
     read: async (start, end) => bytes.subarray(start, end)
 })
 
-export const textBody = (text) => bytesBody(encode(text))
+export const textBody = (text) => bytesBody(textBytes(text))
 
 /** A response that says no more than its status. */
 export function statusResponse(status, headers) {
@@ -56,5 +56,5 @@ export function encodeHead({ status, headers, body }) {
         `HTTP/1.1 ${status} ${REASONS[status]}`,
         ...fields.map(([name, value]) => `${name}: ${value}`)
     ]
-    return encode(`${lines.join('\r\n')}\r\n\r\n`)
+    return textBytes(`${lines.join('\r\n')}\r\n\r\n`)
 }

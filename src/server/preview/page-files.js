@@ -1,5 +1,5 @@
 import { fileBody, fileResponse, openingOf } from '../file-response'
-import { bytesBody, encode, joinBytes, statusResponse, textBody } from '../http/response'
+import { bytesBody, joinBytes, statusResponse, textBody, textBytes } from '../http/response'
 import { isPage } from '../site-folder'
 import { createStaticHandler } from '../static-handler'
 
@@ -23,8 +23,8 @@ export async function withHelper(body, script, settings) {
 
     const bytes = await body.read(0, body.size)
     const at = UP_TO_DOCTYPE.exec(opening)[0].length
-    const element = encode(`<script data-settings='${JSON.stringify(settings)}'>${script}</script>`)
-    return bytesBody(joinBytes(bytes.subarray(0, at), element, bytes.subarray(at)))
+    const element = `<script data-settings='${JSON.stringify(settings)}'>${script}</script>`
+    return bytesBody(joinBytes(bytes.subarray(0, at), textBytes(element), bytes.subarray(at)))
 }
 
 /**

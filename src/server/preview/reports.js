@@ -1,6 +1,6 @@
 // What the script in pages/site tells the app. Each report has the `pageId` that its page was
 // given.
-import { decode, isAddress } from '../url-path'
+import { isAddress, tryDecode } from '../url-path'
 
 export const REPORT_PATH = '/.preview/report'
 
@@ -26,7 +26,7 @@ const asNumber = (value) => (Number.isFinite(value) ? value : 0)
 
 function parse(query) {
     try {
-        return JSON.parse(decode(query.slice(1)))
+        return JSON.parse(tryDecode(query.slice(1)))
     } catch (error) {
         if (error instanceof SyntaxError) return null
         throw error

@@ -3,7 +3,7 @@ import { searchPattern } from '@/text'
 import { createStore } from '@/utils/store'
 import { countSkipped, mayBeText } from '../files/file-texts'
 import { compare, newestFirst } from '../sorting'
-import { countMatches } from './matching-lines'
+import { countMatchesIn } from './matching-lines'
 
 // A listed file keeps its text. Files beyond these limits are only counted.
 const MAX_LISTED = { files: 1000, characters: 16_000_000 }
@@ -84,7 +84,7 @@ export function createFolderSearch({ workspaceId, fileLists, fileTexts, viewedPa
         function onFile(file, { text, failure }) {
             progress.searched++
             if (failure) return failures.push(failure)
-            const count = countMatches(text, pattern)
+            const count = countMatchesIn(text, pattern)
             if (count === 0) return
             progress.matchCount += count
             progress.fileCount++

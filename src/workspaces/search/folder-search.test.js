@@ -6,7 +6,7 @@ import { Device, relaunch } from '../../../test/documents/device'
 import { createMemoryFolder } from '../../../test/folders/memory-folder'
 import { createFileTexts } from '../files'
 import { RECHECK_AFTER_MS } from './folder-search'
-import { markMatches, matchingLines } from './matching-lines'
+import { cutAtMatches, matchingLines } from './matching-lines'
 
 const FILES = {
     'plant/pumps.md': '\ufeff# Pumps\r\n\r\nOrder the seal\rA dry SEAL, or a wet seal',
@@ -183,5 +183,5 @@ test('a long line is cut around its match, between words and whole emoji', () =>
     const { lines: [{ excerpt, from }], hasMore } = matchingLines(text, pattern, 1)
     expect(excerpt).toMatch(/^…one two one two seal\.(😀)+…$/u)
     expect([from, hasMore]).toEqual([400, true])
-    expect(markMatches('a Seal', pattern)).toEqual([{ text: 'a ' }, { text: 'Seal', isMatch: true }])
+    expect(cutAtMatches('a Seal', pattern)).toEqual([{ text: 'a ' }, { text: 'Seal', isMatch: true }])
 })

@@ -6,7 +6,7 @@ const MAX_SPOKEN = 400
 const isSecondHalf = (text, at) => /[\udc00-\udfff]/.test(text[at] ?? '')
 
 /** How many times a global `pattern` is found. */
-export function countMatches(text, pattern) {
+export function countMatchesIn(text, pattern) {
     let count = 0
     pattern.lastIndex = 0
     while (pattern.test(text)) count++
@@ -14,7 +14,7 @@ export function countMatches(text, pattern) {
 }
 
 /** A text cut at its matches, as `{ text, isMatch }`. */
-export function markMatches(text, pattern) {
+export function cutAtMatches(text, pattern) {
     const parts = []
     let end = 0
     pattern.lastIndex = 0
