@@ -91,21 +91,21 @@ describe('at a launch with drafts', () => {
         expect([app.tab.relPath, app.page.shownId]).toEqual([front, app.tab.id])
     })
 
-    test('a Save right after the last Restore saves the tab in front, however slow all is', async () => {
+    test('the draft is in front as the last dialog closes, however slow the database', async () => {
         const device = await setUpDrafts('b.md')
-        let saved
+        let front
         device.intercept = (call, { file } = {}) => {
             if (call !== 'ask' || file.relPath !== 'b.md') return
             device.pause('sql')
             setImmediate(() => {
-                saved = [device.app.tab.relPath, device.app.tab.status]
+                front = [device.app.tab.relPath, device.app.tab.status]
             })
         }
         const app = device.launch('restore', 'restore')
         app.startPage()
         await settle()
         await settle()
-        expect(saved).toEqual(['b.md', 'ready'])
+        expect(front).toEqual(['b.md', 'ready'])
     })
 
     test('a slow file does not keep the next offer back until the user is at work', async () => {

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next'
 import { ScrollView } from 'react-native'
 import { EntryRow, Pill, Prompt } from '@/components'
-import { usePlace, useSitePreview } from '@/hooks'
+import { useDocuments, usePlace, useSitePreview } from '@/hooks'
 import { go } from '@/navigation'
 import { PROBLEM } from '@/server'
 
@@ -9,12 +9,15 @@ export function ProblemList({ problems, onClose }) {
     const { t } = useTranslation()
     const preview = useSitePreview()
     const place = usePlace()
+    const documents = useDocuments()
 
     async function goTo(problem) {
         onClose()
         if (problem.kind === PROBLEM.notAllowed) return preview.askAgain()
+        const choice = documents.noteChoice()
         const found = await preview.locate(problem)
-        if (found && await place.openAt(found.file, { line: found.line, edit: true })) go.toEditor()
+        const target = { line: found?.line, edit: true }
+        if (found && await place.openAt(found.file, target, { choice })) go.toEditor()
     }
 
     function detailOf({ kind, relPath, line }) {
