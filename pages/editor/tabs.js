@@ -67,6 +67,7 @@ export class OpenTabs {
     #setLanguage(tabId, language) {
         const tab = this.byId.get(tabId)
         if (!tab) return
+        this.runIn(tabId, finish)
         this.#applyIn(tab, tab.state.update({ effects: withLanguage(language, tab.state) }))
     }
 

@@ -1,17 +1,22 @@
 // While the user writes between marks, they may not count yet: `**word **`, `$x + $`, or an empty
 // `****`. The page shows them so, but the app is only ever told the finished text. Saves, drafts,
 // copies and the preview therefore agree, and none of them has to disturb the caret.
+//
+// Only a pair that a button has made, or that counted when the user began to type in it, is ever
+// finished. The stars of `*.md and *.txt` are neither, and stay where they are typed.
 import { invertedEffects } from '@codemirror/commands'
 import { ChangeSet, EditorState, StateEffect, StateField } from '@codemirror/state'
 import { EditorView } from '@codemirror/view'
 import { isPlainKey } from '../keyboard'
-import { isMarkdown } from '../markdown'
+import { contextAt, isMarkdown } from '../markdown'
 import { nodeFinder } from '../markdown/syntax'
 import { dropEmptyFormula } from './blocks'
 import { isTyping, rewrite, wasWrittenTo } from './edits'
-import { EMPHASES, hasNoWords, insideOf, leaveSpansWhile, spansAround, textOf } from './open-spans'
+import {
+    EMPHASES, hasNoWords, insideOf, isInAddress, leaveSpansWhile, spansAround, textOf
+} from './open-spans'
 
-const MARK = /[*_~`$]/
+const PAIRS = [...EMPHASES, 'InlineMath', 'Link', 'Image']
 /** The two characters around a caret that may be at a loose edge of a pair, or in an empty one. */
 const AT_EDGE = /^[\s*_~`$[][*_~`$\]]$|^[*_~$]\s$/
 const IN_ADDRESS = /\]\([^)\n]*$/
@@ -22,64 +27,77 @@ const SPACED_LETTER = /^[\p{sc=Latin}\p{sc=Greek}\p{sc=Cyrillic}\p{sc=Hebrew}\p{
 const MARKS_AFTER_PUNCTUATION = /[^\p{L}\p{M}\d*](?:\*{1,3}|~~)$|\*~~$/u
 const LONGEST_ENDING = 4
 
-/** Whether a key makes the run of marks at the caret longer or shorter. */
-function changesMarks({ changes, startState, newDoc, newSelection }) {
-    const { head } = newSelection.main
-    const next = newDoc.sliceString(head, head + 1)
-    let touched = ''
-    changes.iterChanges((from, to, _fromNew, _toNew, inserted) => {
-        touched += startState.sliceDoc(from, to).slice(-1) + inserted.toString().slice(-1)
-    })
-    return MARK.test(next) && touched.includes(next)
+/** The last character of each pair that the caret is in. */
+function closingsAround(state) {
+    const { main } = state.selection
+    const nodes = isMarkdown(state) ? nodeFinder(state)(PAIRS, main) : []
+    return nodes.filter(({ marks, to }) => marks[0].to <= main.from && main.to < to)
+        .map(({ to }) => ({ from: to - 1, to, isNew: false }))
 }
 
-function writesBehindCaret({ changes, newSelection }) {
+/** What a button has written behind the caret. */
+function closingsMadeBy({ changes, newSelection }) {
     const { head } = newSelection.main
-    let isBehind = false
+    const made = []
     changes.iterChangedRanges((_fromOld, _toOld, from, to) => {
-        isBehind ||= from <= head && head < to
+        if (from <= head && head < to) made.push({ from: head, to, isNew: true })
     })
-    return isBehind
+    return made
 }
 
-const WRITING = { words: 'words', newPair: 'newPair' }
+function moveClosings(closings, move) {
+    return closings.map(({ from, to, isNew }) => ({ from: move(from, 1), to: move(to, -1), isNew }))
+        .filter(({ from, to }) => from < to)
+}
 
-const restoreWriting = StateEffect.define()
+/** Its ranges count from the caret, so they hold whatever changes elsewhere before an undo. */
+const restoreClosings = StateEffect.define()
 
-/**
- * What the user is writing at the caret: words, perhaps in a new pair that a button has made.
- * It is null once they move the caret or type a mark by hand, and then nothing is finished.
- */
-const writing = StateField.define({
-    create: () => null,
+/** The ranges in which the pairs that may be finished end. They go when the caret is moved. */
+const ownClosings = StateField.define({
+    create: () => [],
     update(before, transaction) {
-        const { effects, docChanged, startState, newSelection } = transaction
-        const restored = effects.findLast((effect) => effect.is(restoreWriting))
-        if (restored) return restored.value
-        const isKey = ['input.type', 'delete'].some((name) => transaction.isUserEvent(name))
-        if (isKey) return changesMarks(transaction) ? null : before ?? WRITING.words
-        if (transaction.isUserEvent('input')) {
-            return writesBehindCaret(transaction) ? WRITING.newPair : before ?? WRITING.words
+        const { effects, changes, startState: state, newSelection } = transaction
+        const restored = effects.findLast((effect) => effect.is(restoreClosings))
+        const fromCaret = (at) => Math.min(newSelection.main.head + at, changes.newLength)
+        if (restored) return moveClosings(restored.value, fromCaret)
+        const isEvent = (name) => transaction.isUserEvent(name)
+        if (!isEvent('input') && !isEvent('delete')) {
+            return changes.empty && newSelection.eq(state.selection) ? before : []
         }
-        return !docChanged && newSelection.eq(startState.selection) ? before : null
+        const isFirstKey = !isTyping(state) || !state.selection.main.empty
+        const found = isFirstKey ? closingsAround(state) : []
+        const kept = moveClosings([...before, ...found], (at, side) => changes.mapPos(at, side))
+        return isEvent('input.type') ? kept : [...kept, ...closingsMadeBy(transaction)]
     },
-    provide: (field) => invertedEffects.of(({ docChanged, startState }) => {
-        return docChanged ? [restoreWriting.of(startState.field(field))] : []
+    provide: () => invertedEffects.of(({ docChanged, startState }) => {
+        return docChanged ? [keepWriting(startState)] : []
     })
 })
 
-/** The effect for an edit elsewhere, after which the marks at the caret are still being written. */
-export const keepWriting = (state) => restoreWriting.of(state.field(writing))
+/** The effect for an edit elsewhere, after which the marks at the caret are still finished. */
+export function keepWriting(state) {
+    const { head } = state.selection.main
+    return restoreClosings.of(moveClosings(state.field(ownClosings), (at) => at - head))
+}
+
+function closingsOf(state, pair) {
+    return state.field(ownClosings).filter(({ from, to }) => from < pair.to && pair.to <= to)
+}
+
+const isNewPair = (state, pair) => closingsOf(state, pair).some(({ isNew }) => isNew)
 
 /** Whether a reader would see a span's marks, or nothing at all, in place of its words. */
 function isUnfinished(state, span) {
-    if (span.label && !span.isPicture && hasNoWords(state, span)) return true
+    if (closingsOf(state, span).length === 0) return false
+    // Only a button's empty pair goes. Any other may be half of `**`, or a line to sign on.
+    if (hasNoWords(state, span) && !span.isPicture) return isNewPair(state, span)
     // As in `$HOME and $PATH`, where the second dollar closes nothing.
     if (SPACED_LETTER.test(state.sliceDoc(span.to, span.to + 1))) return false
     const address = span.label && textOf(state, span.address).trim()
     // Its words are kept as a link while the user fetches the address.
     if (address === '') return false
-    if (/^www\./i.test(address)) return true
+    if (isInAddress(state, span) && /^www\./i.test(address)) return true
     const names = span.label ? ['Link', 'Image'] : [span.name]
     const parsed = nodeFinder(state)(names, insideOf(span))
     return !parsed.some(({ from, to }) => from === span.from && to === span.to)
@@ -97,14 +115,14 @@ function mayBeUnfinished(state) {
 }
 
 function findFinishing(state) {
-    if (!state.field(writing) || !state.selection.main.empty || !isMarkdown(state)) return null
-    // Only a button's empty pair goes. Any other may be half of `**`, or a line to sign on.
-    const isNewPair = state.field(writing) === WRITING.newPair
-    if (!mayBeUnfinished(state)) return isNewPair ? dropEmptyFormula(state) : null
+    const isWriting = state.field(ownClosings).length > 0 && state.selection.main.empty
+    if (!isWriting || !isMarkdown(state)) return null
+    if (!mayBeUnfinished(state)) {
+        const dropping = dropEmptyFormula(state)
+        return dropping && isNewPair(state, contextAt(state)) ? dropping : null
+    }
     // An empty pair is seen only once it is written to, and an undo may have led back to one.
-    const writtenTo = state.update({ userEvent: 'input' }).state
-    if (!isNewPair && spansAround(writtenTo).some((span) => hasNoWords(state, span))) return null
-    const edit = finishSpans(writtenTo)
+    const edit = finishSpans(state.update({ userEvent: 'input.type' }).state)
     return edit && !state.changes(edit.changes).empty ? edit : null
 }
 
@@ -151,13 +169,15 @@ function finishOnLeaving(transaction) {
     return [transaction, { changes, selection: newSelection.map(changes, 1), sequential: true }]
 }
 
-/** A space that is typed into an empty pair goes before it. */
+/** A space that is typed into a button's empty pair goes before it. */
 function keepSpaceOut({ startState: state, changes, newDoc, newSelection }) {
     const { head } = state.selection.main
     if (!/^[*~$`[][*~$`\]]$/.test(state.sliceDoc(head - 1, head + 1))) return null
     const typed = newDoc.sliceString(head, newSelection.main.head)
     if (typed[0] !== ' ' || changes.newLength !== changes.length + typed.length) return null
-    const isEmptySoFar = (span) => OPENING_MARKS.test(state.sliceDoc(span.from, head))
+    const isEmptySoFar = (span) => {
+        return isNewPair(state, span) && OPENING_MARKS.test(state.sliceDoc(span.from, head))
+    }
     const outermost = spansAround(state).findLast(isEmptySoFar)
     if (!outermost) return null
     const space = /\S/.test(state.sliceDoc(outermost.from - 1, outermost.from)) ? ' ' : ''
@@ -201,4 +221,4 @@ const keepMarksValid = EditorState.transactionFilter.of((transaction) => {
     return keepSpaceOut(transaction) ?? keepWordApart(transaction) ?? transaction
 })
 
-export const unfinishedMarks = [writing, keepMarksValid, keepComposedWordApart]
+export const unfinishedMarks = [ownClosings, keepMarksValid, keepComposedWordApart]
