@@ -255,7 +255,10 @@ test.each([
     ['```\n- a‸\n```', '```\n- a\n‸\n```'],
     ['```\n> a‸', '```\n> a\n‸'],
     ['> ```\n> - a‸\n> ```', '> ```\n> - a\n> ‸\n> ```'],
-    ['$$\na\n+ b‸\n$$', '$$\na\n+ b\n‸\n$$']
+    ['$$\na\n+ b‸\n$$', '$$\na\n+ b\n‸\n$$'],
+    ['1. a‸ b\n   > c', '1. a\n2. ‸b\n   > c'],
+    ['#‸ a\nb', '\n#‸ a\nb'],
+    ['# a‸b\nc', '# a\n‸b\n\nc']
 ])('Enter turns %j into %j', (before, after) => {
     expect(written(run(start(before), enter))).toBe(after)
 })

@@ -17,6 +17,8 @@ import { isInFormula } from './tex'
 const ONE_LINE = [BLOCK.title, BLOCK.boxEnd, BLOCK.term]
 const YAML_ITEM = /^ *- (?=\S)/
 
+const endOfLine = ({ to }) => ({ from: to, to })
+
 const breakLine = (state, margin) => state.replaceSelection(`\n${margin}`)
 
 export function keepIndent(state) {
@@ -54,11 +56,16 @@ function continueProse(state) {
     const endsItemText = block?.kind === BLOCK.paragraph && main.to === line.to
         && line.below?.block !== block
     const continued = item ?? (endsItemText && block.first.item)
-    if (!continued) return breakLine(state, line.prefix)
+    const goOn = () => breakLine(state, line.prefix)
+    // The rest of a heading becomes a paragraph, which would take in the line below.
+    const splitsHeading = line.heading && main.to < line.to
+    if (!continued) return splitsHeading ? keepingBelow(state, line, goOn) : goOn()
     // An empty item ends at an empty line, so what follows one would fall out of the list.
     const goesBelow = main.empty && main.to === line.to && line.below?.isEmpty
-    const end = goesBelow && continued.last.to
-    return startNextItem(continued, goesBelow ? { from: end, to: end } : main)
+    if (goesBelow) return startNextItem(continued, endOfLine(continued.last))
+    // More spaces after the bullet would ask for a deeper indent than the item's children have.
+    const spaces = state.sliceDoc(main.to, line.to).search(/[^ \t]|$/)
+    return startNextItem(continued, { from: main.from, to: main.to + spaces })
 }
 
 /** Within the marks that start a line, Enter moves the whole line down. */
@@ -67,7 +74,7 @@ function pushLineDown(state) {
     const line = caretLine(state)
     const isBeforeText = line.block?.kind === BLOCK.title
         ? head <= line.marginTo
-        : head < line.marginTo + line.task.length
+        : head < line.marginTo + (line.task || line.heading).length
     if (!empty || !isBeforeText || line.isEmpty) return null
     const insert = `${line.gapAbove}\n`
     return { changes: { from: line.from, insert }, ...moveTo(head + insert.length) }
