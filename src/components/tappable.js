@@ -1,6 +1,6 @@
 import { useSyncExternalStore } from 'react'
 import { Pressable, StyleSheet, View } from 'react-native'
-import { OPACITY, TOUCH_TARGET } from '@/constants'
+import { OPACITY, TOUCH_TARGET, UNSEEN_FILL } from '@/constants'
 import { createTapGuard } from '@/utils/tap-guard'
 
 export const tapGuard = createTapGuard()
@@ -52,5 +52,5 @@ const styles = StyleSheet.create({
     pressed: { opacity: OPACITY.pressed },
     disabled: { opacity: OPACITY.disabled },
     overApp: { position: 'absolute', inset: 0, overflow: 'hidden', pointerEvents: 'box-none' },
-    cover: { position: 'absolute' }
+    cover: { position: 'absolute', backgroundColor: UNSEEN_FILL }
 })

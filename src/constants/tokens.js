@@ -74,4 +74,7 @@ export const TABLET_WIDTH = 600
 /** The least height above the keyboard at which the editor keeps its header and tabs. */
 export const ROOMY_HEIGHT = 280
 
+/** Android's gestures pass through a view that has no fill, or a wholly clear one. */
+export const UNSEEN_FILL = '#00000001'
+
 export const OPACITY = { pressed: 0.6, disabled: 0.38, fadeStart: 0.4 }

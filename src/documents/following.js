@@ -65,7 +65,7 @@ export function createFollowing({
         if (inTheWay.some(hasText)) await setAside(inTheWay.filter(hasText), target)
     }
 
-    /** `task` is given a call, to make once it knows that `file` is free and before it makes it. */
+    /** `task` gets `clearPath`, to call once it knows that the name is free, before it creates. */
     function followCreate(file, task) {
         const isThere = (tab) => mayBeInside(tab, file)
         return lockIdle([file], isThere, (locked) => task(() => clearPath(locked, file, null)))

@@ -183,7 +183,7 @@ export function createSaving({
     return {
         freeItemIn,
 
-        /** One that waits behind another takes in what was typed since, and repeats no refusal. */
+        /** A queued save writes the latest text. It gives up if the save ahead of it failed. */
         saveTab(tabId) {
             // A save makes its own check, and should not wait for a slow one.
             reading.cancel(({ file, isShown }) => file.id === tabId && !isShown)

@@ -34,7 +34,7 @@ export function createEditorPane({ editor, documents, front, place, lens }) {
         }
     }
 
-    /** The page changes tabs at once, and the screen a moment later. Between, nothing moves. */
+    /** The page changes tabs before the screen does. It follows no place until they agree. */
     function followPlace() {
         const tabId = isReady && drawnTabId === front.getSnapshot().tab?.id ? drawnTabId : null
         if (tabId === followedTabId) return

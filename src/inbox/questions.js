@@ -3,7 +3,8 @@
 // 2. Word it in the translations: `question.<kind>.title` and `.text`, and `answer.<answer>`.
 // 3. In the rule that needs it, `await ask({ kind: QUESTION.<kind>, ...details })`.
 // screens/prompts draws it, with the `file` or `files` that it is about. A rule gets the answer's
-// name, or null for 'cancel' and for a dialog that is dismissed.
+// name, or null for 'cancel' and for a dialog that is dismissed. So a yes or no question lists
+// `['cancel', verb]`. Its words may use `{{name}}`; question-prompt.js passes any other value.
 
 /** A question that takes more than words and buttons is listed in screens/prompts/index.js too. */
 const OWN_DIALOG = null

@@ -12,7 +12,7 @@ async function readCopy(source, library) {
     const bytes = isKeptType ? await library.read(source) : null
     const format = bytes && formatOf(bytes)
     if (!format) return { bytes: await library.redraw(source, 'jpeg'), extension: 'jpg' }
-    if (!format.isPlain(bytes)) {
+    if (!format.isBare(bytes)) {
         return { bytes: await library.redraw(source, 'png'), extension: 'png' }
     }
     await library.check(source)

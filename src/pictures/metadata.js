@@ -9,7 +9,7 @@ const numberAt = (bytes, at, isLittleEndian) => {
 // These tell whether a file has no part that can keep a location (Exif, XMP or text), and nothing
 // after its last part. They step from part to part: reading every byte would freeze a phone.
 
-function isPlainPng(bytes) {
+function isBarePng(bytes) {
     let at = 8
     while (at + 12 <= bytes.length && !/eXIf|[iz]TXt|tEXt/.test(textAt(bytes, at + 4, 4))) {
         at += 12 + numberAt(bytes, at, false)
@@ -17,7 +17,7 @@ function isPlainPng(bytes) {
     return at === bytes.length
 }
 
-function isPlainWebp(bytes) {
+function isBareWebp(bytes) {
     let at = 12
     while (at + 8 <= bytes.length && !/EXIF|XMP /.test(textAt(bytes, at, 4))) {
         const length = numberAt(bytes, at + 4, true)
@@ -26,7 +26,7 @@ function isPlainWebp(bytes) {
     return at === bytes.length
 }
 
-function isPlainGif(bytes) {
+function isBareGif(bytes) {
     const [EXTENSION, FRAME, END] = [0x21, 0x2c, 0x3b]
     const paletteLength = (flags) => flags & 0x80 ? 6 << (flags & 7) : 0
     let at = 13 + paletteLength(bytes[10])
@@ -42,9 +42,9 @@ function isPlainGif(bytes) {
 
 /** Formats that every browser shows, and that can be transparent or move. */
 export const KEPT_FORMATS = [
-    { type: 'image/png', extension: 'png', start: /^.PNG/s, isPlain: isPlainPng },
-    { type: 'image/gif', extension: 'gif', start: /^GIF8/, isPlain: isPlainGif },
-    { type: 'image/webp', extension: 'webp', start: /^RIFF.{4}WEBP/s, isPlain: isPlainWebp }
+    { type: 'image/png', extension: 'png', start: /^.PNG/s, isBare: isBarePng },
+    { type: 'image/gif', extension: 'gif', start: /^GIF8/, isBare: isBareGif },
+    { type: 'image/webp', extension: 'webp', start: /^RIFF.{4}WEBP/s, isBare: isBareWebp }
 ]
 
 /** The one of KEPT_FORMATS that `bytes` are in, if any. */

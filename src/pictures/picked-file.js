@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto'
 import { File, Paths } from 'expo-file-system'
 
-/** A pasted picture is decoded by way of a file, since JavaScript would freeze the buttons. */
+/** A pasted picture is decoded by way of a file, since JavaScript is far slower at it. */
 export async function readFile(uri) {
     if (!uri.startsWith('data:')) return new File(uri).bytes()
     const file = new File(Paths.cache, randomUUID())

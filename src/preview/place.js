@@ -30,7 +30,7 @@ function panesThatFind({ line, anchor }) {
  * Owns each tab's place, which `documents` stores. A pane that is in sight follows the place of
  * its tab and reports the user's scrolling. A hidden pane catches up when it comes back.
  *
- * Every jump is a `goTo`. Its target is `{ line }`, `{ line, from, to }` with columns of that
+ * A new jump is a `goTo`. Its target is `{ line }`, `{ line, from, to }` with columns of that
  * line, or `{ anchor }` for a heading. A range brings the editor into sight, since the preview
  * may leave that part of the source out, unless the target has `keepsMode`. With `edit`, alone
  * or beside a line, the editor comes into sight and takes the keys.

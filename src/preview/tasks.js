@@ -4,7 +4,7 @@ import { createLocks } from '@/utils/locks'
 
 const BOX = /^\[(.)\]$/
 
-/** Where the character in a box has gone. Null if a bracket was deleted, or they have parted. */
+/** Where a task's character is after these edits. Null if they have broken its box. */
 function followBox(from, changeSets) {
     let [open, close] = [from - 1, from + 1]
     for (const changes of changeSets) {

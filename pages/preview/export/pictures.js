@@ -75,7 +75,7 @@ function canBeKept(image, { isForPaper }) {
     const mayMove = !isForPaper && IS_GIF.test(image.src)
     if (!isSmall && !mayMove) return false
     const bytes = bytesOf(image)
-    return formatOf(bytes)?.isPlain(bytes) ?? false
+    return formatOf(bytes)?.isBare(bytes) ?? false
 }
 
 async function copySvg(image, options) {
