@@ -38,10 +38,10 @@ listen({
         if (message.text !== undefined) load(message)
         reader.show(copies.get(message.id), message)
     },
-    [TO_PREVIEW.change]({ id, revision, changes, line, keepsStill }) {
+    [TO_PREVIEW.change]({ id, revision, changes, keepsStill, ...place }) {
         const entry = Object.assign(copies.get(id), { revision })
         const editedLine = entry.note.edit(changes)
-        reader.showEdit(entry, keepsStill ? undefined : editedLine, line)
+        reader.showEdit(entry, keepsStill ? undefined : editedLine, place)
     },
     [TO_PREVIEW.load](message) {
         load(message)

@@ -110,8 +110,9 @@ export function createReader(main) {
         },
 
         /** Takes an edit of any of the page's notes. */
-        showEdit(entry, editedLine, line) {
+        showEdit(entry, editedLine, place) {
             if (entry !== shown) return
+            const line = place.isMove || viewport.isHiddenAtLine() ? place.line : undefined
             if (line !== undefined) readScreenAt(line)
             viewport.showEdit(editedLine, line)
             search.follow(entry.note)

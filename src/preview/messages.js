@@ -14,8 +14,9 @@ export const TO_PREVIEW = {
      */
     show: 'show',
     /**
-     * `{ id, revision, changes, line, keepsStill }`. `line`, if there is one, then goes to the
-     * top. Without `keepsStill`, an edit just off the screen comes into sight.
+     * `{ id, revision, changes, line, isMove, keepsStill }`. `line` is the place after the changes.
+     * It goes to the top with `isMove`, and in a hidden page, which has no text to keep still.
+     * Without `keepsStill`, an edit just off the screen comes into sight.
      */
     change: 'change',
     /** `{ id, text, revision }`. The page takes a note and reads it, without showing it. */

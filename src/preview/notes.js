@@ -113,9 +113,9 @@ export function createNotes({ page, documents, place, clock, typingPause = TYPIN
     function sendChanges(fields) {
         clock.clearTimeout(pause)
         if (!shown) return
-        const line = isMoveDue ? place.lineOf(shown.id) : undefined
+        const where = { line: place.lineOf(shown.id), isMove: isMoveDue }
         isMoveDue = false
-        if (!copies.catchUp(shown.id, { line, ...fields })) showSoon()
+        if (!copies.catchUp(shown.id, { ...where, ...fields })) showSoon()
     }
 
     documents.onText(({ tabId, changes, text }) => {

@@ -9,7 +9,9 @@ test('keystrokes go as one change, 300 ms after the last', async () => {
     await app.clock.advance(299)
     expect(await take()).toEqual([])
     await app.clock.advance(1)
-    expect(await take()).toEqual([{ type: 'change', id: tabId, revision: 2, changes: [7, [0, 'xy']] }])
+    expect(await take()).toEqual([
+        { type: 'change', id: tabId, revision: 2, changes: [7, [0, 'xy']], line: 0, isMove: false }
+    ])
 })
 
 test('a line that the editor reaches by typing goes with the change', async () => {
@@ -17,7 +19,7 @@ test('a line that the editor reaches by typing goes with the change', async () =
     await app.type('\n\n')
     app.place.returnTo(tabId, 3)
     await app.clock.advance(300)
-    expect(await take()).toMatchObject([{ type: 'change', line: 3 }])
+    expect(await take()).toMatchObject([{ type: 'change', line: 3, isMove: true }])
 })
 
 test('a hidden note is sent nothing until it is shown again, and then only its changes', async () => {

@@ -141,6 +141,9 @@ export function createViewport(main, onScroll) {
     return {
         moveTo,
 
+        /** Whether the page is out of sight, and has only a line's number to come back to. */
+        isHiddenAtLine: () => visibleWidth() === 0 && !target?.block && target?.line !== Infinity,
+
         /** The index of the block at the top. */
         get topIndex() { return Math.max(0, indexOfLine(shown.note, settled.line)) },
 
