@@ -55,7 +55,12 @@ export function createFront({ documents }) {
     return {
         getSnapshot,
         subscribe,
-        setMode,
+
+        /** The user has turned to the tab in front, so a link that is still opening gives way. */
+        setMode(mode) {
+            documents.cancelOpening()
+            setMode(mode)
+        },
 
         /** Takes what `canSplit` gives. */
         setWide: update,

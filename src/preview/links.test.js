@@ -70,11 +70,16 @@ describe.each(['list', 'read'])('a link whose %s is slow', (call) => {
         expect([app.tab.id, app.shownOutside, app.questions, app.notices]).toEqual([laterId, [], [], []])
     })
 
-    test('yields to a later link within the note', async () => {
-        const { app, device, page, tapLink } = await start(FILES)
+    test.each([
+        ['a link within the note', ({ page }) => page.tell('leaving')],
+        ['a tick', ({ page }) => page.tick('task')],
+        ['a tap on a diagram\'s error', ({ page }) => page.tell('goToLine', { line: 0 })],
+        ['a change of mode', ({ app }) => app.front.setMode('edit')]
+    ])('yields to %s', async (_, turnToNote) => {
+        const { app, device, page, tapLink } = await start({ ...FILES, 'docs/a.md': '- [ ] task' })
         const answer = device.pause(call)
         await tapLink('more/b.md')
-        page.tell('leaving')
+        turnToNote({ app, page })
         await settle()
         answer()
         await settle()
@@ -120,6 +125,17 @@ test.each([false, true])('a link finds a note that has just arrived (by name: %s
     await device.folder.createFile('more/new.md')
     await tapLink(target, { isWiki })
     expect([app.tab.relPath, app.questions]).toEqual(['more/new.md', []])
+})
+
+test('a wiki link finds a note that another app has just moved', async () => {
+    const { app, device, page, workspaceId, tapLink } = await start({ 'more/b.md': '' })
+    const link = { key: 'k', folder: 'docs', target: 'b', isWiki: true }
+    page.send('checkLinks', { workspaceId, links: [link] })
+    await settle()
+    await device.folder.remove('more/b.md')
+    await device.folder.createFile('b.md')
+    await tapLink('b', { isWiki: true })
+    expect([app.tab.relPath, app.notices]).toEqual(['b.md', []])
 })
 
 describe('a missing note', () => {

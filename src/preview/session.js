@@ -78,6 +78,7 @@ export function createPreviewSession({
     function editAt({ id, line, isDoubleTap }) {
         // On a phone, a stray double tap would take the page away.
         if (isDoubleTap && !front.getSnapshot().isWide) return
+        documents.cancelOpening()
         const lastLine = documents.textOf(id).lines - 1
         place.goTo(id, { line: Math.min(Math.floor(line), lastLine), edit: true })
     }
@@ -104,7 +105,10 @@ export function createPreviewSession({
         }),
         [FROM_PREVIEW.missingAnchor]: aboutShown(explainMissingAnchor),
         [FROM_PREVIEW.goToLine]: aboutShown(editAt),
-        [FROM_PREVIEW.tick]: ticker.tick,
+        [FROM_PREVIEW.tick](task) {
+            if (task.id === notes.shown?.id) documents.cancelOpening()
+            ticker.tick(task)
+        },
         [FROM_PREVIEW.matches]: aboutShown(({ current, total }) => {
             state.update({ matches: { current, total } })
         }),

@@ -40,6 +40,10 @@ export function createFileLists({ folderOf, onFiles, onMissing, clock = Date }) 
         return file ? { file } : missingTarget(near, from, link)
     }
 
+    /** Any other failure is met by whoever goes on to read the file. */
+    const isGone = ({ workspaceId, relPath }) => folderOf(workspaceId).stat(relPath)
+        .then(() => false, ({ kind }) => kind === FAILURE.notFound)
+
     return {
         /** Calls back whenever an answer that was given may have changed. */
         onChange: changes.listen,
@@ -111,7 +115,8 @@ export function createFileLists({ folderOf, onFiles, onMissing, clock = Date }) 
         async resolveNow(workspaceId, from, link) {
             const cache = cacheOf(workspaceId)
             const found = await lookUp(cache, cache.lastTree, from, link)
-            if (found.file) return found
+            // A name may lead elsewhere once another app has moved its file.
+            if (found.file && !(link.isWiki && await isGone(found.file))) return found
             cache.expire()
             return lookUp(cache, cache.tree, from, link)
         },
