@@ -136,8 +136,11 @@ export function createSitePreview({
 
     function enter(page, listener) {
         const next = visitOf(page)
-        // Whoever edits a page wants to see that page. A style sheet shows wherever links have led.
-        const hasMoved = isPage(file.relPath) && next.history.rewind()
+        // Whoever edits a page wants to see that page. A style sheet shows wherever links have led,
+        // but starts on a page that loads it.
+        const isMisplaced = !file.hasStarted && !next.hasLoaded(file.relPath)
+        const hasMoved = (isPage(file.relPath) || isMisplaced) && next.history.rewind()
+        file.hasStarted = true
         if (next === visit && !hasMoved && !hasChanges) return
         visit = next
         lastPages.set(page.workspaceId, page.relPath)
@@ -189,7 +192,7 @@ export function createSitePreview({
 
         /** Shows the page for a tab's file, until the returned function is called. */
         show({ workspaceId, relPath }) {
-            const shown = { workspaceId, relPath }
+            const shown = { workspaceId, relPath, hasStarted: false }
             file = shown
             refresh()
             // A tab switch hides one file and shows the next in the same moment, and may leave the

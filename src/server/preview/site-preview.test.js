@@ -105,6 +105,26 @@ describe('a style sheet', () => {
         expect(state().relPath).toBe('shop/index.html')
     })
 
+    test('is not shown by a page that only has a link to the page that loads it', async () => {
+        const { get, navigate } = await site.show('blog/index.html')
+        await navigate()
+        await navigate('/shop/index.html')
+        await get('/shop/b.css')
+        await navigate('/blog/index.html')
+        await site.show('shop/b.css')
+        expect(state().relPath).toBe('shop/index.html')
+    })
+
+    test('comes back to its own page from one that a link has led to', async () => {
+        const { get, navigate } = await site.show('blog/index.html')
+        await navigate()
+        await get('/blog/css/a.css')
+        await navigate('/shop/index.html')
+        preview.noticeChange()
+        await site.show('blog/css/a.css')
+        expect(state().relPath).toBe('blog/index.html')
+    })
+
     test('leaves the page running when its tab is switched to', async () => {
         site.tabs.set('blog/index.html', { text: '', isDirty: false })
         const { hide } = await site.show('blog/index.html')

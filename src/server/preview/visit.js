@@ -32,9 +32,12 @@ export function createVisit({
     const serveFile = createPageFiles({ page, folder, findOpenFile, permission, prepare })
     const history = createPageHistory(page.relPath)
     const problems = createProblemList()
-    // The relPaths served: the scripts of this load, and, folded, the files of every load.
+    // The relPaths of this load's scripts.
     const scripts = new Set()
-    const loaded = new Set()
+    // By folded relPath: the id of the page that last asked for the file. A reload keeps these,
+    // since some files are asked for only after a tap.
+    const loaded = new Map()
+    let loadedBy = page.relPath
     // Each load, and each page that is served, takes the next id, so that late news of an earlier
     // one is known.
     let lastPageId = 0
@@ -62,6 +65,15 @@ export function createVisit({
         onChange()
     }
 
+    /** What another page has loaded says nothing of the one that a link has led to. */
+    function forgetOtherPage(pageId) {
+        if (history.relPath() === loadedBy) return
+        loadedBy = history.relPath()
+        for (const [relPath, askerId] of loaded) {
+            if (askerId < pageId) loaded.delete(relPath)
+        }
+    }
+
     function hear(request) {
         const { type, pageId, address, text, url, line, scroll } = readReport(request.query)
         if (pageId < shownPageId || pageId > lastPageId) return
@@ -71,6 +83,7 @@ export function createVisit({
             shownPageId = pageId
             problems.dropBefore(pageId)
             history.arrive(address)
+            forgetOtherPage(pageId)
         } else if (type === REPORT.left && pageId === shownPageId) {
             history.setAway(true)
         } else if (type === REPORT.scrolled) {
@@ -99,7 +112,7 @@ export function createVisit({
         if (response.status >= FIRST_ERROR_STATUS) {
             addFailedRequest(request, problemOf(response), pageId)
         } else {
-            loaded.add(foldName(relPath))
+            loaded.set(foldName(relPath), pageId)
             if (languageOf(relPath) === LANGUAGE.js) scripts.add(relPath)
         }
         return response
