@@ -76,3 +76,18 @@ test('one can work beside an update that hangs, and its rest is offered after a 
     expect(await app.disk.read('notes/fine.md')).toBe('[[a]] [x](C%23%20notes.md)')
     expect(await app.disk.read('notes/far/hung.md')).toBe('[x](../C%23%20notes.md)')
 })
+
+test('the editor tells of an update that fails after the user has gone there', async ({ app, page }) => {
+    await app.addFolder({ 'a.md': '', 'n.md': '[[a]]', 'work.md': '' })
+    await rename(app, 'a.md', 'b.md')
+    const write = { call: 'write', path: 'notes/n.md' }
+    const pause = await app.disk.pause(write)
+    await app.disk.fail({ ...write, times: 1 })
+    await app.answer('Update links')
+    await pause.reached()
+    await app.open('work.md')
+    await pause.end()
+    await expect(page.getByRole('alert')).toContainText('No link was updated')
+    await app.press('Try again')
+    await expect.poll(() => app.disk.read('notes/n.md')).toBe('[[b]]')
+})

@@ -6,6 +6,7 @@ import { RADIUS, ROOMY_HEIGHT, SIZE, SPACE } from '@/constants'
 import { TAB_STATUS } from '@/documents'
 import { nameOf } from '@/folders/paths'
 import { useEditorPane, useFront, useKeyboardHeight, usePreview, useSnapshot } from '@/hooks'
+import { LinkBanners } from '../links/link-banners'
 import { NoteMenu, useNoteMenu } from '../note-menu'
 import { HtmlPane } from '../page'
 import { EditorActions, ModeToggle } from './controls'
@@ -50,6 +51,7 @@ export function EditorScreen() {
         >
             {!isCramped && !isViewing && <TabStrip />}
             {tab && !isViewing && <TabNotice tab={tab} />}
+            {isFocused && !isCramped && !isViewing && <LinkBanners onlyTrouble />}
             {search.isShown && (
                 <SearchBar search={search} canReplace={canReplace} onCommand={editor.run} />
             )}

@@ -88,9 +88,17 @@ function LinkBanner({ status }) {
     return <Outcome {...status} />
 }
 
-/** Where Update links stands in one workspace, or with no `workspaceId` in all of them. */
-export function LinkBanners({ workspaceId }) {
+const leavesLinksBroken = ({ stage, failed }) => (
+    stage === LINK_STAGE.broken || stage === LINK_STAGE.checkFailed || failed?.length > 0
+)
+
+/**
+ * Where Update links stands in one workspace, or with no `workspaceId` in all of them.
+ * With `onlyTrouble`, work that goes well takes no room.
+ */
+export function LinkBanners({ workspaceId, onlyTrouble }) {
     return useSnapshot(useNotebook().linkUpdates)
         .filter(({ job }) => !workspaceId || job.workspaceId === workspaceId)
+        .filter((status) => !onlyTrouble || leavesLinksBroken(status))
         .map((status) => <LinkBanner key={status.job.workspaceId} status={status} />)
 }

@@ -27,9 +27,10 @@ export const LINK_STAGE = {
 
 const FILES_AT_ONCE = 12
 
-// Two more things that can be said of a file, beside a FAILURE.
+// More things that can be said of a file, beside a FAILURE.
 const STILL_WRITING = 'stillWriting'
 const BEYOND_MENDING = 'beyondMending'
+const DISCARDED = 'discarded'
 
 const countLinks = (notes) => ({
     linkCount: notes.reduce((sum, { linkCount }) => sum + linkCount, 0),
@@ -174,7 +175,7 @@ function createJob(
         if (countUnseen(found.skipped) > toldUnseen) return checkAndAsk()
 
         for (const [note, failure] of failures) {
-            if (failure !== BEYOND_MENDING && failure !== STILL_WRITING) failures.delete(note)
+            if (![BEYOND_MENDING, STILL_WRITING, DISCARDED].includes(failure)) failures.delete(note)
         }
         const moveCount = backlog.moves.length
         backlog.expectWrites(found.writes)
@@ -236,6 +237,17 @@ function createJob(
             report()
         },
 
+        /** A tab that had an unsaved edit may have been saved since, or closed without that. */
+        followTabs() {
+            for (const note of unsaved) {
+                const file = fileAt(note.relPath)
+                if (documents.unsavedTextOf(file)) continue
+                unsaved.delete(note)
+                if (!documents.tabIdOf(file) && edits.delete(note)) failures.set(note, DISCARDED)
+                if (job.status?.stage === endStage) report()
+            }
+        },
+
         /** Takes the banner away. What is left comes up again at the next move or launch. */
         dismiss() {
             for (const results of [edits, failures, unsaved]) results.clear()
@@ -254,6 +266,8 @@ export function createLinkUpdates({ workspaces, ...forJobs }) {
     function add(stored) {
         jobs.set(stored.workspaceId, createJob(stored, { ...forJobs, onStatus }))
     }
+
+    forJobs.documents.subscribe(() => jobs.forEach((job) => job.followTabs()))
 
     function followWorkspaces() {
         for (const [workspaceId, job] of jobs) {

@@ -88,6 +88,19 @@ test('writes closed files and clean tabs, edits and names unsaved tabs, and undo
     expect(texts()).toEqual(['[[a]]', '[[a]]'])
 })
 
+test.each([
+    ['save', { linkCount: 2, failed: [] }],
+    ['discard', { linkCount: 1, failed: [{ relPath: 'unsaved.md', failure: 'discarded' }] }]
+])('the banner stays true when an unsaved tab is closed with %s', async (answer, expected) => {
+    const { app, rename, banner } = await setUp({ 'a.md': '', 'n.md': '[[a]]', 'unsaved.md': '[[a]]' })
+    const tabId = await app.open('unsaved.md')
+    await app.type(' ')
+    await rename('a.md', 'b.md', 'update')
+    app.answers.push(answer)
+    await app.documents.closeTab(tabId)
+    expect(banner()).toMatchObject({ unsaved: [], ...expected })
+})
+
 test('says nothing when no link broke, and keeps nothing', async () => {
     const { app, device, rename, banner } = await setUp({ 'a.md': '', 'n.md': '`[[a]]`', 'n.txt': '[[a]]' })
     await rename('a.md', 'b.md')
