@@ -4,7 +4,7 @@ import { countColumn } from '@codemirror/state'
 import { followFence, matchAt } from './rules/lines'
 import { calloutMarkerOf, taskBoxOf } from './rules/markers'
 import { cellsIn } from './rules/tables'
-import { BLOCK, readStretch } from './stretches'
+import { BLOCK, GUESS_LINES, guessStart, readStretch } from './stretches'
 
 export { BLOCK }
 
@@ -223,15 +223,19 @@ class Line {
     }
 }
 
-/** The reading of a CodeMirror `Text`. Lines count from 1. */
+/**
+ * The reading of a CodeMirror `Text`. Lines count from 1. If it `maySkip`, a far line is read
+ * without all that is above it. That is good enough for colours, but not for edits.
+ */
 export class Reading {
     #lines = new Map()
     #blocks = new Map()
     #stretches
     #typed
 
-    constructor(doc, stretches = [], typed = null) {
+    constructor(doc, { stretches = [], typed = null, maySkip = false } = {}) {
         this.doc = doc
+        this.maySkip = maySkip
         this.#stretches = stretches
         this.#typed = typed
     }
@@ -240,7 +244,8 @@ export class Reading {
     after(doc, changedLine, typed) {
         const firstChanged = Math.min(changedLine, this.#typed?.number ?? Infinity)
         const kept = this.#stretches.findLastIndex(({ lastRead }) => lastRead < firstChanged) + 1
-        return new Reading(doc, this.#stretches.slice(0, kept), typed)
+        const stretches = this.#stretches.slice(0, kept)
+        return new Reading(doc, { stretches, typed, maySkip: this.maySkip })
     }
 
     /** The same text, with the blocks that it would have if something were typed at a position. */
@@ -280,10 +285,14 @@ export class Reading {
     #innermost(number) {
         const stretches = this.#stretches
         for (;;) {
-            const stretch = stretches.findLast(({ first }) => first <= number)
-            const index = number - stretch?.first
-            if (index < stretch?.blocks.length) return stretch.blocks[index]
-            stretches.push(readStretch(stretch, this.doc.lines, this.#textsToParse))
+            const at = stretches.findLastIndex(({ first }) => first <= number)
+            const { first = 1, blocks = [] } = stretches[at] ?? {}
+            const unread = number - first - blocks.length
+            if (unread < 0) return blocks[number - first]
+            const next = this.maySkip && unread > GUESS_LINES
+                ? guessStart(number, this.#textsToParse)
+                : readStretch(stretches[at], this.doc.lines, this.#textsToParse)
+            stretches.splice(at + 1, 0, next)
         }
     }
 

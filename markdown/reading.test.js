@@ -62,6 +62,14 @@ test('after any edit, the reading is that of a fresh start', () => {
     }), { seed: 21, numRuns: 60 })
 })
 
+function countParsedLines(read) {
+    const parse = jest.spyOn(parser, 'parseBlocks')
+    read()
+    const count = parse.mock.calls.flatMap(([source]) => source.split('\n')).length
+    parse.mockRestore()
+    return count
+}
+
 test.each([
     ['list', '', '- item\n'], ['table', '| a |\n|-|\n', '| row |\n'], ['fence', '```\n', 'code\n\n'],
     ['paragraph', '', 'words\n'], ['note', '', 'Some words.\n\n']
@@ -69,11 +77,26 @@ test.each([
     const doc = textOf(top + line.repeat(5000))
     const before = new Reading(doc)
     const { block } = before.line(2502 - Number(line.startsWith('Some')))
-    const parse = jest.spyOn(parser, 'parseBlocks')
-    const after = before.after(doc, 2500).line(2502 - Number(line.startsWith('Some')))
-    const parsedLines = parse.mock.calls.flatMap(([source]) => source.split('\n')).length
-    parse.mockRestore()
-    expect(after.block.firstLine).toBe(block.firstLine)
+    const parsedLines = countParsedLines(() => {
+        const after = before.after(doc, 2500).line(2502 - Number(line.startsWith('Some')))
+        expect(after.block.firstLine).toBe(block.firstLine)
+    })
     expect(parsedLines).toBeGreaterThan(0)
     expect(parsedLines).toBeLessThan(200)
+})
+
+test('under an unclosed ::: little more is parsed than the lines that could close it', () => {
+    const reading = new Reading(textOf(`::: tip\n${'Some words.\n\n'.repeat(5000)}`))
+    expect(countParsedLines(() => reading.line(2))).toBeLessThan(2700)
+})
+
+test('a reading that may skip parses little for far lines, in any order, and reads them right', () => {
+    const doc = textOf('## Title\n\n```\n# code\n\n```\n\n> - a\n>   b\n\n'.repeat(3000))
+    const numbers = [29_998, 15_004, 13_999, 14_016, 4]
+    const read = (reading) => numbers.map((number) => {
+        return reading.line(number).path.map(({ kind, firstLine }) => kind + firstLine)
+    })
+    const whole = read(new Reading(doc))
+    const skipping = new Reading(doc, { maySkip: true })
+    expect(countParsedLines(() => expect(read(skipping)).toEqual(whole))).toBeLessThan(5000)
 })

@@ -46,8 +46,12 @@ const LEAVES = new Map(Object.entries({
 const CONTAINER_MARKS = /^(?:[\s>]|(?:[-+*:]|\d+[.)])\s|\[\^[^\]]+\]:)*/
 
 const STRETCH_LINES = 60
+/** A stretch grows while a rule looks past its end. Twice is enough for an unclosed `:::`. */
+const GROWTH = 6
 /** The lines under a line can make it a heading, a table's header or a term. */
 const LINES_AHEAD = 3
+/** How far above a line its reading may start, where a guess will do. */
+export const GUESS_LINES = 1000
 
 /** Each line's innermost block. An empty line gets the container of the block above it. */
 function blocksByLine(tops, texts, numberOf) {
@@ -130,7 +134,7 @@ export function readStretch(previous, lineCount, textsOf) {
     const first = previous ? previous.first + previous.blocks.length : 1
     const lead = previous?.nextLead ?? []
     const numberOf = (index) => lead[index]?.number ?? first + index - lead.length
-    for (let size = STRETCH_LINES; ; size *= 3) {
+    for (let size = STRETCH_LINES; ; size *= GROWTH) {
         const last = Math.min(lineCount, first + size)
         const texts = lead.map(({ text }) => text).concat(textsOf(first, last))
         // A comment is edited like any other text.
@@ -151,4 +155,14 @@ export function readStretch(previous, lineCount, textsOf) {
             nextLead: restart ? [] : leadInto(blocks[end], numberOf(end), textsOf)
         }
     }
+}
+
+/**
+ * An empty stretch from which to read on to a line, without reading what is above. It starts at a
+ * subheading if one is near, as that is seldom within a fence or a container.
+ */
+export function guessStart(number, textsOf) {
+    const top = number - GUESS_LINES
+    const first = top + Math.max(0, textsOf(top, number).findIndex((text) => /^##+ /.test(text)))
+    return { first, blocks: [], lastRead: first - 1 }
 }

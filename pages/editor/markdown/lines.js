@@ -12,7 +12,7 @@ function isInEmptyPair(doc, head) {
 }
 
 export const noteReading = StateField.define({
-    create: ({ doc }) => new Reading(doc),
+    create: ({ doc, readOnly }) => new Reading(doc, { maySkip: readOnly }),
     update(before, { docChanged, changes, newDoc, newSelection }) {
         if (!docChanged) return before
         let firstChange = Infinity
