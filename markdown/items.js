@@ -109,7 +109,7 @@ export function nest(items, unit) {
     return [changes, renumber(nextInCount(items.at(-1)), items[0].bullet)]
 }
 
-/** Numbers the items after these as children of the last, which `lift` is about to make them. */
+/** When items are lifted, those after them become children. This numbers them for that. */
 export function numberAsChildren(items) {
     const { next } = items.at(-1)
     if (!isNumbered(next?.bullet)) return []

@@ -31,14 +31,14 @@ const FENCE_TYPES = new Map([
 const BRACKETED_DEFINITION = /^\[\[([^[\]]+)\]\]: +\S+ +"[^"]*"$/
 
 /** Matches nothing. It runs first, to note where each top-level block starts. */
-function noteStartRule(state, line) {
+function recordBlockStart(state, line) {
     if (state.level > 0) return false
     state.env.starts.push({
         at: state.tokens.length,
         line,
         isAfterBlank: line === 0 || state.isEmpty(line - 1),
         isAtMargin: state.sCount[line] === 0,
-        isUnread: line >= state.env.lookedTo
+        isPastLookahead: line >= state.env.lookedTo
     })
     return false
 }
@@ -53,7 +53,7 @@ function tooDeepRule(state, startLine, endLine) {
 }
 
 export const md = new MarkdownIt({ html: true, linkify: true })
-md.block.ruler.before('table', 'note_start', noteStartRule)
+md.block.ruler.before('table', 'block_start', recordBlockStart)
 md.block.ruler.before('table', 'too_deep', tooDeepRule)
 for (const rule of RULES) md.use(rule)
 // The sanitiser's rule for raw HTML too: an SVG in an `img` cannot run.
@@ -117,10 +117,10 @@ export function parseBlocks(source, startsNote, env = {}) {
             token.type = FENCE_TYPES.get(fenceLanguage(token).toLowerCase()) ?? 'fence'
         }
     }
-    return env.starts.map(({ at, line, isAfterBlank, isAtMargin, isUnread }, index) => {
+    return env.starts.map(({ at, line, isAfterBlank, isAtMargin, isPastLookahead }, index) => {
         const own = readMarkers(tokens.slice(at, env.starts[index + 1]?.at))
-        const isRestart = isUnread && (isAfterBlank || (isAtMargin && needsNoBlank(own[0])))
-        return { tokens: withEmptyDefinition(own), line, isRestart }
+        const standsApart = isAfterBlank || (isAtMargin && needsNoBlank(own[0]))
+        return { tokens: withEmptyDefinition(own), line, isRestart: isPastLookahead && standsApart }
     })
 }
 

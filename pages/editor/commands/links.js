@@ -1,8 +1,9 @@
 import { caretLine, selectedLines } from '../markdown/lines'
+import { LITERALS } from '../markdown/paired-marks'
 import { nodeFinder } from '../markdown/syntax'
 import { inTurn, isTyping, moveTo, rewrite } from './edits'
 import {
-    LITERALS, isAtEndOf, isInAddress, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
+    isAtEndOf, isInAddress, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
 } from './open-spans'
 import { findTargets, startApart, wrap } from './spans'
 

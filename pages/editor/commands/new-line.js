@@ -3,18 +3,18 @@ import { hasText } from '@markdown/margins'
 import { BLOCK } from '@markdown/reading'
 import { contextAt } from '../markdown'
 import { caretLine } from '../markdown/lines'
+import { EMPHASES, EMPHASIS_SIGNS } from '../markdown/paired-marks'
 import { leaveBlock } from './block-edges'
 import { inTurn, moveTo, rewrite } from './edits'
 import { stepThroughLink } from './links'
 import { endItems, liftItems, startNextItem } from './lists'
 import { keepingBelow } from './neighbours'
-import {
-    EMPHASES, isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf
-} from './open-spans'
+import { isAtEndOf, isInAddress, leaveSpansWhile, spansAround, textOf } from './open-spans'
 import { enterInTable } from './tables'
 import { isInFormula } from './tex'
 
 const ONE_LINE = [BLOCK.title, BLOCK.boxEnd, BLOCK.term]
+const MORE_THAN_MARKS = new RegExp(`[^\\s${EMPHASIS_SIGNS}]`)
 const YAML_ITEM = /^ *- (?=\S)/
 
 const endOfLine = ({ to }) => ({ from: to, to })
@@ -156,7 +156,7 @@ function enterInLink(state) {
     if (!link) return null
     const needsAddress = textOf(state, link.address) === ''
         && /[\p{L}\d]/u.test(textOf(state, link.label))
-    const isMidLine = /[^\s*_~]/.test(state.sliceDoc(link.to, caretLine(state).to))
+    const isMidLine = MORE_THAN_MARKS.test(state.sliceDoc(link.to, caretLine(state).to))
     if (!(isInAddress(state, link) ? isMidLine : needsAddress)) return null
     return stepThroughLink(state)
 }

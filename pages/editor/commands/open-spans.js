@@ -2,19 +2,17 @@
 // marks. These edits take it out, and leave the marks in a form that renders.
 import { isMarkdown } from '../markdown'
 import { caretLine } from '../markdown/lines'
+import { EMPHASES, LITERALS, PAIR_SIGNS } from '../markdown/paired-marks'
 import { nodesOnTyping } from '../markdown/syntax'
 import { LONG_LINE } from '../on-screen'
 import { inTurn, moveTo, rewrite, wasWrittenTo } from './edits'
 
-export const EMPHASES = ['StrongEmphasis', 'Emphasis', 'Strikethrough']
-/** No other mark counts inside these. */
-export const LITERALS = ['InlineCode', 'InlineMath', 'WikiLink']
-
 // The parser misses a link while a space stands in its address.
 const LINK = /(!?\[)((?:[^[\]]|\[[^[\]]*\])*)\]\(((?:[^()]|\([^()]*\))*)\)/g
 const HAS_TITLE_OR_BRACKETS = /^<|\s["'(]/
+const ONLY_CLOSING_MARKS = new RegExp(`^[\\s${PAIR_SIGNS}}]*$`)
 
-export const isWithin = (position, { from, to }) => from <= position && position <= to
+const isInRange = (position, { from, to }) => from <= position && position <= to
 
 export const textOf = (state, { from, to }) => state.sliceDoc(from, to)
 
@@ -25,7 +23,7 @@ export const hasNoWords = (state, span) => textOf(state, span.label ?? insideOf(
 /**
  * The links and pictures of the caret's line, as spans that also have a `label` and an `address`.
  */
-export function linksInLine(state) {
+function linksInLine(state) {
     const line = caretLine(state)
     if (line.length > LONG_LINE) return []
     return [...line.text.matchAll(LINK)].map(({ index, 0: whole, 1: opener, 2: words }) => {
@@ -47,7 +45,7 @@ function markedSpansAround(state, typed) {
     }
     return nodesOnTyping(state, head, typed)
         .filter(({ name }) => EMPHASES.includes(name) || LITERALS.includes(name))
-        .filter((span) => isWithin(head, insideOf(span)) && counts(span))
+        .filter((span) => isInRange(head, insideOf(span)) && counts(span))
 }
 
 const closingSize = (spans) => spans.reduce((size, span) => size + span.to - span.marks[1].from, 0)
@@ -61,7 +59,7 @@ export function spansAround(state) {
     const marked = closingSize(afterLetter) > closingSize(afterSpace) ? afterLetter : afterSpace
     const literal = marked.find(({ name }) => LITERALS.includes(name))
     const links = linksInLine(state)
-        .filter((link) => isWithin(head, insideOf(link)))
+        .filter((link) => isInRange(head, insideOf(link)))
         .filter((link) => !literal || link.from < literal.from)
     return [...marked, ...links].sort((inner, outer) => outer.from - inner.from)
 }
@@ -134,5 +132,5 @@ export const leaveLiterals = leaveSpansWhile((spans, state) => {
 
 /** Whether only spaces and closing marks stand between the caret and a span's end. */
 export function isAtEndOf(state, span) {
-    return /^[\s*_~`$}]*$/.test(state.sliceDoc(state.selection.main.head, span.marks[1].from))
+    return ONLY_CLOSING_MARKS.test(state.sliceDoc(state.selection.main.head, span.marks[1].from))
 }

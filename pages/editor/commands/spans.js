@@ -2,13 +2,15 @@
 // line.
 import { EditorSelection } from '@codemirror/state'
 import { caretLine, selectedLines } from '../markdown/lines'
+import { EMPHASES, EMPHASIS_SIGNS, LITERALS, PAIRED_MARKS } from '../markdown/paired-marks'
 import { nodeFinder } from '../markdown/syntax'
 import { inTurn, isTyping, moveTo, rewrite } from './edits'
 import {
-    EMPHASES, LITERALS, isAtEndOf, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
+    isAtEndOf, leaveLiterals, leaveSpan, leaveSpansWhile, spansAround, textOf
 } from './open-spans'
 
 const MARKED = [...EMPHASES, ...LITERALS, 'Link', 'Image', 'Autolink']
+const ONLY_MARKS = new RegExp(`^[${EMPHASIS_SIGNS}]+$`)
 
 // Where no spaces part the words, a run of letters is a whole clause.
 const UNSPACED = ['Han', 'Hiragana', 'Katakana', 'Thai', 'Lao', 'Khmer', 'Myanmar']
@@ -70,7 +72,7 @@ export function findTargets(state, nodeName) {
     const selected = selectedProse(state)
     const targets = selected.length > 0 ? selected : [targetAtCaret(state)]
     const find = nodeFinder(state)
-    const hasOnlyMarks = (from, to) => from >= to || /^[*_~]+$/.test(state.sliceDoc(from, to))
+    const hasOnlyMarks = (from, to) => from >= to || ONLY_MARKS.test(state.sliceDoc(from, to))
     return targets.map((target) => {
         const touches = find([nodeName], target)
         const inside = touches.find(({ from, to }) => {
@@ -182,7 +184,8 @@ function backToText(state) {
     return isInRun ? moveTo(head - stars.length) : null
 }
 
-function toggleSpan(nodeName, mark) {
+function toggleSpan(nodeName) {
+    const mark = PAIRED_MARKS[nodeName]
     return (state) => {
         const spans = spansAround(state)
         const own = spans.find(({ name }) => name === nodeName)
@@ -192,8 +195,8 @@ function toggleSpan(nodeName, mark) {
     }
 }
 
-export const bold = toggleSpan('StrongEmphasis', '**')
-export const italic = toggleSpan('Emphasis', '*')
-export const strikethrough = toggleSpan('Strikethrough', '~~')
-export const inlineCode = toggleSpan('InlineCode', '`')
-export const inlineFormula = toggleSpan('InlineMath', '$')
+export const bold = toggleSpan('StrongEmphasis')
+export const italic = toggleSpan('Emphasis')
+export const strikethrough = toggleSpan('Strikethrough')
+export const inlineCode = toggleSpan('InlineCode')
+export const inlineFormula = toggleSpan('InlineMath')

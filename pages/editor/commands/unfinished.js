@@ -9,22 +9,25 @@ import { ChangeSet, EditorState, StateEffect, StateField } from '@codemirror/sta
 import { EditorView } from '@codemirror/view'
 import { isPlainKey } from '../keyboard'
 import { contextAt, isMarkdown } from '../markdown'
+import { EMPHASES, EMPHASIS_SIGNS, PAIR_SIGNS } from '../markdown/paired-marks'
 import { nodeFinder } from '../markdown/syntax'
 import { dropEmptyFormula } from './blocks'
 import { isTyping, rewrite, wasWrittenTo } from './edits'
 import {
-    EMPHASES, hasNoWords, insideOf, isInAddress, leaveSpansWhile, spansAround, textOf
+    hasNoWords, insideOf, isInAddress, leaveSpansWhile, spansAround, textOf
 } from './open-spans'
 
 const PAIRS = [...EMPHASES, 'InlineMath', 'Link', 'Image']
 /** The two characters around a caret that may be at a loose edge of a pair, or in an empty one. */
-const AT_EDGE = /^[\s*_~`$[][*_~`$\]]$|^[*_~$]\s$/
+const AT_EDGE = new RegExp(`^[\\s${PAIR_SIGNS}[][${PAIR_SIGNS}\\]]$|^[${PAIR_SIGNS}]\\s$`)
 const IN_ADDRESS = /\]\([^)\n]*$/
 const LONGEST_ADDRESS = 500
-const OPENING_MARKS = /^[*~$`[]*$/
+const OPENING_MARKS = new RegExp(`^[${PAIR_SIGNS}[]*$`)
 // Scripts that put no space between words need none here either.
 const SPACED_LETTER = /^[\p{sc=Latin}\p{sc=Greek}\p{sc=Cyrillic}\p{sc=Hebrew}\p{sc=Arabic}\d]/u
-const MARKS_AFTER_PUNCTUATION = /[^\p{L}\p{M}\d*](?:\*{1,3}|~~)$|\*~~$/u
+const MARKS_AFTER_PUNCTUATION = new RegExp(
+    String.raw`([^\p{L}\p{M}\d])(?!\1)([${EMPHASIS_SIGNS}])\2*$`, 'u'
+)
 const LONGEST_ENDING = 4
 
 /** The last character of each pair that the caret is in. */
@@ -121,7 +124,7 @@ function findFinishing(state) {
         const dropping = dropEmptyFormula(state)
         return dropping && isNewPair(state, contextAt(state)) ? dropping : null
     }
-    // An empty pair is seen only once it is written to, and an undo may have led back to one.
+    // spansAround sees an empty pair only just after a key or a button, and so not after an undo.
     const edit = finishSpans(state.update({ userEvent: 'input.type' }).state)
     return edit && !state.changes(edit.changes).empty ? edit : null
 }
@@ -172,7 +175,7 @@ function finishOnLeaving(transaction) {
 /** A space that is typed into a button's empty pair goes before it. */
 function keepSpaceOut({ startState: state, changes, newDoc, newSelection }) {
     const { head } = state.selection.main
-    if (!/^[*~$`[][*~$`\]]$/.test(state.sliceDoc(head - 1, head + 1))) return null
+    if (!state.field(ownClosings).some(({ from, isNew }) => isNew && from === head)) return null
     const typed = newDoc.sliceString(head, newSelection.main.head)
     if (typed[0] !== ' ' || changes.newLength !== changes.length + typed.length) return null
     const isEmptySoFar = (span) => {

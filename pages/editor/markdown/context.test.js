@@ -1,6 +1,7 @@
 import * as fc from 'fast-check'
 import { parseInline } from '@markdown/parser'
-import { start } from '../../../test/editor/marked-text'
+import { run, start } from '../../../test/editor/marked-text'
+import { COMMANDS } from '../commands'
 import { drawnBlocks, nestedNote } from '../../../test/editor/notes'
 import { subjectAt } from '../lens/subject'
 import { contextAt } from './context'
@@ -61,4 +62,10 @@ test('the bar and the lens agree with the preview on what each word of a note is
             }
         }
     }), { seed: 21, numRuns: 200 })
+})
+
+test('marks that were typed from the middle are read as they stand once the caret has left', () => {
+    const typed = run(start('‸~~\na\n~~~'), COMMANDS.insert, '~')
+    const { state } = typed.update({ selection: { anchor: 5 }, userEvent: 'select.pointer' })
+    expect(contextAt(state)?.kind).toBe('code')
 })

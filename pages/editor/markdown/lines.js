@@ -1,8 +1,9 @@
 // Keeps a note's reading, from markdown/, up to date in the editor's state.
 import { StateField } from '@codemirror/state'
 import { Reading } from '@markdown/reading'
+import { EMPHASIS_SIGNS } from './paired-marks'
 
-const ONLY_MARKS = /^[^\p{L}]*?([*~$])\1*$/u
+const ONLY_MARKS = new RegExp(String.raw`^\P{L}*?([${EMPHASIS_SIGNS}$])\1*$`, 'u')
 
 /** With nothing between them yet, `****`, `~~~~` and `$$` would be a rule, a fence or a formula. */
 function isInEmptyPair(doc, head) {
@@ -13,8 +14,14 @@ function isInEmptyPair(doc, head) {
 
 export const noteReading = StateField.define({
     create: ({ doc, readOnly }) => new Reading(doc, { maySkip: readOnly }),
-    update(before, { docChanged, changes, newDoc, newSelection }) {
-        if (!docChanged) return before
+    update(before, transaction) {
+        const { docChanged, changes, newDoc, newSelection, startState } = transaction
+        if (!docChanged) {
+            // Marks that the caret has left are read as they stand.
+            const { head: left } = startState.selection.main
+            const hasLeftPair = transaction.isUserEvent('select') && isInEmptyPair(newDoc, left)
+            return hasLeftPair ? before.after(newDoc, newDoc.lineAt(left).number) : before
+        }
         let firstChange = Infinity
         changes.iterChangedRanges((from) => (firstChange = Math.min(firstChange, from)))
         const reading = before.after(newDoc, newDoc.lineAt(firstChange).number)
