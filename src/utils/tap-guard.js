@@ -9,8 +9,9 @@ const REACH = 28
 // Larger than any screen.
 const EVERYWHERE = { left: 0, top: 0, width: 10_000, height: 10_000 }
 
+/** A tap on the very edge may have missed the drawn box, so it counts as outside. */
 const isIn = ({ left, top, width, height }, { x, y }) => (
-    x >= left && x <= left + width && y >= top && y <= top + height
+    x > left + 1 && x < left + width - 1 && y > top + 1 && y < top + height - 1
 )
 
 /**

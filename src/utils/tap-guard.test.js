@@ -12,6 +12,13 @@ test('a second tap is refused only near the first, and only for a moment', () =>
     expect(guard.takeTap({ x: 154, y: 90 })).toBe(true)
 })
 
+test('a tap that misses the drawn box, however narrowly, is taken', () => {
+    const guard = createTapGuard()
+    guard.takeTap({ x: 100, y: 100 })
+    const { top, height } = guard.getSnapshot()
+    expect(guard.takeTap({ x: 100, y: top + height })).toBe(true)
+})
+
 test('what has just come up takes no tap anywhere, but takes a press with no finger', () => {
     const guard = createTapGuard()
     guard.coverEverything()
