@@ -1,5 +1,5 @@
 import { keymap } from '@codemirror/view'
-import { SITE_PAGE, SITE_SCRIPT, SITE_STYLE } from '@/folders/sample/site'
+import { SAMPLE_PAGE, SAMPLE_SCRIPT, SAMPLE_STYLE } from '@/folders/sample/site'
 import { run, start, written } from '../../test/editor/marked-text'
 import { COMMANDS } from './commands'
 
@@ -75,9 +75,9 @@ const AWKWARD = {
 test.each([
     ...Object.entries(AWKWARD).map(([language, text]) => [language, 'awkward code', text]),
     ['js', 'braces on lines of their own', 'f(function ()\n{\nif (a)\n{\nb()\n}\n})'],
-    ['html', 'the sample page', SITE_PAGE],
-    ['css', 'the sample style', SITE_STYLE],
-    ['js', 'the sample script', SITE_SCRIPT]
+    ['html', 'the sample page', SAMPLE_PAGE],
+    ['css', 'the sample style', SAMPLE_STYLE],
+    ['js', 'the sample script', SAMPLE_SCRIPT]
 ])('%s: %s comes out as it was typed, key by key', (language, _, source) => {
     const text = withoutIndents(source)
     expect(withoutIndents(type(language, '‸', text).doc.toString())).toBe(text)
