@@ -10,6 +10,8 @@ import { inTurn, moveTo, rewrite, wasWrittenTo } from './edits'
 // The parser misses a link while a space stands in its address.
 const LINK = /(!?\[)((?:[^[\]]|\[[^[\]]*\])*)\]\(((?:[^()]|\([^()]*\))*)\)/g
 const HAS_TITLE_OR_BRACKETS = /^<|\s["'(]/
+/** A letter of a script that has spaces between words. In the others, a pair may start anywhere. */
+export const SPACED_LETTER = /^[\p{sc=Latn}\p{sc=Grek}\p{sc=Cyrl}\p{sc=Hebr}\p{sc=Arab}\d]/u
 const ONLY_CLOSING_MARKS = new RegExp(`^[\\s${PAIR_SIGNS}}]*$`)
 
 const isInRange = (position, { from, to }) => from <= position && position <= to
@@ -40,7 +42,7 @@ function markedSpansAround(state, typed) {
     const { head } = state.selection.main
     // A caret that was put in the middle of `$$` or `**` is not in an empty pair.
     const counts = (span) => {
-        const isBeforeWord = /[\p{L}\d]/u.test(state.sliceDoc(span.to, span.to + 1))
+        const isBeforeWord = SPACED_LETTER.test(state.sliceDoc(span.to, span.to + 1))
         return !hasNoWords(state, span) || (wasWrittenTo(state) && !isBeforeWord)
     }
     return nodesOnTyping(state, head, typed)

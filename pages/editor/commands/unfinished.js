@@ -14,7 +14,7 @@ import { nodeFinder } from '../markdown/syntax'
 import { dropEmptyFormula } from './blocks'
 import { isTyping, rewrite, wasWrittenTo } from './edits'
 import {
-    hasNoWords, insideOf, isInAddress, leaveSpansWhile, spansAround, textOf
+    SPACED_LETTER, hasNoWords, insideOf, isInAddress, leaveSpansWhile, spansAround, textOf
 } from './open-spans'
 
 const PAIRS = [...EMPHASES, 'InlineMath', 'Link', 'Image']
@@ -23,8 +23,6 @@ const AT_EDGE = new RegExp(`^[\\s${PAIR_SIGNS}[][${PAIR_SIGNS}\\]]$|^[${PAIR_SIG
 const IN_ADDRESS = /\]\([^)\n]*$/
 const LONGEST_ADDRESS = 500
 const OPENING_MARKS = new RegExp(`^[${PAIR_SIGNS}[]*$`)
-// Scripts that put no space between words need none here either.
-const SPACED_LETTER = /^[\p{sc=Latin}\p{sc=Greek}\p{sc=Cyrillic}\p{sc=Hebrew}\p{sc=Arabic}\d]/u
 const MARKS_AFTER_PUNCTUATION = new RegExp(
     String.raw`([^\p{L}\p{M}\d])(?!\1)([${EMPHASIS_SIGNS}])\2*$`, 'u'
 )
