@@ -15,14 +15,14 @@ function nextBullet(bullet) {
 
 const restarted = (bullet) => bullet.replace(/\d+/, '1')
 
-/** Gives the bullet that follows another in an item's list. `1. 1. 1.` is a style too. */
-function stepIn(item) {
+/** The function from a bullet to the next in an item's list, which may be `1. 1. 1.`. */
+function bulletRuleOf(item) {
     const repeats = (other) => other?.bullet === item.bullet
     const isSame = !isNumbered(item.bullet) || repeats(item.previous) || repeats(item.next)
     return isSame ? (bullet) => bullet : nextBullet
 }
 
-const bulletAfter = (item) => stepIn(item)(item.bullet)
+const bulletAfter = (item) => bulletRuleOf(item)(item.bullet)
 
 /** The next item, if its number counts on from this one's. */
 function nextInCount(item) {
@@ -92,9 +92,9 @@ export function addItem(item, { from, to }) {
 
 /** Puts items after a `sibling`, or else first in a new list. It also gives the last's bullet. */
 function placeItems(items, sibling, margin) {
-    const step = stepIn(sibling ?? items[0])
-    const bullets = [sibling ? step(sibling.bullet) : restarted(items[0].bullet)]
-    while (bullets.length < items.length) bullets.push(step(bullets.at(-1)))
+    const following = bulletRuleOf(sibling ?? items[0])
+    const bullets = [sibling ? following(sibling.bullet) : restarted(items[0].bullet)]
+    while (bullets.length < items.length) bullets.push(following(bullets.at(-1)))
     const changes = items.map((item, index) => rewriteItem(item, bullets[index], margin))
     return { changes, lastBullet: bullets.at(-1) }
 }
@@ -167,7 +167,7 @@ export const markItems = (numbered) => (lines, depth) => {
         return [rewriteItem(item, bullet), { from: marginTo, to: marginTo + box.length }]
     })
     const below = endOf(lines.at(-1)).neighbour('below', depth)
-    if (!isNumbered(below?.bullet) || stepIn(below) !== nextBullet) return changes
+    if (!isNumbered(below?.bullet) || bulletRuleOf(below) !== nextBullet) return changes
     const next = numbered ? nextBullet(bullet) : lines[0].item?.bullet
     return isNumbered(next) ? [changes, renumber(below, next)] : changes
 }

@@ -54,7 +54,7 @@ const LINES_AHEAD = 3
 export const GUESS_LINES = 1000
 
 /** Each line's innermost block. An empty line gets the container of the block above it. */
-function blocksByLine(tops, texts, numberOf) {
+function blocksByLine(topBlocks, texts, numberOf) {
     const blocks = []
     const openings = []
     let open = null
@@ -94,7 +94,7 @@ function blocksByLine(tops, texts, numberOf) {
         open = open.parent
     }
 
-    for (const { tokens } of tops) {
+    for (const { tokens } of topBlocks) {
         for (const token of tokens) {
             const { type, map, nesting } = token
             if (map && LEAVES.has(type)) addLeaf(LEAVES.get(type), map, token)
@@ -139,12 +139,12 @@ export function readStretch(previous, lineCount, textsOf) {
         const texts = lead.map(({ text }) => text).concat(textsOf(first, last))
         // A comment is edited like any other text.
         const env = { readsComments: true }
-        const tops = parseBlocks(`${texts.join('\n')}\n`, first === 1, env)
-        const restart = tops.findLast(({ isRestart, line }) => isRestart && line > lead.length)
+        const topBlocks = parseBlocks(`${texts.join('\n')}\n`, first === 1, env)
+        const restart = topBlocks.findLast(({ isRestart, line }) => isRestart && line > lead.length)
         const end = restart?.line ?? texts.length - LINES_AHEAD
         if (last < lineCount && !restart && env.lookedTo >= end) continue
 
-        const blocks = blocksByLine(tops, texts, numberOf)
+        const blocks = blocksByLine(topBlocks, texts, numberOf)
         if (last === lineCount) {
             return { first, blocks: blocks.slice(lead.length), lastRead: Infinity }
         }

@@ -20,11 +20,8 @@ function asAddress(text) {
 
 const unlink = ({ marks: [opening], to }, wordsTo) => [opening, { from: wordsTo, to }]
 
-/**
- * From a link's words to its address while that is still to be typed, and otherwise out of the
- * link.
- */
-function walkThrough(state) {
+/** Goes from a link's words to its address if that is empty, and otherwise out of the link. */
+function goToAddressOrOut(state) {
     const link = spansAround(state).find(isLink)
     if (!link) return null
     const hasWords = textOf(state, link.label).trim() !== ''
@@ -34,7 +31,7 @@ function walkThrough(state) {
 
 const leaveToLink = leaveSpansWhile(([innermost]) => !isLink(innermost))
 
-export const stepThroughLink = inTurn(leaveToLink, walkThrough)
+export const stepThroughLink = inTurn(leaveToLink, goToAddressOrOut)
 
 function pressInside(state, link) {
     const isAtEnd = isAtEndOf(state, link) || state.selection.main.head === link.label.to
@@ -62,9 +59,7 @@ function linkTargets(state) {
     return text ? { ...linked, ...moveTo(only.to + '[]('.length) } : linked
 }
 
-/**
- * A new link leaves the caret in the part that is still to be typed. Removing one keeps its words.
- */
+/** A new link has the caret in the part that is still empty. Removing one keeps its words. */
 export function link(state) {
     const own = spansAround(state).find(isLink)
     return own ? pressInside(state, own) : inTurn(leaveLiterals, linkTargets)(state)

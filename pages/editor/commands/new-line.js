@@ -81,7 +81,7 @@ function pushLineDown(state) {
 }
 
 /** What must be one line is not broken in two, nor is a heading parted from its underline. */
-function passMarks(state) {
+function passUnbreakable(state) {
     const { head, empty } = state.selection.main
     const { block, marginTo, textFrom, to, callout, isProse } = caretLine(state)
     if (!empty || !block || head <= marginTo) return null
@@ -148,9 +148,7 @@ const leaveWhatCannotSplit = leaveSpansWhile((spans, state) => {
     return spans.some(({ name }) => !EMPHASES.includes(name)) || isAtEndOf(state, spans[0])
 })
 
-/**
- * In a link that is being written, Enter goes on to its address, and then to the rest of the line.
- */
+/** In a link that is being written, Enter goes on to its address, and then past it. */
 function enterInLink(state) {
     const link = spansAround(state).find(({ name }) => name === 'Link')
     if (!link) return null
@@ -173,5 +171,5 @@ export function newLine(state) {
         ?? pushLineDown(state)
         ?? enterInBlock(state)
         ?? enterInLink(state)
-        ?? inTurn(leaveWhatCannotSplit, splitEmphases, passMarks, continueProse)(state)
+        ?? inTurn(leaveWhatCannotSplit, splitEmphases, passUnbreakable, continueProse)(state)
 }

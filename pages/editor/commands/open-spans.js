@@ -22,9 +22,7 @@ export const insideOf = ({ marks: [opening, closing] }) => ({ from: opening.to, 
 
 export const hasNoWords = (state, span) => textOf(state, span.label ?? insideOf(span)).trim() === ''
 
-/**
- * The links and pictures of the caret's line, as spans that also have a `label` and an `address`.
- */
+/** The links and pictures in the caret's line, as spans with a `label` and an `address`. */
 function linksInLine(state) {
     const line = caretLine(state)
     if (line.length > LONG_LINE) return []
@@ -41,13 +39,13 @@ function linksInLine(state) {
 function markedSpansAround(state, typed) {
     const { head } = state.selection.main
     // A caret that was put in the middle of `$$` or `**` is not in an empty pair.
-    const counts = (span) => {
+    const isPair = (span) => {
         const isBeforeWord = SPACED_LETTER.test(state.sliceDoc(span.to, span.to + 1))
         return !hasNoWords(state, span) || (wasWrittenTo(state) && !isBeforeWord)
     }
     return nodesOnTyping(state, head, typed)
         .filter(({ name }) => EMPHASES.includes(name) || LITERALS.includes(name))
-        .filter((span) => isInRange(head, insideOf(span)) && counts(span))
+        .filter((span) => isInRange(head, insideOf(span)) && isPair(span))
 }
 
 const closingSize = (spans) => spans.reduce((size, span) => size + span.to - span.marks[1].from, 0)
@@ -56,7 +54,8 @@ const closingSize = (spans) => spans.reduce((size, span) => size + span.to - spa
 export function spansAround(state) {
     const { head, empty } = state.selection.main
     if (!empty || !isMarkdown(state) || !caretLine(state).isProse) return []
-    // A letter straight after a closing mark can void it, and a space after an opening mark does.
+    // Half-written marks show only if a letter is imagined at the caret. Some need a space before
+    // that letter and others none, so the try that finds more marks is taken.
     const [afterSpace, afterLetter] = [' x', 'x'].map((typed) => markedSpansAround(state, typed))
     const marked = closingSize(afterLetter) > closingSize(afterSpace) ? afterLetter : afterSpace
     const literal = marked.find(({ name }) => LITERALS.includes(name))
@@ -100,27 +99,21 @@ function leavePair(state, span) {
     return { changes, ...moveTo(span.to) }
 }
 
-/**
- * Steps past a span's end. Spaces just inside it move out, as they would void it. An empty one
- * goes.
- */
+/** Steps past a span's end. Spaces just inside it move out, and an empty span goes. */
 export function leaveSpan(state, span) {
     const edit = span.name === 'Link' ? leaveLink(state, span) : leavePair(state, span)
     return edit.changes?.insert === textOf(state, span) ? moveTo(span.to) : edit
 }
 
-/**
- * An edit that leaves spans from the inside out, for as long as `mustLeave(spans, state)` holds.
- */
+/** An edit that leaves spans from the inside out, for as long as `mustLeave(spans, state)`. */
 export function leaveSpansWhile(mustLeave) {
-    return function leave(state, _, most = Infinity) {
+    // Each turn must find fewer spans than the last, or odd marks could make it loop.
+    const leaveAtMost = (count) => (state) => {
         const spans = spansAround(state)
-        // Each turn has fewer spans than the last, so that marks which read strangely cannot make
-        // it loop.
-        if (spans.length === 0 || spans.length > most || !mustLeave(spans, state)) return null
-        const leaveOuter = (next) => leave(next, _, spans.length - 1)
-        return inTurn(() => leaveSpan(state, spans[0]), leaveOuter)(state)
+        if (spans.length === 0 || spans.length > count || !mustLeave(spans, state)) return null
+        return inTurn(() => leaveSpan(state, spans[0]), leaveAtMost(spans.length - 1))(state)
     }
+    return leaveAtMost(Infinity)
 }
 
 export const leaveSpans = leaveSpansWhile(() => true)

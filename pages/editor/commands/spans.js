@@ -112,9 +112,7 @@ function marksBeside(state, { from, to }, mark) {
     return [{ from: from - mark.length, to: from }, { from: to, to: to + mark.length }]
 }
 
-/**
- * Lines that share a node name its marks twice, and CodeMirror is slow with changes that overlap.
- */
+/** A pair that runs over two lines is found twice, and changes that overlap are slow. */
 const onceEach = (ranges) => [...new Map(ranges.map((range) => [range.from, range])).values()]
 
 /** A target that has grown to take in the nodes that it touches. */
@@ -172,8 +170,8 @@ function pressInside(state, spans, span) {
 }
 
 /**
- * A caret that has left one pair of `***text***` stands in a run of stars. Its text is what a
- * button means.
+ * Takes the caret of `***text**‸*` back to the end of the text, which is what the next button is
+ * meant for.
  */
 function backToText(state) {
     const { head } = state.selection.main

@@ -85,9 +85,7 @@ export function enterInTable(state) {
     return hasRowBelow(row) ? addRow(state) : null
 }
 
-/**
- * Lines that are pasted into a cell stay in it. Whole rows pasted at a row's end are left alone.
- */
+/** Lines that are pasted into a cell stay in it, unless they are rows, pasted at a row's end. */
 export function pasteInCell(state, pasted) {
     const { main } = state.selection
     const row = caretLine(state)

@@ -62,7 +62,7 @@ function formulaContext(state, line, head) {
     const isBeforeDollar = before.includes('$') && lineAfter.includes('$')
     if (!hasOpenDollar && !isBeforeDollar && !/\\(?:[([]|begin\{)/.test(before)) return null
 
-    function onTyping(closer) {
+    function formulaIfClosedBy(closer) {
         const { block } = readingOf(state).onTyping(head, `x${closer}`).lineAt(head)
         if (block?.kind === BLOCK.formula) return blockContext(block, !closer)
         const node = nodesOnTyping(state, head, `x${closer}`).find(isInlineFormula)
@@ -72,7 +72,7 @@ function formulaContext(state, line, head) {
     // One that is being typed by hand has no closing mark yet.
     const isOpenBlock = lineAfter === '' && before.match(/^[ \t>]*\$\$/gm)?.length % 2 === 1
     const missing = isOpenBlock ? '$$' : UNCLOSED_TEX.test(lineBefore) && '$'
-    const context = onTyping('') ?? (missing && onTyping(missing))
+    const context = formulaIfClosedBy('') ?? (missing && formulaIfClosedBy(missing))
     return context && isBetweenMarks(context, head) ? context : null
 }
 

@@ -13,23 +13,26 @@ import { lineOf, readingOf } from './lines'
 const REACH = 3000
 
 /** Adds an element whose text stands between two marks. Its range counts within the paragraph. */
-function addMarked(cx, name, markName, range, [openerSize, closerSize]) {
-    const [from, to] = [range.from + cx.offset, range.to + cx.offset]
-    const marks = [cx.elt(markName, from, from + openerSize), cx.elt(markName, to - closerSize, to)]
-    return cx.addElement(cx.elt(name, from, to, marks))
+function addMarked(inline, name, markName, range, [openerSize, closerSize]) {
+    const [from, to] = [range.from + inline.offset, range.to + inline.offset]
+    const opening = inline.elt(markName, from, from + openerSize)
+    const closing = inline.elt(markName, to - closerSize, to)
+    return inline.addElement(inline.elt(name, from, to, [opening, closing]))
 }
 
-function parseFormula(cx, _, at) {
-    const formula = formulaAt(cx.text, at - cx.offset)
-    if (!formula) return cx.text.startsWith('$$', at - cx.offset) ? at + '$$'.length : -1
+function parseFormula(inline, _, at) {
+    const formula = formulaAt(inline.text, at - inline.offset)
+    if (!formula) return inline.text.startsWith('$$', at - inline.offset) ? at + '$$'.length : -1
     const sizes = [formula.opener.length, formula.closer.length]
-    return addMarked(cx, 'InlineMath', 'MathMark', formula, sizes)
+    return addMarked(inline, 'InlineMath', 'MathMark', formula, sizes)
 }
 
-function parseWikiLink(cx, _, at) {
-    const link = '[!'.includes(cx.text[at - cx.offset]) && wikiLinkAt(cx.text, at - cx.offset)
+function parseWikiLink(inline, _, at) {
+    const { text, offset } = inline
+    const link = '[!'.includes(text[at - offset]) && wikiLinkAt(text, at - offset)
     if (!link) return -1
-    return addMarked(cx, 'WikiLink', 'LinkMark', link, [link.nameFrom - link.from, ']]'.length])
+    const sizes = [link.nameFrom - link.from, ']]'.length]
+    return addMarked(inline, 'WikiLink', 'LinkMark', link, sizes)
 }
 
 export const htmlParser = CODE_LANGUAGES.html.parser.configure({ dialect: 'noMatch' })
