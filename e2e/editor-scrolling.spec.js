@@ -51,6 +51,19 @@ test('a tab keeps its place through a switch, a new width or font size, and bein
     expect(await editor.last('position')).toMatchObject({ tabId: 'a', topLine: 1200.5 })
 })
 
+test('a hidden editor keeps its text on top when lines arrive above it', async ({ editor, page }) => {
+    const setDisplay = (value) =>
+        page.locator('iframe').evaluate((frame, display) => frame.style.setProperty('display', display), value)
+    await editor.open(NOTE)
+    await setDisplay('none')
+    await editor.send('scrollTo', { line: 800 })
+    const changes = [[0, ...Array(60).fill('new'), ''], NOTE.length]
+    await editor.ask('replace', { tabId: 'a', loadId: 1, revision: 0, changes, isQuiet: true })
+    await setDisplay('block')
+    await editor.settle()
+    await expectTop(editor, 800)
+})
+
 test('a line asked of a hidden editor is there, with the caret, when it appears', async ({ editor, page }) => {
     const setDisplay = (value) =>
         page.locator('iframe').evaluate((frame, display) => frame.style.setProperty('display', display), value)

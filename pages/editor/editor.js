@@ -148,6 +148,7 @@ export class Editor {
     #update(transactions) {
         const isByUser = transactions.some((each) => each.annotation(Transaction.userEvent))
         if (isByUser) this.scroller.letGo()
+        for (const transaction of transactions) this.scroller.followEdit(transaction)
         this.view.update(transactions)
         this.#reportState()
         this.#sendPositionAtRest()

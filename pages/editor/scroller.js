@@ -1,4 +1,5 @@
 import { EditorView } from '@codemirror/view'
+import { lineAfterChanges } from '@/preview/place'
 
 // How often a jump is made again because the lines on its way were not as tall as guessed.
 const MAX_TRIES = 5
@@ -59,6 +60,12 @@ export class Scroller {
     letGo() {
         this.aim = null
         if (!this.#isHidden()) this.seenLine ??= this.line
+    }
+
+    /** A hidden or moving view has no text to keep still, so its line follows an edit. */
+    followEdit({ changes, startState, newDoc, docChanged }) {
+        if (!docChanged || this.seenLine !== null) return
+        this.line = lineAfterChanges(this.line, changes, startState.doc, newDoc)
     }
 
     /** Takes focus now or, if the view is hidden, when it appears. */

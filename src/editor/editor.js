@@ -17,6 +17,8 @@ export function createEditor({ clock, newId }) {
     const undoLosses = createEmitter()
     /** A TabView for each tab that the page has, by the tab's id. */
     const views = new Map()
+    /** By tab: the promise of an edit that the page has yet to answer. */
+    const edits = new Map()
     let followed = { tabs: [], activeTab: null }
     let attachment = null
     /** The way to the page, from its `ready` until it dies. */
@@ -95,7 +97,10 @@ export function createEditor({ clock, newId }) {
             apply()
             return true
         }
-        if (await view.replace(changes, { isQuiet, isOutsideEdit }, apply)) return true
+        const edit = view.replace(changes, { isQuiet, isOutsideEdit }, apply)
+        edits.set(tab.id, edit)
+        const forgetEdit = () => edits.get(tab.id) === edit && edits.delete(tab.id)
+        if (await edit.finally(forgetEdit)) return true
         return view.isLost && tab.content.text.eq(before.text) && replace(tab, content, options)
     }
 
@@ -104,6 +109,9 @@ export function createEditor({ clock, newId }) {
         replace,
         isAttached: () => attachment !== null,
         onAttach: attachments.listen,
+
+        /** The promise of an edit that the page may have made before the tab has, if any. */
+        editUnderWay: (tabId) => edits.get(tabId),
 
         /** Hears the id of each tab whose undo history has gone with its page. */
         onUndoLost: undoLosses.listen,

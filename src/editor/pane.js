@@ -24,9 +24,16 @@ export function createEditorPane({ editor, documents, front, place, lens }) {
     const send = (type, fields) => post?.({ type, ...fields })
     const run = (name, text) => send(TO_EDITOR.command, { name, text })
 
-    function move({ line, target, isAtEnd }) {
+    /** A line of the text before an edit would be another line in the page's. */
+    async function scrollToPlace(tabId, isAtEnd) {
+        if (editor.editUnderWay(tabId)) await Promise.allSettled([editor.editUnderWay(tabId)])
+        if (tabId !== followedTabId) return
+        send(TO_EDITOR.scrollTo, { line: place.lineOf(tabId), isAtEnd })
+    }
+
+    function move({ target, isAtEnd }) {
         if (target?.line === undefined) {
-            send(TO_EDITOR.scrollTo, { line, isAtEnd })
+            scrollToPlace(followedTabId, isAtEnd)
             if (target) run(EDITOR_COMMAND.focus)
         } else {
             const { from, to, edit } = target

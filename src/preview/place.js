@@ -4,7 +4,7 @@
 export const PANE = { editor: 'editor', preview: 'preview' }
 
 /** Where `line` of the text `before` has gone in the text `after`. */
-function lineAfterChanges(line, changes, before, after) {
+export function lineAfterChanges(line, changes, before, after) {
     const { number, from } = before.line(Math.min(Math.floor(line) + 1, before.lines))
     return line + after.lineAt(changes.mapPos(from)).number - number
 }
