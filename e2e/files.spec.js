@@ -263,3 +263,33 @@ test('a big folder shows its names before its sizes, and a file left behind stay
     await app.open('b.md')
     await expect(app.page.getByRole('tab')).toHaveCount(1)
 })
+
+for (const turn of ['a dialog', 'a new query']) {
+    test(`a slow file gives way to ${turn}`, async ({ app, page }) => {
+        await app.addFolder({ 'slow.md': '', 'slower.md': '' })
+        const query = page.getByRole('textbox', { name: 'Find in folder' })
+        if (turn === 'a new query') await app.press('Find in folder')
+        await app.row('slow.md').waitFor()
+        // With no spinner, which takes taps, however slow this machine is.
+        await page.evaluate(() => {
+            const setTimer = setTimeout
+            window.setTimeout = (task, ms, ...rest) => ms === 600 ? 0 : setTimer(task, ms, ...rest)
+        })
+        const read = await app.disk.pause({ call: 'read', path: 'notes/slow.md' })
+        await app.row('slow.md').click()
+        await read.reached()
+        await (turn === 'a dialog' ? app.press('New folder') : query.fill('slow'))
+        await read.end()
+
+        if (turn === 'a dialog') {
+            await app.dialog.getByRole('textbox', { name: 'Name' }).fill('made')
+            await page.keyboard.press('Enter')
+            await app.row('made').waitFor()
+        } else {
+            await app.disk.write('notes/slow too.md', '')
+            await query.fill('slow t')
+            await app.row('slow too.md').waitFor()
+        }
+        await expect(page.getByRole('tab', { includeHidden: true })).toHaveCount(0)
+    })
+}

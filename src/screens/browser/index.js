@@ -3,7 +3,7 @@ import { useIsFocused, useNavigation, useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { IconAction, Screen } from '@/components'
 import { nameOf, parentOf } from '@/folders/paths'
-import { useWorkspace } from '@/hooks'
+import { useDocuments, useWorkspace } from '@/hooks'
 import { go, ROUTE } from '@/navigation'
 import { hasAccess } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
@@ -21,6 +21,7 @@ export function BrowserScreen() {
     const navigation = useNavigation()
     const isFocused = useIsFocused()
     const openFile = useOpenFile(workspaceId)
+    const { cancelOpening } = useDocuments()
     const workspace = useWorkspace(workspaceId)
     const [task, setTask] = useState(null)
 
@@ -30,9 +31,15 @@ export function BrowserScreen() {
 
     if (!workspace) return null
 
+    /** A file that is still on its way would take the user out of the dialog. */
+    function changeTask(next) {
+        if (next) cancelOpening()
+        setTask(next)
+    }
+
     const find = () => go.toFind(workspaceId)
     const open = (entry) => entry.isDir ? go.toFolder(workspaceId, entry.relPath) : openFile(entry)
-    const folder = { relPath, onOpen: open, onTask: setTask }
+    const folder = { relPath, onOpen: open, onTask: changeTask }
 
     /** Back to that folder's screen, or to a new one if a reload has left it none. */
     function goUpTo(above) {
@@ -57,7 +64,7 @@ export function BrowserScreen() {
                         icon='newFolder'
                         label={t('browser.newFolder')}
                         disabled={!hasAccess(workspace)}
-                        onPress={() => setTask({ kind: 'newFolder' })}
+                        onPress={() => changeTask({ kind: 'newFolder' })}
                     />
                 </>
             )}

@@ -3,7 +3,7 @@ import { useIsFocused, useRoute } from '@react-navigation/native'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet, View } from 'react-native'
 import { column, EmptyState, Pill, PlainInput, Screen, Spinner } from '@/components'
-import { useFolderSearch, usePalette, useWorkspace } from '@/hooks'
+import { useDocuments, useFolderSearch, usePalette, useWorkspace } from '@/hooks'
 import { go } from '@/navigation'
 import { hasAccess } from '@/workspaces'
 import { OpenTabsButton } from '../editor/open-tabs-button'
@@ -36,6 +36,7 @@ export function FindScreen() {
     const palette = usePalette()
     const isFocused = useIsFocused()
     const workspace = useWorkspace(useRoute().params?.workspaceId)
+    const { cancelOpening } = useDocuments()
     const [query, setQuery] = useState('')
 
     useEffect(() => {
@@ -43,6 +44,12 @@ export function FindScreen() {
     }, [isFocused, workspace])
 
     if (!workspace) return null
+
+    /** A result that is still on its way would take the keys into its file. */
+    function changeQuery(next) {
+        cancelOpening()
+        setQuery(next)
+    }
 
     return (
         <Screen title={workspace.name} actions={<OpenTabsButton />}>
@@ -54,7 +61,7 @@ export function FindScreen() {
                     returnKeyType='search'
                     maxLength={MAX_QUERY_LENGTH}
                     style={[styles.field, { borderColor: palette.line }]}
-                    onChangeText={setQuery}
+                    onChangeText={changeQuery}
                 />
             </View>
             {hasAccess(workspace)
