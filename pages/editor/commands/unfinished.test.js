@@ -155,7 +155,7 @@ test('keys in a note that has no marked words write just what they say', () => {
 })
 
 test('a pair that a button starts and nothing fills is never in the app’s text', () => {
-    const word = fc.constantFrom('a', '明', '。', '(', ')', '.', ' ', '"', '-', '😀', '한', '\n')
+    const word = fc.constantFrom('a', '明', '。', '(', ')', '.', ' ', '"', ',', '😀', '한', '\n')
     const words = fc.array(word, { maxLength: 3 }).map((each) => each.join(''))
     const button = fc.constantFrom(bold, italic, strikethrough, code, formula, link)
     fc.assert(fc.property(words, words, button, (before, after, pressed) => {
