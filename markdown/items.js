@@ -1,7 +1,7 @@
 // How list items are written. These functions take items and lines of a Reading, and give changes
 // that keep each item's children inside it and the numbers right.
 import { CODE_INDENT, hasText, indentOf, indentTo, shiftLines } from './margins'
-import { blanked, columnsOf } from './reading'
+import { blanked, BLOCK, columnsOf } from './reading'
 
 const EMPTY_BOX = '[ ] '
 
@@ -99,6 +99,12 @@ function placeItems(items, sibling, margin) {
     return { changes, lastBullet: bullets.at(-1) }
 }
 
+/** HTML runs on to an empty line, so it would take in the next item once that is a child. */
+function endHtmlOf({ last, margin }) {
+    const runsOn = last.block?.kind === BLOCK.html && hasText(last.below)
+    return runsOn ? { from: last.to, insert: `\n${margin.trimEnd()}` } : []
+}
+
 /** Makes items the last children of the one above them, one `unit` of indent deep if that works. */
 export function nest(items, unit) {
     const above = items[0].previous
@@ -106,7 +112,7 @@ export function nest(items, unit) {
     const beyond = columnsOf(above.margin + unit) - columnsOf(above.inside)
     const margin = beyond >= 0 && beyond < CODE_INDENT ? above.margin + unit : above.inside
     const { changes } = placeItems(items, sibling, sibling?.margin ?? margin)
-    return [changes, renumber(nextInCount(items.at(-1)), items[0].bullet)]
+    return [endHtmlOf(above), changes, renumber(nextInCount(items.at(-1)), items[0].bullet)]
 }
 
 /** When items are lifted, those after them become children. This numbers them for that. */
@@ -123,6 +129,7 @@ export function lift(items) {
     const { changes, lastBullet } = placeItems(items, parent, parent.margin)
     return [
         changes,
+        last.next ? endHtmlOf(last) : [],
         moveChildren(parent, last.last, parent.margin + blanked(lastBullet) + gapOf(last)),
         renumber(nextInCount(parent), nextBullet(lastBullet))
     ]

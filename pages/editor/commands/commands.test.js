@@ -263,6 +263,13 @@ test.each([
     expect(written(run(start(before), enter))).toBe(after)
 })
 
+test.each([
+    ['indent', '- <div>\n- ‸a', '- <div>\n\n  - ‸a'],
+    ['outdent', '- a\n  - ‸b\n    <div>\n  - c', '- a\n- ‸b\n  <div>\n\n  - c']
+])('%s keeps an item out of the HTML above it', (name, before, after) => {
+    expect(written(run(start(before, { tabWidth: 2 }), COMMANDS[name]))).toBe(after)
+})
+
 test('Enter in a code file keeps the indentation and nothing else', () => {
     expect(written(run(start('\t - a‸', { language: 'css' }), enter))).toBe('\t - a\n\t ‸')
 })
