@@ -14,17 +14,18 @@ async function tapTwice({ page }, target, next) {
     await page.evaluate(() => window.resumeLongTimers())
 }
 
+// A long timer that falls due during the pause runs at its end.
 test.beforeEach(({ page }) => page.addInitScript(() => {
     const setTimer = window.setTimeout
-    window.pauseLongTimers = () => {
-        const paused = []
-        window.setTimeout = (task, ms, ...rest) => (
-            ms >= 300 ? -paused.push([task, ms, ...rest]) : setTimer(task, ms, ...rest)
-        )
-        window.resumeLongTimers = () => {
-            window.setTimeout = setTimer
-            for (const timer of paused) setTimer(...timer)
-        }
+    let due = null
+    window.setTimeout = (task, ms, ...rest) => setTimer(() => {
+        if (due && ms >= 300) due.push(() => task(...rest))
+        else task(...rest)
+    }, ms)
+    window.pauseLongTimers = () => due = []
+    window.resumeLongTimers = () => {
+        for (const task of due.splice(0)) task()
+        due = null
     }
 }))
 

@@ -32,7 +32,7 @@ export function createClosing({
         const isCutShort = unsaved.some((tab) => tab.mayBeCutShort)
         const answer = await ask({ kind: QUESTION.unsaved, files, isCutShort, removedWorkspace })
         if (answer !== 'save') return answer === 'discard'
-        choice ??= tabs.noteChoice()
+        choice ??= tabs.recordChoice()
         for (const tab of unsaved) {
             if (tab.offer) await loading.loadDraft(tab)
             if (!await saving.saveOrShow(tab, choice)) return false

@@ -68,7 +68,7 @@ export function createDocuments({
         ...opening,
         ...editing,
         openFiles: following,
-        noteChoice: tabs.noteChoice,
+        recordChoice: tabs.recordChoice,
         whenChecked: loading.whenChecked,
         refreshActiveIfClean: loading.refreshActiveIfClean,
         closeTab: closing.closeTab,

@@ -34,7 +34,7 @@ describe('a file that is slow to open', () => {
 test.each(['b.md', 'c.md'])('a link to %s that is slow to look up yields to a later tap', async (relPath) => {
     const { app, documents, workspaceId, tabId } = await setUp(FILES)
     await app.open('c.md')
-    const choice = documents.noteChoice()
+    const choice = documents.recordChoice()
     await documents.activate(tabId)
     expect(await documents.openFile(workspaceId, relPath, { choice })).toBeNull()
     expect(app.tab.id).toBe(tabId)

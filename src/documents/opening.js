@@ -73,7 +73,7 @@ export function createOpening({
      */
     async function openFile(workspaceId, relPath, { viewMode, inPlaceOf, choice } = {}) {
         const file = { workspaceId, relPath }
-        choice ??= tabs.noteChoice()
+        choice ??= tabs.recordChoice()
         await workspaces.whenLocated()
         if (!choice.isLatest()) return null
         if (tabs.ofFile(file)) return returnTo(tabs.ofFile(file), choice)

@@ -203,7 +203,7 @@ export function createSaving({
         }),
 
         /** A tab that is not saved comes to the front with its banner, unless `choice` is over. */
-        async saveOrShow(tab, choice = tabs.noteChoice()) {
+        async saveOrShow(tab, choice = tabs.recordChoice()) {
             const isSaved = await save(tab)
             if (!isSaved && choice.isLatest()) tabs.bringToFront(tab)
             return isSaved

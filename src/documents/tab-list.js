@@ -61,7 +61,7 @@ export function createTabList({ editor, isSameFile }) {
      * The user has just chosen what is to be in front. Whatever is slow to bring that about asks
      * `isLatest()` before it changes anything. Typing is a later choice too.
      */
-    function noteChoice() {
+    function recordChoice() {
         cancelChoice()
         const choice = { isLatest: () => latestChoice === choice, hasEarlierKeys: false }
         latestChoice = choice
@@ -91,7 +91,7 @@ export function createTabList({ editor, isSameFile }) {
         /** `lock` for one tab. Gives false if it is closed by the time its turn comes. */
         lockOne: (tabId, task) => lock(({ id }) => id === tabId, ([tab]) => !!tab && task(tab)),
 
-        noteChoice,
+        recordChoice,
         cancelChoice,
         onChoiceOver: choices.listen,
 

@@ -43,7 +43,7 @@ export function createLinks({
 
     async function askToCreate(file) {
         if (await ask({ kind: QUESTION.createNote, file }) !== 'create') return
-        const choice = documents.noteChoice()
+        const choice = documents.recordChoice()
         const { workspaceId } = file
         const name = nameOf(file.relPath)
         await attempt(notify, { kind: NOTICE.createFailed, name }, async () => {
@@ -63,7 +63,7 @@ export function createLinks({
     return {
         /** Does nothing if the user has chosen something else by the time the file is found. */
         async follow({ workspaceId, relPath: from }, link) {
-            const choice = documents.noteChoice()
+            const choice = documents.recordChoice()
             const url = outsideUrlOf(link)
             if (url) return openUrl(url).catch(() => notify({ kind: NOTICE.linkFailed, name: url }))
 

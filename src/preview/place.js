@@ -107,7 +107,7 @@ export function createPlace({ documents, front }) {
          * `options` are those of `documents.openFile`. Gives the tab's id, or null.
          */
         async openAt({ workspaceId, relPath }, target, options = {}) {
-            const choice = options.choice ?? documents.noteChoice()
+            const choice = options.choice ?? documents.recordChoice()
             const tabId = await documents.openFile(workspaceId, relPath, { ...options, choice })
             if (tabId && target) goToInFile(tabId, target, choice)
             return tabId

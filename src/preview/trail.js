@@ -68,7 +68,7 @@ export function createTrail({ documents, front, place }) {
         async goBack() {
             if (!canGoBack.getSnapshot()) return
             const step = steps.at(-1)
-            const choice = documents.noteChoice()
+            const choice = documents.recordChoice()
             // A tab that is still open has followed any renaming of its file.
             const file = findTab(step.tabId) ?? step
             const tabId = await open(file, { viewMode: step.viewMode, choice })

@@ -99,7 +99,7 @@ test('Back names a note that has been deleted, and then goes past it', async () 
 test('a link opens although the last tab has closed while it was looked up', async () => {
     const { app, documents, workspaceId, tabId } = await setUp({ 'a.md': '', 'b.md': '' })
     const closed = documents.closeTab(tabId)
-    const choice = documents.noteChoice()
+    const choice = documents.recordChoice()
     await closed
     await app.trail.follow({ workspaceId, relPath: 'b.md' }, null, choice)
     expect(app.tab.relPath).toBe('b.md')

@@ -38,7 +38,7 @@ function switchTab(sim) {
     const tabId = anyTabId(sim)
     if (!tabId) return
     sim.spawn(sim.app.documents.activate(tabId))
-    sim.noteChoice()
+    sim.recordChoice()
 }
 
 const closeTab = (sim) => sim.spawn(sim.app.documents.closeTab(anyTabId(sim)))
@@ -61,7 +61,7 @@ async function open(sim) {
     const { documents } = sim.app
     let openedId = null
     sim.spawn(documents.openFile(file.workspaceId, file.relPath).then((tabId) => openedId = tabId))
-    sim.noteChoice(() => openedId ?? documents.tabIdOf(file))
+    sim.recordChoice(() => openedId ?? documents.tabIdOf(file))
 }
 
 async function rename(sim) {

@@ -131,7 +131,7 @@ export class Simulation {
     noteEdit() {}
 
     /** The user has tapped. From now on only the tab in front, or the one that `findTabId` gives, may be there. */
-    noteChoice(findTabId = () => null) {
+    recordChoice(findTabId = () => null) {
         this.choice = { findTabId, tabIds: new Set([this.app.snapshot.activeTabId]) }
     }
 

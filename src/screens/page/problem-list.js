@@ -14,7 +14,7 @@ export function ProblemList({ problems, onClose }) {
     async function goTo(problem) {
         onClose()
         if (problem.kind === PROBLEM.notAllowed) return preview.askAgain()
-        const choice = documents.noteChoice()
+        const choice = documents.recordChoice()
         const found = await preview.locate(problem)
         const target = { line: found?.line, edit: true }
         if (found && await place.openAt(found.file, target, { choice })) go.toEditor()
