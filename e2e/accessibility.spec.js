@@ -74,7 +74,7 @@ for (const [colorScheme, viewport] of [['light', PHONE], ['dark', TABLET]]) {
 test.describe('on a small phone', () => {
     test.use({ viewport: SMALL_PHONE })
 
-    test('text at twice its size is not clipped on any screen', async ({ app, page }) => {
+    test('text at twice its size is not clipped on any screen @quick', async ({ app, page }) => {
         // What a phone's large text setting does: the text grows, and nothing else.
         const doubled = (size) => `[style*="font-size: ${size}px"] {
             font-size: ${2 * size}px !important;

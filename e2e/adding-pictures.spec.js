@@ -36,7 +36,9 @@ const paste = (app, png, names = ['image.png']) => app.text.evaluate((content, [
     content.dispatchEvent(new ClipboardEvent('paste', { clipboardData, bubbles: true, cancelable: true }))
 }, [[...png], names])
 
-test('a picked or pasted picture is copied near the note, upright and with no place in it', async ({ app, page }) => {
+test('a picked or pasted picture is copied near the note, upright and with no place in it @quick', async ({
+    app, page
+}) => {
     const photo = withExif(await drawPicture(page, 'image/jpeg'))
     await app.addFolder({ 'plant/pumps.md': 'Intro', 'plant/Assets/North-pump.jpg': 'taken' })
     await app.open('plant/pumps.md')

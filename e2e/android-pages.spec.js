@@ -30,7 +30,7 @@ async function load(page, name) {
     await expect.poll(() => heard(page)).toEqual([{ type: 'ready' }])
 }
 
-test('the editor shows a text, reports typing, and moves a long text in pieces', async ({ page }) => {
+test('the editor shows a text, reports typing, and moves a long text in pieces @quick', async ({ page }) => {
     await load(page, 'editor')
     await send(page, { type: 'configure', theme: 'dark', fontSize: 14, tabWidth: 4, wrap: true, label: 'Text' })
     const opening = { type: 'open', loadId: 1, language: 'markdown', readOnly: false, cursor: 4, topLine: 0 }
@@ -48,7 +48,7 @@ test('the editor shows a text, reports typing, and moves a long text in pieces',
     expect(Math.max(...(await posted(page)).map(({ length }) => length))).toBeLessThanOrEqual(PIECE_LENGTH + 1)
 })
 
-test('the preview draws a formula, and a diagram in its worker', async ({ page }) => {
+test('the preview draws a formula, and a diagram in its worker @quick', async ({ page }) => {
     await load(page, 'preview')
     await send(page, { type: 'configure', theme: 'dark', fontSize: 14, phrases: en.preview })
     const text = '$$x^2$$\n\n```mermaid\ngraph TD; A-->B\n```'

@@ -7,7 +7,7 @@ for (const [device, viewport] of Object.entries({ phone: PHONE, tablet: TABLET }
     test.describe(`on a ${device}`, () => {
         test.use({ viewport })
 
-        test('a typed formula and diagram are drawn, and saved as typed', async ({ app, outsideRequests }) => {
+        test('a typed formula and diagram are drawn, and saved as typed @quick', async ({ app, outsideRequests }) => {
             await app.addFolder({ 'pumps.md': '# Pumps\n' })
             await app.open('pumps.md')
             await app.type(TYPED)
@@ -36,7 +36,7 @@ test('a book chapter opens, previews, takes an edit and saves', async ({ app }) 
     expect(await app.disk.read('notes/chapter.md')).toBe(`Read on the train.\n\n${chapter}`)
 })
 
-test('the sample folder shows its diagram, formulas and picture', async ({ app, page }) => {
+test('the sample folder shows its diagram, formulas and picture @quick', async ({ app, page }) => {
     await page.setViewportSize({ width: TABLET.width, height: 2400 })
     await app.press('Try the sample folder')
     await app.open('Welcome.md')

@@ -29,7 +29,7 @@ test.beforeEach(({ page }) => page.addInitScript(() => {
     }
 }))
 
-test('a double tap never hits what its first half brings under the finger', async ({ app }) => {
+test('a double tap never hits what its first half brings under the finger @quick', async ({ app }) => {
     await app.addFolder({ 'outer/inner/deep.md': 'deep', 'outer/a.md': 'a', 'outer/b.md': 'b' })
     await tapTwice(app, app.row('outer'), app.row('inner'))
     await app.open('a.md')

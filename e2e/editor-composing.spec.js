@@ -54,7 +54,9 @@ test('the bar writes the same text with a composing keyboard as with a plain one
     }
 })
 
-test('after a button, the next word goes to the caret and the app can edit the text', async ({ editor, page }) => {
+test('after a button, the next word goes to the caret and the app can edit the text @quick', async ({
+    editor, page
+}) => {
     const type = await composingKeyboard(page)
     for (const [steps, text] of [
         [['wor', '[Bold]'], '**wor**'],

@@ -16,7 +16,7 @@ async function startPair(app, button, shown, keys) {
     await app.page.keyboard.type(keys)
 }
 
-test('every way of saving writes finished marks, and leaves the caret in them', async ({ app, page }) => {
+test('every way of saving writes finished marks, and leaves the caret in them @quick', async ({ app, page }) => {
     const saved = () => app.disk.read('notes/a.md')
     await openNote(app, '')
     await app.type('So ')
@@ -45,7 +45,9 @@ test('every way of saving writes finished marks, and leaves the caret in them', 
     expect(await saved()).toBe('So $x + \\alpha$ and ')
 })
 
-test('Replace all says how many, a double tap replaces once, and the match stays in sight', async ({ app, page }) => {
+test('Replace all says how many, a double tap replaces once, and the match stays in sight @quick', async ({
+    app, page
+}) => {
     // Before any tap, or that tap's real timer would end the guard between the two below.
     await page.clock.install()
     await openNote(app, `${'A line.\n'.repeat(60)}cat\n${'A line.\n'.repeat(60)}cat`)

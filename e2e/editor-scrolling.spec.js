@@ -6,7 +6,7 @@ const NOTE = Array.from({ length: 3000 }, (_, index) => `line ${index} ${'word '
 
 const expectTop = (editor, index) => expect.poll(() => editor.topLine()).toMatch(new RegExp(`^line ${index} `))
 
-test('a line is put on top with no echo, and the user’s own scrolling is reported', async ({ editor, page }) => {
+test('a line is put on top with no echo, and the user’s own scrolling is reported @quick', async ({ editor, page }) => {
     await editor.open(NOTE)
     const before = await editor.heard('scrolled')
     for (const line of [2000.5, 2001, 17.25, 1500]) {
@@ -78,7 +78,7 @@ test('a line asked of a hidden editor is there, with the caret, when it appears'
     expect(await editor.text()).toContain('\nXline 800 ')
 })
 
-test('the caret stays in sight when the keyboard takes half the screen', async ({ editor, page }) => {
+test('the caret stays in sight when the keyboard takes half the screen @quick', async ({ editor, page }) => {
     await editor.open(NOTE)
     await page.mouse.click(200, 660)
     await page.setViewportSize({ width: 390, height: 300 })

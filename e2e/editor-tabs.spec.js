@@ -7,7 +7,7 @@ const paste = (editor, text) => editor.content.evaluate((content, pasted) => {
     content.dispatchEvent(new ClipboardEvent('paste', { clipboardData, bubbles: true, cancelable: true }))
 }, text)
 
-test('each tab keeps its own text, caret and undo history', async ({ editor, page }) => {
+test('each tab keeps its own text, caret and undo history @quick', async ({ editor, page }) => {
     await editor.open('one', { cursor: 3 })
     await editor.command('focus')
     await page.keyboard.type('!')
@@ -26,7 +26,9 @@ test('each tab keeps its own text, caret and undo history', async ({ editor, pag
     expect(Object.keys((await editor.ask('collect')).revisions)).toEqual(['b'])
 })
 
-test('pasted and typed text loses NUL and CR, and the app is told what the page holds', async ({ editor, page }) => {
+test('pasted and typed text loses NUL and CR, and the app is told what the page holds @quick', async ({
+    editor, page
+}) => {
     await editor.open('')
     await editor.command('focus')
     await paste(editor, 'a\0\0b\r\nc\rd\0')
@@ -37,7 +39,7 @@ test('pasted and typed text loses NUL and CR, and the app is told what the page 
     expect(await editor.pageText()).toBe('ab\nc\ndefg\nh')
 })
 
-test('a replacement applies only at its revision, is not echoed, and can be undone', async ({ editor }) => {
+test('a replacement applies only at its revision, is not echoed, and can be undone @quick', async ({ editor }) => {
     const edit = { tabId: 'a', loadId: 1, revision: 0, changes: [[3, 'new']] }
     await editor.open('old')
     await editor.open('other', { tabId: 'b' })

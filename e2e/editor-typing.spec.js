@@ -38,7 +38,7 @@ test('what is typed stays as typed, and only prose is corrected or checked', asy
     }
 })
 
-test('in code, Enter indents, and brackets and tags close, from the bar too', async ({ editor, page }) => {
+test('in code, Enter indents, and brackets and tags close, from the bar too @quick', async ({ editor, page }) => {
     await editor.open('', { language: 'html' })
     await editor.command('focus')
     await page.keyboard.type('<ul>\n<li class="a"')
@@ -66,7 +66,9 @@ test('a wrapped list line keeps its indent', async ({ editor }) => {
     for (const [first, second] of edges) expect(Math.abs(second - first)).toBeLessThan(column)
 })
 
-test('Markdown shows its math, front matter and code, and turns autocorrect off in that code', async ({ editor }) => {
+test('Markdown shows its math, front matter and code, and turns autocorrect off in that code @quick', async ({
+    editor
+}) => {
     await editor.open(NOTE, { cursor: NOTE.indexOf('flow') })
     expect(await tokens(editor, 'keyword')).toEqual(['Q^2', 'h = kq^2', 'const', 'p', 'b', 'b', 'z^2'])
     expect(await tokens(editor, 'name')).toEqual(['title', 'a.md', 'color', 'class', '"a"'])
@@ -109,7 +111,7 @@ test('right-to-left lines run from the right, and an emoji is one step for the c
     expect(await editor.text()).toBe('ששלום עולם\n- [x] משימה\nab')
 })
 
-test('shortcuts format and undo in the page, and the rest go to the app', async ({ editor, page }) => {
+test('shortcuts format and undo in the page, and the rest go to the app @quick', async ({ editor, page }) => {
     await editor.open('word')
     await editor.command('focus')
     const press = async (...keys) => {

@@ -93,7 +93,9 @@ ${fence('mermaid', 'graph LR\nA -->')}
 test.describe('in the dark theme', () => {
     test.use({ colorScheme: 'dark' })
 
-    test('an export is one light file that stands alone, and holds nothing hidden', async ({ app, page, browser }) => {
+    test('an export is one light file that stands alone, and holds nothing hidden @quick', async ({
+        app, page, browser
+    }) => {
         await app.addFolder({ 'pumps.md': NOTE, 'dot.png': PIXEL, 'private/valves.md': '' }, 'Secretfolder')
         await app.open('pumps.md')
         await app.type('\nUnsaved words')
@@ -231,7 +233,7 @@ test('a chapter and a note of diagrams are exported whole', async ({ app, page, 
     await drawn.context().close()
 })
 
-test('Export PDF prints the whole note, and Share file gives the saved bytes', async ({ app, page }) => {
+test('Export PDF prints the whole note, and Share file gives the saved bytes @quick', async ({ app, page }) => {
     const saved = `\ufeff# Start\r\n\r\n${'Some $x^2$ words.\r\n\r\n'.repeat(300)}End`
     await app.addFolder({ 'n.md': saved, 'dot.png': PIXEL })
     await app.press('Actions for dot.png')

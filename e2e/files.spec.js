@@ -49,7 +49,7 @@ test('Back goes up one level and the breadcrumb goes up several, after a reload 
     await expect(app.row('b.md')).toBeVisible()
 })
 
-test('a refused name says why and stays in its field, and any name is shown as it is', async ({ app }) => {
+test('a refused name says why and stays in its field, and any name is shown as it is @quick', async ({ app }) => {
     const markup = '<b>{{name}} $t(common.back) $&.md'
     await app.addFolder({ 'Taken.md': 'kept', [markup]: Buffer.from([0xff]) })
     await app.row(markup).click()
@@ -193,7 +193,7 @@ test('home tells two folders of one name apart, and offers the sample beside the
     await expect(app.button('Try the sample folder')).toBeHidden()
 })
 
-test('an unsaved tab follows the renaming of its folder, with its undo history', async ({ app }) => {
+test('an unsaved tab follows the renaming of its folder, with its undo history @quick', async ({ app }) => {
     await app.addFolder({ 'old/a.md': 'one' })
     await app.open('old/a.md')
     await app.type(' two')

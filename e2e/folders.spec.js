@@ -83,7 +83,7 @@ async function moveOnly(page, count, { bookmark, from = 'docs', to = 'moved' }) 
 
 const bothPlaces = async () => [await disk.list('Notes/docs'), await disk.list('Notes/moved')]
 
-test('a browser folder keeps the contract of every folder', async ({ page }) => {
+test('a browser folder keeps the contract of every folder @quick', async ({ page }) => {
     for (const [index, [sentence, check]] of FOLDER_CONTRACT.entries()) {
         await test.step(sentence, async () => check(open(page, await pick(page, `case ${index}`)), expect))
     }
@@ -143,7 +143,7 @@ test('a folder whose move fails half way is put back whole', async ({ page }) =>
     expect(await folder.list('pictures')).toHaveLength(1)
 })
 
-test('a write is refused if another comes just before its stream closes', async ({ page }) => {
+test('a write is refused if another comes just before its stream closes @quick', async ({ page }) => {
     const folder = open(page, await pick(page, 'Notes'))
     await folder.createFile('a.md')
     const paused = await disk.pause({ call: 'read' })
@@ -178,7 +178,7 @@ test('a rename by letter case warns before the page is left, and is undone if it
     }
 })
 
-test('a move that cannot be put back says what lies where, and is never replayed', async ({ page }) => {
+test('a move that cannot be put back says what lies where, and is never replayed @quick', async ({ page }) => {
     const bookmark = await pickDocs(page)
     await disk.fail({ call: 'move', after: 1 })
     const error = await page.evaluate((key) => {

@@ -32,7 +32,9 @@ test('files load by relative and root-relative paths, with no outside request', 
     expect(outsideRequests).toEqual([])
 })
 
-test('a page reaches no hidden file nor the app, and no one else reads through its listener', async ({ app }) => {
+test('a page reaches no hidden file nor the app, and no one else reads through its listener @quick', async ({
+    app
+}) => {
     await preview(app, { ...SITE, '.env': 'KEY=1' })
     const seen = await app.htmlPage.locator('h1').evaluate(async () => {
         const statusOf = async (path) => (await fetch(path)).status
@@ -60,7 +62,7 @@ test('the listener closes in the background, and the page works again on return'
 test.describe('beside the editor', () => {
     test.use({ viewport: TABLET })
 
-    test('the page follows the typing without a save, and stays where it was scrolled to', async ({ app }) => {
+    test('the page follows the typing without a save, and stays where it was scrolled to @quick', async ({ app }) => {
         const html = '<!doctype html><h1 style="height: 3000px">Hello</h1>'
         await preview(app, { 'site/index.html': html }, 'Split')
         const root = app.htmlPage.locator('html')

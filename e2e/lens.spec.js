@@ -41,7 +41,7 @@ function lensOf(app) {
     }
 }
 
-test('the lens follows the keys in a formula, a table and a diagram, and opens large', async ({ app, page }) => {
+test('the lens follows the keys in a formula, a table and a diagram, and opens large @quick', async ({ app, page }) => {
     await app.addFolder({
         'n.md': [
             `$\\newcommand{\\flow}{Q}$ \n${equation('a')}`,

@@ -1,6 +1,8 @@
 import { expect, test } from './support/app'
 
-test('a reload keeps the screen, Back leads up from it, and an unknown address leads home', async ({ app, page }) => {
+test('a reload keeps the screen, Back leads up from it, and an unknown address leads home @quick', async ({
+    app, page
+}) => {
     await app.addFolder({ 'a%20b/c & d/note.md': 'one' })
     await app.row('a%20b').click()
     await app.row('c & d').click()

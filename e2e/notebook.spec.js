@@ -3,7 +3,7 @@ import { expect, test } from './support/app'
 
 const PUMPS = `# Pumps\r\n${'\r\nFiller.\r\n'.repeat(60)}A dry seal fails. Order the seal.\r\n`
 
-test('Find in folder finds names and lines, opens a match, and is never stale', async ({ app, page }) => {
+test('Find in folder finds names and lines, opens a match, and is never stale @quick', async ({ app, page }) => {
     const field = page.getByRole('textbox', { name: 'Find in folder' })
     const count = page.getByRole('status')
     await app.addFolder({

@@ -2,7 +2,7 @@ import dialectCases from './cases/dialects.json'
 import previewCases from './cases/preview.json'
 import { expect, PIXEL, test } from './support/preview'
 
-test('notes as people write them show what they should', async ({ preview }) => {
+test('notes as people write them show what they should @quick', async ({ preview }) => {
     for (const { name, markdown, imageFiles = [], ...wanted } of [...previewCases, ...dialectCases]) {
         const { formulas, count = {}, shows = [], hides = [], loadedImages } = wanted
         await test.step(name, async () => {

@@ -59,7 +59,7 @@ test.describe('in a tall window', () => {
     })
 })
 
-test('an edit touches nothing whose output is the same', async ({ preview }) => {
+test('an edit touches nothing whose output is the same @quick', async ({ preview }) => {
     await preview.call('setFiles', { 'a.png': PIXEL })
     const source = [
         '# Title',
@@ -133,7 +133,7 @@ test('the app\'s shortcuts work while the preview has the focus', async ({ previ
     expect(await preview.heard('shortcut')).toMatchObject([{ name: 'save' }])
 })
 
-test('raw HTML cannot run, load a page, restyle the preview or take input', async ({ preview, page }) => {
+test('raw HTML cannot run, load a page, restyle the preview or take input @quick', async ({ preview, page }) => {
     const requests = []
     page.on('request', (request) => requests.push(request.url()))
     await preview.show([

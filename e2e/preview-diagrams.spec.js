@@ -11,7 +11,7 @@ test('Mermaid is not evaluated until a diagram comes near', async ({ preview, pa
     expect(page.workers()).toHaveLength(1)
 })
 
-test('a diagram is never blank while edited, and keeps its space while half-written', async ({ preview }) => {
+test('a diagram is never blank while edited, and keeps its space while half-written @quick', async ({ preview }) => {
     await preview.show(`${FLOW}\n\nBelow`)
     const below = await preview.main.getByText('Below').boundingBox()
     await preview.main.locator('.diagram').evaluate((diagram) => new MutationObserver(() => {

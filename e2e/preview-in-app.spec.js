@@ -60,7 +60,7 @@ test.describe('in split view', () => {
         await expect(headingInEditor(app, 'Part 150')).toBeInViewport()
     })
 
-    test('each pane follows the other\'s scrolling', async ({ app }) => {
+    test('each pane follows the other\'s scrolling @quick', async ({ app }) => {
         await app.addFolder({ 'book.md': BOOK })
         await app.open('book.md')
         await inPreview(app, 'Part 0').waitFor()

@@ -149,7 +149,7 @@ test('a double tap names the line of the words under it', async ({ preview }) =>
     expect((await preview.heard('goToLine')).map(({ line }) => line)).toEqual([0, 4, 8, 13])
 })
 
-test('a task\'s box takes a finger, overlaps no other, and ticks its own line', async ({ preview }) => {
+test('a task\'s box takes a finger, overlaps no other, and ticks its own line @quick', async ({ preview }) => {
     await preview.show('- [ ] one\n  - [x] two\n- [ ] three\n\n> 1. [ ] four\n\n<input type="checkbox">')
     const boxes = await preview.main.getByRole('checkbox', { disabled: false }).all()
     const places = await Promise.all(boxes.map((box) => box.boundingBox()))

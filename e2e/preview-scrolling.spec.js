@@ -36,7 +36,7 @@ test('a line goes to the top with no echo, and comes back the same when the read
     expect(back.line).toBeCloseTo(2002.5, 1)
 })
 
-test('text moves exactly as far as the reader scrolls, up through unmeasured blocks', async ({ preview }) => {
+test('text moves exactly as far as the reader scrolls, up through unmeasured blocks @quick', async ({ preview }) => {
     await preview.show(BOOK)
     await preview.call('scrollTo', 150)
     while (await preview.frame.evaluate(() => scrollY) > 500) {

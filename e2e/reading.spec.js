@@ -66,7 +66,7 @@ test('the place holds through scrolling, tabs, modes, turning the phone and rela
     }
 })
 
-test('links keep the mode and share a tab, and Back retraces them to the place', async ({ app }) => {
+test('links keep the mode and share a tab, and Back retraces them to the place @quick', async ({ app }) => {
     await app.addFolder({
         'start.md': `${BOOK}[[Valves]]\n`,
         'parts/Valves.md': `[[Seals#Part 150]] [down](#part-90)\n\n${BOOK}`,

@@ -5,7 +5,7 @@ const cases = JSON.parse(readFileSync('e2e/cases/saving.json', 'utf8'))
     .map((each, index) => ({ ...each, file: `${index}.md` }))
 const MB = 1024 * 1024
 
-test('every saving case gives its exact bytes', async ({ app }) => {
+test('every saving case gives its exact bytes @quick', async ({ app }) => {
     const accepted = cases.filter(({ refused }) => !refused)
     await app.addFolder(Object.fromEntries(accepted.map(({ file, before }) => [file, before])))
     for (const { name, file, at, keys, after } of accepted) {
@@ -19,7 +19,7 @@ test('every saving case gives its exact bytes', async ({ app }) => {
     }
 })
 
-test('every file that is not text is refused and left alone', async ({ app, page }) => {
+test('every file that is not text is refused and left alone @quick', async ({ app, page }) => {
     const refusals = cases.filter(({ refused }) => refused)
     await app.addFolder(Object.fromEntries(refusals.map(({ file, hex }) => [file, Buffer.from(hex, 'hex')])))
     for (const { name, file, hex } of refusals) {
@@ -32,7 +32,7 @@ test('every file that is not text is refused and left alone', async ({ app, page
     }
 })
 
-test('mixed line endings survive deleting, saving and undoing', async ({ app, page }) => {
+test('mixed line endings survive deleting, saving and undoing @quick', async ({ app, page }) => {
     await app.addFolder({ 'a.md': '\ufeffa\r\nb\nc\rd\ne' })
     await app.open('a.md')
     await app.type('X', 'start')

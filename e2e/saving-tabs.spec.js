@@ -1,6 +1,6 @@
 import { expect, expectLines, leaveAndRelaunch, openNote, test } from './support/saving'
 
-test('tabs come back after a relaunch with their caret, scroll and mode', async ({ app, page }) => {
+test('tabs come back after a relaunch with their caret, scroll and mode @quick', async ({ app, page }) => {
     const long = Array.from({ length: 300 }, (_, index) => `line ${index}`).join('\n')
     await app.addFolder({ 'a.md': long, 'b.md': '# Bee' })
     await app.open('a.md')
@@ -100,7 +100,7 @@ test('a 21st tab asks which one to close', async ({ app, page }) => {
     await expectLines(app, ['20.txt'])
 })
 
-test('a draft outlasts a tap beside its offer, and unanswered it is offered again before an edit', async ({ app, page }) => {
+test('a draft outlasts a tap beside its offer, and is offered again before an edit', async ({ app, page }) => {
     await openNote(app)
     await app.type(' two')
     await leaveAndRelaunch(app)

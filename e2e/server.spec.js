@@ -77,7 +77,7 @@ test('without a LAN address, the server says so and does not start', async ({ ap
     expect(await isRefused(port)).toBe(true)
 })
 
-test('every serving case holds, and bad requests leave the server up', async ({ app }) => {
+test('every serving case holds, and bad requests leave the server up @quick', async ({ app }) => {
     const port = await share(app)
     expect((await sendRaw(port, 'hello\r\n\r\n')).status).toBe(400)
     expect((await sendRaw(port, rawRequest('GET /', { pad: 'x'.repeat(20_000) }))).status).toBe(431)

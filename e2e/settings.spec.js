@@ -1,6 +1,6 @@
 import { expect, test } from './support/app'
 
-test('settings apply at once and survive a relaunch', async ({ app, page }) => {
+test('settings apply at once and survive a relaunch @quick', async ({ app, page }) => {
     async function expectChanged() {
         await app.press('Show 1 open file')
         await expect(app.text).toHaveCSS('font-size', '15px')

@@ -39,7 +39,7 @@ test('a page keeps its storage across modes, the background and a relaunch, and 
     await expect(heading).toHaveText('Ada')
 })
 
-test('a page reads a note only once the user allows it', async ({ app }) => {
+test('a page reads a note only once the user allows it @quick', async ({ app }) => {
     await app.addFolder({
         'diary.md': 'private',
         'site/list.json': 'data',
@@ -114,7 +114,7 @@ test('links lead away and back, new windows open in place or outside, and downlo
 test.describe('beside the editor', () => {
     test.use({ viewport: TABLET })
 
-    test('a style shows as it is typed, and a problem leads to its line', async ({ app, page }) => {
+    test('a style shows as it is typed, and a problem leads to its line @quick', async ({ app, page }) => {
         await app.addFolder({
             'index.html': `${QUIET}<link rel="stylesheet" href="style.css">\n<h1>Hello</h1>\n`
                 + '<img src="gone.png">\n<script src="main.js"></script>',

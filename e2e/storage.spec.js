@@ -11,7 +11,9 @@ const test = base.extend({
     }
 })
 
-test('drafts are stored again once storage has room, and the browser is asked to keep them', async ({ app, page }) => {
+test('drafts are stored again once storage has room, and the browser is asked to keep them @quick', async ({
+    app, page
+}) => {
     await page.addInitScript(() => {
         if (navigator.storage) navigator.storage.persist = async () => (window.isAskedToPersist = true)
     })

@@ -37,7 +37,7 @@ function watchForDraft() {
     }
 }
 
-test('a page of notes is written on a phone with the bar, and no arrow keys', async ({ app, page }) => {
+test('a page of notes is written on a phone with the bar, and no arrow keys @quick', async ({ app, page }) => {
     await openFile(app, 'pumps.md', '')
     await app.text.tap()
     const steps = [
@@ -61,7 +61,7 @@ test('a page of notes is written on a phone with the bar, and no arrow keys', as
     }
 })
 
-test('the bar follows the caret through a formula, a table, a diagram and a link', async ({ app, page }) => {
+test('the bar follows the caret through a formula, a table, a diagram and a link @quick', async ({ app, page }) => {
     const keyAfterUndo = page.getByRole('toolbar').getByRole('button').nth(1)
     await app.addFolder({ 'a.md': '', 'plant/Valves.md': '' })
     await app.open('a.md')

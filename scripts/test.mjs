@@ -1,5 +1,5 @@
 // Installs whatever is missing, runs the checks, and prints each stage's time.
-// With `--all` it adds the slow ones: the phone checks, WebKit, the browser's sweeps and the long simulation.
+// `--all` adds the slow ones: the other browser tests, the phone checks, WebKit and the long simulation.
 import { parseArgs } from 'node:util'
 import { installChromium, installDesktop, installPackages } from './install.mjs'
 import { createStages } from './stages.mjs'
