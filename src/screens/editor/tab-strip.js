@@ -61,9 +61,11 @@ export const TabStrip = memo(function TabStrip() {
     function centreActive() {
         const index = tabs.findIndex(({ id }) => id === activeTabId)
         const widthOf = (id) => widths.current.get(id) ?? 0
-        const left = tabs.slice(0, index)
+        const leftOf = (count) => tabs.slice(0, count)
             .reduce((sum, { id }) => sum + widthOf(id) + SPACE.near, SPACE.gutter)
-        const x = Math.max(0, left + (widthOf(activeTabId) - widthOf(STRIP)) / 2)
+        // Scrolling makes a browser lay the screen out, even where there is nothing to scroll.
+        if (leftOf(tabs.length) + SPACE.gutter <= widthOf(STRIP)) return
+        const x = Math.max(0, leftOf(index) + (widthOf(activeTabId) - widthOf(STRIP)) / 2)
         scroller.current?.scrollTo({ x, animated: false })
     }
 
