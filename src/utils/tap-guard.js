@@ -21,12 +21,10 @@ const isIn = ({ left, top, width, height }, { x, y }) => (
  */
 export function createTapGuard() {
     const covered = createStore(null)
-    let timer
 
     function cover(area) {
         covered.set(area)
-        clearTimeout(timer)
-        timer = setTimeout(() => covered.set(null), DOUBLE_TAP_MS)
+        setTimeout(() => covered.getSnapshot() === area && covered.set(null), DOUBLE_TAP_MS)
     }
 
     return {
@@ -44,6 +42,6 @@ export function createTapGuard() {
         },
 
         /** For what comes up by itself, under a finger that may be on its way to something else. */
-        coverEverything: () => cover(EVERYWHERE)
+        coverEverything: () => cover({ ...EVERYWHERE })
     }
 }

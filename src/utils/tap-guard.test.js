@@ -19,6 +19,15 @@ test('a tap that misses the drawn box, however narrowly, is taken', () => {
     expect(guard.takeTap({ x: 100, y: top + height })).toBe(true)
 })
 
+test('a cover lasts its own time, whatever came just before it', () => {
+    const guard = createTapGuard()
+    guard.coverEverything()
+    jest.advanceTimersByTime(DOUBLE_TAP_MS - 1)
+    guard.coverEverything()
+    jest.advanceTimersByTime(DOUBLE_TAP_MS - 1)
+    expect(guard.takeTap({ x: 100, y: 100 })).toBe(false)
+})
+
 test('what has just come up takes no tap anywhere, but takes a press with no finger', () => {
     const guard = createTapGuard()
     guard.coverEverything()
