@@ -63,9 +63,10 @@ test('a page reads a note only once the user allows it @quick', async ({ app }) 
 
 test('the question of a page leaves the keys with the editor', async ({ app, page }) => {
     await page.setViewportSize(TABLET)
-    await app.addFolder({ 'diary.md': 'private', 'index.html': '' })
+    await app.addFolder({ 'diary.md': 'private', 'index.html': '<h1>Hello</h1>' })
     await app.open('index.html')
     await app.press('Split')
+    await app.htmlPage.locator('h1').waitFor()
     await app.text.focus()
     await page.keyboard.insertText('<script>fetch("diary.md")</script>one')
     await expect(app.dialog).toContainText('diary.md')
